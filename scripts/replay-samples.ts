@@ -1,6 +1,6 @@
-import { createLevel } from '@/level/level';
-import type { Sample } from '@/level/sample';
-import { DEFAULT_SENSITIVITY } from '@/model/settings';
+import { DEFAULT_SENSITIVITY } from '@/records/local/settings';
+import { createLevel } from '@/sensor/level';
+import type { Sample } from '@/sensor/sample';
 
 /** For each sample, the live grade of an uncalibrated app and what Hold would record just then. */
 export function replay(samples: readonly Sample[], highVibration: boolean) {

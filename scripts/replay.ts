@@ -1,7 +1,7 @@
 import { readFileSync, writeFileSync } from 'node:fs';
 import { parseArgs } from 'node:util';
 
-import { parseRecording } from '@/level/recording';
+import { parseRecording } from '@/sensor/recording';
 
 import { replay } from './replay-samples';
 

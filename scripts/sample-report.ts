@@ -5,8 +5,8 @@ import { parseArgs } from 'node:util';
 import { chromium } from '@playwright/test';
 import { z } from 'zod';
 
-import { companyValue } from '@/model/company';
-import { nameSchema } from '@/model/text';
+import { nameSchema } from '@/records/fields/text';
+import { companyValue } from '@/records/local/company';
 import { messageOf } from '@/ui/message-of';
 import { openTestStore } from '@test/open-store';
 import { printProject } from '@test/report/print-project';

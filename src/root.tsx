@@ -1,7 +1,7 @@
 import { ExpoRoot } from 'expo-router';
 import * as SplashScreen from 'expo-splash-screen';
 
-import { ServicesProvider } from '@/services/provider';
+import { ServicesProvider } from '@/common/services';
 import type { Services } from '@/services/services';
 
 // It stays while the database and fonts load. The first screen or the error boundary hides it.

@@ -1,10 +1,10 @@
-import { describeImport } from '@/backup/describe-import';
-import { importBackup, previewImport } from '@/backup/import-backup';
-import { openBackup } from '@/backup/open-backup';
-import { writeBackup } from '@/backup/write-backup';
-import type { Store } from '@/db/store';
-import { RECORD_TYPES } from '@/model/record-types';
-import { unwatched } from '@/report/progress';
+import { importBackup, previewImport } from '@/data/backup/import-backup';
+import { openBackup } from '@/data/backup/open-backup';
+import { writeBackup } from '@/data/backup/write-backup';
+import type { Store } from '@/data/store/store';
+import { describeImport } from '@/features/backup/describe-import';
+import { unwatched } from '@/lib/progress';
+import { RECORD_TYPES } from '@/records/record-types';
 
 import { createFilesStandIn } from './stand-ins/files';
 

@@ -5,9 +5,9 @@ import swift from '@ast-grep/lang-swift';
 import { parse, registerDynamicLanguage } from '@ast-grep/napi';
 import { requireOptionalNativeModule } from 'expo';
 
-import { RECORD_TYPES } from '@/model/record-types';
+import { encode } from '@/data/sync/cloud-record';
 import { createCloud } from '@/platform/cloud';
-import { encode } from '@/sync/cloud-record';
+import { RECORD_TYPES } from '@/records/record-types';
 
 jest.mock('expo', () => ({ requireOptionalNativeModule: jest.fn() }));
 registerDynamicLanguage({ swift });

@@ -1,4 +1,4 @@
-import type { Page } from '@/db/page';
+import type { Page } from '@/data/store/page';
 
 export async function everyPage<Item, Cursor>(
   read: (cursor?: Cursor) => Promise<Page<Item, Cursor>>,

@@ -1,5 +1,5 @@
-import { createLevel, type LevelOptions } from '@/level/level';
-import type { Sample } from '@/level/sample';
+import { createLevel, type LevelOptions } from '@/sensor/level';
+import type { Sample } from '@/sensor/sample';
 
 import { createSimulatedPhone, type Scene } from './stand-ins/simulated-phone';
 

@@ -1,10 +1,10 @@
-import { deleteRecord, restoreRecord } from '@/db/deletion';
-import { lineReadings } from '@/db/line-readings';
-import { createProject } from '@/db/projects';
-import { purge } from '@/db/purge';
-import { addReading, type NewReading } from '@/db/readings';
-import { DAY_MS } from '@/model/record';
-import type { RecordType } from '@/model/record-types';
+import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
+import { purge } from '@/data/deleting/purge';
+import { lineReadings } from '@/data/lines/line-readings';
+import { addReading, type NewReading } from '@/data/lines/readings';
+import { createProject } from '@/data/projects/projects';
+import { DAY_MS } from '@/records/record';
+import type { RecordType } from '@/records/record-types';
 
 import { openTestStore } from './open-store';
 import { PLAIN_READING } from './sample-job';

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import { openStore } from '@/db/store';
+import { openStore } from '@/data/store/store';
 
 import { createSqliteStandIn } from './stand-ins/sqlite';
 

@@ -1,7 +1,7 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { renderRouter } from 'expo-router/testing-library';
 
-import { ServicesProvider } from '@/services/provider';
+import { ServicesProvider } from '@/common/services';
 
 import { createStandIns } from './stand-ins/services';
 import { createSqliteStandIn } from './stand-ins/sqlite';

@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
 
-import { openStore } from '@/db/store';
+import { openStore } from '@/data/store/store';
 
 import { createTestServices, layOut, renderApp } from './render-app';
 import { addSampleJob } from './sample-job';

@@ -1,12 +1,12 @@
-import { createLine } from '@/db/lines';
-import { createProject } from '@/db/projects';
-import { newRecord } from '@/db/records';
-import { fromStamped } from '@/db/rows';
-import { saveStamped } from '@/db/stamped-records';
-import type { Store } from '@/db/store';
-import type { Line } from '@/model/line';
-import { DAY_MS } from '@/model/record';
-import type { StampedRecord } from '@/model/stamped';
+import { createLine } from '@/data/lines/lines';
+import { createProject } from '@/data/projects/projects';
+import { newRecord } from '@/data/store/records';
+import { fromStamped } from '@/data/store/rows';
+import { saveStamped } from '@/data/store/stamped-records';
+import type { Store } from '@/data/store/store';
+import { DAY_MS } from '@/records/record';
+import type { StampedRecord } from '@/records/stamped';
+import type { Line } from '@/records/types/line';
 
 import { SAMPLE_LINES } from './sample-lines';
 

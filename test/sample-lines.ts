@@ -1,6 +1,6 @@
-import type { LineFields } from '@/model/line';
-import type { ReadingFields } from '@/model/reading';
-import type { Direction, Target } from '@/model/target';
+import type { Direction, Target } from '@/records/fields/target';
+import type { LineFields } from '@/records/types/line';
+import type { ReadingFields } from '@/records/types/reading';
 
 const feet = (value: number) => ({ value, unit: 'ft' as const });
 

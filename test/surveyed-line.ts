@@ -1,8 +1,8 @@
-import { profileOf } from '@/grade/profile/profile';
-import type { Length } from '@/model/length';
-import type { Line } from '@/model/line';
-import type { Reading } from '@/model/reading';
-import type { Direction, Target } from '@/model/target';
+import type { Length } from '@/records/fields/length';
+import type { Direction, Target } from '@/records/fields/target';
+import type { Line } from '@/records/types/line';
+import type { Reading } from '@/records/types/reading';
+import { profileOf } from '@/trade/ground/profile';
 
 import { PLAIN_READING } from './sample-job';
 

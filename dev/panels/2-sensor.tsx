@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-import { parseRecording } from '@/level/recording';
+import { parseRecording } from '@/sensor/recording';
 import { messageOf } from '@/ui/message-of';
 import { LEVEL_TABLE } from '@test/stand-ins/simulated-phone';
 

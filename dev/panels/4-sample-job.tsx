@@ -1,6 +1,6 @@
 import { useActionState } from 'react';
 
-import { openStore } from '@/db/store';
+import { openStore } from '@/data/store/store';
 import { messageOf } from '@/ui/message-of';
 import { addSampleJob } from '@test/sample-job';
 

@@ -1,6 +1,6 @@
 import { useSyncExternalStore } from 'react';
 
-import { formatCount } from '@/grade/count';
+import { formatCount } from '@/trade/count';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 
 import { Check } from '../controls/check';

@@ -1,6 +1,6 @@
 import { startTransition, useActionState } from 'react';
 
-import { StoreProvider } from '@/features/data/store-provider';
+import { StoreProvider } from '@/common/data/store-provider';
 
 import { Panel } from '../controls/panel';
 import { DeviceControls } from '../second-device/device-controls';

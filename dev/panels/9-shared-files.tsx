@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-import { paperFor } from '@/report/paper';
+import { paperFor } from '@/documents/pdf/paper';
 import type { Paper } from '@/services/printer';
 import type { SharedFile } from '@test/stand-ins/sharing';
 

@@ -1,13 +1,13 @@
 import { useState, useSyncExternalStore } from 'react';
 
-import { createProject, listProjects } from '@/db/projects';
-import { useStoreQuery } from '@/features/data/use-store-query';
-import { syncState } from '@/sync/state';
+import { useStoreQuery } from '@/common/data/use-store-query';
+import { createProject, listProjects } from '@/data/projects/projects';
+import { syncState } from '@/data/sync/state';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 
+import { Choice } from '../controls/choice';
 import type { SecondDevice } from './open-second-device';
 import { ProjectControls } from './project-controls';
-import { Choice } from '../controls/choice';
 
 export function DeviceControls({ store, engine }: SecondDevice) {
   const projects = useStoreQuery(['projects'], ['project', 'reading'], listProjects).data?.items;

@@ -1,8 +1,8 @@
 import { openAsync } from '@op-engineering/op-sqlite';
 
-import { openStore } from '@/db/store';
+import { openStore } from '@/data/store/store';
+import { createSyncEngine } from '@/data/sync/engine';
 import type { SqlConnection } from '@/services/sqlite';
-import { createSyncEngine } from '@/sync/engine';
 import { createCloudStandIn } from '@test/stand-ins/cloud';
 import { createFilesStandIn } from '@test/stand-ins/files';
 import { createLifecycleStandIn } from '@test/stand-ins/lifecycle';

@@ -1,13 +1,13 @@
-import { deleteRecord } from '@/db/deletion';
-import { lineReadings } from '@/db/line-readings';
-import { currentLine } from '@/db/lines';
-import type { ProjectSummary } from '@/db/projects';
-import { addReading, flipReading } from '@/db/readings';
-import { updateRecord } from '@/db/records';
-import type { Tx } from '@/db/transaction';
-import { useStore } from '@/features/data/store-provider';
-import { formatCount } from '@/grade/count';
-import { TEXT_LIMITS } from '@/model/text';
+import { useStore } from '@/common/data/store-provider';
+import { deleteRecord } from '@/data/deleting/deletion';
+import { lineReadings } from '@/data/lines/line-readings';
+import { currentLine } from '@/data/lines/lines';
+import { addReading, flipReading } from '@/data/lines/readings';
+import type { ProjectSummary } from '@/data/projects/projects';
+import { updateRecord } from '@/data/store/records';
+import type { Tx } from '@/data/store/transaction';
+import { TEXT_LIMITS } from '@/records/fields/text';
+import { formatCount } from '@/trade/count';
 import { PLAIN_READING } from '@test/sample-job';
 
 const STAKE = {

@@ -3,7 +3,7 @@ import { randomUUID } from 'expo-crypto';
 import { getLocales } from 'expo-localization';
 import { Linking, Platform } from 'react-native';
 
-import { timeOrderedId } from '@/model/time-ordered-id';
+import { timeOrderedId } from '@/lib/time-ordered-id';
 import type { Device } from '@/services/device';
 
 export function createDevice(): Device {

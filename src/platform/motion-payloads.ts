@@ -1,8 +1,8 @@
 import type { AccelerometerMeasurement, DeviceMotionMeasurement } from 'expo-sensors';
 
-import type { Sample, Vector } from '@/level/sample';
-import { DEGREES_PER_RADIAN } from '@/level/tilt';
-import { scale, subtract } from '@/level/vector';
+import type { Sample, Vector } from '@/sensor/sample';
+import { DEGREES_PER_RADIAN } from '@/sensor/tilt';
+import { scale, subtract } from '@/sensor/vector';
 import type { Device } from '@/services/device';
 
 /** How one platform's sensors differ. Several of these facts contradict expo-sensors' comments. */

@@ -1,6 +1,6 @@
 import { Accelerometer, DeviceMotion } from 'expo-sensors';
 
-import type { Sample } from '@/level/sample';
+import type { Sample } from '@/sensor/sample';
 import type { Device } from '@/services/device';
 import type { Motion } from '@/services/motion';
 

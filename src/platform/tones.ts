@@ -1,7 +1,7 @@
 import { type AudioPlayer, createAudioPlayer, setAudioModeAsync } from 'expo-audio';
 
-import type { Tone } from '@/grade/guidance';
 import type { Tones } from '@/services/tones';
+import type { Tone } from '@/trade/targets/guidance';
 
 import { TONE_FILES } from './tone-files';
 

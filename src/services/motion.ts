@@ -1,4 +1,4 @@
-import type { Sample } from '@/level/sample';
+import type { Sample } from '@/sensor/sample';
 
 import type { Unsubscribe } from './subscription';
 

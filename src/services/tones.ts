@@ -1,4 +1,4 @@
-import type { Tone } from '@/grade/guidance';
+import type { Tone } from '@/trade/targets/guidance';
 
 export interface Tones {
   /** Repeats a tone until another takes its place. Null is silence. */

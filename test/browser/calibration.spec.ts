@@ -1,4 +1,4 @@
-import { parseRecording } from '@/level/recording';
+import { parseRecording } from '@/sensor/recording';
 
 import { expect, launch, openTab, tap, test, tilt } from './fixtures';
 import {

@@ -1,10 +1,10 @@
 import { expect, type Page, test } from '@playwright/test';
 import { extractText, getDocumentProxy } from 'unpdf';
 
-import { replacePhoto } from '@/db/readings';
-import { updateRecord } from '@/db/records';
-import { companyValue } from '@/model/company';
-import { settings } from '@/model/settings';
+import { replacePhoto } from '@/data/lines/readings';
+import { updateRecord } from '@/data/store/records';
+import { companyValue } from '@/records/local/company';
+import { settings } from '@/records/local/settings';
 
 import { photoWithId } from '../open-project';
 import { openTestStore } from '../open-store';

@@ -1,4 +1,4 @@
-import { formatRecording } from '@/level/recording';
+import { formatRecording } from '@/sensor/recording';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
 
 import { expect, launch, openTab, tap, test, type } from './fixtures';

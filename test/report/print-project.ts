@@ -1,19 +1,19 @@
 import type { Page } from '@playwright/test';
 
-import { replacePhoto } from '@/db/readings';
-import type { Store } from '@/db/store';
-import { type ExportChoices, exportPdf, type ExportTools } from '@/features/export/exports';
-import { overlayTextOf } from '@/features/photos/overlay-text';
-import { photoFile } from '@/model/photo';
-import type { Project } from '@/model/project';
-import type { Reading } from '@/model/reading';
-import { NOTHING_LEFT_OUT } from '@/report/gather';
-import { unwatched } from '@/report/progress';
+import { overlayTextOf } from '@/common/photos/overlay-text';
+import { type ExportChoices, exportPdf, type ExportTools } from '@/common/sharing/exports';
+import { replacePhoto } from '@/data/lines/readings';
+import type { Store } from '@/data/store/store';
+import { NOTHING_LEFT_OUT } from '@/documents/gather';
+import { unwatched } from '@/lib/progress';
+import { photoFile } from '@/records/types/photo';
+import type { Project } from '@/records/types/project';
+import type { Reading } from '@/records/types/reading';
 
-import { drawSamplePhoto, SAMPLE_PHOTO } from './sample-pictures';
 import { createDeviceStandIn } from '../stand-ins/device';
 import { createFilesStandIn } from '../stand-ins/files';
 import { createSharingStandIn } from '../stand-ins/sharing';
+import { drawSamplePhoto, SAMPLE_PHOTO } from './sample-pictures';
 
 interface Options extends Partial<ExportChoices> {
   localeTag?: string;

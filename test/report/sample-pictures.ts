@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import { markup } from '@/report/layout/html';
+import { markup } from '@/documents/pdf/layout/html';
 
 export const SAMPLE_PHOTO = { width: 2048, height: 1792, bandHeight: 256 };
 

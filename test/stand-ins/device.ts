@@ -1,4 +1,4 @@
-import { timeOrderedId } from '@/model/time-ordered-id';
+import { timeOrderedId } from '@/lib/time-ordered-id';
 import type { Device } from '@/services/device';
 
 import { createControls } from './controls';

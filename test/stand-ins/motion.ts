@@ -1,4 +1,4 @@
-import type { Sample } from '@/level/sample';
+import type { Sample } from '@/sensor/sample';
 
 import { createControls } from './controls';
 import { createSimulatedPhone, LEVEL_TABLE } from './simulated-phone';

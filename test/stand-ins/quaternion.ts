@@ -1,4 +1,4 @@
-import type { Vector } from '@/level/sample';
+import type { Vector } from '@/sensor/sample';
 
 export interface Quaternion extends Vector {
   w: number;

@@ -1,5 +1,5 @@
-import type { Sample, Vector } from '@/level/sample';
-import type { Face } from '@/model/calibration';
+import type { Face } from '@/records/fields/calibration';
+import type { Sample, Vector } from '@/sensor/sample';
 
 import { inverse, multiply, turnAbout } from './quaternion';
 import { seededRandom } from './seeded-random';

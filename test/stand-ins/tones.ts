@@ -1,5 +1,5 @@
-import type { Tone } from '@/grade/guidance';
 import type { Tones } from '@/services/tones';
+import type { Tone } from '@/trade/targets/guidance';
 
 import { createControls } from './controls';
 

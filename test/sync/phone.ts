@@ -1,9 +1,9 @@
 import { randomUUID } from 'node:crypto';
 
-import { countQueued } from '@/db/sync-queue';
+import { createSyncEngine } from '@/data/sync/engine';
+import { syncState } from '@/data/sync/state';
+import { countQueued } from '@/data/sync/sync-queue';
 import type { SqlConnection } from '@/services/sqlite';
-import { createSyncEngine } from '@/sync/engine';
-import { syncState } from '@/sync/state';
 import { openTestStore } from '@test/open-store';
 import { createCloudStandIn } from '@test/stand-ins/cloud';
 import { createCloudServer } from '@test/stand-ins/cloud-server';

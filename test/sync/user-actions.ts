@@ -1,12 +1,12 @@
-import { deleteRecord, restoreRecord } from '@/db/deletion';
-import { createLine } from '@/db/lines';
-import { moveReading } from '@/db/move-reading';
-import { addPreset, listPresets } from '@/db/presets';
-import { createProject, listProjects } from '@/db/projects';
-import { addReading, replacePhoto } from '@/db/readings';
-import { listRecentlyDeleted } from '@/db/recently-deleted';
-import { updateRecord } from '@/db/records';
-import type { Tx } from '@/db/transaction';
+import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
+import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
+import { createLine } from '@/data/lines/lines';
+import { moveReading } from '@/data/lines/move-reading';
+import { addReading, replacePhoto } from '@/data/lines/readings';
+import { addPreset, listPresets } from '@/data/presets';
+import { createProject, listProjects } from '@/data/projects/projects';
+import { updateRecord } from '@/data/store/records';
+import type { Tx } from '@/data/store/transaction';
 import { PLAIN_READING } from '@test/sample-job';
 
 import type { Turn } from './history';

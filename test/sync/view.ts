@@ -1,10 +1,10 @@
-import { lineReadings } from '@/db/line-readings';
-import { listLines } from '@/db/lines';
-import { listPresets } from '@/db/presets';
-import { listProjects } from '@/db/projects';
-import { listRecentlyDeleted } from '@/db/recently-deleted';
-import { getRecord } from '@/db/records';
-import type { Reader } from '@/db/tables';
+import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
+import { lineReadings } from '@/data/lines/line-readings';
+import { listLines } from '@/data/lines/lines';
+import { listPresets } from '@/data/presets';
+import { listProjects } from '@/data/projects/projects';
+import { getRecord } from '@/data/store/records';
+import type { Reader } from '@/data/store/tables';
 import { everyPage } from '@test/every-page';
 
 import type { Phone } from './phone';

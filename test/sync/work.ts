@@ -1,9 +1,9 @@
-import { deleteRecord } from '@/db/deletion';
-import { createProject } from '@/db/projects';
-import { addReading, type NewReading } from '@/db/readings';
-import { updateRecord } from '@/db/records';
-import { photoFile } from '@/model/photo';
-import type { FieldsOf, RecordType } from '@/model/record-types';
+import { deleteRecord } from '@/data/deleting/deletion';
+import { addReading, type NewReading } from '@/data/lines/readings';
+import { createProject } from '@/data/projects/projects';
+import { updateRecord } from '@/data/store/records';
+import type { FieldsOf, RecordType } from '@/records/record-types';
+import { photoFile } from '@/records/types/photo';
 import { PLAIN_READING } from '@test/sample-job';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 

@@ -1,5 +1,5 @@
-import { purge } from '@/db/purge';
-import { DAY_MS } from '@/model/record';
+import { purge } from '@/data/deleting/purge';
+import { DAY_MS } from '@/records/record';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 import type { Fault } from '@test/stand-ins/cloud-faults';
 

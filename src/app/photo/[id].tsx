@@ -1,1 +1,1 @@
-export { PhotoScreen as default } from '@/features/photos/photo-screen';
+export { PhotoScreen as default } from '@/features/photo/photo-screen';

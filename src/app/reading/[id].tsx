@@ -1,1 +1,1 @@
-export { ReadingScreen as default } from '@/features/readings/reading-screen';
+export { ReadingScreen as default } from '@/features/reading/reading-screen';

@@ -1,12 +1,12 @@
-import { formatExactGrade } from '@/grade/format-grade';
-import { gradeOf } from '@/grade/length';
-import { roundTo } from '@/grade/numbers';
-import { parseGrade, TOO_STEEP } from '@/grade/parse-grade';
-import { parseDistance, parseLength } from '@/grade/parse-length';
-import type { DecimalSeparator } from '@/grade/parsed';
-import { directionTyped } from '@/grade/sign';
-import type { Length, LengthUnit } from '@/model/length';
-import { type GradeUnit, MAX_GRADE_PERCENT, type SpelledGrade } from '@/model/target';
+import type { Length, LengthUnit } from '@/records/fields/length';
+import { type GradeUnit, MAX_GRADE_PERCENT, type SpelledGrade } from '@/records/fields/target';
+import { formatExactGrade } from '@/trade/format-grade';
+import { gradeOf } from '@/trade/length';
+import { roundTo } from '@/trade/numbers';
+import { parseGrade, TOO_STEEP } from '@/trade/typing/parse-grade';
+import { parseDistance, parseLength } from '@/trade/typing/parse-length';
+import type { DecimalSeparator } from '@/trade/typing/parsed';
+import { directionTyped } from '@/trade/typing/sign';
 
 export interface Entry {
   /** From rise and run to grade. */

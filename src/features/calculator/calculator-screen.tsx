@@ -1,10 +1,10 @@
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import { useState } from 'react';
 
-import { useDecimalSeparator, useGradeFormat, useRunUnit } from '@/features/fields/use-formats';
-import { useSendToGuidance } from '@/features/library/use-send-to-guidance';
-import { targetFor } from '@/grade/target';
-import type { LengthUnit } from '@/model/length';
+import { useDecimalSeparator, useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
+import { useSendToGuidance } from '@/common/targets/use-send-to-guidance';
+import type { LengthUnit } from '@/records/fields/length';
+import { targetFor } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { Chip } from '@/ui/chip';
 import { Screen } from '@/ui/screen';

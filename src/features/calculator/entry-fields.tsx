@@ -1,10 +1,10 @@
 import { StyleSheet, View } from 'react-native';
 
-import { GradeField } from '@/features/fields/grade-field';
-import { LengthField } from '@/features/fields/length-field';
-import { withoutSign } from '@/grade/sign';
-import { DIRECTION_NAMES } from '@/grade/target';
-import { type LengthUnit, lengthUnitSchema } from '@/model/length';
+import { GradeField } from '@/common/fields/grade-field';
+import { LengthField } from '@/common/fields/length-field';
+import { type LengthUnit, lengthUnitSchema } from '@/records/fields/length';
+import { DIRECTION_NAMES } from '@/trade/targets/target';
+import { withoutSign } from '@/trade/typing/sign';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
 

@@ -1,9 +1,9 @@
 import { StyleSheet } from 'react-native';
 
-import { useGradeFormat } from '@/features/fields/use-formats';
-import { formatExactGrade, otherUnits } from '@/grade/format-grade';
-import { elevationDecimals, formatLength, formatTape, riseOver } from '@/grade/length';
-import type { GradeUnit } from '@/model/target';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import type { GradeUnit } from '@/records/fields/target';
+import { formatExactGrade, otherUnits } from '@/trade/format-grade';
+import { elevationDecimals, formatLength, formatTape, riseOver } from '@/trade/length';
 import { Card } from '@/ui/card';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';

@@ -1,4 +1,4 @@
-import { stakeOut } from '@/grade/stake-out';
+import { stakeOut } from '@/trade/stake-out';
 
 import { stakeOutCsv } from './stake-out-csv';
 

@@ -1,7 +1,7 @@
-import { formatTape } from '@/grade/length';
-import { roundTo } from '@/grade/numbers';
-import type { Stake } from '@/grade/stake-out';
-import { toCsv } from '@/report/csv';
+import { toCsv } from '@/documents/csv/csv';
+import { formatTape } from '@/trade/length';
+import { roundTo } from '@/trade/numbers';
+import type { Stake } from '@/trade/stake-out';
 
 import type { Slope } from './calculate';
 

@@ -4,12 +4,12 @@ import ChevronUp from 'lucide-react-native/icons/chevron-up';
 import Share from 'lucide-react-native/icons/share';
 import { useState } from 'react';
 
-import { shareText } from '@/features/export/share-file';
-import { LengthField } from '@/features/fields/length-field';
-import { useNumberSchemas } from '@/features/fields/use-number-schemas';
-import { stakeOut } from '@/grade/stake-out';
-import type { LengthUnit } from '@/model/length';
-import { useServices } from '@/services/provider';
+import { LengthField } from '@/common/fields/length-field';
+import { useNumberSchemas } from '@/common/fields/use-number-schemas';
+import { useServices } from '@/common/services';
+import { shareText } from '@/common/sharing/share-file';
+import type { LengthUnit } from '@/records/fields/length';
+import { stakeOut } from '@/trade/stake-out';
 import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 import { Stack } from '@/ui/stack';

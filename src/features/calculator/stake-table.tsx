@@ -1,10 +1,10 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { formatCount } from '@/grade/count';
-import { elevationDecimals, formatTape } from '@/grade/length';
-import { formatFixed, formatNumber } from '@/grade/numbers';
-import type { Stake } from '@/grade/stake-out';
+import { formatCount } from '@/trade/count';
+import { elevationDecimals, formatTape } from '@/trade/length';
+import { formatFixed, formatNumber } from '@/trade/numbers';
+import type { Stake } from '@/trade/stake-out';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Inline } from '@/ui/stack';

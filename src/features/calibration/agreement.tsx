@@ -1,8 +1,8 @@
-import { useCalibration } from '@/features/live/use-calibration';
-import { formatFixed } from '@/grade/numbers';
-import { PHONE_ALLOWANCE } from '@/grade/verdict';
-import type { Rest } from '@/level/rest';
-import { slopeOf } from '@/level/slope';
+import { useCalibration } from '@/common/live/use-calibration';
+import type { Rest } from '@/sensor/calibration/rest';
+import { slopeOf } from '@/sensor/slope';
+import { formatFixed } from '@/trade/numbers';
+import { PHONE_ALLOWANCE } from '@/trade/targets/verdict';
 import { Notice } from '@/ui/notice';
 
 const asPercent = (percent: number) => `${formatFixed(percent, 2)}%`;

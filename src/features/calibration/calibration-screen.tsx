@@ -2,16 +2,16 @@ import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import Activity from 'lucide-react-native/icons/activity';
 
-import { SensorMissing } from '@/features/live/sensor-missing';
-import { useCalibration } from '@/features/live/use-calibration';
+import { SensorMissing } from '@/common/live/sensor-missing';
+import { useCalibration } from '@/common/live/use-calibration';
+import { useServices } from '@/common/services';
+import { type Calibration, faceSchema } from '@/records/fields/calibration';
 import {
   withFaceReset,
   withoutReferenceZero,
   withReferenceZero,
   withTrueLevel,
-} from '@/level/calibration';
-import { faceSchema, type Calibration } from '@/model/calibration';
-import { useServices } from '@/services/provider';
+} from '@/sensor/calibration/calibration';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { goBack } from '@/ui/go-back';

@@ -1,6 +1,6 @@
-import { formatFixed } from '@/grade/numbers';
-import { degreesToPercent } from '@/grade/units';
-import { phoneErrorOf } from '@/level/calibration';
+import { phoneErrorOf } from '@/sensor/calibration/calibration';
+import { formatFixed } from '@/trade/numbers';
+import { degreesToPercent } from '@/trade/units';
 import { Notice } from '@/ui/notice';
 
 import { StepCard } from './step-card';

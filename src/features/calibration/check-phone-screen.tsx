@@ -1,4 +1,4 @@
-import { SensorMissing } from '@/features/live/sensor-missing';
+import { SensorMissing } from '@/common/live/sensor-missing';
 import { Button } from '@/ui/button';
 import { Screen } from '@/ui/screen';
 

@@ -1,10 +1,15 @@
 import { StyleSheet } from 'react-native';
 
-import { CALIBRATION_TONES } from '@/features/live/calibration-tones';
-import { formatDateTime } from '@/grade/time';
-import { calibrationKindOf, offsetOf } from '@/level/calibration';
-import { CALIBRATION_NAMES, type Calibration, type Face, FACE_NAMES } from '@/model/calibration';
-import { useServices } from '@/services/provider';
+import { CALIBRATION_TONES } from '@/common/live/calibration-tones';
+import { useServices } from '@/common/services';
+import {
+  type Calibration,
+  CALIBRATION_NAMES,
+  type Face,
+  FACE_NAMES,
+} from '@/records/fields/calibration';
+import { calibrationKindOf, offsetOf } from '@/sensor/calibration/calibration';
+import { formatDateTime } from '@/trade/time';
 import { Badge } from '@/ui/badge';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';

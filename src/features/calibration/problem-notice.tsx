@@ -1,4 +1,4 @@
-import type { Problem } from '@/level/end-for-end';
+import type { Problem } from '@/sensor/calibration/end-for-end';
 import { Notice } from '@/ui/notice';
 
 const WORDS: Record<Problem, { title: string; message: string }> = {

@@ -1,9 +1,9 @@
 import { useMutation } from '@tanstack/react-query';
 import Share from 'lucide-react-native/icons/share';
 
-import { shareText } from '@/features/export/share-file';
-import { formatFixed } from '@/grade/numbers';
-import { useServices } from '@/services/provider';
+import { useServices } from '@/common/services';
+import { shareText } from '@/common/sharing/share-file';
+import { formatFixed } from '@/trade/numbers';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Notice } from '@/ui/notice';

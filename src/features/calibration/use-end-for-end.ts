@@ -1,16 +1,16 @@
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 
-import { useSamples } from '@/features/live/use-samples';
+import { useSamples } from '@/common/live/use-samples';
 import {
   beginReading,
   cancelReading,
+  type EndForEnd,
   mustAskAboutTurn,
   NOT_BEGUN,
   progressOf,
   takeSample,
-  type EndForEnd,
-} from '@/level/end-for-end';
-import type { Rest } from '@/level/rest';
+} from '@/sensor/calibration/end-for-end';
+import type { Rest } from '@/sensor/calibration/rest';
 import { useDialog } from '@/ui/dialog';
 
 const PROGRESS_STEPS = 20;

@@ -1,9 +1,9 @@
 import { useEffect, useRef, useState } from 'react';
 
-import { useSamples } from '@/features/live/use-samples';
-import { formatRecording } from '@/level/recording';
-import { sensorFiguresOf } from '@/level/rest';
-import { isUsable, type Sample } from '@/level/sample';
+import { useSamples } from '@/common/live/use-samples';
+import { sensorFiguresOf } from '@/sensor/calibration/rest';
+import { formatRecording } from '@/sensor/recording';
+import { isUsable, type Sample } from '@/sensor/sample';
 
 export const RECORDED_MINUTES = 2;
 

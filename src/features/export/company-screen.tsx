@@ -1,9 +1,9 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { Controller, useForm } from 'react-hook-form';
 
-import { useStore } from '@/features/data/store-provider';
-import { useWrite } from '@/features/data/use-write';
-import { companySchema, companyValue } from '@/model/company';
+import { useStore } from '@/common/data/store-provider';
+import { useWrite } from '@/common/data/use-write';
+import { companySchema, companyValue } from '@/records/local/company';
 import { Button } from '@/ui/button';
 import { FormTextField } from '@/ui/form-text-field';
 import { goBack } from '@/ui/go-back';

@@ -4,15 +4,18 @@ import FileText from 'lucide-react-native/icons/file-text';
 import Table from 'lucide-react-native/icons/table';
 import { useState } from 'react';
 
-import type { ProjectOutline } from '@/db/project-outline';
-import { useStore } from '@/features/data/store-provider';
-import { useLocalValue } from '@/features/data/use-local-value';
-import { useGate } from '@/features/purchase/gate';
-import { formatCount } from '@/grade/count';
-import { companyValue } from '@/model/company';
-import { isLeftOut, NOTHING_LEFT_OUT } from '@/report/gather';
-import { paperFor } from '@/report/paper';
-import { useServices } from '@/services/provider';
+import { useStore } from '@/common/data/store-provider';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { useGate } from '@/common/purchase/gate';
+import { useServices } from '@/common/services';
+import { exportBackup, exportCsv, exportPdf } from '@/common/sharing/exports';
+import { JobProgress } from '@/common/sharing/job-progress';
+import { making, useJob } from '@/common/sharing/use-job';
+import type { ProjectOutline } from '@/data/projects/project-outline';
+import { isLeftOut, NOTHING_LEFT_OUT } from '@/documents/gather';
+import { paperFor } from '@/documents/pdf/paper';
+import { companyValue } from '@/records/local/company';
+import { formatCount } from '@/trade/count';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
@@ -20,10 +23,7 @@ import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
 import { Toggle } from '@/ui/toggle';
 
-import { exportBackup, exportCsv, exportPdf } from './exports';
-import { JobProgress } from './job-progress';
 import { ScopeSection } from './scope-section';
-import { making, useJob } from './use-job';
 
 export function ExportOptions({ outline }: { outline: ProjectOutline }) {
   const { project, readings } = outline;

@@ -1,8 +1,8 @@
 import { useLocalSearchParams } from 'expo-router';
 
-import { projectOutline } from '@/db/project-outline';
-import { RecordUnavailable } from '@/features/data/record-unavailable';
-import { useStoreQuery } from '@/features/data/use-store-query';
+import { RecordUnavailable } from '@/common/data/record-unavailable';
+import { useStoreQuery } from '@/common/data/use-store-query';
+import { projectOutline } from '@/data/projects/project-outline';
 
 import { ExportOptions } from './export-options';
 

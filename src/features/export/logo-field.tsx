@@ -2,8 +2,8 @@ import { Image } from 'expo-image';
 import ImagePlus from 'lucide-react-native/icons/image-plus';
 import { StyleSheet } from 'react-native';
 
+import { useServices } from '@/common/services';
 import type { AppFile } from '@/services/files';
-import { useServices } from '@/services/provider';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { useDialog } from '@/ui/dialog';

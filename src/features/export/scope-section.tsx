@@ -1,8 +1,8 @@
-import type { ProjectOutline } from '@/db/project-outline';
-import { formatCount } from '@/grade/count';
-import { formatDate, formatDateTime } from '@/grade/time';
-import type { LeftOut } from '@/report/gather';
-import { useServices } from '@/services/provider';
+import { useServices } from '@/common/services';
+import type { ProjectOutline } from '@/data/projects/project-outline';
+import type { LeftOut } from '@/documents/gather';
+import { formatCount } from '@/trade/count';
+import { formatDate, formatDateTime } from '@/trade/time';
 import { RowCard } from '@/ui/card';
 import { Section } from '@/ui/section';
 

@@ -1,10 +1,10 @@
-import { useGradeFormat, useRunUnit } from '@/features/fields/use-formats';
-import type { Feed } from '@/features/live/feed';
-import type { Frame } from '@/features/live/frame';
-import { Readout } from '@/features/live/readout';
-import { useShown } from '@/features/live/use-shown';
-import { formatOtherUnits } from '@/grade/format-grade';
-import { joinDetails } from '@/model/text';
+import { useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
+import type { Feed } from '@/common/live/feed';
+import type { Frame } from '@/common/live/frame';
+import { Readout } from '@/common/live/readout';
+import { useShown } from '@/common/live/use-shown';
+import { joinDetails } from '@/records/fields/text';
+import { formatOtherUnits } from '@/trade/format-grade';
 import { bands } from '@/ui/tokens';
 
 import { useGuidance } from './use-guidance';

@@ -2,9 +2,9 @@ import { StyleSheet } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
-import type { Feed } from '@/features/live/feed';
-import { useGlide } from '@/features/live/use-shown';
-import { useGlideMs } from '@/features/live/use-tilt-style';
+import type { Feed } from '@/common/live/feed';
+import { useGlide } from '@/common/live/use-shown';
+import { useGlideMs } from '@/common/live/use-tilt-style';
 
 import { useGuidance } from './use-guidance';
 

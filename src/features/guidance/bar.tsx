@@ -6,11 +6,11 @@ import { StyleSheet, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 import Svg, { Line } from 'react-native-svg';
 
-import type { Feed } from '@/features/live/feed';
-import type { Frame } from '@/features/live/frame';
-import { PhoneBar } from '@/features/live/phone-bar';
-import { useShown } from '@/features/live/use-shown';
-import { useTiltStyle } from '@/features/live/use-tilt-style';
+import type { Feed } from '@/common/live/feed';
+import type { Frame } from '@/common/live/frame';
+import { PhoneBar } from '@/common/live/phone-bar';
+import { useShown } from '@/common/live/use-shown';
+import { useTiltStyle } from '@/common/live/use-tilt-style';
 import { bands, dimmed, space } from '@/ui/tokens';
 
 import { Arrow } from './arrow';

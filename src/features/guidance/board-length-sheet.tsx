@@ -2,9 +2,9 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { useForm, useFormState } from 'react-hook-form';
 import { z } from 'zod';
 
-import { LengthField } from '@/features/fields/length-field';
-import { useNumberSchemas } from '@/features/fields/use-number-schemas';
-import type { Length } from '@/model/length';
+import { LengthField } from '@/common/fields/length-field';
+import { useNumberSchemas } from '@/common/fields/use-number-schemas';
+import type { Length } from '@/records/fields/length';
 import { Button } from '@/ui/button';
 import { Sheet } from '@/ui/sheet';
 import { useTextControl } from '@/ui/use-text-control';

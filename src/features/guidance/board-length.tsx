@@ -1,9 +1,9 @@
 import Ruler from 'lucide-react-native/icons/ruler';
 import { useState } from 'react';
 
-import { useLocalValue } from '@/features/data/use-local-value';
-import { StackedButton } from '@/features/live/stacked-button';
-import { formatLength } from '@/grade/length';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { StackedButton } from '@/common/live/stacked-button';
+import { formatLength } from '@/trade/length';
 
 import { BoardLengthSheet } from './board-length-sheet';
 import { boardLengthSetting } from './use-guidance';

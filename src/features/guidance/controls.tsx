@@ -1,9 +1,9 @@
 import { StyleSheet, View } from 'react-native';
 
-import { useLocalValue } from '@/features/data/use-local-value';
-import { DirectionPicker } from '@/features/fields/direction-picker';
-import { FirstUse } from '@/features/live/first-use';
-import { settings } from '@/model/settings';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { FirstUse } from '@/common/live/first-use';
+import { DirectionPicker } from '@/common/targets/direction-picker';
+import { settings } from '@/records/local/settings';
 import { Slider } from '@/ui/slider';
 import { Inline } from '@/ui/stack';
 

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
-import type { Feed } from '@/features/live/feed';
-import { useShown } from '@/features/live/use-shown';
+import type { Feed } from '@/common/live/feed';
+import { useShown } from '@/common/live/use-shown';
 import { Text } from '@/ui/text';
 import { bands, space } from '@/ui/tokens';
 

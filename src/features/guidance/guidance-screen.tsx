@@ -1,16 +1,16 @@
 import { useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { useLocalValue } from '@/features/data/use-local-value';
-import { TargetSheet } from '@/features/fields/target-sheet';
-import { ModeScreen, modeControls } from '@/features/live/mode-screen';
-import { SettingChip } from '@/features/live/setting-chip';
-import { useCapture } from '@/features/live/use-capture';
-import { useFeed } from '@/features/live/use-feed';
-import { NoSensorScreen } from '@/features/readings/no-sensor-screen';
-import { PointButtons } from '@/features/readings/point-buttons';
-import { useSaveReading } from '@/features/readings/use-save-reading';
-import { settings } from '@/model/settings';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { modeControls, ModeScreen } from '@/common/live/mode-screen';
+import { SettingChip } from '@/common/live/setting-chip';
+import { useCapture } from '@/common/live/use-capture';
+import { useFeed } from '@/common/live/use-feed';
+import { NoSensorScreen } from '@/common/saving/no-sensor-screen';
+import { PointButtons } from '@/common/saving/point-buttons';
+import { useSaveReading } from '@/common/saving/use-save-reading';
+import { TargetSheet } from '@/common/targets/target-sheet';
+import { settings } from '@/records/local/settings';
 import { Button } from '@/ui/button';
 import { Inline } from '@/ui/stack';
 

@@ -2,10 +2,10 @@ import { router } from 'expo-router';
 import BookOpen from 'lucide-react-native/icons/book-open';
 import { ScrollView, StyleSheet } from 'react-native';
 
-import { usePresets } from '@/features/fields/use-presets';
-import { StackedButton } from '@/features/live/stacked-button';
-import { describeRule, isLimit, targetFor } from '@/grade/target';
-import type { Target } from '@/model/target';
+import { StackedButton } from '@/common/live/stacked-button';
+import { usePresets } from '@/common/targets/use-presets';
+import type { Target } from '@/records/fields/target';
+import { describeRule, isLimit, targetFor } from '@/trade/targets/target';
 import { Chip } from '@/ui/chip';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';

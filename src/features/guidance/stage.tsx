@@ -2,9 +2,9 @@ import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import type { Feed } from '@/features/live/feed';
-import { Upright } from '@/features/live/upright';
-import { useGlide } from '@/features/live/use-shown';
+import type { Feed } from '@/common/live/feed';
+import { Upright } from '@/common/live/upright';
+import { useGlide } from '@/common/live/use-shown';
 import { bands, column, space } from '@/ui/tokens';
 
 import { Advice } from './advice';

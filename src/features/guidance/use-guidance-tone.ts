@@ -1,10 +1,10 @@
 import { useEffect } from 'react';
 
-import { useLocalValue } from '@/features/data/use-local-value';
-import type { Feed } from '@/features/live/feed';
-import { useShownEffect } from '@/features/live/use-shown';
-import { settings } from '@/model/settings';
-import { useServices } from '@/services/provider';
+import { useLocalValue } from '@/common/data/use-local-value';
+import type { Feed } from '@/common/live/feed';
+import { useShownEffect } from '@/common/live/use-shown';
+import { useServices } from '@/common/services';
+import { settings } from '@/records/local/settings';
 import { useIsCovered } from '@/ui/overlay';
 
 import { useGuidance } from './use-guidance';

@@ -1,10 +1,10 @@
-import { useLocalValue } from '@/features/data/use-local-value';
-import { useGradeFormat } from '@/features/fields/use-formats';
-import type { Slope } from '@/features/live/feed';
-import { type Guidance, guide } from '@/grade/guidance';
-import { distanceSchema } from '@/model/length';
-import { localValue } from '@/model/local-value';
-import { settings } from '@/model/settings';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import type { Slope } from '@/common/live/feed';
+import { distanceSchema } from '@/records/fields/length';
+import { localValue } from '@/records/local/local-value';
+import { settings } from '@/records/local/settings';
+import { type Guidance, guide } from '@/trade/targets/guidance';
 
 export const boardLengthSetting = localValue('boardLength', distanceSchema.nullable(), null);
 

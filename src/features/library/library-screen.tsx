@@ -1,15 +1,16 @@
 import Plus from 'lucide-react-native/icons/plus';
 import { useState } from 'react';
 
-import { QueryFallback } from '@/features/data/query-fallback';
-import { useLocalValue } from '@/features/data/use-local-value';
-import { BuiltInPresets } from '@/features/fields/built-in-presets';
-import { PublishedLimitList } from '@/features/fields/published-limit-list';
-import { useCustomPresets } from '@/features/fields/use-presets';
-import { targetFor } from '@/grade/target';
-import type { Preset } from '@/model/preset';
-import { settings } from '@/model/settings';
-import type { GradeRule } from '@/model/target';
+import { QueryFallback } from '@/common/data/query-fallback';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { BuiltInPresets } from '@/common/targets/built-in-presets';
+import { PublishedLimitList } from '@/common/targets/published-limit-list';
+import { useCustomPresets } from '@/common/targets/use-presets';
+import { useSendToGuidance } from '@/common/targets/use-send-to-guidance';
+import type { GradeRule } from '@/records/fields/target';
+import { settings } from '@/records/local/settings';
+import type { Preset } from '@/records/types/preset';
+import { targetFor } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
@@ -17,7 +18,6 @@ import { Section } from '@/ui/section';
 
 import { PresetList } from './preset-list';
 import { PresetSheet } from './preset-sheet';
-import { useSendToGuidance } from './use-send-to-guidance';
 
 export function LibraryScreen() {
   const query = useCustomPresets();

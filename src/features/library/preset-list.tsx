@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { useSharedValue } from 'react-native-reanimated';
 
-import type { Preset } from '@/model/preset';
+import type { Preset } from '@/records/types/preset';
 
 import { DraggableCard } from './draggable-card';
 import type { Drag } from './drop';

@@ -1,9 +1,9 @@
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import { StyleSheet, View } from 'react-native';
 
-import { useDelete } from '@/features/data/use-delete';
-import { describeRuleInFull } from '@/grade/target';
-import type { Preset } from '@/model/preset';
+import { useDelete } from '@/common/data/use-delete';
+import type { Preset } from '@/records/types/preset';
+import { describeRuleInFull } from '@/trade/targets/target';
 import { useDialog } from '@/ui/dialog';
 import { IconButton } from '@/ui/icon-button';
 import { Row } from '@/ui/row';

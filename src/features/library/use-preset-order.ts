@@ -1,8 +1,8 @@
 import { useState } from 'react';
 
-import { orderPresets } from '@/db/presets';
-import { useWrite } from '@/features/data/use-write';
-import type { Preset } from '@/model/preset';
+import { useWrite } from '@/common/data/use-write';
+import { orderPresets } from '@/data/presets';
+import type { Preset } from '@/records/types/preset';
 
 /** A dropped row must stay where it fell, so the new order shows until the stored one catches up. */
 export function usePresetOrder(stored: Preset[]) {

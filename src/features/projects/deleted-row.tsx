@@ -1,14 +1,14 @@
 import { useTransition } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { restoreRecord } from '@/db/deletion';
-import type { DeletedItem } from '@/db/recently-deleted';
-import { useWrite } from '@/features/data/use-write';
-import { useGradeFormat } from '@/features/fields/use-formats';
-import { formatCount } from '@/grade/count';
-import { formatGrade, type GradeFormat } from '@/grade/format-grade';
-import { labelOf } from '@/model/reading';
-import { joinDetails } from '@/model/text';
+import { useWrite } from '@/common/data/use-write';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import { restoreRecord } from '@/data/deleting/deletion';
+import type { DeletedItem } from '@/data/deleting/recently-deleted';
+import { joinDetails } from '@/records/fields/text';
+import { labelOf } from '@/records/types/reading';
+import { formatCount } from '@/trade/count';
+import { formatGrade, type GradeFormat } from '@/trade/format-grade';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { Text } from '@/ui/text';

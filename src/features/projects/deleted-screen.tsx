@@ -1,9 +1,9 @@
 import Trash from 'lucide-react-native/icons/trash';
 
-import { listRecentlyDeleted } from '@/db/recently-deleted';
-import { usePagedQuery } from '@/features/data/use-paged-query';
-import { KEEP_DELETED_DAYS } from '@/model/record';
-import { RECORD_TYPES } from '@/model/record-types';
+import { usePagedQuery } from '@/common/data/use-paged-query';
+import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
+import { KEEP_DELETED_DAYS } from '@/records/record';
+import { RECORD_TYPES } from '@/records/record-types';
 import { EmptyState } from '@/ui/empty-state';
 import { Screen, Title } from '@/ui/screen';
 

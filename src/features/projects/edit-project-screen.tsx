@@ -1,8 +1,8 @@
 import { useLocalSearchParams } from 'expo-router';
 
-import { getProject } from '@/db/projects';
-import { RecordUnavailable } from '@/features/data/record-unavailable';
-import { useStoreQuery } from '@/features/data/use-store-query';
+import { RecordUnavailable } from '@/common/data/record-unavailable';
+import { useStoreQuery } from '@/common/data/use-store-query';
+import { getProject } from '@/data/projects/projects';
 
 import { ProjectForm } from './project-form';
 

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 
-import { QueryFallback } from '@/features/data/query-fallback';
-import type { usePagedQuery } from '@/features/data/use-paged-query';
+import { QueryFallback } from '@/common/data/query-fallback';
+import type { usePagedQuery } from '@/common/data/use-paged-query';
 import { screenContent } from '@/ui/screen';
 import { space } from '@/ui/tokens';
 

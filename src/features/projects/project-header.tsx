@@ -1,6 +1,6 @@
-import type { ProjectSummary } from '@/db/projects';
-import { formatCount } from '@/grade/count';
-import { joinDetails } from '@/model/text';
+import type { ProjectSummary } from '@/data/projects/projects';
+import { joinDetails } from '@/records/fields/text';
+import { formatCount } from '@/trade/count';
 import { Title } from '@/ui/screen';
 import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';

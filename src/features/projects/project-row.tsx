@@ -1,12 +1,12 @@
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 
-import type { ProjectSummary } from '@/db/projects';
-import { useDelete } from '@/features/data/use-delete';
-import { formatCount } from '@/grade/count';
-import { formatDate } from '@/grade/time';
-import { joinDetails } from '@/model/text';
-import { useServices } from '@/services/provider';
+import { useDelete } from '@/common/data/use-delete';
+import { useServices } from '@/common/services';
+import type { ProjectSummary } from '@/data/projects/projects';
+import { joinDetails } from '@/records/fields/text';
+import { formatCount } from '@/trade/count';
+import { formatDate } from '@/trade/time';
 import { Row } from '@/ui/row';
 import { SwipeRow } from '@/ui/swipe-row';
 import { useTheme } from '@/ui/theme';

@@ -2,18 +2,18 @@ import { router, useLocalSearchParams } from 'expo-router';
 import Share from 'lucide-react-native/icons/share';
 import { useState } from 'react';
 
-import { getProject } from '@/db/projects';
-import { RecordUnavailable } from '@/features/data/record-unavailable';
-import { useStoreQuery } from '@/features/data/use-store-query';
-import { ProjectProfiles } from '@/features/profile/project-profiles';
-import { useGate } from '@/features/purchase/gate';
-import { useSurveyInto } from '@/features/readings/use-survey-into';
+import { RecordUnavailable } from '@/common/data/record-unavailable';
+import { useStoreQuery } from '@/common/data/use-store-query';
+import { useSurveyInto } from '@/common/destination/use-survey-into';
+import { useGate } from '@/common/purchase/gate';
+import { getProject } from '@/data/projects/projects';
 import { Button } from '@/ui/button';
 import { IconButton } from '@/ui/icon-button';
 import { Screen } from '@/ui/screen';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
 
+import { ProjectProfiles } from './profile/project-profiles';
 import { ProjectHeader } from './project-header';
 import { ReadingList } from './reading-list';
 

@@ -4,10 +4,10 @@ import Plus from 'lucide-react-native/icons/plus';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useState } from 'react';
 
-import { listProjects } from '@/db/projects';
-import { usePagedQuery } from '@/features/data/use-paged-query';
-import { useGate } from '@/features/purchase/gate';
-import { TrialNotice } from '@/features/purchase/trial-notice';
+import { usePagedQuery } from '@/common/data/use-paged-query';
+import { useGate } from '@/common/purchase/gate';
+import { TrialNotice } from '@/common/purchase/trial-notice';
+import { listProjects } from '@/data/projects/projects';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { Screen } from '@/ui/screen';

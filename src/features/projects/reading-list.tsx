@@ -1,8 +1,8 @@
 import Ruler from 'lucide-react-native/icons/ruler';
 import { type ReactElement, useState } from 'react';
 
-import { listReadings, type ReadingCursor, type ReadingOrder } from '@/db/reading-list';
-import { usePagedQuery } from '@/features/data/use-paged-query';
+import { usePagedQuery } from '@/common/data/use-paged-query';
+import { listReadings, type ReadingCursor, type ReadingOrder } from '@/data/lines/reading-list';
 import { EmptyState } from '@/ui/empty-state';
 import { Stack } from '@/ui/stack';
 

@@ -2,9 +2,9 @@ import Camera from 'lucide-react-native/icons/camera';
 import Keyboard from 'lucide-react-native/icons/keyboard';
 import Vibrate from 'lucide-react-native/icons/vibrate';
 
-import { VERDICT_TONES } from '@/features/readings/verdict-tones';
-import { crossSlopeVerdictOf, VERDICT_NAMES, verdictOf } from '@/grade/verdict';
-import type { Reading } from '@/model/reading';
+import { VERDICT_TONES } from '@/common/readings/verdict-tones';
+import type { Reading } from '@/records/types/reading';
+import { crossSlopeVerdictOf, VERDICT_NAMES, verdictOf } from '@/trade/targets/verdict';
 import { Badge } from '@/ui/badge';
 import { Inline } from '@/ui/stack';
 

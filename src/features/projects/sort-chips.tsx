@@ -2,7 +2,7 @@ import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import { StyleSheet } from 'react-native';
 
-import type { ReadingOrder } from '@/db/reading-list';
+import type { ReadingOrder } from '@/data/lines/reading-list';
 import { Chip } from '@/ui/chip';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';

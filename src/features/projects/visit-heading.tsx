@@ -1,10 +1,10 @@
 import { StyleSheet } from 'react-native';
 
-import type { Visit } from '@/db/visits';
-import { formatCount } from '@/grade/count';
-import { formatDate } from '@/grade/time';
-import { joinDetails } from '@/model/text';
-import { useServices } from '@/services/provider';
+import { useServices } from '@/common/services';
+import type { Visit } from '@/data/lines/visits';
+import { joinDetails } from '@/records/fields/text';
+import { formatCount } from '@/trade/count';
+import { formatDate } from '@/trade/time';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 

@@ -1,9 +1,9 @@
-import { useLocalValue } from '@/features/data/use-local-value';
-import { useRunUnit } from '@/features/fields/use-formats';
-import { formatGrade } from '@/grade/format-grade';
-import { GRADE_UNITS } from '@/grade/units';
-import { settings } from '@/model/settings';
-import { gradeUnitSchema } from '@/model/target';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { useRunUnit } from '@/common/fields/use-formats';
+import { gradeUnitSchema } from '@/records/fields/target';
+import { settings } from '@/records/local/settings';
+import { formatGrade } from '@/trade/format-grade';
+import { GRADE_UNITS } from '@/trade/units';
 import { Chip } from '@/ui/chip';
 import { Section } from '@/ui/section';
 import { Segmented } from '@/ui/segmented';

@@ -1,8 +1,8 @@
 import { StyleSheet } from 'react-native';
 
-import { useLocalValue } from '@/features/data/use-local-value';
-import { CrossSlopeToggle, SpeakToggle } from '@/features/live/setting-toggles';
-import { settings } from '@/model/settings';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { CrossSlopeToggle, SpeakToggle } from '@/common/live/setting-toggles';
+import { settings } from '@/records/local/settings';
 import { Card, RowCard } from '@/ui/card';
 import { Section } from '@/ui/section';
 import { Slider } from '@/ui/slider';

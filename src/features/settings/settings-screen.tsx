@@ -5,8 +5,6 @@ import Crosshair from 'lucide-react-native/icons/crosshair';
 import Library from 'lucide-react-native/icons/library';
 import Trash from 'lucide-react-native/icons/trash';
 
-import { PurchaseSection } from '@/features/purchase/purchase-section';
-import { SyncSection } from '@/features/sync/sync-section';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
@@ -15,6 +13,8 @@ import { Text } from '@/ui/text';
 
 import { DisplaySections } from './display-sections';
 import { MeasuringSections } from './measuring-sections';
+import { PurchaseSection } from './purchase-section';
+import { SyncSection } from './sync/sync-section';
 
 export function SettingsScreen() {
   return (

@@ -1,9 +1,9 @@
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 
-import { StoreProvider } from '@/features/data/store-provider';
-import { GateProvider } from '@/features/purchase/gate';
-import { SyncProvider } from '@/features/sync/sync-provider';
+import { StoreProvider } from '@/common/data/store-provider';
+import { GateProvider } from '@/common/purchase/gate';
+import { SyncProvider } from '@/common/sync/sync-provider';
 import { DialogProvider } from '@/ui/dialog';
 import { OverlayProvider } from '@/ui/overlay';
 import { ToastProvider } from '@/ui/toast';

@@ -3,7 +3,7 @@ import * as SplashScreen from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
 
-import { RecoveredDraft } from '@/features/readings/recovered-draft';
+import { RecoveredDraft } from '@/common/saving/recovered-draft';
 import { OverlayHost } from '@/ui/overlay';
 import { useTheme } from '@/ui/theme';
 

@@ -1,10 +1,10 @@
 import { useEffect } from 'react';
 
-import { purgeDaily } from '@/db/purge-daily';
-import { useStore } from '@/features/data/store-provider';
-import { createCacheSweeper } from '@/features/export/cache-sweeper';
-import { applyAnswer, startTrial } from '@/features/purchase/entitlement';
-import { useServices } from '@/services/provider';
+import { useStore } from '@/common/data/store-provider';
+import { applyAnswer, startTrial } from '@/common/purchase/entitlement';
+import { useServices } from '@/common/services';
+import { createCacheSweeper } from '@/common/sharing/cache-sweeper';
+import { purgeDaily } from '@/data/deleting/purge-daily';
 
 /**
  * The chores of each launch and each return to the foreground. One that fails loses nothing and

@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 
-import { openStore, type Store } from '@/db/store';
-import { useServices } from '@/services/provider';
+import { useServices } from '@/common/services';
+import { openStore, type Store } from '@/data/store/store';
 import { messageOf } from '@/ui/message-of';
 
 /** Null while the database opens. A failure goes to the error boundary, which can try again. */

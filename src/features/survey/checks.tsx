@@ -1,10 +1,10 @@
 import { StyleSheet, View } from 'react-native';
 
-import { useLocalValue } from '@/features/data/use-local-value';
-import type { Feed } from '@/features/live/feed';
-import { describeRule, describeTarget } from '@/grade/target';
-import { crossSlopeVerdictOf, verdictOf } from '@/grade/verdict';
-import { settings } from '@/model/settings';
+import { useLocalValue } from '@/common/data/use-local-value';
+import type { Feed } from '@/common/live/feed';
+import { settings } from '@/records/local/settings';
+import { describeRule, describeTarget } from '@/trade/targets/target';
+import { crossSlopeVerdictOf, verdictOf } from '@/trade/targets/verdict';
 import { RowCard } from '@/ui/card';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';

@@ -2,9 +2,9 @@ import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import Droplet from 'lucide-react-native/icons/droplet';
 import { StyleSheet, View } from 'react-native';
 
-import { useGradeFormat } from '@/features/fields/use-formats';
-import type { Feed } from '@/features/live/feed';
-import { useShown } from '@/features/live/use-shown';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import type { Feed } from '@/common/live/feed';
+import { useShown } from '@/common/live/use-shown';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 

@@ -1,9 +1,9 @@
 import { StyleSheet, View } from 'react-native';
 
-import { CalibrationBadge } from '@/features/live/calibration-badge';
-import type { Feed } from '@/features/live/feed';
-import { Upright } from '@/features/live/upright';
-import type { Measurement } from '@/model/reading';
+import { CalibrationBadge } from '@/common/live/calibration-badge';
+import type { Feed } from '@/common/live/feed';
+import { Upright } from '@/common/live/upright';
+import type { Measurement } from '@/records/types/reading';
 import { Inline } from '@/ui/stack';
 
 import { Checks } from './checks';

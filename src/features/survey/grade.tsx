@@ -1,8 +1,8 @@
-import { useGradeFormat, useRunUnit } from '@/features/fields/use-formats';
-import type { Feed } from '@/features/live/feed';
-import type { Frame } from '@/features/live/frame';
-import { Readout } from '@/features/live/readout';
-import { useShown } from '@/features/live/use-shown';
+import { useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
+import type { Feed } from '@/common/live/feed';
+import type { Frame } from '@/common/live/frame';
+import { Readout } from '@/common/live/readout';
+import { useShown } from '@/common/live/use-shown';
 import { useTheme } from '@/ui/theme';
 
 import { describeSlope } from './wording';

@@ -2,12 +2,12 @@ import { StyleSheet, View } from 'react-native';
 import Animated from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
-import { useGradeFormat } from '@/features/fields/use-formats';
-import type { Feed } from '@/features/live/feed';
-import type { Frame } from '@/features/live/frame';
-import { PhoneBar } from '@/features/live/phone-bar';
-import { useShown } from '@/features/live/use-shown';
-import { useTiltStyle } from '@/features/live/use-tilt-style';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import type { Feed } from '@/common/live/feed';
+import type { Frame } from '@/common/live/frame';
+import { PhoneBar } from '@/common/live/phone-bar';
+import { useShown } from '@/common/live/use-shown';
+import { useTiltStyle } from '@/common/live/use-tilt-style';
 import { useTheme } from '@/ui/theme';
 import { dimmed, radius } from '@/ui/tokens';
 

@@ -1,7 +1,7 @@
-import { useLocalValue } from '@/features/data/use-local-value';
-import { localValue } from '@/model/local-value';
-import { settings } from '@/model/settings';
-import { gradeRuleSchema, targetSchema } from '@/model/target';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { gradeRuleSchema, targetSchema } from '@/records/fields/target';
+import { localValue } from '@/records/local/local-value';
+import { settings } from '@/records/local/settings';
 
 export const runningLimitSetting = localValue('runningLimit', targetSchema.nullable(), null);
 export const crossLimitSetting = localValue('crossSlopeLimit', gradeRuleSchema.nullable(), null);

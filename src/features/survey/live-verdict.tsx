@@ -1,7 +1,7 @@
-import type { Feed, Slope } from '@/features/live/feed';
-import { useShown } from '@/features/live/use-shown';
-import { VERDICT_TONES } from '@/features/readings/verdict-tones';
-import { type Verdict, VERDICT_NAMES } from '@/grade/verdict';
+import type { Feed, Slope } from '@/common/live/feed';
+import { useShown } from '@/common/live/use-shown';
+import { VERDICT_TONES } from '@/common/readings/verdict-tones';
+import { type Verdict, VERDICT_NAMES } from '@/trade/targets/verdict';
 import { Text } from '@/ui/text';
 
 import { readable } from './wording';

@@ -1,10 +1,10 @@
 import { useState } from 'react';
 
-import { useLocalValue } from '@/features/data/use-local-value';
-import { RuleSheet, TargetSheet } from '@/features/fields/target-sheet';
-import { CrossSlopeToggle, SpeakToggle } from '@/features/live/setting-toggles';
-import { describeRule, describeTarget } from '@/grade/target';
-import { settings } from '@/model/settings';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { CrossSlopeToggle, SpeakToggle } from '@/common/live/setting-toggles';
+import { RuleSheet, TargetSheet } from '@/common/targets/target-sheet';
+import { settings } from '@/records/local/settings';
+import { describeRule, describeTarget } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';

@@ -1,11 +1,11 @@
 import Settings2 from 'lucide-react-native/icons/settings-2';
 import { useState } from 'react';
 
-import { snug } from '@/features/live/mode-screen';
-import { SettingChip } from '@/features/live/setting-chip';
-import { StackedButton } from '@/features/live/stacked-button';
-import { TypedReadingButton } from '@/features/readings/typed-reading-button';
-import { settings } from '@/model/settings';
+import { snug } from '@/common/live/mode-screen';
+import { SettingChip } from '@/common/live/setting-chip';
+import { StackedButton } from '@/common/live/stacked-button';
+import { TypedReadingButton } from '@/common/saving/typed-reading-button';
+import { settings } from '@/records/local/settings';
 import { Inline } from '@/ui/stack';
 
 import { useLimits } from './limits';

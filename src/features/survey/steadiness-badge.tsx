@@ -2,9 +2,9 @@ import Check from 'lucide-react-native/icons/check';
 import Lock from 'lucide-react-native/icons/lock';
 import Vibrate from 'lucide-react-native/icons/vibrate';
 
-import type { Feed } from '@/features/live/feed';
-import { useShown } from '@/features/live/use-shown';
-import { formatPlusMinus } from '@/grade/format-grade';
+import type { Feed } from '@/common/live/feed';
+import { useShown } from '@/common/live/use-shown';
+import { formatPlusMinus } from '@/trade/format-grade';
 import { Badge } from '@/ui/badge';
 
 import { readable } from './wording';

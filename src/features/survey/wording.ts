@@ -1,9 +1,9 @@
-import type { Slope } from '@/features/live/feed';
-import { describeCrossSlope, describeTilt } from '@/grade/direction';
-import { formatGrade, formatOtherUnits, type GradeFormat, gradeParts } from '@/grade/format-grade';
-import { isTooSteep } from '@/level/slope';
-import { DEGREES_PER_RADIAN } from '@/level/tilt';
-import type { LengthUnit } from '@/model/length';
+import type { Slope } from '@/common/live/feed';
+import type { LengthUnit } from '@/records/fields/length';
+import { isTooSteep } from '@/sensor/slope';
+import { DEGREES_PER_RADIAN } from '@/sensor/tilt';
+import { describeCrossSlope, describeTilt } from '@/trade/direction';
+import { formatGrade, formatOtherUnits, type GradeFormat, gradeParts } from '@/trade/format-grade';
 
 /** Null when there is no grade to show. */
 export const readable = (slope: Slope | null) =>

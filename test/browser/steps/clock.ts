@@ -1,6 +1,6 @@
 import type { Locator } from '@playwright/test';
 
-import { DAY_MS } from '@/model/record';
+import { DAY_MS } from '@/records/record';
 
 export async function passDays(world: Locator, days: number) {
   const field = world.getByLabel('Device date');

@@ -1,1 +1,1 @@
-export { EditLineScreen as default } from '@/features/profile/edit-line-screen';
+export { EditLineScreen as default } from '@/features/projects/profile/edit-line-screen';

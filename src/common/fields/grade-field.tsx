@@ -1,0 +1,29 @@
+import type { GradeUnit } from '@/records/fields/target';
+import { echoGrade } from '@/trade/targets/target';
+import { parseGrade } from '@/trade/typing/parse-grade';
+import { GRADE_UNITS } from '@/trade/units';
+
+import { GRADE_KEYS } from './keys';
+import { NumberField, type NumberFieldProps } from './number-field';
+import { useDecimalSeparator, useGradeFormat } from './use-formats';
+
+interface Props extends NumberFieldProps {
+  /** What a bare number is in; the display unit by default. */
+  unit?: GradeUnit;
+}
+
+export function GradeField({ unit, hint, ...field }: Props) {
+  const format = useGradeFormat();
+  const { prefix, suffix } = GRADE_UNITS[unit ?? format.unit];
+  const parsed = parseGrade(field.value, unit ?? format.unit, useDecimalSeparator());
+
+  return (
+    <NumberField
+      {...field}
+      parsed={parsed}
+      hint={(parsed.value && echoGrade(parsed.value.grade)) || hint}
+      unitName={prefix ? `${prefix}N` : suffix.trim()}
+      keys={GRADE_KEYS}
+    />
+  );
+}

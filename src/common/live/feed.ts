@@ -1,0 +1,63 @@
+import type { Face } from '@/records/fields/calibration';
+import type { Measurement } from '@/records/types/reading';
+import { type Capture, createLevel, type LevelOptions, type Live } from '@/sensor/level';
+import type { Sample } from '@/sensor/sample';
+
+import { createSignal } from './signal';
+
+/** Digits that change faster than this cannot be read. */
+const SECONDS_BETWEEN_SHOWINGS = 1 / 14;
+const STALE_AFTER_MS = 500;
+
+/** What a mode displays, whether it is live or held. */
+export type Slope = Omit<Measurement, 'calibrationOffset' | 'calibratedAt'>;
+
+export const shownOf = (live: Live): Slope => ({ ...live, gradePercent: live.shownPercent });
+
+/** A screen's level, kept outside React so that a sample renders nothing by itself. */
+export function createFeed() {
+  const level = createLevel();
+  const samples = createSignal<[live: Live, seconds: number]>();
+  const showings = createSignal();
+  let shown: Slope | null = null;
+  let shownAt = 0;
+  let face: Face | null = 'back';
+  let watchdog: ReturnType<typeof setTimeout> | undefined;
+
+  function goStale() {
+    clearTimeout(watchdog);
+    shown = null;
+    showings.send();
+  }
+
+  return {
+    push(sample: Sample, options: LevelOptions) {
+      const live = level.push(sample, options);
+      if (!live) return;
+      clearTimeout(watchdog);
+      watchdog = setTimeout(goStale, STALE_AFTER_MS);
+
+      if (!shown || Math.abs(sample.time - shownAt) >= SECONDS_BETWEEN_SHOWINGS) {
+        [shown, shownAt, face] = [shownOf(live), sample.time, live.face];
+        showings.send();
+      }
+      samples.send(live, sample.time);
+    },
+
+    goStale,
+    onSample: samples.subscribe,
+    onShow: showings.subscribe,
+    /** The one value behind digits, color, arrow and tone. Null while no samples are coming. */
+    shown: () => shown,
+    /** The last one known, so that a pause does not turn the display. */
+    face: () => face,
+
+    /** The level's capture, except that it never reaches back to samples from before a pause. */
+    beginCapture: (): (() => Capture) => {
+      let poll = shown && level.beginCapture();
+      return () => (shown ? (poll ??= level.beginCapture())() : { status: 'waiting' });
+    },
+  };
+}
+
+export type Feed = ReturnType<typeof createFeed>;

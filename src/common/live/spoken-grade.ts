@@ -1,0 +1,19 @@
+import type { GradeUnit } from '@/records/fields/target';
+import { describeDirection } from '@/trade/direction';
+import { type GradeFormat, gradeParts } from '@/trade/format-grade';
+
+/** A voice would spell out "in/ft". */
+const SPOKEN_UNITS: Record<GradeUnit, string> = {
+  percent: ' percent',
+  degree: ' degrees',
+  inPerFt: ' inches per foot',
+  ratio: '',
+  mmPerM: ' millimeters per meter',
+  pitch: ' in 12',
+};
+
+export function spokenGrade(percent: number, format: GradeFormat) {
+  const { digits, sign } = gradeParts(Math.abs(percent), format);
+  const direction = describeDirection(percent, format).toLowerCase();
+  return sign === 0 ? direction : `${digits}${SPOKEN_UNITS[format.unit]} ${direction}`;
+}

@@ -1,0 +1,44 @@
+import { useController } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
+
+import { LengthField } from '@/common/fields/length-field';
+import { lengthUnitSchema } from '@/records/fields/length';
+import { Segmented } from '@/ui/segmented';
+import { Inline, Stack } from '@/ui/stack';
+import { Text } from '@/ui/text';
+import { useTextControl } from '@/ui/use-text-control';
+
+import type { ReadingForm } from './use-reading-form';
+
+const LABEL = 'Distance from the previous point';
+const UNITS = lengthUnitSchema.options.map((value) => ({ value, label: value }));
+
+export function DistanceField({ form: { control } }: { form: ReadingForm }) {
+  const { value: unit, onChange } = useController({ control, name: 'unit' }).field;
+
+  return (
+    <Stack gap="xs">
+      <Text variant="label" tone="muted">
+        {LABEL}
+      </Text>
+      <Inline style={styles.row}>
+        <View style={styles.number}>
+          <LengthField
+            label={LABEL}
+            hideLabel
+            hideUnit
+            unit={unit}
+            selectTextOnFocus
+            {...useTextControl(control, 'distance')}
+          />
+        </View>
+        <Segmented label="Unit" compact options={UNITS} value={unit} onChange={onChange} />
+      </Inline>
+    </Stack>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { alignItems: 'flex-start' },
+  number: { flex: 1 },
+});

@@ -1,0 +1,73 @@
+import { pictureFile } from '@/common/photos/picture';
+import { formTextOf } from '@/common/readings/reading-form';
+import { photoFile } from '@/records/types/photo';
+import { openTestStore } from '@test/open-store';
+import { PLAIN_READING } from '@test/sample-job';
+import { createCameraStandIn } from '@test/stand-ins/camera';
+import { createFilesStandIn } from '@test/stand-ins/files';
+import { createImagesStandIn } from '@test/stand-ins/images';
+
+import { keepDraft, keptDraft, recoverDraft } from './draft';
+import { saveReading } from './save-reading';
+
+const BYTES = new Uint8Array([1, 2, 3]);
+const observation = { ...PLAIN_READING, takenAt: 1000, gradePercent: -1.5 };
+const draft = {
+  readingId: 'r1',
+  observation,
+  text: { ...formTextOf({}, 'ft', '.'), distance: '2..5' },
+};
+
+async function setUp() {
+  const { store } = await openTestStore();
+  const files = createFilesStandIn();
+  const camera = createCameraStandIn(files);
+  const services = {
+    files,
+    camera,
+    images: createImagesStandIn(files),
+    device: { newId: () => 'p1' },
+  };
+  return { store, files, camera, launch: () => recoverDraft(store, services) };
+}
+
+test('a draft comes back as typed, with the picture taken while the app was dead', async () => {
+  const { store, files, camera, launch } = await setUp();
+  await keepDraft(store, draft);
+  camera.controls.set({ pending: BYTES });
+
+  const recovered = {
+    observation: { gradePercent: -1.5 },
+    text: { distance: '2..5', picture: { id: 'p1' } },
+  };
+  expect(await launch()).toMatchObject(recovered);
+  expect(await files.list('cache')).toEqual([pictureFile('p1')]);
+  expect(await launch()).toMatchObject(recovered);
+});
+
+test('a picture that cannot be recovered does not cost the draft', async () => {
+  const { store, files, camera, launch } = await setUp();
+  await keepDraft(store, draft);
+  camera.controls.set({ pending: BYTES });
+  files.controls.set({ diskFull: true });
+
+  expect(await launch()).toMatchObject({ readingId: 'r1', text: { picture: null } });
+});
+
+test('a launch forgets a draft that was saved, and removes only files with no record', async () => {
+  const { store, files, launch } = await setUp();
+  await keepDraft(store, draft);
+  for (const id of ['saved', 'orphan']) {
+    await files.write(pictureFile(id), BYTES);
+    await files.write(photoFile(id), BYTES);
+  }
+  const report = { folder: 'cache', name: 'Lot 12 2027-01-07.pdf' };
+  await files.write(report, BYTES);
+  const photo = { id: 'saved', width: 4, height: 4, bandHeight: 1, overlayText: '' };
+  await saveReading(store, { newProject: 'Lot 12' }, { ...observation, id: 'r1', photo });
+
+  expect(await launch()).toBeNull();
+  expect(store.local.get(keptDraft)).toBeNull();
+  expect(await files.list('documents')).toEqual([photoFile('saved')]);
+  expect(await files.list('cache')).toEqual([report]);
+});

@@ -1,0 +1,48 @@
+import { z } from 'zod';
+
+import { recoverPicture, removePictures } from '@/common/photos/picture';
+import { observationSchema } from '@/common/readings/observation';
+import { formTextSchema } from '@/common/readings/reading-form';
+import { getRecord } from '@/data/store/records';
+import type { Store } from '@/data/store/store';
+import { localValue } from '@/records/local/local-value';
+import { idSchema } from '@/records/record';
+import type { Files } from '@/services/files';
+
+const draftSchema = z.object({
+  readingId: idSchema,
+  /** Null for an edit of a saved reading. */
+  observation: observationSchema.nullable(),
+  text: formTextSchema,
+});
+export type Draft = z.infer<typeof draftSchema>;
+
+/** An open form, kept from the moment it hands over to the camera until it closes. */
+export const keptDraft = localValue('readingDraft', draftSchema.nullable(), null);
+
+/** A draft is only a safeguard: failing to keep or drop one must not stop the work itself. */
+const carryOn = () => null;
+
+export const keepDraft = (store: Store, draft: Draft) =>
+  store.local.set(keptDraft, draft).catch(carryOn);
+
+export async function dropDraft(store: Store, files: Files) {
+  if (store.local.get(keptDraft)) await store.local.set(keptDraft, null).catch(carryOn);
+  await removePictures(store, files).catch(carryOn);
+}
+
+/** At launch: the form that was open when the app was killed, with the picture taken since. */
+export async function recoverDraft(store: Store, services: Parameters<typeof recoverPicture>[0]) {
+  const kept = store.local.get(keptDraft);
+  const reading = kept && (await getRecord(store, 'reading', kept.readingId));
+  const isUnfinished = kept?.observation ? !reading : reading?.deleted === false;
+  if (!kept || !isUnfinished) {
+    await dropDraft(store, services.files);
+    return null;
+  }
+
+  const picture = (await recoverPicture(services).catch(carryOn)) ?? kept.text.picture;
+  const draft = { ...kept, text: { ...kept.text, picture } };
+  await keepDraft(store, draft);
+  return draft;
+}

@@ -1,0 +1,123 @@
+import { useFormState } from 'react-hook-form';
+
+import { useStore } from '@/common/data/store-provider';
+import { useOneAtATime } from '@/common/data/use-one-at-a-time';
+import type { Destination } from '@/common/destination/destination';
+import { DestinationPicker } from '@/common/destination/destination-card';
+import { useIsTakingPicture } from '@/common/photos/photo-field';
+import { DetailFields } from '@/common/readings/detail-fields';
+import { GradeSummary } from '@/common/readings/grade-summary';
+import type { Observation } from '@/common/readings/observation';
+import type { FormText } from '@/common/readings/reading-form';
+import { TypedFields } from '@/common/readings/typed-fields';
+import { useReadingForm } from '@/common/readings/use-reading-form';
+import { useServices } from '@/common/services';
+import type { Length } from '@/records/fields/length';
+import { Button } from '@/ui/button';
+import { useDialog } from '@/ui/dialog';
+import { FormTextField } from '@/ui/form-text-field';
+import { messageOf } from '@/ui/message-of';
+import { Notice } from '@/ui/notice';
+import { Sheet } from '@/ui/sheet';
+
+import { dropDraft, keepDraft } from './draft';
+import { useSubmitReading } from './use-submit-reading';
+
+export interface SaveSheetProps {
+  readingId: string;
+  observation: Observation;
+  /** What had been typed when the app was killed. */
+  recovered?: FormText;
+  /** The distance to offer for the first reading of a line, such as the length of the pipe. */
+  spacing?: Length | null;
+  onSaved?: () => void;
+  onClose: () => void;
+}
+
+export const TITLE = 'Save Reading';
+
+export function SaveForm({
+  readingId,
+  observation,
+  recovered,
+  spacing,
+  onSaved,
+  onClose,
+  destination,
+}: SaveSheetProps & { destination: Destination | null }) {
+  const store = useStore();
+  const { files } = useServices();
+  const dialog = useDialog();
+  const { run, isBusy } = useOneAtATime();
+  const isTakingPicture = useIsTakingPicture();
+  const { submit, darkroom } = useSubmitReading(readingId, observation, destination);
+  const target = observation.target ?? (destination?.line ?? destination?.original)?.design ?? null;
+  const isTyped = observation.source === 'typed';
+  const isUnderWay = destination?.activeAt ?? destination?.original;
+  const offered =
+    spacing && !isUnderWay ? { distanceFromPrev: spacing } : destination?.next?.fields;
+  const form = useReadingForm(offered ?? {}, {
+    recovered,
+    entry: isTyped ? 'grade' : null,
+    needsProject: !destination,
+  });
+  const { isDirty } = useFormState({ control: form.control });
+
+  function close() {
+    void dropDraft(store, files);
+    onClose();
+  }
+
+  const save = form.handleSubmit(async (values) => {
+    const isSaved = await submit(values).catch((error: unknown) =>
+      dialog.tell({ title: 'Could not save the reading', message: messageOf(error) }),
+    );
+    if (!isSaved) return;
+    close();
+    onSaved?.();
+  });
+
+  return (
+    <>
+      <Sheet
+        title={TITLE}
+        hasChanges={isDirty && !isBusy}
+        onClose={() => {
+          if (!isBusy) close();
+        }}
+        footer={
+          <Button
+            label="Save"
+            variant="primary"
+            size="glove"
+            busy={isBusy}
+            disabled={isTakingPicture}
+            onPress={() => void run(save)}
+          />
+        }
+      >
+        {recovered && <Notice title="The app closed before this reading was saved" />}
+        {isTyped ? (
+          <TypedFields form={form} />
+        ) : (
+          <GradeSummary reading={{ ...observation, target }} brief />
+        )}
+        {destination ? (
+          <DestinationPicker destination={destination} />
+        ) : (
+          <FormTextField
+            control={form.control}
+            name="projectName"
+            label="Project"
+            placeholder="Name the job, such as Lot 12"
+          />
+        )}
+        <DetailFields
+          form={form}
+          onKeep={(text) => keepDraft(store, { readingId, observation, text })}
+        />
+      </Sheet>
+      {darkroom}
+    </>
+  );
+}

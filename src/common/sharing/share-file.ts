@@ -1,0 +1,48 @@
+import { fileName } from '@/documents/file-name';
+import { isoTime } from '@/documents/iso-time';
+import type { Clock } from '@/services/clock';
+import type { AppFile, Files } from '@/services/files';
+import type { Sharing } from '@/services/sharing';
+
+const MIME_TYPES = {
+  csv: 'text/csv',
+  pdf: 'application/pdf',
+  zip: 'application/zip',
+};
+
+export interface Outlet {
+  clock: Clock;
+  files: Files;
+  sharing: Sharing;
+}
+
+interface Naming {
+  /** Any text. It is made safe, and today's date is added. */
+  title: string;
+  extension: keyof typeof MIME_TYPES;
+}
+
+let draftCount = 0;
+
+/** Has `write` fill a cache file, then names it and opens the share sheet on it. */
+export async function shareFile(
+  { clock, files, sharing }: Outlet,
+  { title, extension }: Naming,
+  write: (file: AppFile) => Promise<void>,
+) {
+  const { date } = isoTime(clock.now(), clock.utcOffsetMinutes());
+  const named = (words: string): AppFile => ({
+    folder: 'cache',
+    name: fileName(words, date, extension),
+  });
+
+  // A draft of its own, so that a canceled export that is still winding down cannot spoil this one.
+  const draft = named(`Unfinished export ${++draftCount}`);
+  await write(draft)
+    .then(() => files.move(draft, named(title)))
+    .finally(() => files.remove(draft));
+  await sharing.share(named(title), MIME_TYPES[extension]);
+}
+
+export const shareText = (outlet: Outlet, naming: Naming, text: string) =>
+  shareFile(outlet, naming, (file) => outlet.files.write(file, new TextEncoder().encode(text)));

@@ -1,0 +1,113 @@
+import { getProject } from '@/data/projects/projects';
+import { getRecord, updateRecord } from '@/data/store/records';
+import { openTestProject, photoWithId } from '@test/open-project';
+
+import { closeGaps } from './line-readings';
+import { createLine, currentLine } from './lines';
+import { moveReading } from './move-reading';
+import { flipReading, replacePhoto } from './readings';
+
+let phone;
+beforeEach(async () => {
+  phone = await openTestProject();
+});
+
+async function addAll(ids) {
+  for (const id of ids) await phone.add(id);
+  return (await currentLine(phone.store, 'lot')).line.id;
+}
+const startLine = (fields) => phone.act((tx) => createLine(tx, { projectId: 'lot', ...fields }));
+const move = (id, lineId, index) => phone.act((tx) => moveReading(tx, id, { lineId, index }));
+
+test.each([
+  ['measured', -1.0416667, -1.042],
+  ['measured', -0.0004, 0],
+  ['typed', -1.0416667, -1.0416667],
+])('a %s grade of %d is stored as %d', async (source, gradePercent, stored) => {
+  await phone.add('a', { source, gradePercent });
+  expect((await getRecord(phone.store, 'reading', 'a')).gradePercent).toBe(stored);
+});
+
+test('saving one draft twice makes one reading', async () => {
+  await Promise.all([phone.add('a'), phone.add('a')]);
+  expect((await getProject(phone.store, 'lot')).readingCount).toBe(1);
+});
+
+test('readings join the line that was last started or added to', async () => {
+  const first = await addAll('ab');
+  const second = await startLine();
+  await phone.add('c');
+  await phone.add('d', { lineId: first });
+  await phone.add('e');
+  expect([await phone.walk(first), await phone.walk(second.id), second.name]).toEqual([
+    'a b d e',
+    'c',
+    'Line 2',
+  ]);
+});
+
+test('a deleted middle reading leaves a gap until it is closed; a retaken one leaves none', async () => {
+  const line = await addAll('abcde');
+  for (const id of 'bde') await phone.remove('reading', id);
+  await addAll('fgh');
+  expect(await phone.walk(line)).toBe('a [b] c f g h');
+
+  await phone.act((tx) => closeGaps(tx, line));
+  expect(await phone.walk(line)).toBe('a c f g h');
+});
+
+test('a reading moves within and between the lines of its project', async () => {
+  const first = await addAll('abcd');
+  await move('d', first, 0);
+  await move('a', first, 2);
+  expect(await phone.walk(first)).toBe('d b a c');
+
+  const second = await startLine();
+  await move('b', second.id);
+  await move('d', second.id);
+  expect([await phone.walk(first), await phone.walk(second.id)]).toEqual(['a c', 'b d']);
+  await expect(move('a', (await startLine({ projectId: 'other' })).id)).rejects.toThrow(
+    'this project',
+  );
+});
+
+test('a reading fits between two that share a position', async () => {
+  const line = await addAll('abcd');
+  await phone.act((tx) => updateRecord(tx, 'reading', 'b', { position: 1 }));
+  await move('d', line, 1);
+  expect(await phone.walk(line)).toBe('a d b c');
+});
+
+test('a move cannot hide a gap', async () => {
+  const line = await addAll('abc');
+  await phone.remove('reading', 'b');
+  await move('c', line, 0);
+  expect(await phone.walk(line)).toBe('c [b] a');
+});
+
+test('a move along an unbroken line sends one record', async () => {
+  const line = await addAll('abcd');
+  phone.sqlite.database.exec('delete from syncQueue');
+  await move('d', line, 1);
+  expect(phone.sqlite.dump().syncQueue).toMatchObject([{ id: 'd' }]);
+});
+
+test('a flip turns both slopes and keeps the target', async () => {
+  const target = {
+    rule: { kind: 'atLeast', grade: { percent: 1, spelling: '1%' } },
+    direction: 'downhill',
+  };
+  await phone.add('a', { gradePercent: 2, crossSlopePercent: 0.5, target });
+  expect(await phone.act((tx) => flipReading(tx, 'a'))).toMatchObject({
+    gradePercent: -2,
+    crossSlopePercent: -0.5,
+    target,
+  });
+});
+
+test('a replaced photo loses its file at the purge', async () => {
+  await phone.add('a', { photo: photoWithId('old') });
+  await phone.act((tx) => replacePhoto(tx, 'a', photoWithId('new')));
+  expect(await phone.purgeAfter(30)).toEqual(['photo-old.jpg']);
+  expect((await getRecord(phone.store, 'reading', 'a')).photoId).toBe('new');
+});

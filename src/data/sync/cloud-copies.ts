@@ -1,0 +1,40 @@
+import { inBatches } from '@/data/store/stamped-records';
+import { anyOf, type Reader } from '@/data/store/tables';
+import type { Tx } from '@/data/store/transaction';
+import type { RecordKey, RecordType } from '@/records/record-types';
+
+export const loadCopies = ({ db }: Reader, type: RecordType, ids: readonly string[]) =>
+  db
+    .selectFrom('cloudCopy')
+    .selectAll()
+    .where('type', '=', type)
+    .where('id', 'in', anyOf(ids))
+    .execute();
+
+export async function saveCopies(
+  tx: Tx,
+  copies: readonly { record: RecordKey; systemFields: string; hasFile: boolean }[],
+) {
+  const rows = copies.map(({ record: { type, id }, systemFields, hasFile }) => ({
+    type,
+    id,
+    systemFields,
+    hasFile: Number(hasFile),
+  }));
+  for (const batch of inBatches(rows)) {
+    await tx.db.replaceInto('cloudCopy').values(batch).execute();
+  }
+}
+
+export const forgetCopies = (tx: Tx) => tx.db.deleteFrom('cloudCopy').execute();
+
+/** Oldest first. A deleted photo counts, since it can be restored until it is purged. */
+export const listPhotoCopies = ({ db }: Reader) =>
+  db
+    .selectFrom('cloudCopy')
+    .innerJoin('photo', 'photo.id', 'cloudCopy.id')
+    .select(['type', 'photo.id', 'hasFile'])
+    .where('type', '=', 'photo')
+    .where('purged', '=', 0)
+    .orderBy('updatedAt')
+    .execute();

@@ -1,0 +1,68 @@
+import { applyAnswer } from '@/common/purchase/entitlement';
+import { addPreset } from '@/data/presets';
+import { calibrationSchema } from '@/records/fields/calibration';
+import { localValue } from '@/records/local/local-value';
+import { settings } from '@/records/local/settings';
+import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
+import { saveReading, sharedJob, takePhoto } from '@test/sync/work';
+
+jest.useFakeTimers();
+
+const calibration = localValue('calibration', calibrationSchema, {});
+const aimFor = (spelling) => ({ kind: 'aim', grade: { percent: 3, spelling } });
+
+async function keepPrivateThings({ store }) {
+  const trueLevel = { pitch: 1.23456, roll: 0, madeAt: 0 };
+  await store.local.set(calibration, { back: { trueLevel, referenceZero: null } });
+  await store.local.set(settings.guidanceTarget, {
+    rule: aimFor('my-target'),
+    direction: 'uphill',
+  });
+  await applyAnswer(store, { kind: 'owned', token: 'my-receipt', finish: async () => {} });
+}
+
+/** Everything that a well-used phone sends to an empty cloud. */
+async function fullUpload() {
+  const { phone, server, project } = await sharedJob();
+  await keepPrivateThings(phone);
+  const photo = { ...(await takePhoto(phone, 'p1')), localUri: 'file:///var/mobile/photo-p1.jpg' };
+  await saveReading(phone, project.id, { photo });
+  await phone.store.write((tx) => addPreset(tx, { name: 'Patio', rule: aimFor('3%') }));
+  server.loseZone(FIRST_ACCOUNT);
+  await phone.sync();
+  return server.recordsOf(FIRST_ACCOUNT);
+}
+
+test('changing a setting, calibrating and buying send nothing', async () => {
+  const { phone } = await sharedJob();
+  const push = jest.spyOn(phone.cloud, 'push');
+  await keepPrivateThings(phone);
+  await phone.sync();
+
+  expect(push).not.toHaveBeenCalled();
+});
+
+test('a full upload holds no setting, stored calibration, file path or purchase token', async () => {
+  const uploaded = await fullUpload();
+
+  expect(uploaded).toHaveLength(6);
+  expect(JSON.stringify(uploaded)).not.toMatch(
+    /my-target|1\.23456|file:|documents|\.jpg|my-receipt/,
+  );
+});
+
+test('these fields, and no others, leave the phone', async () => {
+  const fieldsIn = (payload) => Object.keys(JSON.parse(payload).fields).sort().join(' ');
+  const sent = (await fullUpload()).map((record) => [record.recordType, fieldsIn(record.payload)]);
+
+  expect(Object.fromEntries(sent)).toEqual({
+    Project: 'clientContact clientName createdAt deleted name notes siteDetails',
+    Line: 'createdAt deleted design name projectId repeatsLineId startElevation width',
+    Reading:
+      'calibratedAt calibrationKind calibrationOffset crossSlopeLimit crossSlopePercent deleted ' +
+      'distanceFromPrev face gradePercent labelText labelType lineId note photoId plusMinus ' +
+      'position projectId source steady takenAt target utcOffsetMinutes',
+    Photo: 'bandHeight createdAt deleted height overlayText readingId width',
+    GradePreset: 'deleted name rule sortOrder',
+  });
+});

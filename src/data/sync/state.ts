@@ -1,0 +1,56 @@
+import { z } from 'zod';
+
+import type { Store } from '@/data/store/store';
+import type { TableName } from '@/data/store/tables';
+import type { Tx } from '@/data/store/transaction';
+import { localValue } from '@/records/local/local-value';
+
+import { forgetCopies } from './cloud-copies';
+import { enqueueEverything } from './sync-queue';
+
+/** Nothing moves in any mode but `on`. The last two wait for the user to agree to an upload. */
+const modeSchema = z.enum(['on', 'off', 'storageFull', 'accountChanged', 'erased']);
+export type SyncMode = z.infer<typeof modeSchema>;
+
+const linkSchema = z.object({
+  userId: z.string(),
+  hasZone: z.boolean(),
+  token: z.string().nullable(),
+  /** Records that the token has passed but that could not be read. Each fetch tries them again. */
+  unread: z.array(z.string()),
+});
+export type Link = z.infer<typeof linkSchema>;
+
+export const syncState = {
+  mode: localValue('syncMode', modeSchema, 'on'),
+  /** The account that this phone's records belong with, and how much of its zone has been read. */
+  link: localValue('syncLink', linkSchema.nullable(), null),
+  lastSyncAt: localValue('lastSyncAt', z.number().nullable(), null),
+};
+
+/** Sync marks its own writes, so that what it queues is not taken for a save and retried at once. */
+export const writeAsSync = <Result>(store: Store, work: (tx: Tx) => Promise<Result>) =>
+  store.write((tx) => {
+    tx.changed.add('cloudCopy');
+    return work(tx);
+  });
+
+export const isSave = (changed: ReadonlySet<TableName>) =>
+  changed.has('syncQueue') && !changed.has('cloudCopy');
+
+/**
+ * Assumes nothing of what the cloud holds. Every record is queued, and the fetch that follows
+ * takes out those that the cloud already has.
+ */
+export const startOver = (store: Store, link: Pick<Link, 'userId' | 'hasZone'>) =>
+  writeAsSync(store, async (tx) => {
+    await forgetCopies(tx);
+    await enqueueEverything(tx);
+    await store.local.setIn(tx, syncState.link, { ...link, token: null, unread: [] });
+  });
+
+export function linkOf(store: Store) {
+  const link = store.local.get(syncState.link);
+  if (!link) throw new Error('No iCloud account has been linked.');
+  return link;
+}

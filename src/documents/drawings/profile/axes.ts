@@ -1,0 +1,63 @@
+import { scaleLinear } from 'd3-scale';
+
+import { type ChartPath, PENS, stroke } from '@/documents/drawings/drawing';
+import type { Canvas, Lettering } from '@/documents/drawings/lettering';
+import { textWidth } from '@/lib/text-width';
+import type { LengthUnit } from '@/records/fields/length';
+import type { Point } from '@/trade/ground/points';
+import { elevationDecimals } from '@/trade/length';
+import { formatFixed, formatNumber } from '@/trade/numbers';
+
+/** The chart is at least this share of the line's length high, so that level ground looks level. */
+const LEAST_RELIEF = 0.005;
+/** Keeps the height ticks to three decimals. */
+const LEAST_SPAN = 0.01;
+
+type Place = Pick<Point, 'station' | 'elevation'>;
+
+/** Fits the places into the canvas below `top`, with room for the ticks and for labels. */
+export function axesFor(places: Place[], { width, height, fontSize }: Canvas, top: number) {
+  const length = places.reduce((most, { station }) => Math.max(most, station), 0);
+  const low = places.reduce((least, { elevation }) => Math.min(least, elevation), Infinity);
+  const high = places.reduce((most, { elevation }) => Math.max(most, elevation), -Infinity);
+  const spare = Math.max(0, Math.max(length * LEAST_RELIEF, LEAST_SPAN) - (high - low)) / 2;
+
+  const bottom = height - 1.75 * fontSize;
+  const y = scaleLinear([low - spare, high + spare], [bottom - 2.5 * fontSize, top + 2 * fontSize]);
+  const values = scaleLinear([y.invert(bottom), y.invert(top + fontSize / 2)], [0, 1]).ticks(4);
+  const decimals = elevationDecimals(values);
+  const heightTicks = values.map((value) => ({ y: y(value), text: formatFixed(value, decimals) }));
+
+  const left = Math.max(0, ...heightTicks.map(({ text }) => textWidth(text, fontSize))) + fontSize;
+  const right = width - fontSize;
+  const x = scaleLinear([0, length], [left, right]);
+  const exaggeration = (y(0) - y(1)) / (x(1) - x(0));
+
+  return { x, y, left, right, top, bottom, heightTicks, exaggeration };
+}
+
+export type Axes = ReturnType<typeof axesFor>;
+
+export function drawAxes(axes: Axes, unit: LengthUnit, { write, fontSize }: Lettering): ChartPath {
+  const { x, left, right, bottom, heightTicks } = axes;
+  for (const { text, y } of heightTicks) {
+    write({ text, color: 'muted' }, [{ x: left - fontSize - textWidth(text, fontSize) / 2, y }]);
+  }
+
+  // From the far end, so that the tick with the unit is never the one left out.
+  const stations = x.ticks(Math.max(2, (right - left) / (6 * fontSize))).reverse();
+  stations.forEach((station, index) => {
+    const text = formatNumber(station, 3) + (index === 0 ? ` ${unit}` : '');
+    write({ text, color: 'muted' }, [{ x: x(station), y: bottom + fontSize }]);
+  });
+
+  const d = heightTicks.map(({ y }) => stroke({ x: left, y }, { x: right, y })).join('');
+  return { ...PENS.grid, d };
+}
+
+export function describeScale(exaggeration: number) {
+  const factor = Math.max(exaggeration, 1 / exaggeration);
+  const times = formatNumber(factor, factor < 10 ? 1 : 0);
+  if (times === '1') return 'drawn to true scale';
+  return `drawn ${times}× ${exaggeration > 1 ? 'steeper' : 'flatter'} than true`;
+}

@@ -1,0 +1,82 @@
+import ChartLine from 'lucide-react-native/icons/chart-line';
+import Plus from 'lucide-react-native/icons/plus';
+import type { ReactElement } from 'react';
+import { FlatList, StyleSheet } from 'react-native';
+
+import { QueryFallback } from '@/common/data/query-fallback';
+import { usePagedQuery } from '@/common/data/use-paged-query';
+import { useSurveyInto } from '@/common/destination/use-survey-into';
+import { listProfiles } from '@/data/lines/profiles';
+import { Button } from '@/ui/button';
+import { EmptyState } from '@/ui/empty-state';
+import { screenContent } from '@/ui/screen';
+import { Inline } from '@/ui/stack';
+import { Confined, Text } from '@/ui/text';
+import { space } from '@/ui/tokens';
+
+import { LineCard } from './line-card';
+
+interface Props {
+  projectId: string;
+  /** Scrolls away with the list. */
+  header?: ReactElement;
+}
+
+/** A card for each of a project's lines, newest first. */
+export function ProjectProfiles({ projectId, header }: Props) {
+  const survey = useSurveyInto();
+  const query = usePagedQuery(
+    ['profiles', projectId],
+    ['line', 'reading'],
+    (store, offset?: number) => listProfiles(store, projectId, offset),
+  );
+  const fallback = <QueryFallback query={query} />;
+
+  const top = (
+    <>
+      {header}
+      {!!query.items?.length && (
+        <Confined>
+          <Inline wrap style={styles.bar}>
+            <Text variant="label" tone="muted">
+              Lines, newest first
+            </Text>
+            <Button
+              label="New line"
+              variant="link"
+              icon={Plus}
+              onPress={() => survey({ projectId, lineId: null })}
+            />
+          </Inline>
+        </Confined>
+      )}
+    </>
+  );
+  const empty = (
+    <EmptyState
+      icon={ChartLine}
+      title="Take your first reading"
+      message="Give each reading its distance from the previous point, and the ground is drawn here."
+    />
+  );
+
+  return (
+    <FlatList
+      data={query.items}
+      keyExtractor={({ line }) => line.id}
+      renderItem={({ item }) => <LineCard {...item} />}
+      ListHeaderComponent={top}
+      ListEmptyComponent={query.items ? empty : fallback}
+      ListFooterComponent={query.items && query.error ? fallback : undefined}
+      onEndReached={query.loadMore}
+      initialNumToRender={2}
+      maxToRenderPerBatch={2}
+      windowSize={7}
+      contentContainerStyle={screenContent}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: { justifyContent: 'space-between', marginBottom: -space.l },
+});

@@ -1,8 +1,0 @@
-import type { Verdict } from '@/grade/verdict';
-import type { Tone } from '@/ui/tokens';
-
-export const VERDICT_TONES: Record<Verdict, Tone> = {
-  within: 'good',
-  tooClose: 'caution',
-  outside: 'danger',
-};

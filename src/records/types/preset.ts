@@ -1,0 +1,15 @@
+import { z } from 'zod';
+
+import { gradeRuleSchema } from '@/records/fields/target';
+import { nameSchema } from '@/records/fields/text';
+import type { RecordHead } from '@/records/record';
+
+/** A custom preset. The built-in ones are constants and are never stored. */
+export const presetFieldsSchema = z.object({
+  name: nameSchema,
+  rule: gradeRuleSchema,
+  sortOrder: z.number(),
+});
+
+export type PresetFields = z.infer<typeof presetFieldsSchema>;
+export type Preset = RecordHead & PresetFields;

@@ -1,0 +1,37 @@
+import type { Calibration, Face } from '@/records/fields/calibration';
+import { MAX_GRADE_PERCENT } from '@/records/fields/target';
+import { roundTo } from '@/trade/numbers';
+import { degreesToPercent } from '@/trade/units';
+
+import { calibrationKindOf, offsetOf } from './calibration/calibration';
+import type { Vector } from './sample';
+import { DEGREES_PER_RADIAN, tiltOf } from './tilt';
+
+/** Percent. The quietest phone still wanders by this much as it warms. */
+const LEAST_PLUS_MINUS = 0.03;
+
+export const isTooSteep = (percent: number) => roundTo(Math.abs(percent), 3) > MAX_GRADE_PERCENT;
+
+/** An angle's ±, in radians, as the ± of a grade: the same angle is worth more on a steep one. */
+export function plusMinusPercent(radians: number, gradePercent: number) {
+  const steepness = Math.min(Math.abs(gradePercent), MAX_GRADE_PERCENT) / 100;
+  return Math.max(LEAST_PLUS_MINUS, roundTo(100 * radians * (1 + steepness ** 2), 3));
+}
+
+/** The slope of the surface under a phone that rests on `face` and senses `down`. */
+export function slopeOf(down: Vector, face: Face | null, calibration: Calibration) {
+  const tilt = tiltOf(down);
+  const offset = offsetOf(calibration, face) ?? { pitch: 0, roll: 0, madeAt: null };
+  const roll = (tilt.roll - offset.roll) / DEGREES_PER_RADIAN;
+  // The steeper the long axis, the less a turn about it lifts the right edge.
+  const lift = Math.sin(roll) * Math.cos(tilt.pitch / DEGREES_PER_RADIAN);
+  const across = 100 * Math.tan(Math.asin(lift));
+  return {
+    gradePercent: degreesToPercent(tilt.pitch - offset.pitch),
+    crossSlopePercent: face === 'back' && !isTooSteep(across) ? across : null,
+    face,
+    calibrationKind: calibrationKindOf(calibration, face),
+    calibrationOffset: offset.pitch,
+    calibratedAt: offset.madeAt,
+  };
+}

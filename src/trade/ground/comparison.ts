@@ -1,0 +1,46 @@
+import { scaleLinear } from 'd3-scale';
+
+import { lengthIn } from '@/trade/length';
+import { thousandths } from '@/trade/numbers';
+
+import type { Point } from './points';
+import type { Profile } from './profile';
+
+export interface Comparison {
+  /** Measured when both visits have a start elevation; otherwise they are taken to start level. */
+  datum: 'measured' | 'assumed';
+  /** The earlier visit, in the later one's unit and on its datum. */
+  before: Point[];
+  /** For each point of the later visit, how far the ground has risen. Null where that is unknown. */
+  changes: (number | null)[];
+}
+
+/** Null until both visits have something to draw. */
+export function compareVisits(earlier: Profile, later: Profile): Comparison | null {
+  const [earlierStart] = earlier.points;
+  const [laterStart] = later.points;
+  if (!earlierStart || !laterStart) return null;
+
+  const isMeasured = earlier.line.startElevation !== null && later.line.startElevation !== null;
+  const convert = (value: number) => lengthIn({ value, unit: earlier.unit }, later.unit);
+  const lift = isMeasured ? 0 : laterStart.elevation - convert(earlierStart.elevation);
+  const before = earlier.points.map((point) => ({
+    ...point,
+    station: convert(point.station),
+    elevation: convert(point.elevation) + lift,
+  }));
+
+  const known = before.filter((point) => !point.isPastGap);
+  const reach = thousandths(known.at(-1)?.station ?? 0);
+  const groundBefore = scaleLinear(
+    known.map((point) => point.station),
+    known.map((point) => point.elevation),
+  );
+  const changes = later.points.map(({ station, elevation, isPastGap }) =>
+    isPastGap || reach === 0 || thousandths(station) > reach
+      ? null
+      : elevation - groundBefore(station),
+  );
+
+  return { datum: isMeasured ? 'measured' : 'assumed', before, changes };
+}

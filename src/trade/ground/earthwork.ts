@@ -1,0 +1,43 @@
+import { nearestIn } from '@/trade/targets/standing';
+
+import { pairsOf, type Point } from './points';
+
+export interface ProfilePoint extends Point {
+  /** How far the ground is above the design; negative is fill. Null with no design, or past a gap. */
+  cut: number | null;
+}
+
+/**
+ * The design starts on the ground and then stays as near to it as the allowed grades let it. For an
+ * aim that is one straight line; for a limit, ground that already meets it needs no cut or fill.
+ */
+export function withCuts(points: Point[], grades: { min: number; max: number } | null) {
+  let design = { station: 0, elevation: points[0]?.elevation ?? 0 };
+
+  return points.map((point): ProfilePoint => {
+    if (!grades || point.isPastGap) return { ...point, cut: null };
+    const run = point.station - design.station;
+    const wanted = run > 0 ? ((point.elevation - design.elevation) / run) * 100 : 0;
+    const elevation = design.elevation + (run * nearestIn(grades, wanted)) / 100;
+    design = { station: point.station, elevation };
+    return { ...point, cut: point.elevation - elevation };
+  });
+}
+
+/** By average end area, in the cube of the points' unit. Cut and fill never cancel each other. */
+export function volumesOf(points: ProfilePoint[], width: number) {
+  const volumes = { cut: 0, fill: 0 };
+  const add = (depth: number, run: number) => {
+    volumes[depth > 0 ? 'cut' : 'fill'] += (Math.abs(depth) * width * run) / 2;
+  };
+
+  for (const { from, to } of pairsOf(points)) {
+    if (from.cut === null || to.cut === null) break;
+    const run = to.station - from.station;
+    const crosses = from.cut * to.cut < 0;
+    const toCrossing = crosses ? (run * from.cut) / (from.cut - to.cut) : run;
+    add(from.cut, toCrossing);
+    add(to.cut, crosses ? run - toCrossing : run);
+  }
+  return volumes;
+}

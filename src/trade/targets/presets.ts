@@ -1,0 +1,22 @@
+import type { GradeRule } from '@/records/fields/target';
+import { foldText, nameSchema } from '@/records/fields/text';
+
+export interface NamedRule {
+  id: string;
+  name: string;
+  rule: GradeRule;
+}
+
+export const BUILT_IN_PRESETS = [0.5, 1, 1.5, 2, 4].map((percent): NamedRule => {
+  const spelling = `${percent}%`;
+  return { id: spelling, name: spelling, rule: { kind: 'aim', grade: { percent, spelling } } };
+});
+
+const essenceOf = (name: string) => foldText(name).replace(/ /g, '');
+
+/** A name that none of the `others` has, whatever its case or spacing. */
+export const presetNameSchema = (others: readonly NamedRule[]) =>
+  nameSchema.refine(
+    (name) => others.every((other) => essenceOf(other.name) !== essenceOf(name)),
+    'A preset with this name already exists',
+  );

@@ -1,0 +1,37 @@
+import { z } from 'zod';
+
+import type { Length, LengthUnit } from '@/records/fields/length';
+import type { GradeUnit } from '@/records/fields/target';
+
+import { parseGrade } from './parse-grade';
+import { lengthText, parseDistance, parseLength } from './parse-length';
+import { type DecimalSeparator, fail, type Parsed } from './parsed';
+import { targetDraftSchema } from './target-draft';
+
+const required = <Value>(parse: (text: string) => Parsed<Value>) =>
+  z.string().transform((text, context) => {
+    const parsed = parse(text);
+    return parsed.error === undefined ? parsed.value : fail(context, parsed.error);
+  });
+
+const optional = <Value>(parse: (text: string) => Parsed<Value>) =>
+  required<Value | null>((text) => (text.trim() ? parse(text) : { value: null }));
+
+/** The parser as form schemas, from a field's text to its value. A blank optional field is null. */
+export function numberSchemas(unit: GradeUnit, runUnit: LengthUnit, separator: DecimalSeparator) {
+  const grade = (text: string) => parseGrade(text, unit, separator);
+  const length = (text: string) => parseLength(text, runUnit, separator);
+  const distance = (text: string) => parseDistance(text, runUnit, separator);
+
+  return {
+    grade: required(grade),
+    length: required(length),
+    distance: required(distance),
+    optionalGrade: optional(grade),
+    optionalLength: optional(length),
+    optionalDistance: optional(distance),
+    target: targetDraftSchema(unit, separator),
+    /** The way back, for a form's first values. */
+    lengthText: (value: Length | null) => lengthText(value, runUnit, separator),
+  };
+}
