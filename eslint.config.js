@@ -1,52 +1,52 @@
+const { readdirSync } = require('node:fs');
+
 const { defineConfig, globalIgnores } = require('eslint/config');
 const expo = require('eslint-config-expo/flat');
+const lingui = require('eslint-plugin-lingui');
 const typescript = require('typescript-eslint');
 
-// In both lists a folder may import only from those after it.
+// A folder may import only from those after it.
 const layers = [
   'platform',
   'root.tsx',
   'app',
   'features',
-  'backup',
-  'report',
-  'sync',
-  'db',
-  'services',
-  'level',
-  'grade',
-  'model',
+  'common',
   'ui',
-];
-const features = [
-  'shell',
-  'settings',
-  'projects',
-  'guidance',
-  'survey',
-  'calculator',
-  'calibration',
-  'library',
-  'export',
-  'sync',
-  'profile',
-  'readings',
-  'photos',
-  'live',
-  'fields',
-  'purchase',
+  'documents',
   'data',
+  'words',
+  'services',
+  'sensor',
+  'trade',
+  'records',
+  'lib',
 ];
 
-const pointDown = (parent, folders) =>
-  folders.slice(1).map((folder, index) => ({
-    target: `${parent}/${folder}`,
-    from: folders.slice(0, index + 1).map((above) => `${parent}/${above}`),
-    message: 'Imports point down the lists in eslint.config.js.',
-  }));
+const pointDown = layers.slice(1).map((layer, index) => ({
+  target: `./src/${layer}`,
+  from: layers.slice(0, index + 1).map((above) => `./src/${above}`),
+  message: 'Imports point down the list in eslint.config.js.',
+}));
+
+const standApart = readdirSync(`${__dirname}/src/features`).map((feature) => ({
+  target: `./src/features/${feature}`,
+  from: './src/features',
+  except: [`./${feature}`],
+  message: 'What features share belongs in src/common.',
+}));
 
 const tests = ['**/*.test.{ts,tsx}', 'test/**'];
 const typedRules = Object.assign({}, ...typescript.configs.strictTypeChecked.map((c) => c.rules));
+
+const notWording = {
+  useTsTypes: true,
+  // A code, which is one word that starts with no capital; or no word at all.
+  ignore: ['^(?![A-Z])\\S+$', '^[^a-zA-Z]*$', '^Inter_'],
+  ignoreNames: ['fontFamily', 'timeZone', 'transform', 'viewBox', 'd'],
+  // The log and programming errors are for developers.
+  ignoreFunctions: ['Error', 'TypeError', 'RangeError', 'log.*', 'require'],
+};
 
 module.exports = defineConfig([
   globalIgnores(['**/dist', '**/.expo', 'ios', 'android', 'test-results']),
@@ -92,15 +92,15 @@ module.exports = defineConfig([
         {
           zones: [
             { target: ['./src', './index.tsx'], from: ['./test', './dev'] },
-            ...pointDown('./src', layers),
-            ...pointDown('./src/features', features),
+            ...pointDown,
+            ...standApart,
           ],
         },
       ],
     },
   },
   {
-    files: ['src/{backup,report,sync,db,level,grade,model}/**'],
+    files: ['src/{documents,data,words,services,sensor,trade,records,lib}/**'],
     ignores: tests,
     rules: {
       'no-restricted-imports': [
@@ -108,7 +108,7 @@ module.exports = defineConfig([
         {
           patterns: [
             {
-              group: ['react', 'react-*', 'expo', 'expo-*', '@/ui/*'],
+              group: ['react', 'react-*', 'expo', 'expo-*', '@lingui/react'],
               message: 'This folder is plain TypeScript.',
             },
           ],
@@ -116,4 +116,32 @@ module.exports = defineConfig([
       ],
     },
   },
+  {
+    files: ['src/{sensor,trade,records,lib}/**/*.ts'],
+    ignores: tests,
+    rules: {
+      '@typescript-eslint/no-restricted-imports': [
+        'error',
+        { patterns: [{ group: ['@lingui/*'], message: 'Return a code, and word it above.' }] },
+      ],
+    },
+  },
+  {
+    files: ['src/**/*.{ts,tsx}'],
+    ignores: tests,
+    plugins: { lingui },
+    rules: {
+      'lingui/t-call-in-function': 'error',
+      'lingui/no-single-variables-to-translate': 'error',
+      'lingui/no-expression-in-message': 'error',
+      'lingui/no-unlocalized-strings': ['warn', notWording],
+    },
+  },
+  {
+    files: ['src/data/**'],
+    ignores: tests,
+    // SQL is written in lower case.
+    rules: { 'lingui/no-unlocalized-strings': ['warn', { ...notWording, ignore: ['^(?![A-Z])'] }] },
+  },
+  { files: ['**/*.js'], languageOptions: { globals: { __dirname: 'readonly' } } },
 ]);

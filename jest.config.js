@@ -7,6 +7,13 @@ const shipsAsModules = [
   'd3-',
   'internmap',
   'kysely',
+  '@lingui',
+  '@messageformat',
+  '@exodus',
+  '@kninnug',
+  'delaunator',
+  'robust-predicates',
+  'write-excel-file',
   'fast-check',
   'pure-rand',
 ];

@@ -1,5 +1,6 @@
 import { defineConfig } from '@playwright/test';
 
+import './scripts/register';
 import { chromiumPath } from './scripts/chromium';
 
 const PORT = 8097;
@@ -10,6 +11,8 @@ const running = process.env.WORKBENCH_URL;
 export default defineConfig({
   testDir: 'test/browser',
   testMatch: '**/*.spec.ts',
+  // The app's source needs Babel macros, so scripts/register.js compiles it.
+  build: { external: [`${__dirname}/src/**`] },
   fullyParallel: true,
   forbidOnly: true,
   // The simulated sensors run in real time, which a shared machine can stall. A retry is reported.

@@ -1,5 +1,6 @@
+import type { Unsubscribe } from '@/lib/emitter';
+
 import type { AppFile } from './files';
-import type { Unsubscribe } from './subscription';
 
 export type CloudAccount =
   | { status: 'available'; userId: string }

@@ -1,4 +1,4 @@
-import type { Unsubscribe } from './subscription';
+import type { Unsubscribe } from '@/lib/emitter';
 
 export interface Lifecycle {
   isInForeground(): boolean;

@@ -1,6 +1,5 @@
+import type { Unsubscribe } from '@/lib/emitter';
 import type { Sample } from '@/sensor/sample';
-
-import type { Unsubscribe } from './subscription';
 
 export interface Motion {
   isAvailable(): Promise<boolean>;

@@ -1,4 +1,4 @@
-import type { Unsubscribe } from './subscription';
+import type { Unsubscribe } from '@/lib/emitter';
 
 export interface ScreenAwake {
   /** Keeps the screen on until every caller has let go. */

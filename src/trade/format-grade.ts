@@ -3,12 +3,9 @@ import type { GradeUnit } from '@/records/fields/target';
 import type { Precision } from '@/records/local/settings';
 
 import { formatFixed, formatFraction, formatNumber, roundTo, roundWhole } from './numbers';
-import { GRADE_UNITS } from './units';
+import { GRADE_UNITS, type GradeFormat } from './units';
 
-export interface GradeFormat {
-  unit: GradeUnit;
-  precision: Precision;
-}
+export type { GradeFormat };
 
 /** No ratio describes a level surface. */
 const LEVEL = 'Level';

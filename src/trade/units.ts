@@ -1,4 +1,10 @@
 import type { GradeUnit } from '@/records/fields/target';
+import type { Precision } from '@/records/local/settings';
+
+export interface GradeFormat {
+  unit: GradeUnit;
+  precision: Precision;
+}
 
 const DEGREES_PER_RADIAN = 180 / Math.PI;
 

@@ -13,7 +13,7 @@ function check(sourcesByPlatform) {
     writeFileSync(`${folder}/index.hbc`, Buffer.alloc(250_000));
     writeFileSync(`${folder}/index.hbc.map`, JSON.stringify({ sources, sourcesContent: sources }));
   }
-  const script = ['--import', 'tsx', 'scripts/check-bundles.ts', dist];
+  const script = ['-r', './scripts/register.js', 'scripts/check-bundles.ts', dist];
   const result = spawnSync(process.execPath, script, { encoding: 'utf8' });
   rmSync(dist, { recursive: true });
   return result;

@@ -1,7 +1,6 @@
+import { createEmitter } from '@/lib/emitter';
 import type { Measurement } from '@/records/types/reading';
 import type { Capture } from '@/sensor/level';
-
-import { createSignal } from './signal';
 
 export interface CaptureRequest {
   verb: 'Save' | 'Hold';
@@ -12,12 +11,12 @@ export interface CaptureRequest {
 
 /** Sees one request at a time through to its measurement, which it delivers exactly once. */
 export function createCaptureWaiter() {
-  const changes = createSignal();
+  const changes = createEmitter();
   let wait: (CaptureRequest & { unsteadyOnOffer?: boolean }) | null = null;
 
   function update(next: typeof wait) {
     wait = next;
-    changes.send();
+    changes.emit();
   }
 
   function settle(request: typeof wait, accept: 'steady' | 'unsteady') {

@@ -1,9 +1,8 @@
+import { createEmitter } from '@/lib/emitter';
 import type { Face } from '@/records/fields/calibration';
 import type { Measurement } from '@/records/types/reading';
 import { type Capture, createLevel, type LevelOptions, type Live } from '@/sensor/level';
 import type { Sample } from '@/sensor/sample';
-
-import { createSignal } from './signal';
 
 /** Digits that change faster than this cannot be read. */
 const SECONDS_BETWEEN_SHOWINGS = 1 / 14;
@@ -17,8 +16,8 @@ export const shownOf = (live: Live): Slope => ({ ...live, gradePercent: live.sho
 /** A screen's level, kept outside React so that a sample renders nothing by itself. */
 export function createFeed() {
   const level = createLevel();
-  const samples = createSignal<[live: Live, seconds: number]>();
-  const showings = createSignal();
+  const samples = createEmitter<[live: Live, seconds: number]>();
+  const showings = createEmitter();
   let shown: Slope | null = null;
   let shownAt = 0;
   let face: Face | null = 'back';
@@ -27,7 +26,7 @@ export function createFeed() {
   function goStale() {
     clearTimeout(watchdog);
     shown = null;
-    showings.send();
+    showings.emit();
   }
 
   return {
@@ -39,9 +38,9 @@ export function createFeed() {
 
       if (!shown || Math.abs(sample.time - shownAt) >= SECONDS_BETWEEN_SHOWINGS) {
         [shown, shownAt, face] = [shownOf(live), sample.time, live.face];
-        showings.send();
+        showings.emit();
       }
-      samples.send(live, sample.time);
+      samples.emit(live, sample.time);
     },
 
     goStale,

@@ -1,10 +1,10 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 
+import { createSignal } from '@/lib/emitter';
 import { openTestStore } from '@test/open-store';
 import { createTestServices, renderApp } from '@test/render-app';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
 
-import { createSignal } from './signal';
 import { storedCalibration } from './use-calibration';
 
 /** Opens a mode on a phone whose samples come only when the test moves it. */

@@ -1,9 +1,9 @@
 import { prettifyError, ZodError } from 'zod';
 
 import { migrate } from '@/data/migrations/migrate';
+import type { Unsubscribe } from '@/lib/emitter';
 import type { Clock } from '@/services/clock';
 import type { Sqlite } from '@/services/sqlite';
-import type { Unsubscribe } from '@/services/subscription';
 
 import { connect } from './connect';
 import { loadLocalValues } from './local-values';

@@ -1,6 +1,6 @@
+import type { Unsubscribe } from '@/lib/emitter';
 import type { Lifecycle } from '@/services/lifecycle';
 import type { Network } from '@/services/network';
-import type { Unsubscribe } from '@/services/subscription';
 
 import { failureOf } from './failures';
 import { type Activity, beginPass, type Pass, type Surroundings } from './pass';

@@ -1,0 +1,23 @@
+// Lets Node run the app's TypeScript, whose wording needs Lingui's Babel macros:
+// node -r ./scripts/register.js FILE.ts
+const path = require('node:path');
+
+const { plugins } = require('../babel.config');
+
+const root = path.join(__dirname, '..');
+const alias = { '@': path.join(root, 'src'), '@test': path.join(root, 'test') };
+
+require('@babel/register')({
+  cwd: root,
+  configFile: false,
+  extensions: ['.ts'],
+  // Playwright compiles its own tests.
+  ignore: [/node_modules/, path.join(root, 'test/browser')],
+  presets: ['@babel/preset-typescript'],
+  plugins: [
+    ...plugins,
+    ['babel-plugin-module-resolver', { alias, extensions: ['.ts', '.json'] }],
+    '@babel/plugin-transform-dynamic-import',
+    '@babel/plugin-transform-modules-commonjs',
+  ],
+});
