@@ -1,6 +1,6 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 
-import { createSignal } from '@/lib/emitter';
+import { createEmitter } from '@/lib/emitter';
 import { openTestStore } from '@test/open-store';
 import { createTestServices, renderApp } from '@test/render-app';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
@@ -10,7 +10,7 @@ import { storedCalibration } from './use-calibration';
 /** Opens a mode on a phone whose samples come only when the test moves it. */
 async function open(route, services = createTestServices()) {
   const phone = createSimulatedPhone();
-  const samples = createSignal();
+  const samples = createEmitter();
   const motion = { isAvailable: async () => true, subscribe: samples.subscribe };
   await renderApp(route, { ...services, motion });
   await fireEvent(await screen.findByTestId('upright'), 'layout', {
@@ -21,7 +21,7 @@ async function open(route, services = createTestServices()) {
   return (gradePercent) =>
     act(async () => {
       phone.set({ gradePercent });
-      phone.run(4).forEach((sample) => samples.send(sample));
+      phone.run(4).forEach((sample) => samples.emit(sample));
     });
 }
 
