@@ -1,16 +1,16 @@
 import { DEFAULT_SENSITIVITY } from '@/records/local/settings';
-import { createLevel } from '@/sensor/level';
+import { createInclinometer } from '@/sensor/inclinometer';
 import type { Sample } from '@/sensor/sample';
 
 /** For each sample, the live grade of an uncalibrated app and what Hold would record just then. */
 export function replay(samples: readonly Sample[], highVibration: boolean) {
-  const level = createLevel();
+  const inclinometer = createInclinometer();
   const options = { calibration: {}, sensitivity: DEFAULT_SENSITIVITY, highVibration };
   let grade: number | null = null;
 
   return samples.map((sample) => {
-    grade = level.push(sample, options)?.gradePercent ?? grade;
-    const hold = level.beginCapture()();
+    grade = inclinometer.push(sample, options)?.gradePercent ?? grade;
+    const hold = inclinometer.beginCapture()();
     return {
       time: sample.time,
       grade,

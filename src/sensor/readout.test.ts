@@ -1,4 +1,4 @@
-import { createRig, expectWithin } from '@test/level-rig';
+import { createRig, expectWithin } from '@test/inclinometer-rig';
 
 const SEEDS = Array.from({ length: 20 }, (_, index) => index + 1);
 const changesIn = (values) => values.filter((value, i) => i > 0 && value !== values[i - 1]).length;

@@ -1,4 +1,4 @@
-import { createRig, pushed, wave } from '@test/level-rig';
+import { createRig, pushed, wave } from '@test/inclinometer-rig';
 
 const savedIn = (lives) => lives.flatMap((live) => live.setDown?.gradePercent ?? []);
 

@@ -1,6 +1,6 @@
 import { createEmitter } from '@/lib/emitter';
 import type { Measurement } from '@/records/types/reading';
-import type { Capture } from '@/sensor/level';
+import type { Capture } from '@/sensor/inclinometer';
 
 export interface CaptureRequest {
   verb: 'Save' | 'Hold';

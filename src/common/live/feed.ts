@@ -1,7 +1,12 @@
 import { createEmitter } from '@/lib/emitter';
 import type { Face } from '@/records/fields/calibration';
 import type { Measurement } from '@/records/types/reading';
-import { type Capture, createLevel, type LevelOptions, type Live } from '@/sensor/level';
+import {
+  type Capture,
+  createInclinometer,
+  type InclinometerOptions,
+  type Live,
+} from '@/sensor/inclinometer';
 import type { Sample } from '@/sensor/sample';
 
 /** Digits that change faster than this cannot be read. */
@@ -13,9 +18,9 @@ export type Slope = Omit<Measurement, 'calibrationOffset' | 'calibratedAt'>;
 
 export const shownOf = (live: Live): Slope => ({ ...live, gradePercent: live.shownPercent });
 
-/** A screen's level, kept outside React so that a sample renders nothing by itself. */
+/** A screen's inclinometer, kept outside React so that a sample renders nothing by itself. */
 export function createFeed() {
-  const level = createLevel();
+  const inclinometer = createInclinometer();
   const samples = createEmitter<[live: Live, seconds: number]>();
   const showings = createEmitter();
   let shown: Slope | null = null;
@@ -30,8 +35,8 @@ export function createFeed() {
   }
 
   return {
-    push(sample: Sample, options: LevelOptions) {
-      const live = level.push(sample, options);
+    push(sample: Sample, options: InclinometerOptions) {
+      const live = inclinometer.push(sample, options);
       if (!live) return;
       clearTimeout(watchdog);
       watchdog = setTimeout(goStale, STALE_AFTER_MS);
@@ -51,10 +56,10 @@ export function createFeed() {
     /** The last one known, so that a pause does not turn the display. */
     face: () => face,
 
-    /** The level's capture, except that it never reaches back to samples from before a pause. */
+    /** The inclinometer's capture, except that it never reaches back to samples from before a pause. */
     beginCapture: (): (() => Capture) => {
-      let poll = shown && level.beginCapture();
-      return () => (shown ? (poll ??= level.beginCapture())() : { status: 'waiting' });
+      let poll = shown && inclinometer.beginCapture();
+      return () => (shown ? (poll ??= inclinometer.beginCapture())() : { status: 'waiting' });
     },
   };
 }

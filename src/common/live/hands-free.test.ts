@@ -1,4 +1,4 @@
-import { createLevel } from '@/sensor/level';
+import { createInclinometer } from '@/sensor/inclinometer';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
 
 import { createHandsFree } from './hands-free';
@@ -9,14 +9,14 @@ const onGrade = ({ gradePercent, steady }) => steady && Math.abs(gradePercent + 
 /** The grades saved as the phone, from a rest at −2%, moves to each stop and stays for a while. */
 function savedOn(stops, isReady = () => true) {
   const phone = createSimulatedPhone({ gradePercent: -2 });
-  const level = createLevel();
-  const take = createHandsFree(level.beginCapture, isReady);
+  const inclinometer = createInclinometer();
+  const take = createHandsFree(inclinometer.beginCapture, isReady);
 
   return [{ to: -2 }, ...stops].flatMap(({ to, over = 0.4, rest = 5 }) => {
     phone.set({ gradePercent: to }, over);
     return phone
       .run(over + rest)
-      .map((sample) => take(level.push(sample, OPTIONS), sample.time))
+      .map((sample) => take(inclinometer.push(sample, OPTIONS), sample.time))
       .filter(Boolean)
       .map(({ gradePercent }) => gradePercent.toFixed(1));
   });

@@ -1,4 +1,4 @@
-import type { Capture, Live } from '@/sensor/level';
+import type { Capture, Live } from '@/sensor/inclinometer';
 
 import { shownOf, type Slope } from './feed';
 

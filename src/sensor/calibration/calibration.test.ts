@@ -1,4 +1,4 @@
-import { createRig, expectWithin, pushed, wave } from '@test/level-rig';
+import { createRig, expectWithin, pushed, wave } from '@test/inclinometer-rig';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
 
 import {
@@ -84,12 +84,12 @@ describe('what calibration corrects', () => {
       [30, 0],
       [-30, 0],
     ]) {
-      const { level, run } = createRig(
+      const { inclinometer, run } = createRig(
         { ...BUMPED, gradePercent, crossSlopePercent },
         { calibration },
       );
       run(2, rolled);
-      const { measurement } = level.beginCapture()();
+      const { measurement } = inclinometer.beginCapture()();
       expectWithin(measurement.crossSlopePercent, crossSlopePercent, 0.03);
       expectWithin(measurement.calibrationOffset, 1.5, 0.01);
     }

@@ -1,4 +1,4 @@
-import { createRig, expectWithin, pushed, wave } from '@test/level-rig';
+import { createRig, expectWithin, pushed, wave } from '@test/inclinometer-rig';
 
 const worstError = (lives, truth) =>
   Math.max(...lives.map((live) => Math.abs(live.gradePercent - truth)));
@@ -48,9 +48,9 @@ test.each([
   ['a phone on a machine', { noise: 0.01, vibration: 0.03 }, 0.35],
 ])('the ± of %s covers the truth nine times in ten', (_, scene, widest) => {
   const captures = Array.from({ length: 30 }, (_, seed) => {
-    const { level, run } = createRig({ gradePercent: 2, ...scene }, {}, seed);
+    const { inclinometer, run } = createRig({ gradePercent: 2, ...scene }, {}, seed);
     run(4);
-    return level.beginCapture()().measurement ?? [];
+    return inclinometer.beginCapture()().measurement ?? [];
   }).flat();
   const covered = captures.filter((m) => Math.abs(m.gradePercent - 2) <= m.plusMinus);
   expect(covered.length).toBeGreaterThanOrEqual(27);

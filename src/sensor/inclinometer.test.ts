@@ -1,7 +1,7 @@
-import { createRig, expectWithin } from '@test/level-rig';
+import { createRig, expectWithin } from '@test/inclinometer-rig';
 
 import { lowPassShare } from './estimator/pipeline';
-import { createLevel } from './level';
+import { createInclinometer } from './inclinometer';
 
 const OPTIONS = { calibration: {}, sensitivity: 7, highVibration: false };
 
@@ -24,7 +24,7 @@ describe('the angle', () => {
           acceleration: down,
           rotation: { x: 0, y: 0, z: 0 },
         };
-        expectWithin(createLevel().push(sample, OPTIONS).gradePercent, grade, 0.001);
+        expectWithin(createInclinometer().push(sample, OPTIONS).gradePercent, grade, 0.001);
       }
     },
   );
@@ -49,9 +49,9 @@ describe('the angle', () => {
     [{ face: 'upright' }, true],
     [{ face: 'upright', noise: 0 }, true],
   ])('%j is too steep: %s', (scene, tooSteep) => {
-    const { after, level } = createRig(scene);
+    const { after, inclinometer } = createRig(scene);
     expect(after(2).tooSteep).toBe(tooSteep);
-    expect(level.beginCapture()().status).toBe(tooSteep ? 'tooSteep' : 'steady');
+    expect(inclinometer.beginCapture()().status).toBe(tooSteep ? 'tooSteep' : 'steady');
   });
 });
 
@@ -109,12 +109,12 @@ describe('a poor stream of samples', () => {
       (sample) => ({ ...sample, rotation: { ...sample.rotation, x: sample.rotation.x + 0.01 } }),
     ],
   ])('%s, a move is followed and captured', (_, scene, alter) => {
-    const { phone, level, run } = createRig({ gradePercent: 1, ...scene });
+    const { phone, inclinometer, run } = createRig({ gradePercent: 1, ...scene });
     run(3, alter);
     phone.set({ gradePercent: -2 });
     expectWithin(run(1.6, alter).at(-1).shownPercent, -2, 0.1);
     run(1, alter);
-    expectWithin(level.beginCapture()().measurement.gradePercent, -2, 0.05);
+    expectWithin(inclinometer.beginCapture()().measurement.gradePercent, -2, 0.05);
   });
 
   test.each([
@@ -142,12 +142,12 @@ describe('a poor stream of samples', () => {
   });
 
   test('after a gap, nothing of the old grade is shown or captured', () => {
-    const { phone, level, after } = createRig({ gradePercent: 2 }, { highVibration: true });
+    const { phone, inclinometer, after } = createRig({ gradePercent: 2 }, { highVibration: true });
     after(2);
     phone.set({ gradePercent: -1 });
     phone.wait(5);
     expect(after(0.02)).toMatchObject({ shownPercent: expect.closeTo(-1, 1), steady: false });
-    expect(level.beginCapture()().status).toBe('waiting');
+    expect(inclinometer.beginCapture()().status).toBe('waiting');
   });
 
   test.each([0, 0.03])(

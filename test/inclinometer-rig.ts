@@ -1,4 +1,4 @@
-import { createLevel, type LevelOptions } from '@/sensor/level';
+import { createInclinometer, type InclinometerOptions } from '@/sensor/inclinometer';
 import type { Sample } from '@/sensor/sample';
 
 import { createSimulatedPhone, type Scene } from './stand-ins/simulated-phone';
@@ -6,11 +6,11 @@ import { createSimulatedPhone, type Scene } from './stand-ins/simulated-phone';
 /** A level fed by a simulated phone. `alter` may change, repeat or drop each sample on its way. */
 export function createRig(
   scene: Partial<Scene> = {},
-  settings: Partial<LevelOptions> = {},
+  settings: Partial<InclinometerOptions> = {},
   seed = 1,
 ) {
   const phone = createSimulatedPhone(scene, seed);
-  const level = createLevel();
+  const inclinometer = createInclinometer();
   const options = { calibration: {}, sensitivity: 7, highVibration: false, ...settings };
 
   const run = (
@@ -20,9 +20,9 @@ export function createRig(
     phone
       .run(seconds)
       .flatMap(alter)
-      .flatMap((sample) => level.push(sample, options) ?? []);
+      .flatMap((sample) => inclinometer.push(sample, options) ?? []);
 
-  return { phone, level, options, run, after: (seconds: number) => run(seconds).at(-1) };
+  return { phone, inclinometer, options, run, after: (seconds: number) => run(seconds).at(-1) };
 }
 
 /** Adds a push along the phone, in g, that leaves its tilt alone. */

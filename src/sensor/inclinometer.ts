@@ -9,7 +9,7 @@ import { createSetDownDetector } from './set-down';
 
 export type { Capture };
 
-export interface LevelOptions extends Smoothing {
+export interface InclinometerOptions extends Smoothing {
   calibration: Calibration;
 }
 
@@ -29,7 +29,7 @@ const startRun = (first: Sample) => ({
 });
 
 /** Turns motion samples into the live grade and into measurements. */
-export function createLevel() {
+export function createInclinometer() {
   let run: ReturnType<typeof startRun> | undefined;
   let calibration: Calibration = {};
   let secondsSampled = 0;
@@ -45,7 +45,7 @@ export function createLevel() {
 
   return {
     /** Null for a repeated or unusable sample. */
-    push(sample: Sample, options: LevelOptions): Live | null {
+    push(sample: Sample, options: InclinometerOptions): Live | null {
       if (!isUsable(sample) || sample.time === run?.last.time) return null;
       if (!run || !follows(run.last, sample)) run = startRun(sample);
 
