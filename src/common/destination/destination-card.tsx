@@ -72,7 +72,7 @@ export function DestinationPicker({ destination, gate }: Props) {
 export function DestinationCard() {
   const gate = useGate();
   const { data } = useDestination();
-  return data && <DestinationPicker destination={data} gate={gate} />;
+  return data && <DestinationPicker destination={data} gate={(open) => gate('newProject', open)} />;
 }
 
 const styles = StyleSheet.create({

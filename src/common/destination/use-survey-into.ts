@@ -37,5 +37,5 @@ export function useSurveyInto() {
     if (await choose(choiceOf(place))) router.dismissTo('/survey');
   }
 
-  return (place: Place) => gate(() => void open(place));
+  return (place: Place) => gate('newRecord', () => void open(place));
 }

@@ -40,7 +40,7 @@ export function useCapture(feed: Feed, held: Measurement | null = null) {
       const poll = touchDown.current ?? beginCapture();
       touchDown.current = null;
       const begin = () => waiter.begin({ verb, poll, onCaptured, onTooSteep });
-      if (verb === 'Save') gate(begin);
+      if (verb === 'Save') gate('newRecord', begin);
       else begin();
     },
   });

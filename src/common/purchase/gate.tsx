@@ -1,42 +1,110 @@
-import { createContext, type ReactNode, useState } from 'react';
+import { msg } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
+import FileText from 'lucide-react-native/icons/file-text';
+import Folder from 'lucide-react-native/icons/folder';
+import TriangleRight from 'lucide-react-native/icons/triangle-right';
+import { createContext, type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { useStore } from '@/common/data/store-provider';
+import { RowCard } from '@/ui/card';
+import { Row } from '@/ui/row';
+import { Sheet } from '@/ui/sheet';
+import { Text } from '@/ui/text';
 import { useProvided } from '@/ui/use-provided';
 
-import { entitlementOf } from './entitlement';
-import { Paywall } from './paywall';
+import { entitlementOf, TRIAL_DAYS } from './entitlement';
+import { PurchaseButtons } from './purchase-buttons';
+import { useEntitlement } from './use-entitlement';
 
-type Gate = (action: () => void) => void;
+const PAID_ACTIONS = [
+  {
+    // Any new work inside a project, whatever its type.
+    code: 'newRecord',
+    icon: TriangleRight,
+    title: msg`Unlimited readings`,
+    detail: msg`And every other kind of site record, with notes and photos`,
+  },
+  {
+    code: 'newProject',
+    icon: Folder,
+    title: msg`Unlimited projects`,
+    detail: msg`With profiles, cut and fill`,
+  },
+  {
+    code: 'report',
+    icon: FileText,
+    title: msg`PDF reports`,
+    detail: msg`With your company’s name and logo`,
+  },
+] as const;
+
+type PaidAction = (typeof PAID_ACTIONS)[number]['code'];
+type Gate = (action: PaidAction, start: () => void) => void;
 
 const GateContext = createContext<Gate | null>(null);
 
 /**
- * Goes around the start of a new reading, a new project or a PDF export. After the trial it shows
- * the Paywall instead, and carries on with the action once the app is unlocked.
+ * Goes around the start of a paid action, so that no work is entered and then refused. After the
+ * trial it shows the Paywall instead, and starts the action once the app is unlocked.
  */
 export const useGate = () => useProvided(GateContext);
 
 export function GateProvider({ children }: { children: ReactNode }) {
   const store = useStore();
-  const [interrupted, setInterrupted] = useState<{ action: () => void } | null>(null);
+  const [stopped, setStopped] = useState<{ action: PaidAction; start: () => void } | null>(null);
 
-  const gate: Gate = (action) => {
-    if (entitlementOf(store) === 0) setInterrupted({ action });
-    else action();
+  const gate: Gate = (action, start) => {
+    if (entitlementOf(store) === 0) setStopped({ action, start });
+    else start();
   };
 
   return (
     <GateContext value={gate}>
       {children}
-      {interrupted && (
+      {stopped && (
         <Paywall
-          onClose={() => setInterrupted(null)}
+          wanted={stopped.action}
+          onClose={() => setStopped(null)}
           onUnlocked={() => {
-            setInterrupted(null);
-            interrupted.action();
+            setStopped(null);
+            stopped.start();
           }}
         />
       )}
     </GateContext>
+  );
+}
+
+interface PaywallProps {
+  wanted: PaidAction;
+  onClose: () => void;
+  onUnlocked: () => void;
+}
+
+function Paywall({ wanted, onClose, onUnlocked }: PaywallProps) {
+  const { t } = useLingui();
+  const unlocked = useEntitlement() === 'unlocked';
+  const carryOn = useEffectEvent(onUnlocked);
+  const wantedFirst = [...PAID_ACTIONS].sort(
+    (a, b) => Number(b.code === wanted) - Number(a.code === wanted),
+  );
+
+  // Watched, because an approval can arrive long after Buy has been answered.
+  useEffect(() => {
+    if (unlocked) carryOn();
+  }, [unlocked]);
+
+  return (
+    <Sheet title={t`Unlock Slope Grade`} onClose={onClose} footer={<PurchaseButtons />}>
+      <Text>{t`Your ${TRIAL_DAYS}-day trial has ended. Pay once, with no subscription, for:`}</Text>
+      <RowCard>
+        {wantedFirst.map(({ code, icon, title, detail }) => (
+          <Row key={code} icon={icon} title={t(title)} detail={t(detail)} />
+        ))}
+      </RowCard>
+      <Text variant="caption" tone="muted">
+        {t`Your records stay yours either way: view, edit and delete them, and export spreadsheets and backups. Guidance and the Calculator stay free too.`}
+      </Text>
+    </Sheet>
   );
 }

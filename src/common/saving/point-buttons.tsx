@@ -48,7 +48,9 @@ export function PointButtons({ feed, capture, limits, handsFree, onSaved }: Prop
         feed={feed}
         rule={handsFree}
         saving={nextPoint.isBusy}
-        onMeasured={(measurement) => gate(() => void save(measurement, { chime: true }))}
+        onMeasured={(measurement) =>
+          gate('newRecord', () => void save(measurement, { chime: true }))
+        }
       />
     </Inline>
   );

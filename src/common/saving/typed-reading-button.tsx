@@ -18,7 +18,7 @@ export function TypedReadingButton({
         label="Type a reading"
         size="glove"
         {...button}
-        onPress={() => gate(() => openTyped(target))}
+        onPress={() => gate('newRecord', () => openTyped(target))}
       />
       {sheet}
     </>

@@ -48,7 +48,12 @@ export function ExportOptions({ outline }: { outline: ProjectOutline }) {
 
   const footer = (
     <JobProgress job={job}>
-      <Button label="Export PDF" variant="primary" icon={FileText} onPress={() => gate(pdf)} />
+      <Button
+        label="Export PDF"
+        variant="primary"
+        icon={FileText}
+        onPress={() => gate('report', pdf)}
+      />
     </JobProgress>
   );
 

@@ -59,7 +59,7 @@ export function ProjectScreen() {
       }
       footer={
         <Inline wrap>
-          <Button grow label="Export PDF" onPress={() => gate(openExport)} />
+          <Button grow label="Export PDF" onPress={() => gate('report', openExport)} />
           <Button
             grow
             label="New reading"

@@ -61,7 +61,7 @@ export function ProjectsScreen() {
           label="Create project"
           variant="primary"
           icon={Plus}
-          onPress={() => gate(() => router.navigate('/project/new'))}
+          onPress={() => gate('newProject', () => router.navigate('/project/new'))}
         />
       }
     >
