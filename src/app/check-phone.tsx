@@ -1,1 +1,1 @@
-export { CheckPhoneScreen as default } from '@/features/calibration/check-phone-screen';
+export { CheckPhoneScreen as default } from '@/features/check-phone/check-phone-screen';

@@ -1,12 +1,12 @@
 import { SensorMissing } from '@/common/live/sensor-missing';
+import { StepCard } from '@/features/calibration/step-card';
+import { StepFooter } from '@/features/calibration/step-footer';
+import { useEndForEnd } from '@/features/calibration/use-end-for-end';
 import { Button } from '@/ui/button';
 import { Screen } from '@/ui/screen';
 
 import { Agreement } from './agreement';
 import { SensorSection } from './sensor-section';
-import { StepCard } from './step-card';
-import { StepFooter } from './step-footer';
-import { useEndForEnd } from './use-end-for-end';
 
 export function CheckPhoneScreen() {
   const steps = useEndForEnd();
