@@ -7,7 +7,8 @@ import { openTestStore } from '@test/open-store';
 import { addSampleJob } from '@test/sample-job';
 import { createStandIns } from '@test/stand-ins/services';
 
-import { exportBackup, exportCsv, exportPdf } from './exports';
+import { exportBackup } from './export-backup';
+import { exportCsv, exportPdf } from './exports';
 import { gatherPictures } from './pictures';
 
 const DEFAULTS = { leftOut: NOTHING_LEFT_OUT, withPhotos: true, withProjectNotes: false };

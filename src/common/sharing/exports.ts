@@ -1,4 +1,3 @@
-import { writeBackup } from '@/data/backup/write-backup';
 import type { Store } from '@/data/store/store';
 import { readingsCsv } from '@/documents/csv/readings-csv';
 import { gatherLines, type LeftOut } from '@/documents/gather';
@@ -79,9 +78,3 @@ export async function exportCsv(
   const csv = await readingsCsv(lines, stageOf(progress, 0.4, 1));
   await shareText(tools, { title: project.name, extension: 'csv' }, csv);
 }
-
-/** Of one project, or with null of everything. */
-export const exportBackup = (tools: ExportTools, project: Project | null, progress: Progress) =>
-  shareFile(tools, { title: `${project?.name ?? 'Slope Grade'} backup`, extension: 'zip' }, (zip) =>
-    writeBackup(tools, project?.id ?? null, zip, progress),
-  );

@@ -1,5 +1,6 @@
 import { fileName } from '@/documents/file-name';
 import { isoTime } from '@/documents/iso-time';
+import type { Worksheet } from '@/documents/spreadsheet/worksheet';
 import type { Clock } from '@/services/clock';
 import type { AppFile, Files } from '@/services/files';
 import type { Sharing } from '@/services/sharing';
@@ -7,6 +8,8 @@ import type { Sharing } from '@/services/sharing';
 const MIME_TYPES = {
   csv: 'text/csv',
   pdf: 'application/pdf',
+  txt: 'text/plain',
+  xlsx: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
   zip: 'application/zip',
 };
 
@@ -46,3 +49,9 @@ export async function shareFile(
 
 export const shareText = (outlet: Outlet, naming: Naming, text: string) =>
   shareFile(outlet, naming, (file) => outlet.files.write(file, new TextEncoder().encode(text)));
+
+export const shareWorkbook = (outlet: Outlet, title: string, worksheets: Worksheet[]) =>
+  shareFile(outlet, { title, extension: 'xlsx' }, async (file) => {
+    const { workbookBytes } = await import('@/documents/spreadsheet/workbook');
+    await outlet.files.write(file, await workbookBytes(worksheets));
+  });

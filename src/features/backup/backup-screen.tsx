@@ -1,3 +1,4 @@
+import { msg } from '@lingui/core/macro';
 import Download from 'lucide-react-native/icons/download';
 import Share from 'lucide-react-native/icons/share';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
@@ -6,9 +7,8 @@ import Users from 'lucide-react-native/icons/users';
 
 import { useStore } from '@/common/data/store-provider';
 import { useServices } from '@/common/services';
-import { exportBackup } from '@/common/sharing/exports';
-import { JobProgress } from '@/common/sharing/job-progress';
-import { making, useJob } from '@/common/sharing/use-job';
+import { exportBackup, MAKING_BACKUP } from '@/common/sharing/export-backup';
+import { JobProgress, useJob } from '@/common/sharing/job';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
@@ -16,14 +16,13 @@ import { Screen } from '@/ui/screen';
 
 import { useImport } from './use-import';
 
-const IMPORTING = { doing: 'Importing', failure: 'Nothing was imported' };
+const IMPORTING = { doing: msg`Importing`, failure: msg`Nothing was imported` };
 
 export function BackupScreen() {
   const tools = { ...useServices(), store: useStore() };
   const job = useJob();
   const importBackup = useImport();
-  const exportAll = () =>
-    job.run(making('backup'), (progress) => exportBackup(tools, null, progress));
+  const exportAll = () => job.run(MAKING_BACKUP, (progress) => exportBackup(tools, null, progress));
 
   const footer = (
     <JobProgress job={job}>

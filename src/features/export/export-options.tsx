@@ -1,3 +1,4 @@
+import { msg } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import Archive from 'lucide-react-native/icons/archive';
 import FileText from 'lucide-react-native/icons/file-text';
@@ -8,9 +9,9 @@ import { useStore } from '@/common/data/store-provider';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useGate } from '@/common/purchase/gate';
 import { useServices } from '@/common/services';
-import { exportBackup, exportCsv, exportPdf } from '@/common/sharing/exports';
-import { JobProgress } from '@/common/sharing/job-progress';
-import { making, useJob } from '@/common/sharing/use-job';
+import { exportBackup, MAKING_BACKUP } from '@/common/sharing/export-backup';
+import { exportCsv, exportPdf } from '@/common/sharing/exports';
+import { JobProgress, useJob } from '@/common/sharing/job';
 import type { ProjectOutline } from '@/data/projects/project-outline';
 import { isLeftOut, NOTHING_LEFT_OUT } from '@/documents/gather';
 import { paperFor } from '@/documents/pdf/paper';
@@ -40,11 +41,14 @@ export function ExportOptions({ outline }: { outline: ProjectOutline }) {
   const choices = { leftOut, withPhotos, withProjectNotes };
 
   const pdf = () =>
-    job.run(making('PDF'), (progress) => exportPdf(tools, project, choices, progress));
+    job.run({ doing: msg`Making the PDF`, failure: msg`Could not make the PDF` }, (progress) =>
+      exportPdf(tools, project, choices, progress),
+    );
   const csv = () =>
-    job.run(making('CSV'), (progress) => exportCsv(tools, project, leftOut, progress));
-  const backUp = () =>
-    job.run(making('backup'), (progress) => exportBackup(tools, project, progress));
+    job.run({ doing: msg`Making the CSV`, failure: msg`Could not make the CSV` }, (progress) =>
+      exportCsv(tools, project, leftOut, progress),
+    );
+  const backUp = () => job.run(MAKING_BACKUP, (progress) => exportBackup(tools, project, progress));
 
   const footer = (
     <JobProgress job={job}>
