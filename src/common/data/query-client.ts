@@ -1,10 +1,8 @@
 import { QueryClient } from '@tanstack/react-query';
 
-import type { TableName } from '@/data/store/tables';
-
 declare module '@tanstack/react-query' {
   interface Register {
-    queryMeta: { tables: readonly TableName[] };
+    queryMeta: { tables: Iterable<string> };
   }
 }
 
@@ -22,10 +20,10 @@ export const createQueryClient = () =>
  * Repeats each read of the changed tables. One that is under way may have missed the change, so it
  * finishes and then runs again: cancelling it would leave a screen blank for a whole first sync.
  */
-export function refreshReads(client: QueryClient, changed: ReadonlySet<TableName>) {
+export function refreshReads(client: QueryClient, changed: ReadonlySet<string>) {
   const join = { cancelRefetch: false };
   for (const query of client.getQueryCache().getAll()) {
-    if (!query.meta?.tables.some((table) => changed.has(table))) continue;
+    if (![...(query.meta?.tables ?? [])].some((table) => changed.has(table))) continue;
     const predicate = (other: unknown) => other === query;
     void client
       .refetchQueries({ predicate, fetchStatus: 'fetching' }, join)

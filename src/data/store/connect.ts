@@ -2,6 +2,7 @@ import {
   type DatabaseConnection,
   type Driver,
   Kysely,
+  type QueryId,
   SqliteAdapter,
   SqliteIntrospector,
   SqliteQueryCompiler,
@@ -13,11 +14,18 @@ import type { Db, Tables } from './tables';
 
 const nothing = () => Promise.resolve();
 
+/** Found in the SQL as it is sent, so that subqueries and hand-written SQL count too. */
+const TABLE_READ = /\b(?:from|join)\s+"?(\w+)/g;
+
+const watchers = new WeakMap<QueryId, Set<string>>();
+
 function createDriver(sqlite: SqlConnection): Driver {
   const connection: DatabaseConnection = {
-    executeQuery: async ({ sql, parameters }) => ({
-      rows: (await sqlite.run(sql, parameters as SqlValue[])) as never[],
-    }),
+    async executeQuery({ sql, parameters, queryId }) {
+      const tables = watchers.get(queryId);
+      if (tables) for (const [, table = ''] of sql.matchAll(TABLE_READ)) tables.add(table);
+      return { rows: (await sqlite.run(sql, parameters as SqlValue[])) as never[] };
+    },
     streamQuery() {
       throw new Error('Read in pages: this driver does not stream.');
     },
@@ -45,4 +53,14 @@ export const connect = (sqlite: SqlConnection): Db =>
       createIntrospector: (db) => new SqliteIntrospector(db),
       createQueryCompiler: () => new SqliteQueryCompiler(),
     },
+  });
+
+/** The same database, noting in `tables` each table that is read through it. */
+export const noteTablesRead = (db: Db, tables: Set<string>): Db =>
+  db.withPlugin({
+    transformQuery({ queryId, node }) {
+      watchers.set(queryId, tables);
+      return node;
+    },
+    transformResult: ({ result }) => Promise.resolve(result),
   });
