@@ -17,22 +17,22 @@ export const htmlOf = (blocks: Block[]) => blocks.map(({ html }) => html);
 const NOTHING: Block = { height: 0, html: markup`` };
 
 export const text =
-  (words: string, font: FontName, color: Color = 'ink'): Fluid =>
+  (content: string, font: FontName, color: Color = 'ink'): Fluid =>
   (width) =>
-    words
+    content
       ? {
-          height: textHeight(words, FONTS[font], width),
-          html: markup`<p class="${font} ${color}">${words}</p>`,
+          height: textHeight(content, FONTS[font], width),
+          html: markup`<p class="${font} ${color}">${content}</p>`,
         }
       : NOTHING;
 
 export const heading =
-  (words: string, level: 1 | 2): Fluid =>
+  (content: string, level: 1 | 2): Fluid =>
   (width) => {
     const font = level === 1 ? 'title' : 'heading';
     return {
-      height: textHeight(words, FONTS[font], width),
-      html: markup`<h${level} class="${font}">${words}</h${level}>`,
+      height: textHeight(content, FONTS[font], width),
+      html: markup`<h${level} class="${font}">${content}</h${level}>`,
     };
   };
 
@@ -59,6 +59,17 @@ export const columns =
     return {
       height: Math.max(0, ...blocks.map(({ height }) => height)),
       html: markup`<div style="display:flex;gap:${GUTTER}px">${cells}</div>`,
+    };
+  };
+
+/** A side column of a fixed width, and the rest to its right. */
+export const beside =
+  (sideWidth: number, side: Fluid, rest: Fluid): Fluid =>
+  (width) => {
+    const [left, right] = [side(sideWidth), rest(width - sideWidth - GUTTER)];
+    return {
+      height: Math.max(left.height, right.height),
+      html: markup`<div style="display:flex;gap:${GUTTER}px"><div style="flex:none;width:${sideWidth}px">${left.html}</div><div style="flex:1">${right.html}</div></div>`,
     };
   };
 

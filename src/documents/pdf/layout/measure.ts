@@ -51,5 +51,7 @@ export function wrap(text: string, font: Font, width: number) {
   return lines;
 }
 
-export const textHeight = (text: string, font: Font, width: number) =>
-  wrap(text, font, width).length * font.lineHeight;
+export function textHeight(text: string, font: Font, width: number) {
+  const isOneLine = !text.includes('\n') && widthOf(text, font) <= width;
+  return (isOneLine ? 1 : wrap(text, font, width).length) * font.lineHeight;
+}

@@ -1,9 +1,8 @@
 import { mapInSteps, type Progress } from '@/lib/progress';
 import type { Paper } from '@/services/printer';
 
-import type { Section } from './flow';
+import { paginate, type Section } from './flow';
 import { markup } from './html';
-import { paginate } from './paginate';
 import { BASE_STYLE, COLORS } from './style';
 import { TABLE_STYLE } from './table';
 
@@ -17,7 +16,7 @@ const PIXELS_PER_POINT = 1.25;
 const PAPER_USED = 0.985;
 
 /** The running head and foot are inside the top and bottom margins. */
-const MARGIN = { side: 44, top: 76, bottom: 56 };
+const MARGIN = { side: 44, top: 70, bottom: 48 };
 
 export const contentBox = ({ width, height }: Paper) => ({
   width: Math.floor(width * PIXELS_PER_POINT) - 2 * MARGIN.side,
@@ -36,7 +35,7 @@ const pageStyle = ({ width, height }: Paper) => markup`
 }
 .page + .page { page-break-before: always; break-before: page }
 header, footer { position: absolute; left: ${MARGIN.side}px; right: ${MARGIN.side}px; display: flex; gap: 24px }
-header { top: 38px; padding-bottom: 6px; border-bottom: 2px solid ${COLORS.accent} }
+header { top: 36px; padding-bottom: 6px; border-bottom: 2px solid ${COLORS.accent} }
 footer { bottom: 26px }
 header p, footer p { white-space: nowrap }
 header p:first-child, footer p:first-child { flex: 1; overflow: hidden; text-overflow: ellipsis }

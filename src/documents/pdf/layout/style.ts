@@ -6,6 +6,7 @@ export const COLORS = {
   ink: '#15171A',
   muted: '#53575E',
   line: '#D3D0C6',
+  well: '#E5E2D9',
   ground: '#F5F4EF',
   card: '#FFFFFF',
   accent: '#0A55C4',
@@ -16,14 +17,15 @@ export const COLORS = {
 export type Color = keyof typeof COLORS;
 
 export const FONTS = {
-  title: { size: 28, lineHeight: 34, bold: true },
-  heading: { size: 17, lineHeight: 24, bold: true },
+  title: { size: 26, lineHeight: 32, bold: true },
+  heading: { size: 16, lineHeight: 22, bold: true },
   figure: { size: 15, lineHeight: 20, bold: true },
   strong: { size: 12, lineHeight: 17, bold: true },
   body: { size: 12, lineHeight: 17 },
   cell: { size: 11, lineHeight: 14 },
   strongCell: { size: 11, lineHeight: 14, bold: true },
   label: { size: 9.5, lineHeight: 14, bold: true },
+  minor: { size: 9.5, lineHeight: 14 },
   small: { size: 9.5, lineHeight: 12 },
 } satisfies Record<string, Font>;
 export type FontName = keyof typeof FONTS;
@@ -46,9 +48,12 @@ html {
   color: ${COLORS.ink};
   overflow-wrap: anywhere;
   tab-size: 2;
+  text-align: left;
   -webkit-text-size-adjust: none;
   -webkit-print-color-adjust: exact;
   print-color-adjust: exact;
 }
+p, h1, h2, text { unicode-bidi: plaintext }
+p { white-space: pre-line }
 img, svg { display: block }
 ${fontRules}${colorRules}`;

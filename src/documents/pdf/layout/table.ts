@@ -4,7 +4,7 @@ import { type Block, stack, text } from './blocks';
 import type { Flow } from './flow';
 import { markup } from './html';
 import { widthOf } from './measure';
-import { type Color, COLORS, FONTS } from './style';
+import { type Color, COLORS, type FontName, FONTS } from './style';
 
 /** A colored cell is bold too, so that it stands out on a black-and-white copy. */
 export interface Cell {
@@ -16,7 +16,12 @@ export interface Cell {
 
 export interface Column<Row> {
   title: string;
+  /** Small print under the title, for what holds of every row. */
+  detail?: string;
+  /** Set to the right. */
   isFigure?: boolean;
+  /** Set in small print. */
+  isMinor?: boolean;
   cell: (row: Row) => Cell | null;
 }
 
@@ -27,24 +32,40 @@ interface Table<Row> {
   remark?: (row: Row) => string;
 }
 
-const PADDING = { across: 5, down: 3 };
+const PADDING = { across: 4, down: 2 };
 const RULE = 1;
 
 export const TABLE_STYLE = markup`
 table { width: 100%; table-layout: fixed; border-spacing: 0 }
 th, td { padding: ${PADDING.down}px ${PADDING.across}px; text-align: left; vertical-align: top }
-th { vertical-align: bottom; border-bottom: ${RULE}px solid ${COLORS.ink} }
+th { border-bottom: ${RULE}px solid ${COLORS.ink} }
+th:first-child, td:first-child { padding-left: 0 }
+th:last-child, td:last-child { padding-right: 0 }
 tr + tr td { padding-top: 0 }
 tr:last-child td { border-bottom: ${RULE}px solid ${COLORS.line} }
 .figures { text-align: right }
 `;
 
-const fontOf = ({ color }: Cell) => (color ? 'strongCell' : 'cell');
+const fontOf = ({ color }: Cell, isMinor?: boolean) =>
+  isMinor ? 'minor' : color ? 'strongCell' : 'cell';
 
-const naturalWidth = (cell: Cell) =>
-  Math.max(widthOf(cell.text, FONTS[fontOf(cell)]), widthOf(cell.detail ?? '', FONTS.small));
+/** How wide a column must be to break no word, and to break no line. */
+interface Needs {
+  word: number;
+  line: number;
+}
 
-/** Narrow columns get all that they need, so figures do not wrap; the widest share what is left. */
+function widen(needs: Needs, content: string | undefined, font: FontName) {
+  if (!content) return;
+  const line = widthOf(content, FONTS[font]);
+  needs.line = Math.max(needs.line, line);
+  if (line <= needs.word) return;
+  for (const word of content.split(' ')) {
+    needs.word = Math.max(needs.word, widthOf(word, FONTS[font]));
+  }
+}
+
+/** Small needs are met in full, and the greatest share what is left. */
 function shareOut(needs: number[], total: number) {
   let cap = Infinity;
   let left = total;
@@ -55,7 +76,21 @@ function shareOut(needs: number[], total: number) {
       if (need > share) cap = share;
       left -= Math.min(need, share);
     });
-  return needs.map((need) => (Math.min(need, cap) * total) / (total - left));
+  return { shares: needs.map((need) => Math.min(need, cap)), left };
+}
+
+/** Whole words come first, then whole lines. */
+function widthsFor(needs: Needs[], total: number) {
+  const words = shareOut(
+    needs.map(({ word }) => word + 1),
+    total,
+  );
+  const lines = shareOut(
+    needs.map(({ word, line }) => line - word),
+    words.left,
+  );
+  const stretch = total / (total - lines.left);
+  return words.shares.map((share, index) => (share + (lines.shares[index] ?? 0)) * stretch);
 }
 
 /** A table that has its head on every page. A column with nothing in it is left out. */
@@ -64,20 +99,27 @@ export async function table<Row>(
   width: number,
   progress: Progress,
 ): Promise<Flow> {
-  const measured = columns.map((column) => ({ ...column, cells: [] as (Cell | null)[], need: 0 }));
+  const measured = columns.map((column) => ({
+    ...column,
+    cells: [] as (Cell | null)[],
+    word: 0,
+    line: 0,
+  }));
   await mapInSteps(rows, stageOf(progress, 0, 0.4), (row) => {
     for (const column of measured) {
       const cell = column.cell(row);
       column.cells.push(cell);
-      if (cell) column.need = Math.max(column.need, naturalWidth(cell));
+      if (cell) widen(column, cell.text, fontOf(cell, column.isMinor));
+      widen(column, cell?.detail, 'small');
     }
   });
 
-  const used = measured.filter(({ need }) => need > 0);
-  const widths = shareOut(
-    used.map(({ title, need }) => Math.ceil(Math.max(need, widthOf(title, FONTS.label))) + 1),
-    width - used.length * 2 * PADDING.across,
-  );
+  const used = measured.filter((column) => column.line > 0);
+  for (const column of used) {
+    widen(column, column.title, 'label');
+    widen(column, column.detail, 'small');
+  }
+  const widths = widthsFor(used, width - used.length * 2 * PADDING.across);
   const remarkWidth = width - (widths[0] ?? 0) - 4 * PADDING.across;
 
   function line(
@@ -94,10 +136,10 @@ export async function table<Row>(
   }
 
   const pieces = await mapInSteps(rows, stageOf(progress, 0.4, 1), (row, _, index): Block => {
-    const main = line('td', ({ cells }, cellWidth) => {
+    const main = line('td', ({ cells, isMinor }, cellWidth) => {
       const cell = cells[index] ?? { text: '' };
       return stack(
-        text(cell.text, fontOf(cell), cell.color),
+        text(cell.text, fontOf(cell, isMinor), isMinor ? 'muted' : cell.color),
         text(cell.detail ?? '', 'small', 'muted'),
       )(cellWidth);
     });
@@ -109,7 +151,9 @@ export async function table<Row>(
     };
   });
 
-  const head = line('th', ({ title }, cellWidth) => text(title, 'label', 'muted')(cellWidth));
+  const head = line('th', ({ title, detail = '' }, cellWidth) =>
+    stack(text(title, 'label', 'muted'), text(detail, 'small', 'muted'))(cellWidth),
+  );
   const shares = widths.map((inner) => (((inner + 2 * PADDING.across) / width) * 100).toFixed(3));
   const sizes = shares.map((share) => markup`<col style="width:${share}%">`);
   return {
