@@ -18,6 +18,8 @@ const shipsAsModules = [
   'pure-rand',
 ];
 
+const catalogs = { '\\.po$': '<rootDir>/scripts/catalog-transformer.js' };
+
 const shared = {
   roots: ['<rootDir>/src', '<rootDir>/test'],
   moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1', '^@test/(.*)$': '<rootDir>/test/$1' },
@@ -33,6 +35,7 @@ module.exports = {
       displayName: 'logic',
       testMatch: ['**/*.test.ts'],
       transform: {
+        ...catalogs,
         '\\.m?[jt]sx?$': ['babel-jest', { caller: { name: 'metro', platform: 'ios' } }],
       },
     },
@@ -42,7 +45,7 @@ module.exports = {
       preset: 'jest-expo/ios',
       testMatch: ['**/*.test.tsx'],
       resolver: 'react-native-reanimated/jest/resolver',
-      transform: { '\\.mjs$': 'babel-jest' },
+      transform: { ...catalogs, '\\.mjs$': 'babel-jest' },
       setupFilesAfterEnv: ['<rootDir>/test/set-up-ios.ts'],
     },
   ],

@@ -1,9 +1,9 @@
 const path = require('node:path');
 
-const { getDefaultConfig } = require('expo/metro-config');
+const { metroConfig } = require('../scripts/metro-config');
 
 const repository = path.resolve(__dirname, '..');
-const config = getDefaultConfig(__dirname);
+const config = metroConfig(__dirname);
 
 config.watchFolders = [repository];
 config.resolver.assetExts.push('wasm');

@@ -12,6 +12,8 @@ export function roundWhole(value: number) {
 export const roundTo = (value: number, decimals: number) =>
   roundWhole(value * 10 ** decimals) / 10 ** decimals;
 
+export const roundToStep = (value: number, step: number) => roundWhole(value / step) * step;
+
 /** Grades are compared as whole thousandths, where 2.05 − 2 is exactly 0.05. */
 export const thousandths = (value: number) => roundWhole(value * 1000);
 

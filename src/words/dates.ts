@@ -1,4 +1,5 @@
 import { memoize } from '@/lib/memoize';
+import { isolate } from '@/records/fields/text';
 
 const MINUTE_MS = 60_000;
 const DAY_MINUTES = 24 * 60;
@@ -19,8 +20,10 @@ export function dateWords(localeTag: string) {
   const intl = memoize(
     (style: keyof typeof STYLES) => new Intl.DateTimeFormat(localeTag, STYLES[style]),
   );
-  const ofDay = memoize((day: number) => intl('date').format(day * DAY_MINUTES * MINUTE_MS));
-  const ofMinute = memoize((minute: number) => intl('time').format(minute * MINUTE_MS));
+  const write = (style: keyof typeof STYLES, minutes: number) =>
+    isolate(intl(style).format(minutes * MINUTE_MS));
+  const ofDay = memoize((day: number) => write('date', day * DAY_MINUTES));
+  const ofMinute = memoize((minute: number) => write('time', minute));
 
   /** "Jan 7, 2027" */
   const date = (instant: number, utcOffsetMinutes: number) =>

@@ -1,9 +1,11 @@
 // Hermes has no plural rules of its own.
 import 'intl-pluralrules';
-import { type MessageDescriptor, type Messages, setupI18n } from '@lingui/core';
-import { compileMessage } from '@lingui/message-utils/compileMessage';
+import { type MessageDescriptor, setupI18n } from '@lingui/core';
+import { type CompiledMessage, compileMessage } from '@lingui/message-utils/compileMessage';
 
 import { memoize } from '@/lib/memoize';
+import { isolate } from '@/records/fields/text';
+import { type Language, languageSchema } from '@/records/local/settings';
 import type { Locale } from '@/services/device';
 
 import { dateWords } from './dates';
@@ -11,30 +13,68 @@ import { gradeWords } from './grades';
 import { lengthWords } from './lengths';
 import { numberWords } from './numbers';
 
-export type Language = 'en' | 'es';
-
 /** Everything needed to write for one reader. A screen and its report may each have their own. */
 export type Words = ReturnType<typeof createWords>;
 
-const compile = memoize((message: string) => compileMessage(message));
+/** Each message's translation, by its id. */
+type Catalog = Record<string, string>;
 
-export function createWords(locale: Locale, language: Language = 'en', messages: Messages = {}) {
+/** The phone's language if the app has it, and otherwise English. */
+export const languageOf = ({ tag }: Locale): Language =>
+  languageSchema.options.find((language) => language === tag.split('-')[0]) ?? 'en';
+
+/**
+ * Sends each placeholder through the `text` formatter, and a plural's # through `count`. Lingui's
+ * own # takes its marks from the language, which would write 1,250 for a reader of English in Bonn.
+ */
+function withFormatters(tokens: CompiledMessage, counted?: string): CompiledMessage {
+  return tokens.map((token) => {
+    if (typeof token === 'string') return token === '#' && counted ? [counted, 'count'] : token;
+    const [name, type = 'text', cases] = token;
+    if (!cases || typeof cases !== 'object') return [name, type, cases];
+    const rewritten = Object.entries(cases).map(([key, value]) => [
+      key,
+      Array.isArray(value) ? withFormatters(value, type === 'plural' ? name : counted) : value,
+    ]);
+    return [name, type, Object.fromEntries(rewritten)];
+  });
+}
+
+const compile = memoize((message: string) => withFormatters(compileMessage(message)));
+
+export function createWords(locale: Locale, language: Language = 'en', catalog: Catalog = {}) {
+  const numbers = numberWords(locale);
   const i18n = setupI18n({
     locale: language,
-    locales: [language],
-    messages: { [language]: messages },
+    messages: { [language]: catalog },
+    formatters: {
+      count: (value) => numbers.count(Number(value)),
+      text: (value) => isolate(String(value ?? '')),
+    },
   }).setMessagesCompiler(compile);
   const t = (message: MessageDescriptor) => i18n._(message);
-  const numbers = numberWords(locale);
+  const tag =
+    language === languageOf(locale)
+      ? locale.tag
+      : [language, locale.region].filter(Boolean).join('-');
 
   return {
     i18n,
     language,
     locale,
+    /** The phone's locale, or its region with the language that was chosen in its place. */
+    tag,
     t,
     ...numbers,
-    ...gradeWords(t, numbers),
+    ...gradeWords(t, numbers, language === 'en'),
     ...lengthWords(t, numbers),
-    ...dateWords(locale.tag),
+    ...dateWords(tag),
   };
+}
+
+/** English is in the source. Another language's catalog is loaded when it is first used. */
+export async function loadWords(locale: Locale, language: Language) {
+  if (language === 'en') return createWords(locale);
+  const { catalog } = await import('./catalogs/es.po');
+  return createWords(locale, language, catalog);
 }

@@ -10,6 +10,9 @@ export const DEFAULT_SENSITIVITY = 7;
 const precisionSchema = z.literal([0.1, 0.5, 1]);
 export type Precision = z.infer<typeof precisionSchema>;
 
+export const languageSchema = z.enum(['en', 'es']);
+export type Language = z.infer<typeof languageSchema>;
+
 const oneToTen = z.number().int().min(1).max(10);
 
 export const settings = {
@@ -21,6 +24,8 @@ export const settings = {
   audio: localValue('audio', z.boolean(), false),
   speakGrade: localValue('speakGrade', z.boolean(), false),
   showCrossSlope: localValue('showCrossSlope', z.boolean(), false),
+  /** Null follows the phone. */
+  language: localValue('language', languageSchema.nullable(), null),
   /** Null follows the phone's region. */
   runUnit: localValue('runUnit', lengthUnitSchema.nullable(), null),
   guidanceTarget: localValue('guidanceTarget', targetSchema, {

@@ -1,0 +1,3 @@
+const { metroConfig } = require('./scripts/metro-config');
+
+module.exports = metroConfig(__dirname);
