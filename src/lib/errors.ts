@@ -4,6 +4,9 @@ export type FailureKind =
   | 'newerDatabase'
   | 'recordGone'
   | 'phoneLocked'
+  | 'printingHung'
+  | 'notAPicture'
+  | 'photoNotReady'
   // Anything else is a fault in the app, which only the log can explain.
   | 'unexpected';
 

@@ -1,7 +1,7 @@
 // Charts and reports are laid out where no font can be measured. Each width is an upper bound, in
 // ems, over Helvetica, Roboto, Arial and the much wider DejaVu Sans.
 const WIDTHS: [RegExp, number][] = [
-  [/[\u0300-\u036f\u200b-\u200f\n\r]/, 0],
+  [/[\u0300-\u036f\u200b-\u200f\u2066-\u2069\n\r]/, 0],
   [/[ijlI'’ .,·]/, 0.32],
   [/[frt:;!|/\\()[\]-]/, 0.42],
   [/[mwMW%@&]/, 1],

@@ -10,6 +10,9 @@ const FAILURES: Record<FailureKind, MessageDescriptor> = {
   newerDatabase: msg`Your records were saved by a newer version of this app. Update the app to open them. Nothing was changed.`,
   recordGone: msg`It has been deleted, here or on another device.`,
   phoneLocked: msg`Unlock the phone and open the app again.`,
+  printingHung: msg`Printing took too long. Try again, with fewer lines or photos.`,
+  notAPicture: msg`That file could not be read as a picture. Try another.`,
+  photoNotReady: msg`The screen was closed before its photo was ready. Nothing was changed.`,
   unexpected: msg`Something went wrong in the app. If it happens again, share the log from Settings.`,
 };
 
