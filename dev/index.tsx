@@ -10,10 +10,12 @@ import { createWorld } from './world';
 // As on a phone, a tab that is out of sight leaves the page.
 enableScreens();
 
-void createWorld().then((world) =>
+void createWorld().then((world) => {
+  // Browser tests take over the sensors' clock on hearing this.
+  dispatchEvent(new CustomEvent('world', { detail: world }));
   registerRootComponent(() => (
     <Workbench world={world}>
       <Root services={world} />
     </Workbench>
-  )),
-);
+  ));
+});

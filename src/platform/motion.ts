@@ -23,6 +23,11 @@ export function createMotion(os: Device['os']): Motion {
   return {
     isAvailable: () => Accelerometer.isAvailableAsync(),
 
+    after(seconds, callback) {
+      const timer = setTimeout(callback, 1000 * seconds);
+      return () => clearTimeout(timer);
+    },
+
     subscribe(listener) {
       let subscribed = true;
       let lastTime: number | undefined;

@@ -60,6 +60,9 @@ export function createInclinometer() {
       };
     },
 
+    /** The mean of the last half second, steady or not. Null until there is one. */
+    capture: measure,
+
     /** Call as the finger lands. Ask the result at once, and again after each sample. */
     beginCapture(): () => Capture {
       const begunAt = secondsSampled;

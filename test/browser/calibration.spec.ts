@@ -1,6 +1,6 @@
 import { parseRecording } from '@/sensor/recording';
 
-import { expect, launch, openTab, tap, test, tilt } from './fixtures';
+import { expect, launch, openTab, sense, tap, test, tilt, withClockStopped } from './fixtures';
 import {
   letPhoneSettle,
   openCalibration,
@@ -92,8 +92,11 @@ test('true level survives leaving mid-step and a later zero, until Reset', async
   await openCalibration(app);
   await setTrueLevel(app, world);
   await tap(app, 'Start over');
-  await tap(app, 'Calibrate');
-  await tap(app, 'Back');
+  await withClockStopped(world, async () => {
+    await tap(app, 'Calibrate');
+    await sense(world, 0.5);
+    await tap(app, 'Back');
+  });
   await expectInSurvey(app, /^\+?3\.0%$/, 'True level');
 
   await openCalibration(app);

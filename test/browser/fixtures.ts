@@ -1,6 +1,11 @@
-import { test as base, expect, type Locator, type Page } from '@playwright/test';
+import { expect, type Locator, type Page, test as base } from '@playwright/test';
+
+import type { createMotionStandIn } from '@test/stand-ins/motion';
 
 export { expect };
+
+/** A global of the page, set below. */
+declare const motion: ReturnType<typeof createMotionStandIn>;
 
 /** Opens the workbench at a route, and waits for the app to show. */
 export async function launch(page: Page, route = '/') {
@@ -27,6 +32,36 @@ export const type = (scope: Locator, name: string | RegExp, text: string) =>
 export const tilt = (world: Locator, gradePercent: number) =>
   world.getByLabel('Surface grade (%)').fill(String(gradePercent));
 
+/**
+ * Steps the sensors' clock on, and gives the seconds of samples that reached the app meanwhile.
+ * The page renders and saves between steps.
+ */
+export const stepClock = (world: Locator, seconds: number) =>
+  world.page().evaluate(async (total) => {
+    const before = motion.secondsDelivered();
+    const steps = Math.ceil(total / 0.1);
+    for (let step = 0; step < steps; step++) {
+      motion.clock.advance(total / steps);
+      await new Promise((resume) => setTimeout(resume));
+    }
+    return motion.secondsDelivered() - before;
+  }, seconds);
+
+/** The app hears `seconds` of samples, or the test fails. Call it before expecting no change. */
+export async function sense(world: Locator, seconds: number) {
+  const delivered = await stepClock(world, seconds);
+  expect(delivered, 'seconds of samples that reached the app').toBeGreaterThan(0.8 * seconds);
+}
+
+/** During `act` no time passes for the sensors, except by `sense`, however slow the browser is. */
+export async function withClockStopped(world: Locator, act: () => Promise<unknown>) {
+  const setPace = (pace: 'fast' | 'stopped') =>
+    world.page().evaluate((pace) => motion.clock.controls.set({ pace }), pace);
+  await setPace('stopped');
+  await act();
+  await setPace('fast');
+}
+
 export async function swipeLeft(row: Locator) {
   await row.hover();
   const { mouse } = row.page();
@@ -40,9 +75,22 @@ export async function swipeLeft(row: Locator) {
 
 /**
  * `app` is the phone's screen on a fresh install, and `world` the panels beside it. A test fails
- * if the app throws or contacts any other host.
+ * if the app throws or contacts any other host. The sensors' clock runs in fixed steps, up to five
+ * times as fast as real time.
  */
 export const test = base.extend<{ app: Locator; world: Locator }>({
+  async context({ context }, provide) {
+    await context.addInitScript(() =>
+      addEventListener('world', (event) => {
+        Object.assign(window, {
+          motion: (event as CustomEvent<{ motion: unknown }>).detail.motion,
+        });
+        motion.clock.controls.set({ pace: 'fast' });
+      }),
+    );
+    await provide(context);
+  },
+
   async app({ page, baseURL }, provide) {
     const faults: string[] = [];
     page.on('pageerror', (error) => faults.push(error.stack ?? error.message));

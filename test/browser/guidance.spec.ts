@@ -1,4 +1,4 @@
-import { expect, launch, openTab, pick, tap, test, tilt } from './fixtures';
+import { expect, launch, openTab, pick, sense, tap, test, tilt } from './fixtures';
 import { calibrateToTrueLevel } from './steps/calibration';
 import {
   expectBand,
@@ -109,14 +109,13 @@ test('a limit is green only at true level, and only where it is surely met', asy
 test('hands-free saves a length once it is on grade, not where it first lay', async ({
   app,
   world,
-  page,
 }) => {
   await tiltUntil(app, world, -2, '−2.0%');
   await saveReading(app, { project: 'Lot 12', distance: '10' });
   await flip(app, 'Hands-free');
 
   await tiltUntil(app, world, -3.5, '−3.5%');
-  await page.waitForTimeout(4000);
+  await sense(world, 4);
   await expect(world.getByLabel('Saved beeps')).toHaveText('0');
   await tilt(world, -2);
   await expect(app.getByText('−2.0% at 20 ft')).toBeVisible();

@@ -1,4 +1,4 @@
-import { expect, launch, openTab, tap, test } from './fixtures';
+import { expect, launch, openTab, sense, tap, test } from './fixtures';
 import { passDays } from './steps/clock';
 import { downloadShared } from './steps/export';
 import { loadSampleJob, openProject, readingRows, SAMPLE_JOB } from './steps/projects';
@@ -45,7 +45,7 @@ test('every way to a new project or reading is locked', async ({ app, world }) =
   }
   await app.getByRole('switch', { name: 'Hands-free' }).click();
   await app.getByText(/^Steady/).waitFor();
-  await app.page().waitForTimeout(1500);
+  await sense(world, 1.5);
   await expectPaywallFrom(world.getByRole('button', { name: 'Pick up and set down' }), app);
   await openTab(app, 'Projects');
   await expectPaywallFrom(button('Create project'), app);

@@ -1,4 +1,4 @@
-import { expect, openTab, pick, tap, test } from './fixtures';
+import { expect, openTab, pick, sense, tap, test } from './fixtures';
 import { calibrateToTrueLevel } from './steps/calibration';
 import { flip, liveGrade, setDownAt, setLimits, tiltUntil } from './steps/live';
 import { openProject, readingRows } from './steps/projects';
@@ -22,12 +22,12 @@ test('a 4% slope shows as 2.5° in degrees at a precision of 0.5', async ({ app,
   }
 });
 
-test('Hold freezes the grade, which is what gets saved', async ({ app, world, page }) => {
+test('Hold freezes the grade, which is what gets saved', async ({ app, world }) => {
   await tiltUntil(app, world, -1.5, '−1.5%');
   await tap(app, 'Hold');
   await expect(app.getByText(/^Held ±/)).toBeVisible();
   await tiltUntil(app, world, 6, '−1.5%');
-  await page.waitForTimeout(1500);
+  await sense(world, 1.5);
   await expect(liveGrade(app)).toHaveText('−1.5%');
 
   await saveReading(app, { project: 'Lot 12' });
@@ -42,6 +42,7 @@ test('a shaking phone waits, then offers to save the reading as unsteady', async
 }) => {
   await world.getByLabel('Shaking').selectOption('Jackhammer');
   await expect(app.getByText('Unsteady')).toBeVisible();
+  await sense(world, 1);
   await tap(app, 'Save reading');
   await expect(app.getByRole('button', { name: 'Cancel' })).toBeVisible();
   await expect(saveSheet(app)).toHaveCount(0);

@@ -1,4 +1,4 @@
-import { expect, openTab, tap, test, tilt } from './fixtures';
+import { expect, openTab, sense, tap, test, tilt } from './fixtures';
 import { expectBand, flip, liveGrade, openTarget, tiltUntil, tonePlaying } from './steps/live';
 
 test.beforeEach(async ({ app, world }) => {
@@ -28,13 +28,13 @@ test('sound alone tells raise from lower, and quickens toward the grade', async 
   expect((await sound).ok()).toBe(true);
 });
 
-test('the tone does not chatter at the edge of green', async ({ world, page }) => {
+test('the tone does not chatter at the edge of green', async ({ world }) => {
   const changes = async () => Number(await world.getByLabel('Changes of tone').textContent());
   await tilt(world, -2.05);
-  await page.waitForTimeout(4000);
+  await sense(world, 4);
 
   const before = await changes();
-  await page.waitForTimeout(6000);
+  await sense(world, 6);
   expect(await changes()).toBe(before);
 });
 

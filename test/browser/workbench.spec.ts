@@ -1,7 +1,7 @@
 import { formatRecording } from '@/sensor/recording';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
 
-import { expect, launch, openTab, tap, test, type } from './fixtures';
+import { expect, launch, openTab, sense, tap, test, type, withClockStopped } from './fixtures';
 import { liveGrade, tiltUntil } from './steps/live';
 
 const load = (world, name, text) =>
@@ -16,14 +16,36 @@ test('a recording loops until it is stopped, and a bad one is refused', async ({
   const recording = formatRecording([...uphill, ...phone.run(3)]);
 
   await openTab(app, 'Survey');
-  await load(world, 'two-slopes.csv', recording);
-  for (const grade of ['3.0%', '−1.0%', '3.0%']) await expect(liveGrade(app)).toHaveText(grade);
+  await expect(liveGrade(app)).toHaveText('0.0%');
+  await withClockStopped(world, async () => {
+    await load(world, 'two-slopes.csv', recording);
+    await world.getByRole('button', { name: /^Stop looping/ }).waitFor();
+    for (const grade of ['3.0%', '−1.0%', '3.0%']) {
+      await sense(world, 2.9);
+      await expect(liveGrade(app)).toHaveText(grade);
+    }
+  });
 
   await load(world, 'clients.csv', 'name,phone\nAda,555-0142\n');
   await expect(world.getByRole('alert')).toContainText('This is not a motion recording');
 
   await tap(world, 'Stop looping two-slopes.csv');
   await expect(liveGrade(app)).toHaveText('0.0%');
+});
+
+test('the sensors stall only on their own clock, and a test cannot overlook it', async ({
+  app,
+  world,
+}) => {
+  await openTab(app, 'Survey');
+  await tiltUntil(app, world, 2, '2.0%');
+  await withClockStopped(world, async () => {
+    await world.getByLabel('Sensor stalled').check();
+    await expect(sense(world, 0.4)).rejects.toThrow('seconds of samples');
+    await expect(liveGrade(app)).toHaveText('2.0%');
+    await expect(sense(world, 0.2)).rejects.toThrow('seconds of samples');
+    await expect(liveGrade(app)).toHaveText('—');
+  });
 });
 
 test('each tool opens from its own address', async ({ app, world, page }) => {

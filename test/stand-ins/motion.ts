@@ -1,21 +1,13 @@
-import type { Sample } from '@/sensor/sample';
+import { type Sample, USUAL_INTERVAL } from '@/sensor/sample';
 
 import { createControls } from './controls';
 import { createSimulatedPhone, LEVEL_TABLE } from './simulated-phone';
+import { createSteppedClock } from './stepped-clock';
 
-const TICK_MS = 20;
-const seconds = () => performance.now() / 1000;
+/** However briefly the sensors were off, the phone had this long to be moved. */
+const SECONDS_OFF = 1;
 
-/** Plays a recording round and round, with time that only goes forward. */
-function* loop(recording: readonly Sample[], startTime: number): Generator<Sample, never> {
-  const first = recording[0]?.time ?? 0;
-  const lap = (recording.at(-1)?.time ?? 0) - first + TICK_MS / 1000;
-  for (let origin = startTime - first; ; origin += lap) {
-    for (const sample of recording) yield { ...sample, time: origin + sample.time };
-  }
-}
-
-/** Delivers, in real time, the samples of a simulated phone or of a recording. */
+/** Delivers the samples of a simulated phone, or of a looping recording, on a stepped clock. */
 export function createMotionStandIn() {
   const scene = createControls(LEVEL_TABLE);
   const sensor = createControls({
@@ -23,39 +15,35 @@ export function createMotionStandIn() {
     stalled: false,
     recording: null as { name: string; samples: readonly Sample[] } | null,
   });
+  const clock = createSteppedClock();
   const phone = createSimulatedPhone();
   const listeners = new Set<(sample: Sample) => void>();
-  let origin = seconds();
-  let time = 0;
-  let playback: Generator<Sample, never> | null = null;
-  let timer: ReturnType<typeof setInterval> | undefined;
+  let cancelNext: (() => void) | undefined;
   let shown = scene.get();
+  let played = 0;
+  let secondsOff = 0;
+  let secondsDelivered = 0;
 
-  /** Brings the phone up to the present without making the samples in between. */
-  function skipToNow() {
-    time = Math.max(time, seconds() - origin);
-    // Fake timers start the clock again from zero.
-    origin = seconds() - time;
-    phone.waitUntil(time);
+  function nextSample() {
+    const samples = sensor.get().recording?.samples ?? [];
+    const index = played++ % samples.length;
+    const [before, sample] = [samples[index - 1], samples[index]];
+    if (!sample) return { sample: phone.next(), interval: 1 / scene.get().rateHz };
+    const isLater = before && sample.time > before.time;
+    return { sample, interval: isLater ? sample.time - before.time : USUAL_INTERVAL };
   }
 
-  function tick() {
-    if (seconds() - origin - time > 5) restart();
-    while (time < seconds() - origin) {
-      const sample = playback ? playback.next().value : phone.next();
-      time = sample.time;
-      if (sensor.get().missing || sensor.get().stalled) continue;
-      for (const listener of listeners) listener(sample);
-    }
+  function scheduleNext() {
+    const { sample, interval } = nextSample();
+    cancelNext = clock.after(interval, () => {
+      scheduleNext();
+      if (sensor.get().missing || sensor.get().stalled) return;
+      secondsDelivered += interval;
+      for (const listener of listeners) listener({ ...sample, time: clock.now() + secondsOff });
+    });
   }
 
-  function restart() {
-    skipToNow();
-    const { recording } = sensor.get();
-    playback = recording && loop(recording.samples, time + TICK_MS / 1000);
-  }
-
-  sensor.subscribe(restart);
+  sensor.subscribe(() => (played = 0));
   scene.subscribe(() => {
     const next = scene.get();
     const handled = next.turned !== shown.turned || next.face !== shown.face;
@@ -67,17 +55,22 @@ export function createMotionStandIn() {
   return {
     scene,
     sensor,
+    clock,
+    /** How many seconds of samples have reached the app. */
+    secondsDelivered: () => secondsDelivered,
     pickUpAndSetDown: phone.pickUpAndSetDown,
+
     isAvailable: async () => !sensor.get().missing,
+    after: clock.after,
     subscribe(listener: (sample: Sample) => void) {
       if (listeners.size === 0) {
-        restart();
-        timer = setInterval(tick, TICK_MS);
+        secondsOff += SECONDS_OFF;
+        scheduleNext();
       }
       listeners.add(listener);
       return () => {
         listeners.delete(listener);
-        if (listeners.size === 0) clearInterval(timer);
+        if (listeners.size === 0) cancelNext?.();
       };
     },
   };

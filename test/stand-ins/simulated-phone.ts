@@ -115,7 +115,6 @@ export function createSimulatedPhone(start: Partial<Scene> = {}, seed = 1) {
     /** The samples of the next `seconds`. */
     run: (seconds: number) => Array.from({ length: Math.round(seconds * scene.rateHz) }, next),
     pickUpAndSetDown: () => void (pickedUpAt = time),
-    waitUntil: (when: number) => void (time = when),
     /** Lets time pass with the sensors off. */
     wait(seconds: number) {
       time += seconds;

@@ -1,4 +1,5 @@
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
+import { createSteppedClock } from '@test/stand-ins/stepped-clock';
 
 import { createFeed } from './feed';
 
@@ -6,9 +7,10 @@ const OPTIONS = { calibration: {}, sensitivity: 7, highVibration: false };
 
 function start(scene) {
   const phone = createSimulatedPhone(scene);
-  const feed = createFeed();
+  const clock = createSteppedClock();
+  const feed = createFeed(clock.after);
   const run = (seconds) => phone.run(seconds).forEach((sample) => feed.push(sample, OPTIONS));
-  return { phone, feed, run };
+  return { phone, clock, feed, run };
 }
 
 beforeEach(() => jest.useFakeTimers());
@@ -23,13 +25,13 @@ test.each([30, 50, 100])('at %i Hz it shows between 10 and 15 values a second', 
 });
 
 test('it goes stale after half a second without a usable sample, and recovers', () => {
-  const { phone, feed, run } = start({ gradePercent: 2, face: 'leftEdge' });
+  const { phone, clock, feed, run } = start({ gradePercent: 2, face: 'leftEdge' });
   run(1);
-  jest.advanceTimersByTime(499);
+  clock.advance(0.499);
   feed.push({ ...phone.next(), acceleration: { x: NaN, y: NaN, z: NaN } }, OPTIONS);
   expect(feed.shown().gradePercent).toBeCloseTo(2, 1);
 
-  jest.advanceTimersByTime(1);
+  clock.advance(0.001);
   expect(feed.shown()).toBeNull();
   expect(feed.face()).toBe('leftEdge');
 

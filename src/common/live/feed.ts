@@ -1,4 +1,4 @@
-import { createEmitter } from '@/lib/emitter';
+import { createEmitter, type Unsubscribe } from '@/lib/emitter';
 import type { Face } from '@/records/fields/calibration';
 import type { Measurement } from '@/records/types/reading';
 import {
@@ -8,10 +8,11 @@ import {
   type Live,
 } from '@/sensor/inclinometer';
 import type { Sample } from '@/sensor/sample';
+import type { Motion } from '@/services/motion';
 
 /** Digits that change faster than this cannot be read. */
 const SECONDS_BETWEEN_SHOWINGS = 1 / 14;
-const STALE_AFTER_MS = 500;
+const STALE_AFTER_SECONDS = 0.5;
 
 /** What a mode displays, whether it is live or held. */
 export type Slope = Omit<Measurement, 'calibrationOffset' | 'calibratedAt'>;
@@ -19,17 +20,17 @@ export type Slope = Omit<Measurement, 'calibrationOffset' | 'calibratedAt'>;
 export const shownOf = (live: Live): Slope => ({ ...live, gradePercent: live.shownPercent });
 
 /** A screen's inclinometer, kept outside React so that a sample renders nothing by itself. */
-export function createFeed() {
+export function createFeed(after: Motion['after']) {
   const inclinometer = createInclinometer();
   const samples = createEmitter<[live: Live, seconds: number]>();
   const showings = createEmitter();
   let shown: Slope | null = null;
   let shownAt = 0;
   let face: Face | null = 'back';
-  let watchdog: ReturnType<typeof setTimeout> | undefined;
+  let stopWatchdog: Unsubscribe | undefined;
 
   function goStale() {
-    clearTimeout(watchdog);
+    stopWatchdog?.();
     shown = null;
     showings.emit();
   }
@@ -38,8 +39,8 @@ export function createFeed() {
     push(sample: Sample, options: InclinometerOptions) {
       const live = inclinometer.push(sample, options);
       if (!live) return;
-      clearTimeout(watchdog);
-      watchdog = setTimeout(goStale, STALE_AFTER_MS);
+      stopWatchdog?.();
+      stopWatchdog = after(STALE_AFTER_SECONDS, goStale);
 
       if (!shown || Math.abs(sample.time - shownAt) >= SECONDS_BETWEEN_SHOWINGS) {
         [shown, shownAt, face] = [shownOf(live), sample.time, live.face];

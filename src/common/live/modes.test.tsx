@@ -11,7 +11,7 @@ import { storedCalibration } from './use-calibration';
 async function open(route, services = createTestServices()) {
   const phone = createSimulatedPhone();
   const samples = createEmitter();
-  const motion = { isAvailable: async () => true, subscribe: samples.subscribe };
+  const motion = { ...services.motion, subscribe: samples.subscribe };
   await renderApp(route, { ...services, motion });
   await fireEvent(await screen.findByTestId('upright'), 'layout', {
     nativeEvent: { layout: { width: 358, height: 320 } },

@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
 
 import { useStore } from '@/common/data/store-provider';
+import { useServices } from '@/common/services';
 import { settings } from '@/records/local/settings';
 
 import { createFeed } from './feed';
@@ -11,7 +12,8 @@ import { useShownEffect } from './use-shown';
 
 /** The one subscription of Guidance or Survey. */
 export function useFeed() {
-  const [feed] = useState(createFeed);
+  const { motion } = useServices();
+  const [feed] = useState(() => createFeed(motion.after));
   const [calibration] = useCalibration();
   const { local } = useStore();
   const inView = useInView();

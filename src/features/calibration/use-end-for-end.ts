@@ -1,6 +1,7 @@
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 
 import { useSamples } from '@/common/live/use-samples';
+import { useServices } from '@/common/services';
 import {
   beginReading,
   cancelReading,
@@ -14,13 +15,14 @@ import type { Rest } from '@/sensor/calibration/rest';
 import { useDialog } from '@/ui/dialog';
 
 const PROGRESS_STEPS = 20;
-const STALLED_MS = 3000;
+const STALLED_SECONDS = 3;
 
 const shownProgress = ({ reading }: EndForEnd) =>
   reading && Math.floor(progressOf(reading) * PROGRESS_STEPS) / PROGRESS_STEPS;
 
 /** Takes two readings, end for end. `onRead` hears of each as soon as it is accepted. */
 export function useEndForEnd(onRead?: (first: Rest, second: Rest | null) => void) {
+  const { motion } = useServices();
   const dialog = useDialog();
   const machine = useRef(NOT_BEGUN);
   const [shown, setShown] = useState(NOT_BEGUN);
@@ -44,9 +46,8 @@ export function useEndForEnd(onRead?: (first: Rest, second: Rest | null) => void
   const giveUp = useEffectEvent(() => goTo(cancelReading(machine.current, 'interrupted')));
   useEffect(() => {
     if (progress === null) return;
-    const timer = setTimeout(() => giveUp(), STALLED_MS);
-    return () => clearTimeout(timer);
-  }, [progress]);
+    return motion.after(STALLED_SECONDS, () => giveUp());
+  }, [motion, progress]);
 
   const confirmTurn = () =>
     dialog.confirm({

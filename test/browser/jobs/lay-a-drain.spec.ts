@@ -1,7 +1,7 @@
 import { expect, openTab, tap, test, tilt } from '../fixtures';
 import { setTrueLevel } from '../steps/calibration';
 import { exportReport } from '../steps/export';
-import { expectBand, flip, openTarget, setBoardLength, tonePlaying } from '../steps/live';
+import { carryTo, expectBand, flip, openTarget, setBoardLength, tonePlaying } from '../steps/live';
 import { figure, lineCard, openProfile } from '../steps/profile';
 import { saveReading } from '../steps/readings';
 import { enterTarget } from '../steps/target';
@@ -21,8 +21,7 @@ const SETTLED = { timeout: 60_000 };
 
 async function layLength(app, world, index) {
   const { grade, end } = MISSES[index % 2];
-  await tilt(world, grade);
-  await tap(world, 'Pick up and set down');
+  await carryTo(world, grade);
   // The shaking is worth a sixteenth either way.
   await expect(app.getByText(RegExp(`Raise the ${end} end (5/16|3/8|7/16) in`))).toBeVisible(
     SETTLED,

@@ -1,9 +1,9 @@
 import type { Locator } from '@playwright/test';
 
-import { expect, openTab, tap } from '../fixtures';
+import { expect, openTab, stepClock, tap } from '../fixtures';
 
 /** The simulated phone takes a second to be turned or rolled over, and nothing on screen shows it. */
-export const letPhoneSettle = (world: Locator) => world.page().waitForTimeout(1000);
+export const letPhoneSettle = (world: Locator) => stepClock(world, 1.1);
 
 export async function turnEndForEnd(world: Locator) {
   await world.getByLabel('Turned end for end').click();

@@ -1,6 +1,6 @@
 import type { Locator } from '@playwright/test';
 
-import { expect, tap, tilt, type } from '../fixtures';
+import { expect, tap, tilt, type, withClockStopped } from '../fixtures';
 
 const BANDS = {
   red: 'rgb(163, 28, 21)',
@@ -25,12 +25,18 @@ export async function tiltUntil(app: Locator, world: Locator, percent: number, s
   await expect(liveGrade(app)).toHaveText(shown);
 }
 
+/** Picks the phone up, and sets it down on another grade. */
+export const carryTo = (world: Locator, percent: number) =>
+  withClockStopped(world, async () => {
+    await tap(world, 'Pick up and set down');
+    await tilt(world, percent);
+  });
+
 /** With Hands-free on: carries the phone to the next spot, and waits for the beep. */
 export async function setDownAt(world: Locator, percent: number) {
   const beeps = world.getByLabel('Saved beeps');
   const before = Number(await beeps.textContent());
-  await tap(world, 'Pick up and set down');
-  await tilt(world, percent);
+  await carryTo(world, percent);
   await expect(beeps).toHaveText(String(before + 1));
 }
 

@@ -1,9 +1,9 @@
-import { openTab, pick, tap, tilt } from '../fixtures';
-import type { Leg } from './leg';
+import { openTab, pick, sense, tap, tilt } from '../fixtures';
 import { openCalibration, turnEndForEnd } from '../steps/calibration';
 import { liveGrade, openTarget, setLimits } from '../steps/live';
 import { finishSheet, saveSheet } from '../steps/readings';
 import { enterTarget } from '../steps/target';
+import type { Leg } from './leg';
 
 export const modes: Leg = async ({ app, world, stopAt }) => {
   await tilt(world, -3.2);
@@ -61,7 +61,7 @@ export const modes: Leg = async ({ app, world, stopAt }) => {
   await world.getByLabel('Shaking').selectOption('Jackhammer');
   await app.getByText('Unsteady').filter({ visible: true }).first().waitFor();
   // A save looks back a moment, and must find no steady one.
-  await app.page().waitForTimeout(1000);
+  await sense(world, 1);
   await tap(app, 'Save reading');
   await stopAt('The phone is still moving');
   await tap(app, 'Cancel');
