@@ -4,8 +4,32 @@ import identity from './src/platform/identity.json';
 
 const BLUE = '#0A55C4';
 
-/** Never shown. The App Store refuses a build that links expo-audio's recorder and has no string. */
-const microphonePermission = 'Slope Grade plays guidance tones. It never records sound.';
+/** What iOS shows when it asks for each permission. Android words its own prompts. */
+const ENGLISH = {
+  NSCameraUsageDescription: 'Slope Grade uses the camera to attach site photos to your records.',
+  NSLocationWhenInUseUsageDescription:
+    'Slope Grade saves your position on an inspection, only when you ask it to.',
+  // Never shown. The App Store refuses a build that links expo-audio's recorder and has no string.
+  NSMicrophoneUsageDescription: 'Slope Grade plays guidance tones. It never records sound.',
+  NSMotionUsageDescription: 'Slope Grade uses the motion sensors to measure slope.',
+  // Without it, Save Image in the share sheet crashes the app.
+  NSPhotoLibraryAddUsageDescription: 'Slope Grade saves a site photo when you choose Save Image.',
+  NSPhotoLibraryUsageDescription:
+    'Slope Grade uses the photos you pick for your records and your report logo.',
+};
+
+const SPANISH: typeof ENGLISH = {
+  NSCameraUsageDescription:
+    'Slope Grade usa la cámara para agregar fotos de la obra a sus registros.',
+  NSLocationWhenInUseUsageDescription:
+    'Slope Grade guarda su ubicación en una inspección, solo cuando usted lo pide.',
+  NSMicrophoneUsageDescription: 'Slope Grade reproduce tonos de guía. Nunca graba sonido.',
+  NSMotionUsageDescription: 'Slope Grade usa los sensores de movimiento para medir la pendiente.',
+  NSPhotoLibraryAddUsageDescription:
+    'Slope Grade guarda una foto de la obra cuando usted elige Guardar imagen.',
+  NSPhotoLibraryUsageDescription:
+    'Slope Grade usa las fotos que usted elige para sus registros y el logo de sus reportes.',
+};
 
 /** Apple's reason codes for what React Native and the Expo modules call. */
 const REQUIRED_REASONS = {
@@ -25,15 +49,16 @@ const config: ExpoConfig = {
   // The sensors' axes do not turn with the screen, whose top edge is marked as the camera end.
   orientation: 'portrait',
   experiments: { reactCompiler: true },
+  locales: { en: { ios: ENGLISH }, es: { ios: SPANISH } },
+  extra: { builtAt: Date.now() },
   ios: {
     bundleIdentifier: identity.bundleId,
     supportsTablet: true,
     // Without this an iPad app must allow all four orientations.
     requireFullScreen: true,
     infoPlist: {
-      // Without it, Save Image in the share sheet crashes the app.
-      NSPhotoLibraryAddUsageDescription:
-        'Slope Grade saves a site photo when you choose Save Image.',
+      ...ENGLISH,
+      CFBundleAllowMixedLocalizations: true,
       // Expo's `portrait` also allows upside down.
       UISupportedInterfaceOrientations: ['UIInterfaceOrientationPortrait'],
     },
@@ -59,6 +84,8 @@ const config: ExpoConfig = {
     permissions: ['android.permission.HIGH_SAMPLING_RATE_SENSORS'],
     blockedPermissions: [
       'android.permission.ACTIVITY_RECOGNITION',
+      // With it, expo-audio turns the speakerphone on whenever the audio mode is set.
+      'android.permission.MODIFY_AUDIO_SETTINGS',
       'android.permission.RECORD_AUDIO',
       'android.permission.SYSTEM_ALERT_WINDOW',
     ],
@@ -66,25 +93,21 @@ const config: ExpoConfig = {
   plugins: [
     'expo-router',
     'expo-iap',
-    './plugins/keep-tablets-upright.js',
+    './plugins/android-manifest.js',
     ['./modules/cloudkit/app.plugin.js', { container: identity.iCloudContainer }],
-    [
-      'expo-audio',
-      { microphonePermission, recordAudioAndroid: false, enableBackgroundPlayback: false },
-    ],
-    [
-      'expo-image-picker',
-      {
-        cameraPermission: 'Slope Grade uses the camera to attach a site photo to a reading.',
-        photosPermission: 'Slope Grade uses the photos you pick for readings and your report logo.',
-        microphonePermission,
-      },
-    ],
+    ['expo-audio', { recordAudioAndroid: false, enableBackgroundPlayback: false }],
     // A mirrored layout would swap the marks for the phone's left and right edges.
     ['expo-localization', { supportsRTL: false }],
+    [
+      'expo-location',
+      {
+        locationAlwaysAndWhenInUsePermission: false,
+        locationAlwaysPermission: false,
+        locationFullAccuracyPermission: false,
+      },
+    ],
     // Its own backup rules would leave the database and photos out of Android's backups.
     ['expo-secure-store', { faceIDPermission: false, configureAndroidBackup: false }],
-    ['expo-sensors', { motionPermission: 'Slope Grade uses the motion sensors to measure slope.' }],
     [
       'expo-splash-screen',
       {

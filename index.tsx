@@ -4,22 +4,17 @@ import { createBilling } from '@/platform/billing';
 import { createCamera } from '@/platform/camera';
 import { createClock } from '@/platform/clock';
 import { createCloud } from '@/platform/cloud';
-import { createDevice } from '@/platform/device';
-import { createDocumentPicker } from '@/platform/document-picker';
+import { createDevice, createHaptics, createKeychain, createScreenAwake } from '@/platform/device';
 import { createFiles } from '@/platform/files';
-import { createHaptics } from '@/platform/haptics';
 import identity from '@/platform/identity.json';
 import { createImages } from '@/platform/images';
-import { createKeychain } from '@/platform/keychain';
-import { createLifecycle } from '@/platform/lifecycle';
+import { createLifecycle, createNetwork } from '@/platform/lifecycle';
+import { createLocation } from '@/platform/location';
 import { createMotion } from '@/platform/motion';
-import { createNetwork } from '@/platform/network';
 import { createPrinter } from '@/platform/printer';
-import { createScreenAwake } from '@/platform/screen-awake';
-import { createSharing } from '@/platform/sharing';
-import { createSpeech } from '@/platform/speech';
+import { createDocumentPicker, createSharing } from '@/platform/sharing';
+import { createSpeech, createTones } from '@/platform/sound';
 import { createSqlite } from '@/platform/sqlite';
-import { createTones } from '@/platform/tones';
 import { Root } from '@/root';
 import type { Services } from '@/services/services';
 
@@ -38,12 +33,13 @@ const services: Services = {
   images: createImages(files),
   keychain: createKeychain(),
   lifecycle: createLifecycle(),
+  location: createLocation(),
   motion: createMotion(device.os),
   network: createNetwork(),
   printer: createPrinter(files),
   screenAwake: createScreenAwake(),
   sharing: createSharing(files, device.os),
-  speech: createSpeech(),
+  speech: createSpeech(device.os),
   sqlite: createSqlite(),
   tones: createTones(),
 };

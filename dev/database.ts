@@ -19,13 +19,15 @@ const claimDatabase = () =>
  * restart: whoever opened it before is cut off, and their unfinished transaction is undone.
  */
 export function createWorkbenchSqlite(disk: Controls<{ diskFull: boolean }>): Sqlite {
+  const sqlite = createSqlite();
   let opened: SqlConnection | undefined;
   let latest: SqlConnection | undefined;
 
   return {
+    ...sqlite,
     async open() {
       if (!opened) await claimDatabase();
-      const real = (opened ??= await createSqlite().open());
+      const real = (opened ??= await sqlite.open());
       const isRestart = latest !== undefined;
       const connection: SqlConnection = {
         run(sql, parameters) {

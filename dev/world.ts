@@ -1,9 +1,10 @@
+import Constants from 'expo-constants';
 import * as browserStorage from 'idb-keyval';
 
 import { createCamera } from '@/platform/camera';
-import { createDocumentPicker } from '@/platform/document-picker';
 import { createImages } from '@/platform/images';
-import { createTones } from '@/platform/tones';
+import { createDocumentPicker } from '@/platform/sharing';
+import { createTones } from '@/platform/sound';
 import { createCameraStandIn } from '@test/stand-ins/camera';
 import { createDeviceStandIn } from '@test/stand-ins/device';
 import { createFilesStandIn } from '@test/stand-ins/files';
@@ -18,10 +19,16 @@ import { screen } from './screen';
 /** The app's services: the real adapters that work in a browser, and stand-ins for the rest. */
 export async function createWorld() {
   const files = createFilesStandIn(browserStorage);
+  const { language, region } = new Intl.Locale(
+    new Intl.NumberFormat().resolvedOptions().locale,
+  ).maximize();
   const world = {
     ...createStandIns({
       files,
-      device: createDeviceStandIn(new Intl.NumberFormat().resolvedOptions().locale),
+      device: {
+        ...createDeviceStandIn(`${language}-${region ?? 'US'}`),
+        app: { version: 'workbench', builtAt: Number(Constants.expoConfig?.extra?.builtAt ?? 0) },
+      },
     }),
     camera: createCameraStandIn(files, createCamera(files)),
     documentPicker: createDocumentPicker(files),
@@ -29,6 +36,9 @@ export async function createWorld() {
     sqlite: createWorkbenchSqlite(files.controls),
     tones: createTonesStandIn(createTones()),
   };
+
+  addEventListener('error', ({ error }) => world.lifecycle.throwUncaught(error));
+  addEventListener('unhandledrejection', ({ reason }) => world.lifecycle.throwUncaught(reason));
 
   await Promise.all([
     remember('billing', world.billing.controls),

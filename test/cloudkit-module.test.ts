@@ -52,8 +52,10 @@ test('the adapter and Swift agree on the names of the module, its functions and 
   const functions = [...namesIn(allSwift, /Function\("(\w+)"/g), 'addListener'];
   const native = Object.fromEntries(functions.map((name) => [name, jest.fn(async () => ({}))]));
   requireOptionalNativeModule.mockReturnValue(native);
-  const cloud = createCloud({ uriOf: async () => '' });
-  await Promise.allSettled(Object.values(cloud).map((method) => method([OUTGOING])));
+  const { scratch, ...cloud } = createCloud({ uriOf: async () => '' });
+  await Promise.allSettled(
+    [...Object.values(cloud), scratch.erase].map((method) => method([OUTGOING])),
+  );
 
   expect(functions.filter((name) => native[name].mock.calls.length !== 1)).toEqual([]);
   expect(allSwift).toContain(`Name("${requireOptionalNativeModule.mock.calls[0][0]}")`);

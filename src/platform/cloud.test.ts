@@ -25,12 +25,22 @@ test('files cross to Swift as addresses', async () => {
   await cloud.push([{ file }, { file: 'keep' }, { file: 'remove' }]);
   await cloud.download('photo.a', file);
 
-  expect(push).toHaveBeenCalledWith([
-    { fileUri: 'file:///Documents/photo-a.jpg', removesFile: false },
-    { fileUri: null, removesFile: false },
-    { fileUri: null, removesFile: true },
-  ]);
-  expect(download).toHaveBeenCalledWith('photo.a', 'file:///Documents/photo-a.jpg');
+  expect(push).toHaveBeenCalledWith(
+    [
+      { fileUri: 'file:///Documents/photo-a.jpg', removesFile: false },
+      { fileUri: null, removesFile: false },
+      { fileUri: null, removesFile: true },
+    ],
+    'records',
+  );
+  expect(download).toHaveBeenCalledWith('photo.a', 'file:///Documents/photo-a.jpg', 'records');
+});
+
+test('a scratch request never names the zone of the records', async () => {
+  const push = jest.fn(async () => ({ records: [], failed: [] }));
+  await cloudOver({ push }).scratch.push([]);
+
+  expect(push.mock.calls).toEqual([[[], 'scratch']]);
 });
 
 test('a page comes through with the records that failed in it', async () => {

@@ -1,10 +1,50 @@
 import { type EventSubscription, requireOptionalNativeModule } from 'expo';
+import { z } from 'zod';
 
-import type { Cloud, OutgoingRecord } from '@/services/cloud';
+import { withTimeLimit } from '@/lib/time-limit';
+import { type Cloud, CloudError, type CloudZone, type OutgoingRecord } from '@/services/cloud';
 import type { Files } from '@/services/files';
 
-import { readReply, replies } from './cloud-replies';
+/** Longer than the Swift side's own limit: this one catches a request that never answers. */
+const TIMEOUT_MS = 150_000;
 
+const failure = z.object({ code: z.string(), retryAfterSeconds: z.number().optional() });
+const failed = z.array(failure.extend({ name: z.string() }));
+const refusal = z.object({ failure, failed });
+const savedRecord = z.object({ name: z.string(), systemFields: z.string().min(1) });
+const fetchedRecord = savedRecord.extend({ payload: z.string(), hasFile: z.boolean() });
+const fetched = z.object({ records: z.array(fetchedRecord), failed });
+
+const replies = {
+  account: z.union([
+    z.object({ status: z.literal('available'), userId: z.string().min(1) }),
+    z.object({
+      status: z.enum(['noAccount', 'restricted', 'couldNotDetermine', 'temporarilyUnavailable']),
+    }),
+  ]),
+  done: z.strictObject({}).transform(() => undefined),
+  saved: z.object({ records: z.array(savedRecord), failed }),
+  fetched,
+  page: fetched.extend({ token: z.string().min(1), moreComing: z.boolean() }),
+};
+
+/** Waits for the Swift module's answer, and turns a failure or a wrong shape into an error. */
+async function readReply<Reply>(schema: z.ZodType<Reply>, request: Promise<unknown>) {
+  const answer = await withTimeLimit(
+    request,
+    TIMEOUT_MS,
+    new CloudError({ code: 'networkFailure' }),
+  );
+
+  const refused = refusal.safeParse(answer);
+  if (refused.success) throw new CloudError(refused.data.failure, refused.data.failed);
+
+  const reply = schema.safeParse(answer);
+  if (!reply.success) throw new CloudError({ code: 'malformedReply' });
+  return reply.data;
+}
+
+type Zone = 'records' | 'scratch';
 type NativeRecord = Omit<OutgoingRecord, 'file'> & { fileUri: string | null; removesFile: boolean };
 
 /** The Swift module in modules/cloudkit. */
@@ -12,11 +52,12 @@ interface CloudTransport {
   isEntitled(): boolean;
   addListener(event: 'onAccountChange', listener: () => void): EventSubscription;
   account(): Promise<unknown>;
-  ensureZone(): Promise<unknown>;
-  push(records: NativeRecord[]): Promise<unknown>;
-  pull(token: string | null): Promise<unknown>;
-  fetch(names: string[]): Promise<unknown>;
-  download(name: string, toUri: string): Promise<unknown>;
+  ensureZone(zone: Zone): Promise<unknown>;
+  push(records: NativeRecord[], zone: Zone): Promise<unknown>;
+  pull(token: string | null, zone: Zone): Promise<unknown>;
+  fetch(names: string[], zone: Zone): Promise<unknown>;
+  download(name: string, toUri: string, zone: Zone): Promise<unknown>;
+  eraseScratch(): Promise<unknown>;
 }
 
 /** Null where there is no iCloud: on Android, and in an iOS build without the entitlement. */
@@ -30,18 +71,26 @@ export function createCloud(files: Pick<Files, 'uriOf'>): Cloud | null {
     removesFile: file === 'remove',
   });
 
+  const zoneNamed = (zone: Zone): CloudZone => ({
+    ensureZone: () => readReply(replies.done, native.ensureZone(zone)),
+    push: async (records) =>
+      readReply(replies.saved, native.push(await Promise.all(records.map(toNative)), zone)),
+    pull: (token) => readReply(replies.page, native.pull(token, zone)),
+    fetch: (names) => readReply(replies.fetched, native.fetch(names, zone)),
+    download: async (name, to) =>
+      readReply(replies.done, native.download(name, await files.uriOf(to), zone)),
+  });
+
   return {
+    ...zoneNamed('records'),
     account: () => readReply(replies.account, native.account()),
     onAccountChange(listener) {
       const subscription = native.addListener('onAccountChange', listener);
       return () => subscription.remove();
     },
-    ensureZone: () => readReply(replies.done, native.ensureZone()),
-    push: async (records) =>
-      readReply(replies.saved, native.push(await Promise.all(records.map(toNative)))),
-    pull: (token) => readReply(replies.page, native.pull(token)),
-    fetch: (names) => readReply(replies.fetched, native.fetch(names)),
-    download: async (name, to) =>
-      readReply(replies.done, native.download(name, await files.uriOf(to))),
+    scratch: {
+      ...zoneNamed('scratch'),
+      erase: () => readReply(replies.done, native.eraseScratch()),
+    },
   };
 }

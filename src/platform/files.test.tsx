@@ -52,3 +52,22 @@ test('taking over a temporary file leaves no second copy', async () => {
   expect([...(await files.read(inDocuments('kept.jpg')))]).toEqual([9]);
   expect(temporary.exists).toBe(false);
 });
+
+test.each(['write', 'append'])(
+  '%s on a full disk is a failure, in any language',
+  async (method) => {
+    const handle = {
+      writeBytes: () => Promise.reject(new Error('No se pudo guardar el archivo.')),
+      close: jest.fn(),
+    };
+    const unsafeWrite = jest.spyOn(File.prototype, 'write');
+    jest.spyOn(File.prototype, 'open').mockReturnValueOnce(handle);
+    jest.spyOn(Paths, 'availableDiskSpace', 'get').mockReturnValueOnce(0);
+
+    await expect(createFiles()[method](inCache('backup.zip'), bytes(1))).rejects.toMatchObject({
+      kind: 'storageFull',
+    });
+    expect(handle.close).toHaveBeenCalled();
+    expect(unsafeWrite).not.toHaveBeenCalled();
+  },
+);

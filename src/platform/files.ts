@@ -1,5 +1,6 @@
 import { File, FileMode, Paths } from 'expo-file-system';
 
+import { Failure } from '@/lib/errors';
 import type { AppFile, Files } from '@/services/files';
 
 const directoryOf = (folder: AppFile['folder']) =>
@@ -9,6 +10,29 @@ const fileAt = ({ folder, name }: AppFile) => new File(directoryOf(folder), name
 
 /** Part of the library is synchronous; this turns what it throws into a rejection. */
 const promised = <Result>(work: () => Result | Promise<Result>) => Promise.resolve().then(work);
+
+/** With less than this free, a failure to write is put down to the disk. */
+const FULL_BYTES = 5_000_000;
+
+/** iOS words its errors in the phone's language, so a full disk is told by measuring it. */
+const writing = (work: () => Promise<void>) =>
+  promised(work).catch((cause: unknown) => {
+    throw Paths.availableDiskSpace < FULL_BYTES ? new Failure('storageFull', { cause }) : cause;
+  });
+
+/**
+ * Not `File.write`, which on a full disk takes a short write for a whole one on Android, and on iOS
+ * appends with a call that ends the app.
+ */
+async function writeThroughHandle(file: File, mode: FileMode, bytes: Uint8Array) {
+  if (!file.exists) file.create();
+  const handle = file.open(mode);
+  try {
+    await handle.writeBytes(bytes);
+  } finally {
+    handle.close();
+  }
+}
 
 export function createFiles(): Files {
   return {
@@ -31,11 +55,13 @@ export function createFiles(): Files {
         handle.close();
       }
     },
-    write: (file, bytes) => promised(() => fileAt(file).write(bytes)),
-    append: (file, bytes) => promised(() => fileAt(file).write(bytes, { append: true })),
-    moveFrom: (uri, file) => promised(() => new File(uri).move(fileAt(file), { overwrite: true })),
+    write: (file, bytes) =>
+      writing(() => writeThroughHandle(fileAt(file), FileMode.Truncate, bytes)),
+    append: (file, bytes) =>
+      writing(() => writeThroughHandle(fileAt(file), FileMode.Append, bytes)),
+    moveFrom: (uri, file) => writing(() => new File(uri).move(fileAt(file), { overwrite: true })),
     discard: (uri) => promised(() => new File(uri).delete()),
-    move: (from, to) => promised(() => fileAt(from).move(fileAt(to), { overwrite: true })),
+    move: (from, to) => writing(() => fileAt(from).move(fileAt(to), { overwrite: true })),
     remove: (file) =>
       promised(() => {
         if (fileAt(file).exists) fileAt(file).delete();

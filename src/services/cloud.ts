@@ -59,10 +59,8 @@ interface Page extends Outcomes<FetchedRecord> {
   moreComing: boolean;
 }
 
-/** The app's zone in the user's private database. Every request may reject with a `CloudError`. */
-export interface Cloud {
-  account(): Promise<CloudAccount>;
-  onAccountChange(listener: () => void): Unsubscribe;
+/** A zone of the user's private database. Every request may reject with a `CloudError`. */
+export interface CloudZone {
   ensureZone(): Promise<void>;
   push(records: OutgoingRecord[]): Promise<Outcomes<SavedRecord>>;
   /** One page of what has changed since `token`, in no order and without files. */
@@ -71,4 +69,12 @@ export interface Cloud {
   fetch(names: string[]): Promise<Outcomes<FetchedRecord>>;
   /** Writes a record's file whole, or not at all. */
   download(name: string, to: AppFile): Promise<void>;
+}
+
+/** The user's iCloud account, and in it the zone that holds their records. */
+export interface Cloud extends CloudZone {
+  account(): Promise<CloudAccount>;
+  onAccountChange(listener: () => void): Unsubscribe;
+  /** A zone apart from the records, for checking the phone. No other can be erased. */
+  scratch: CloudZone & { erase(): Promise<void> };
 }

@@ -2,21 +2,16 @@ import type { Billing } from './billing';
 import type { Camera } from './camera';
 import type { Clock } from './clock';
 import type { Cloud } from './cloud';
-import type { Device } from './device';
-import type { DocumentPicker } from './document-picker';
+import type { Device, Haptics, Keychain, ScreenAwake } from './device';
 import type { Files } from './files';
-import type { Haptics } from './haptics';
 import type { Images } from './images';
-import type { Keychain } from './keychain';
-import type { Lifecycle } from './lifecycle';
+import type { Lifecycle, Network } from './lifecycle';
+import type { Location } from './location';
 import type { Motion } from './motion';
-import type { Network } from './network';
 import type { Printer } from './printer';
-import type { ScreenAwake } from './screen-awake';
-import type { Sharing } from './sharing';
-import type { Speech } from './speech';
+import type { DocumentPicker, Sharing } from './sharing';
+import type { Speech, Tones } from './sound';
 import type { Sqlite } from './sqlite';
-import type { Tones } from './tones';
 
 /** Everything outside the app. Each entry builds its own and hands it to the root. */
 export interface Services {
@@ -32,6 +27,7 @@ export interface Services {
   images: Images;
   keychain: Keychain;
   lifecycle: Lifecycle;
+  location: Location;
   motion: Motion;
   network: Network;
   printer: Printer;

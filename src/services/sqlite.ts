@@ -7,6 +7,8 @@ export interface SqlConnection {
 
 export interface Sqlite {
   open(): Promise<SqlConnection>;
+  /** A database apart from the records, for checking the phone. */
+  openScratch(): Promise<SqlConnection>;
 }
 
 export const DATABASE_NAME = 'slope-grade.sqlite';

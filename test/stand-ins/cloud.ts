@@ -2,6 +2,7 @@ import {
   type Cloud,
   type CloudAccount,
   CloudError,
+  type CloudZone,
   type Outcomes,
   type OutgoingRecord,
 } from '@/services/cloud';
@@ -63,6 +64,8 @@ export function createCloudStandIn(
     return underNextFault(kind, (fault) => serve(userId, fault));
   }
 
+  type Request = typeof request;
+
   function lookUp(names: string[], userId: string, fault: Fault) {
     const zone = server.zoneOf(userId);
     const shuffled = names.map((name) => ({ name, by: uniform() })).sort((a, b) => a.by - b.by);
@@ -74,13 +77,7 @@ export function createCloudStandIn(
     file: typeof file === 'string' ? file : await files.read(file).catch(() => null),
   });
 
-  const cloud: Cloud = {
-    async account() {
-      const { status } = controls.get();
-      if (status !== 'available') return { status };
-      return request('account', (userId) => ({ status, userId }));
-    },
-    onAccountChange: controls.subscribe,
+  const zoneThrough = (request: Request): CloudZone => ({
     ensureZone: () => request('ensureZone', (userId) => server.ensureZone(userId)),
     push: (records) =>
       request('push', async (userId, fault) => {
@@ -109,6 +106,24 @@ export function createCloudStandIn(
         if (!bytes) throw new CloudError({ code: 'unknownItem' });
         return files.write(to, bytes);
       }),
+  });
+
+  /** The server keeps one zone for each id, so the scratch zone takes an id of its own. */
+  const requestScratch: Request = (kind, serve) =>
+    request(kind, (userId, fault) => serve(`${userId}/scratch`, fault));
+
+  const cloud: Cloud = {
+    async account() {
+      const { status } = controls.get();
+      if (status !== 'available') return { status };
+      return request('account', (userId) => ({ status, userId }));
+    },
+    onAccountChange: controls.subscribe,
+    ...zoneThrough(request),
+    scratch: {
+      ...zoneThrough(requestScratch),
+      erase: () => requestScratch('ensureZone', (id) => server.loseZone(id)),
+    },
   };
 
   return { ...cloud, ...faults, controls, paging, server };

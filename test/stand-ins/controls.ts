@@ -1,3 +1,5 @@
+import { createEmitter } from '@/lib/emitter';
+
 /** The switches of a stand-in: tests set them, and the workbench also watches them. */
 export interface Controls<State> {
   get: () => State;
@@ -7,17 +9,14 @@ export interface Controls<State> {
 
 export function createControls<State extends object>(initial: State): Controls<State> {
   let state = initial;
-  const listeners = new Set<() => void>();
+  const changes = createEmitter();
 
   return {
     get: () => state,
     set(change) {
       state = { ...state, ...change };
-      for (const listener of listeners) listener();
+      changes.emit();
     },
-    subscribe(listener) {
-      listeners.add(listener);
-      return () => void listeners.delete(listener);
-    },
+    subscribe: changes.subscribe,
   };
 }

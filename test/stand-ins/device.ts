@@ -8,9 +8,11 @@ export function createDeviceStandIn(localeTag = 'en-US', os: Device['os'] = 'ios
 
   const device: Device = {
     os,
+    osVersion: '26.0',
+    app: { version: 'stand-in', builtAt: Date.UTC(2025, 0, 1) },
     locale: {
       tag: localeTag,
-      region: new Intl.Locale(localeTag).maximize().region ?? null,
+      region: /-([A-Z]{2})\b/.exec(localeTag)?.[1] ?? null,
       decimalSeparator: (0.5).toLocaleString(localeTag).includes(',') ? ',' : '.',
     },
     phoneId: async () => controls.get().phoneId,

@@ -1,5 +1,5 @@
-import type { DocumentPicker } from '@/services/document-picker';
 import type { Files } from '@/services/files';
+import type { DocumentPicker } from '@/services/sharing';
 
 export function createDocumentPickerStandIn(files: Files) {
   let choice: Uint8Array | null = null;

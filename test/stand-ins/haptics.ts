@@ -1,4 +1,4 @@
-import type { Haptics } from '@/services/haptics';
+import type { Haptics } from '@/services/device';
 
 import { createControls } from './controls';
 

@@ -1,4 +1,4 @@
-import type { Keychain } from '@/services/keychain';
+import type { Keychain } from '@/services/device';
 
 import { createControls } from './controls';
 

@@ -1,4 +1,4 @@
-import type { Network } from '@/services/network';
+import type { Network } from '@/services/lifecycle';
 
 import { createControls } from './controls';
 

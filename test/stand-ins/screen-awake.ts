@@ -1,4 +1,4 @@
-import type { ScreenAwake } from '@/services/screen-awake';
+import type { ScreenAwake } from '@/services/device';
 
 import { createControls } from './controls';
 

@@ -11,6 +11,7 @@ import { createHapticsStandIn } from './haptics';
 import { createImagesStandIn } from './images';
 import { createKeychainStandIn } from './keychain';
 import { createLifecycleStandIn } from './lifecycle';
+import { createLocationStandIn } from './location';
 import { createMotionStandIn } from './motion';
 import { createNetworkStandIn } from './network';
 import { createPrinterStandIn } from './printer';
@@ -38,6 +39,7 @@ export function createStandIns({
     images: createImagesStandIn(files),
     keychain: createKeychainStandIn(),
     lifecycle: createLifecycleStandIn(),
+    location: createLocationStandIn(),
     motion: createMotionStandIn(),
     network,
     printer: createPrinterStandIn(files),

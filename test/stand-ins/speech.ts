@@ -1,13 +1,13 @@
-import type { Speech } from '@/services/speech';
+import type { Speech } from '@/services/sound';
 
 import { createControls } from './controls';
 
 export function createSpeechStandIn() {
-  const controls = createControls<{ said: string[] }>({ said: [] });
+  const controls = createControls({ said: [] as string[], language: '' });
 
   const speech: Speech = {
-    say(text) {
-      controls.set({ said: [...controls.get().said, text] });
+    say(text, language) {
+      controls.set({ said: [...controls.get().said, text], language });
       return Promise.resolve();
     },
   };

@@ -20,7 +20,10 @@ export function createSqliteStandIn(path = ':memory:') {
         .map((row) => ({ ...row }));
     },
   };
-  const sqlite: Sqlite = { open: async () => connection };
+  const sqlite: Sqlite = {
+    open: async () => connection,
+    openScratch: (): Promise<SqlConnection> => createSqliteStandIn().open(),
+  };
 
   return {
     ...sqlite,

@@ -1,4 +1,4 @@
-import type { Tones } from '@/services/tones';
+import type { Tones } from '@/services/sound';
 import type { Tone } from '@/trade/targets/guidance';
 
 import { createControls } from './controls';
@@ -21,6 +21,7 @@ export function createTonesStandIn(speaker?: Tones) {
       controls.set({ chimes: controls.get().chimes + 1 });
       speaker?.chime();
     },
+    isLooping: () => speaker?.isLooping() ?? controls.get().tone !== null,
   };
   return { ...tones, controls };
 }

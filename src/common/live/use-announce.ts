@@ -3,6 +3,7 @@ import { useGradeFormat } from '@/common/fields/use-formats';
 import { useServices } from '@/common/services';
 import { settings } from '@/records/local/settings';
 import type { Measurement } from '@/records/types/reading';
+import { useWords } from '@/ui/words';
 
 import { spokenGrade } from './spoken-grade';
 
@@ -10,10 +11,11 @@ import { spokenGrade } from './spoken-grade';
 export function useAnnounce() {
   const { haptics, speech } = useServices();
   const [speakGrade] = useLocalValue(settings.speakGrade);
+  const { language } = useWords();
   const format = useGradeFormat();
 
   return ({ gradePercent }: Measurement) => {
     void haptics.confirm();
-    if (speakGrade) void speech.say(spokenGrade(gradePercent, format));
+    if (speakGrade) void speech.say(spokenGrade(gradePercent, format), language);
   };
 }

@@ -3,7 +3,7 @@ import { z } from 'zod';
 import type { Store } from '@/data/store/store';
 import { localValue } from '@/records/local/local-value';
 import type { BillingAnswer } from '@/services/billing';
-import type { Keychain } from '@/services/keychain';
+import type { Keychain } from '@/services/device';
 
 export const TRIAL_DAYS = 7;
 const DAY_MS = 24 * 60 * 60 * 1000;

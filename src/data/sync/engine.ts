@@ -1,6 +1,5 @@
 import type { Unsubscribe } from '@/lib/emitter';
-import type { Lifecycle } from '@/services/lifecycle';
-import type { Network } from '@/services/network';
+import type { Lifecycle, Network } from '@/services/lifecycle';
 
 import { failureOf } from './failures';
 import { type Activity, beginPass, type Pass, type Surroundings } from './pass';

@@ -1,7 +1,12 @@
+import { notificationAsync } from 'expo-haptics';
 import { tags } from 'expo-keep-awake';
 
-import { createScreenAwake } from './screen-awake';
+import { createHaptics, createScreenAwake } from './device';
 
+jest.mock('expo-haptics', () => ({
+  NotificationFeedbackType: { Success: 'success', Warning: 'warning', Error: 'error' },
+  notificationAsync: jest.fn(async () => {}),
+}));
 jest.mock('expo-keep-awake', () => {
   const tags = new Set();
   return {
@@ -9,6 +14,11 @@ jest.mock('expo-keep-awake', () => {
     activateKeepAwakeAsync: async (tag) => tags.add(tag),
     deactivateKeepAwake: async (tag) => tags.delete(tag),
   };
+});
+
+test("a confirmation is the system's success pattern", async () => {
+  await createHaptics().confirm();
+  expect(notificationAsync).toHaveBeenCalledWith('success');
 });
 
 test('the screen stays on when one mode lets go after the next has taken hold', () => {
