@@ -143,5 +143,10 @@ module.exports = defineConfig([
     // SQL is written in lower case.
     rules: { 'lingui/no-unlocalized-strings': ['warn', { ...notWording, ignore: ['^(?![A-Z])'] }] },
   },
+  {
+    files: ['src/trade/surface/**'],
+    // A mesh is typed arrays that index one another, in loops where a needless check costs time.
+    rules: { '@typescript-eslint/no-non-null-assertion': 'off' },
+  },
   { files: ['**/*.js'], languageOptions: { globals: { __dirname: 'readonly' } } },
 ]);

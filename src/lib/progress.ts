@@ -25,3 +25,17 @@ export async function mapInSteps<Item, Result>(
   }
   return results;
 }
+
+/** Works through the indices below `count`, `size` of them in each step. */
+export async function inBatches(
+  count: number,
+  size: number,
+  progress: Progress,
+  step: (from: number, to: number) => void,
+) {
+  for (let from = 0; from < count; from += size) {
+    const to = Math.min(count, from + size);
+    step(from, to);
+    await progress(to / count);
+  }
+}
