@@ -132,6 +132,13 @@ describe('a poor stream of samples', () => {
     expect(after(0.02)).toMatchObject({ shownPercent: expect.closeTo(2, 1), steady: true });
   });
 
+  test('a sample that was overtaken is passed over, and the grade stays steady', () => {
+    const { run, after } = createRig({ gradePercent: 2 });
+    run(2);
+    expect(run(0.02, (sample) => ({ ...sample, time: sample.time - 0.05 }))).toEqual([]);
+    expect(after(0.02).steady).toBe(true);
+  });
+
   test('a gyroscope that reads backwards is overruled once the phone rests', () => {
     const { phone, run } = createRig({ gradePercent: 1 });
     const backwards = (s) => ({ ...s, rotation: { ...s.rotation, x: -s.rotation.x } });

@@ -4,7 +4,7 @@ import type { Measurement } from '@/records/types/reading';
 import { type Capture, captureOf, createCaptureWindow } from './capture';
 import { createPipeline, type Smoothing } from './estimator/pipeline';
 import { createReadout, type Readout } from './readout';
-import { follows, isUsable, type Sample, USUAL_INTERVAL } from './sample';
+import { follows, isLate, isUsable, type Sample, USUAL_INTERVAL } from './sample';
 import { createSetDownDetector } from './set-down';
 
 export type { Capture };
@@ -44,9 +44,9 @@ export function createInclinometer() {
   }
 
   return {
-    /** Null for a repeated or unusable sample. */
+    /** Null for a late, repeated or unusable sample. */
     push(sample: Sample, options: InclinometerOptions): Live | null {
-      if (!isUsable(sample) || sample.time === run?.last.time) return null;
+      if (!isUsable(sample) || (run && isLate(run.last, sample))) return null;
       if (!run || !follows(run.last, sample)) run = startRun(sample);
 
       const frame = run.frameOf(run.last, sample, options);

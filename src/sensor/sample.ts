@@ -39,3 +39,7 @@ export const isUsable = ({ time, gravity, acceleration, rotation }: Sample) =>
 /** Whether `now` carries on from `before`, with no gap and no step back in time. */
 export const follows = (before: Sample, now: Sample) =>
   now.time > before.time && now.time - before.time <= GAP_SECONDS;
+
+/** Whether `now` repeats `before` or was overtaken by it. A longer step back is a new clock. */
+export const isLate = (before: Sample, now: Sample) =>
+  now.time === before.time || follows(now, before);
