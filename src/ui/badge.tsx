@@ -4,11 +4,11 @@ import { StyleSheet } from 'react-native';
 import { Inline } from './stack';
 import { Text } from './text';
 import { useTheme } from './theme';
-import { radius, space, tintOf, type Tone } from './tokens';
+import { radius, space, type TextColor, tintOf } from './tokens';
 
 interface Props {
   label: string;
-  tone?: Tone;
+  tone?: TextColor;
   /** Takes the place of the tone's colour, on one of Guidance's bands. */
   color?: string;
   icon?: LucideIcon;

@@ -1,14 +1,76 @@
+import { useLingui } from '@lingui/react/macro';
 import { createContext, type ReactNode, useState } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { DialogBox, type DialogBoxProps } from './dialog-box';
+import { Button, type ButtonProps } from './button';
+import { Overlay } from './overlay';
+import { Stack } from './stack';
+import { Confined, Text } from './text';
+import { useTheme } from './theme';
+import { radius, space } from './tokens';
 import { useProvided } from './use-provided';
 
-type Words = Pick<DialogBoxProps, 'title' | 'message' | 'cancel'>;
+interface DialogBoxProps {
+  title: string;
+  message?: string;
+  /** With none, the only button is OK. */
+  choices: readonly Pick<ButtonProps, 'label' | 'variant'>[];
+  /** Null leaves the button out. */
+  cancel?: string | null;
+  /** The index of the choice, or −1 for none. */
+  onAnswer: (index: number) => void;
+}
+
+function DialogBox({ title, message, choices, cancel, onAnswer }: DialogBoxProps) {
+  const { t } = useLingui();
+  const colors = useTheme();
+  const dismiss = () => onAnswer(-1);
+
+  return (
+    <Overlay onDismiss={dismiss}>
+      <View style={styles.place}>
+        <View
+          role="alertdialog"
+          aria-modal
+          aria-label={title}
+          onAccessibilityEscape={dismiss}
+          style={[styles.box, { backgroundColor: colors.ground, borderColor: colors.line }]}
+        >
+          <ScrollView tabIndex={0} contentContainerStyle={styles.words}>
+            <Text role="heading" variant="heading">
+              {title}
+            </Text>
+            {!!message && <Text tone="muted">{message}</Text>}
+          </ScrollView>
+          <Stack gap="s" style={styles.choices}>
+            <Confined>
+              {choices.map(({ label, variant }, index) => (
+                <Button
+                  key={label}
+                  label={label}
+                  variant={variant}
+                  onPress={() => onAnswer(index)}
+                />
+              ))}
+              {choices.length === 0 ? (
+                <Button label={t`OK`} variant="primary" onPress={dismiss} />
+              ) : (
+                cancel !== null && <Button label={cancel ?? t`Cancel`} onPress={dismiss} />
+              )}
+            </Confined>
+          </Stack>
+        </View>
+      </View>
+    </Overlay>
+  );
+}
+
+type Wording = Pick<DialogBoxProps, 'title' | 'message' | 'cancel'>;
 type Choice<Value> = DialogBoxProps['choices'][number] & { value: Value };
 
 function createDialog(enqueue: (question: DialogBoxProps) => void) {
   /** Gives the chosen value, or null when the user cancels. */
-  const choose = <const Value,>(question: Words & { choices: readonly Choice<Value>[] }) =>
+  const choose = <const Value,>(question: Wording & { choices: readonly Choice<Value>[] }) =>
     new Promise<Value | null>((resolve) => {
       enqueue({
         ...question,
@@ -19,15 +81,15 @@ function createDialog(enqueue: (question: DialogBoxProps) => void) {
   async function confirm({
     action,
     destructive,
-    ...words
-  }: Words & { action: string; destructive?: boolean }) {
+    ...wording
+  }: Wording & { action: string; destructive?: boolean }) {
     const variant = destructive ? 'danger' : 'primary';
     return (
-      (await choose({ ...words, choices: [{ label: action, variant, value: true }] })) ?? false
+      (await choose({ ...wording, choices: [{ label: action, variant, value: true }] })) ?? false
     );
   }
 
-  const tell = (words: Words) => void confirm({ ...words, action: 'OK', cancel: null });
+  const tell = (wording: Wording) => void choose({ ...wording, choices: [] });
 
   return { choose, confirm, tell };
 }
@@ -56,3 +118,22 @@ export function DialogProvider({ children }: { children: ReactNode }) {
     </DialogContext>
   );
 }
+
+const styles = StyleSheet.create({
+  place: {
+    flex: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    padding: space.l,
+    pointerEvents: 'box-none',
+  },
+  box: {
+    width: '100%',
+    maxWidth: 400,
+    maxHeight: '85%',
+    borderRadius: radius.card,
+    borderWidth: 1,
+  },
+  words: { gap: space.s, padding: 20, paddingBottom: 0 },
+  choices: { padding: 20, paddingTop: space.l },
+});

@@ -2,12 +2,12 @@ import type { LucideIcon } from 'lucide-react-native';
 
 import { Tappable, type TappableProps } from './tappable';
 import { useTheme } from './theme';
-import type { Tone } from './tokens';
+import type { TextColor } from './tokens';
 
 interface Props extends Omit<TappableProps, 'children'> {
   label: string;
   icon: LucideIcon;
-  tone?: Tone;
+  tone?: TextColor;
 }
 
 export function IconButton({ label, icon: Icon, tone = 'accent', style, ...props }: Props) {

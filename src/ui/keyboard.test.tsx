@@ -3,7 +3,7 @@ import { useLayoutEffect } from 'react';
 import { Keyboard, ScrollView, TextInput } from 'react-native';
 
 import { Overlay, OverlayHost, OverlayProvider } from './overlay';
-import { SheetBody } from './sheet-body';
+import { SheetBody } from './sheet';
 import { TextField } from './text-field';
 
 test('a sheet that the keyboard shrinks scrolls to the focused field, if that is hidden', async () => {

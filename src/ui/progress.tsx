@@ -1,3 +1,4 @@
+import { useLingui } from '@lingui/react/macro';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
 import { Stack } from './stack';
@@ -23,8 +24,9 @@ export function Progress({ label, fraction }: { label: string; fraction: number 
 }
 
 export function Loading() {
+  const { t } = useLingui();
   const colors = useTheme();
-  return <ActivityIndicator aria-label="Loading" color={colors.muted} style={styles.loading} />;
+  return <ActivityIndicator aria-label={t`Loading`} color={colors.muted} style={styles.loading} />;
 }
 
 const styles = StyleSheet.create({

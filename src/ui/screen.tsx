@@ -1,3 +1,4 @@
+import { useLingui } from '@lingui/react/macro';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -10,6 +11,7 @@ import { goBack } from './go-back';
 import { Inline, Stack } from './stack';
 import { Confined, Text } from './text';
 import { useTheme } from './theme';
+import { ToastPlace } from './toast';
 import { column, space, touch } from './tokens';
 
 interface Props {
@@ -29,6 +31,7 @@ interface Props {
 }
 
 export function Screen({ title, subtitle, back, action, footer, scroll = true, children }: Props) {
+  const { t } = useLingui();
   const ground = { backgroundColor: useTheme().ground };
   const insets = useSafeAreaInsets();
   const [footerHeight, setFooterHeight] = useState(0);
@@ -46,7 +49,7 @@ export function Screen({ title, subtitle, back, action, footer, scroll = true, c
         <Inline wrap style={[styles.bar, !back && styles.titleBar]}>
           {back ? (
             <Button
-              label="Back"
+              label={t`Back`}
               variant="link"
               icon={ChevronLeft}
               onPress={goBack}
@@ -78,13 +81,14 @@ export function Screen({ title, subtitle, back, action, footer, scroll = true, c
           {children}
         </>
       )}
-      {!!footer && (
-        <KeyboardStickyView enabled={!!back} offset={{ opened: insets.bottom }}>
+      <KeyboardStickyView enabled={!!back} offset={{ opened: insets.bottom }}>
+        <ToastPlace />
+        {!!footer && (
           <Footer onLayout={({ nativeEvent }) => setFooterHeight(nativeEvent.layout.height)}>
             {footer}
           </Footer>
-        </KeyboardStickyView>
-      )}
+        )}
+      </KeyboardStickyView>
     </View>
   );
 }

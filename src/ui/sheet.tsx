@@ -1,6 +1,14 @@
+import { useLingui } from '@lingui/react/macro';
 import X from 'lucide-react-native/icons/x';
-import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { type ReactNode, useRef } from 'react';
+import {
+  type LayoutChangeEvent,
+  Platform,
+  ScrollView,
+  type ScrollViewInstance,
+  StyleSheet,
+  TextInput,
+} from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import Animated, { FadeInDown } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -8,12 +16,43 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Footer } from './footer';
 import { IconButton } from './icon-button';
 import { Overlay } from './overlay';
-import { SheetBody } from './sheet-body';
 import { Inline } from './stack';
 import { Confined, Text } from './text';
 import { useTheme } from './theme';
+import { ToastPlace } from './toast';
 import { column, space } from './tokens';
 import { useConfirmDiscard } from './use-discard-guard';
+
+/** Leaves room for the line of error or hint under a field. */
+const BELOW_FIELD = space.xxl;
+
+/** The keyboard shrinks this. Android then keeps the focused field in sight; iOS has to be told. */
+export function SheetBody({ children }: { children: ReactNode }) {
+  const scroll = useRef<ScrollViewInstance>(null);
+  const scrolled = useRef(0);
+
+  function revealFocusedField({ nativeEvent: { layout } }: LayoutChangeEvent) {
+    const content = scroll.current?.getInnerViewRef();
+    if (!content) return;
+    TextInput.State.currentlyFocusedInput()?.measureLayout(content, (_x, top, _width, height) => {
+      const y = top + height + BELOW_FIELD - layout.height;
+      if (y > scrolled.current) scroll.current?.scrollTo({ y, animated: false });
+    });
+  }
+
+  return (
+    <ScrollView
+      ref={scroll}
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={styles.content}
+      onLayout={Platform.OS === 'ios' ? revealFocusedField : undefined}
+      onScroll={({ nativeEvent }) => (scrolled.current = nativeEvent.contentOffset.y)}
+      scrollEventThrottle={16}
+    >
+      {children}
+    </ScrollView>
+  );
+}
 
 interface Props {
   title: string;
@@ -27,6 +66,7 @@ interface Props {
 
 /** Open for as long as it is rendered. */
 export function Sheet({ title, onClose, hasChanges, footer, children }: Props) {
+  const { t } = useLingui();
   const colors = useTheme();
   const insets = useSafeAreaInsets();
   const confirmDiscard = useConfirmDiscard();
@@ -44,6 +84,7 @@ export function Sheet({ title, onClose, hasChanges, footer, children }: Props) {
         style={[styles.place, { paddingTop: insets.top + space.l }]}
         pointerEvents="box-none"
       >
+        <ToastPlace />
         <Animated.View
           role="dialog"
           aria-modal
@@ -65,7 +106,7 @@ export function Sheet({ title, onClose, hasChanges, footer, children }: Props) {
                 {title}
               </Text>
             </Confined>
-            <IconButton label="Close" icon={X} tone="ink" onPress={dismiss} />
+            <IconButton label={t`Close`} icon={X} tone="ink" onPress={dismiss} />
           </Inline>
           <SheetBody>{children}</SheetBody>
           {!!footer && <Footer>{footer}</Footer>}
@@ -86,4 +127,5 @@ const styles = StyleSheet.create({
   },
   head: { paddingLeft: space.l, padding: space.s },
   title: { flex: 1 },
+  content: { gap: space.l, paddingHorizontal: space.l, paddingBottom: space.l },
 });

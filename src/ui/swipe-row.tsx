@@ -1,3 +1,4 @@
+import { useLingui } from '@lingui/react/macro';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Pressable } from 'react-native-gesture-handler';
@@ -18,6 +19,7 @@ interface Props {
 
 /** A card that opens on a tap and offers Delete on a swipe to the left, or to a screen reader. */
 export function SwipeRow({ name, onPress, onDelete, children }: Props) {
+  const { t } = useLingui();
   const colors = useTheme();
   const [swiped, setSwiped] = useState(false);
 
@@ -33,7 +35,7 @@ export function SwipeRow({ name, onPress, onDelete, children }: Props) {
           {swiped && (
             <Pressable
               accessibilityRole="button"
-              accessibilityLabel={`Delete ${name}`}
+              accessibilityLabel={t`Delete ${name}`}
               onPress={() => {
                 close();
                 onDelete();
@@ -45,7 +47,7 @@ export function SwipeRow({ name, onPress, onDelete, children }: Props) {
               ]}
             >
               <Text variant="strong" tone="onFill">
-                Delete
+                {t`Delete`}
               </Text>
             </Pressable>
           )}
@@ -54,7 +56,7 @@ export function SwipeRow({ name, onPress, onDelete, children }: Props) {
     >
       <Pressable
         accessibilityRole="button"
-        accessibilityActions={[{ name: 'delete', label: 'Delete' }]}
+        accessibilityActions={[{ name: 'delete', label: t`Delete` }]}
         onAccessibilityAction={onDelete}
         onPress={onPress}
         style={({ pressed }) => ({ backgroundColor: pressed ? colors.well : colors.card })}

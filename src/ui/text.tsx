@@ -1,8 +1,8 @@
 import { createContext, type ReactNode, use } from 'react';
-import { Text as NativeText, StyleSheet, type TextProps } from 'react-native';
+import { StyleSheet, Text as NativeText, type TextProps } from 'react-native';
 
 import { useTheme } from './theme';
-import { fonts, type Tone } from './tokens';
+import { fonts, type TextColor } from './tokens';
 
 const variants = StyleSheet.create({
   figure: { fontFamily: fonts.heavy, fontSize: 44, fontVariant: ['tabular-nums'] },
@@ -29,7 +29,7 @@ export function Confined({ children }: { children: ReactNode }) {
 
 interface Props extends TextProps {
   variant?: Variant;
-  tone?: Tone;
+  tone?: TextColor;
 }
 
 export function Text({ variant = 'body', tone = 'ink', style, ...props }: Props) {

@@ -1,7 +1,8 @@
+import { useLingui } from '@lingui/react/macro';
+import { useIsFocused } from 'expo-router';
 import X from 'lucide-react-native/icons/x';
-import { createContext, type ReactNode, useEffect, useState } from 'react';
+import { createContext, type ReactNode, use, useEffect, useId, useState } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from './icon-button';
 import { Inline } from './stack';
@@ -16,18 +17,30 @@ interface Toast {
   onUndo?: () => void;
 }
 
+interface Toaster {
+  show: (toast: Toast | null) => void;
+  /** Toasts go to the place that was offered last. The result takes the offer back. */
+  offer: (placeId: string) => () => void;
+}
+
 const SHOWN_MS = { plain: 3000, withUndo: 7000 };
 
-const ShowToast = createContext<((toast: Toast) => void) | null>(null);
+const ToasterContext = createContext<Toaster | null>(null);
+const Shown = createContext<{ toast: Toast; placeId?: string } | null>(null);
 
 /** A new toast takes the place of the one before it. */
-export const useToast = () => useProvided(ShowToast);
+export const useToast = (): ((toast: Toast) => void) => useProvided(ToasterContext).show;
 
-/** Toasts come at the top, so that they never cover the button that is about to be tapped again. */
 export function ToastProvider({ children }: { children: ReactNode }) {
   const [toast, setToast] = useState<Toast | null>(null);
-  const colors = useTheme();
-  const insets = useSafeAreaInsets();
+  const [placeIds, setPlaceIds] = useState<string[]>([]);
+  const [toaster] = useState<Toaster>({
+    show: setToast,
+    offer: (placeId) => {
+      setPlaceIds((ids) => [...ids, placeId]);
+      return () => setPlaceIds((ids) => ids.filter((id) => id !== placeId));
+    },
+  });
 
   useEffect(() => {
     if (!toast) return;
@@ -36,54 +49,83 @@ export function ToastProvider({ children }: { children: ReactNode }) {
     return () => clearTimeout(timer);
   }, [toast]);
 
-  function undo() {
-    setToast(null);
-    toast?.onUndo?.();
-  }
+  return (
+    <ToasterContext value={toaster}>
+      <Shown value={toast && { toast, placeId: placeIds.at(-1) }}>{children}</Shown>
+    </ToasterContext>
+  );
+}
+
+interface PlaceProps {
+  /** Lies over the foot of its parent, where making room would resize the live grade. */
+  floats?: boolean;
+}
+
+/**
+ * Where toasts appear while this screen or sheet is in front: just above its actions, so that they
+ * cover neither Back, the title nor the button that is about to be tapped again.
+ */
+export function ToastPlace({ floats }: PlaceProps) {
+  const toaster = useProvided(ToasterContext);
+  const id = useId();
+  const isFocused = useIsFocused();
+  const shown = use(Shown);
+  useEffect(() => (isFocused ? toaster.offer(id) : undefined), [id, isFocused, toaster]);
+  if (shown?.placeId !== id) return null;
 
   return (
-    <ShowToast value={setToast}>
-      {children}
-      {toast && (
-        <View style={[styles.place, { top: insets.top + space.xs }]}>
-          <Confined>
-            <Inline role="status" style={[styles.toast, { backgroundColor: colors.ink }]}>
-              <View style={styles.message}>
-                <Text variant="strong" tone="onFill" numberOfLines={3}>
-                  {toast.message}
-                </Text>
-              </View>
-              {toast.onUndo && (
-                <>
-                  <Tappable size="glove" onPress={undo}>
-                    <Text variant="strong" tone="onFill" style={styles.undo}>
-                      Undo
-                    </Text>
-                  </Tappable>
-                  {/* This corner hides Change or Edit. A finger bound for those must not undo. */}
-                  <IconButton
-                    label="Dismiss"
-                    icon={X}
-                    tone="onFill"
-                    size="glove"
-                    style={styles.dismiss}
-                    onPress={() => setToast(null)}
-                  />
-                </>
-              )}
-            </Inline>
-          </Confined>
+    <View style={[styles.place, floats && styles.floating]}>
+      <ToastBar {...shown.toast} onClose={() => toaster.show(null)} />
+    </View>
+  );
+}
+
+function ToastBar({ message, onUndo, onClose }: Toast & { onClose: () => void }) {
+  const { t } = useLingui();
+  const colors = useTheme();
+
+  return (
+    <Confined>
+      <Inline role="status" style={[styles.toast, { backgroundColor: colors.ink }]}>
+        <View style={styles.message}>
+          <Text variant="strong" tone="onFill" numberOfLines={3}>
+            {message}
+          </Text>
         </View>
-      )}
-    </ShowToast>
+        {onUndo && (
+          <>
+            <Tappable
+              size="glove"
+              onPress={() => {
+                onClose();
+                onUndo();
+              }}
+            >
+              <Text variant="strong" tone="onFill" style={styles.undo}>
+                {t`Undo`}
+              </Text>
+            </Tappable>
+            <IconButton
+              label={t`Dismiss`}
+              icon={X}
+              tone="onFill"
+              size="glove"
+              style={styles.dismiss}
+              onPress={onClose}
+            />
+          </>
+        )}
+      </Inline>
+    </Confined>
   );
 }
 
 const styles = StyleSheet.create({
-  place: { position: 'absolute', left: space.s, right: space.s, pointerEvents: 'box-none' },
+  place: { paddingHorizontal: space.s, paddingVertical: space.xs, pointerEvents: 'box-none' },
+  floating: { position: 'absolute', left: 0, right: 0, bottom: 0 },
   toast: {
     ...column,
-    minHeight: touch.glove,
+    minHeight: touch.usual,
     paddingHorizontal: space.l,
     borderRadius: radius.card,
     pointerEvents: 'box-none',

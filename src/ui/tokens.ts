@@ -32,7 +32,7 @@ export const dark: Colors = {
 };
 
 /** The colours that text and icons may take. */
-export type Tone = 'ink' | 'muted' | 'accent' | 'good' | 'caution' | 'danger' | 'onFill';
+export type TextColor = 'ink' | 'muted' | 'accent' | 'good' | 'caution' | 'danger' | 'onFill';
 
 /** A wash of a tone, to go behind text or an icon in that tone. */
 export const tintOf = (color: string) => `${color}17`;

@@ -1,3 +1,4 @@
+import { useLingui } from '@lingui/react/macro';
 import { usePreventRemove } from 'expo-router';
 import { useState } from 'react';
 
@@ -5,13 +6,14 @@ import { useDialog } from './dialog';
 
 /** Asks before typed text is thrown away. */
 export function useConfirmDiscard() {
+  const { t } = useLingui();
   const dialog = useDialog();
   return () =>
     dialog.confirm({
-      title: 'Discard your changes?',
-      action: 'Discard',
+      title: t`Discard your changes?`,
+      action: t`Discard`,
       destructive: true,
-      cancel: 'Keep editing',
+      cancel: t`Keep editing`,
     });
 }
 

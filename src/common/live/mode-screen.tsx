@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Confined } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
+import { ToastPlace } from '@/ui/toast';
 import { column, space } from '@/ui/tokens';
 
 import { CaptureWait } from './capture-wait';
@@ -22,6 +23,7 @@ export function ModeScreen({ capture, footer, children }: Props) {
       <Confined>
         <View style={styles.fill}>
           {children}
+          <ToastPlace floats />
           <CaptureWait waiter={capture.waiter} />
         </View>
         {footer}

@@ -1,7 +1,7 @@
 import type { Verdict } from '@/trade/targets/verdict';
-import type { Tone } from '@/ui/tokens';
+import type { TextColor } from '@/ui/tokens';
 
-export const VERDICT_TONES: Record<Verdict, Tone> = {
+export const VERDICT_TONES: Record<Verdict, TextColor> = {
   within: 'good',
   tooClose: 'caution',
   outside: 'danger',
