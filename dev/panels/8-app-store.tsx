@@ -8,7 +8,7 @@ const ANSWERS = {
   'User backs out': 'cancelled',
   'Needs approval': 'pending',
   'Bad receipt': 'unverified',
-  'Buying disabled': 'disabled',
+  'Buying disabled': 'restricted',
   Unreachable: 'unreachable',
 } as const;
 

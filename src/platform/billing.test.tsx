@@ -95,9 +95,9 @@ function setUp(os, product = PRODUCT) {
 }
 
 describe.each([
-  ['ios', APPLE],
-  ['android', google()],
-])('on %s', (os, purchase) => {
+  ['ios', APPLE, 'restricted'],
+  ['android', google(), 'unsupported'],
+])('on %s', (os, purchase, cannotBuy) => {
   test('the price is the store’s own, or missing', async () => {
     const { billing, native } = setUp(os);
     expect(await billing.price()).toBe('19,99 €');
@@ -122,8 +122,8 @@ describe.each([
   test.each([
     ['user-cancelled', 'cancelled'],
     ['deferred-payment', 'pending'],
-    ['iap-not-available', 'disabled'],
-    ['billing-unavailable', 'disabled'],
+    ['iap-not-available', cannotBuy],
+    ['billing-unavailable', cannotBuy],
     ['transaction-validation-failed', 'unverified'],
     ['network-error', 'unreachable'],
     ['already-owned', 'owned'],
@@ -176,10 +176,11 @@ describe('StoreKit', () => {
     expect((await billing.check()).kind).toBe('owned');
   });
 
-  test('with purchases disabled, it does not connect', async () => {
+  test('with purchases restricted, Buy and Restore both say so', async () => {
     const { billing, native } = setUp('ios');
     native.initConnection.mockResolvedValue(false);
-    expect((await billing.buy()).kind).toBe('disabled');
+    expect((await billing.buy()).kind).toBe('restricted');
+    expect((await billing.restore()).kind).toBe('restricted');
   });
 });
 
@@ -194,6 +195,14 @@ describe('Google Play', () => {
     const { billing, native } = setUp('android', product);
     native.getAvailableItems.mockResolvedValue([purchase]);
     expect(await billing.check()).toEqual({ kind });
+  });
+
+  test('an empty list is an absence only while Play can be reached, and never on iOS', async () => {
+    const { billing, native } = setUp('android');
+    expect((await billing.check()).kind).toBe('absent');
+    native.fetchProducts.mockRejectedValue(failure('network-error'));
+    expect((await billing.check()).kind).toBe('notFound');
+    expect((await setUp('ios').billing.check()).kind).toBe('notFound');
   });
 
   test('a purchase is acknowledged once', async () => {

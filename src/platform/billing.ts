@@ -14,6 +14,8 @@ import {
 import { Platform } from 'react-native';
 import { z } from 'zod';
 
+import { createEmitter } from '@/lib/emitter';
+import { log } from '@/lib/log';
 import type { Billing, BillingAnswer, Refusal } from '@/services/billing';
 
 interface Product {
@@ -26,8 +28,6 @@ const REFUSALS: Partial<Record<ErrorCode, Refusal>> = {
   [ErrorCode.UserCancelled]: 'cancelled',
   [ErrorCode.DeferredPayment]: 'pending',
   [ErrorCode.Pending]: 'pending',
-  [ErrorCode.IapNotAvailable]: 'disabled',
-  [ErrorCode.BillingUnavailable]: 'disabled',
   [ErrorCode.TransactionValidationFailed]: 'unverified',
   [ErrorCode.PurchaseVerificationFailed]: 'unverified',
 };
@@ -36,9 +36,16 @@ const errorSchema = z.object({ code: z.enum(ErrorCode) }).catch({ code: ErrorCod
 
 const codeOf = (error: unknown) => errorSchema.parse(error).code;
 
-const answerToError = (error: unknown): BillingAnswer => ({
-  kind: REFUSALS[codeOf(error)] ?? 'unreachable',
+const cannotBuy = (): BillingAnswer => ({
+  kind: Platform.OS === 'ios' ? 'restricted' : 'unsupported',
 });
+
+function answerToError(error: unknown): BillingAnswer {
+  const code = codeOf(error);
+  if ([ErrorCode.IapNotAvailable, ErrorCode.BillingUnavailable].includes(code)) return cannotBuy();
+  if (!REFUSALS[code]) log.failure('asking the store', error);
+  return { kind: REFUSALS[code] ?? 'unreachable' };
+}
 
 /** StoreKit passes on only what it has verified on the device; Play leaves the check to us. */
 async function isVerified({ dataAndroid, signatureAndroid }: PurchaseAndroid, product: Product) {
@@ -88,7 +95,7 @@ async function answerToPurchases(all: Purchase[], product: Product): Promise<Bil
 /** Connecting again is harmless, and mends a connection that the store has dropped. */
 async function connected(ask: () => Promise<BillingAnswer>): Promise<BillingAnswer> {
   try {
-    return (await initConnection()) ? await ask() : { kind: 'disabled' };
+    return (await initConnection()) ? await ask() : cannotBuy();
   } catch (error) {
     return answerToError(error);
   }
@@ -96,7 +103,7 @@ async function connected(ask: () => Promise<BillingAnswer>): Promise<BillingAnsw
 
 export function createBilling(product: Product): Billing {
   const sku = product.productId;
-  const lateListeners = new Set<(answer: BillingAnswer) => void>();
+  const lateAnswers = createEmitter<[BillingAnswer]>();
   /** Set while a purchase is under way. iOS reports some outcomes twice, and the first counts. */
   let answerBuy: ((answer: BillingAnswer | Promise<BillingAnswer>) => void) | null = null;
 
@@ -113,7 +120,7 @@ export function createBilling(product: Product): Billing {
   purchaseUpdatedListener((purchase) => {
     void answerToPurchases([purchase], product).then((answer) => {
       if (answerBuy) answerBuy(answer);
-      else for (const listener of lateListeners) listener(answer);
+      else lateAnswers.emit(answer);
     });
   });
 
@@ -134,18 +141,27 @@ export function createBilling(product: Product): Billing {
     }).finally(() => (answerBuy = null));
 
   async function price() {
-    await initConnection();
-    return (await fetchProducts({ skus: [sku], type: 'in-app' }))?.[0]?.displayPrice ?? null;
+    try {
+      await initConnection();
+      return (await fetchProducts({ skus: [sku], type: 'in-app' }))?.[0]?.displayPrice ?? null;
+    } catch (error) {
+      log.failure('fetching the price', error);
+      return null;
+    }
+  }
+
+  /** Play also lists nothing when it is offline with its cache cleared, but then has no price. */
+  async function check(): Promise<BillingAnswer> {
+    const answer = await owned();
+    const isAbsent = answer.kind === 'notFound' && Platform.OS === 'android' && (await price());
+    return isAbsent ? { kind: 'absent' } : answer;
   }
 
   return {
-    price: () => price().catch(() => null),
+    price,
     buy: () => connected(buy),
-    check: () => connected(owned),
+    check: () => connected(check),
     restore: () => connected(() => restorePurchases().then(owned)),
-    onLateAnswer(listener) {
-      lateListeners.add(listener);
-      return () => lateListeners.delete(listener);
-    },
+    onLateAnswer: lateAnswers.subscribe,
   };
 }

@@ -6,10 +6,15 @@ export type Refusal =
   | 'pending'
   /** The store listed no purchase. It sometimes omits a valid one, so this proves nothing. */
   | 'notFound'
+  /** Google Play is in reach and lists no purchase, which is its only sign of a refund. */
+  | 'absent'
   /** Refunded or withdrawn, with no valid purchase beside it. */
   | 'revoked'
   | 'unverified'
-  | 'disabled'
+  /** Screen Time or a work profile forbids purchases, and the library then lists none either. */
+  | 'restricted'
+  /** Google Play is missing, outdated or signed out. */
+  | 'unsupported'
   | 'unreachable';
 
 export type BillingAnswer =

@@ -61,7 +61,9 @@ test('the terms show at the start, the days count down, and a draft outlasts the
   await expect(app.getByText(/After 7 days.*one-time purchase of \$19\.99/)).toBeVisible();
   await passDays(world, 6);
   await openTab(app, 'Settings');
-  await expect(app.getByText('Free trial: 1 day left').filter({ visible: true })).toBeVisible();
+  await expect(
+    app.getByText('Last day of your free trial').filter({ visible: true }),
+  ).toBeVisible();
 
   await openTab(app, 'Survey');
   await tap(app, 'Save reading');

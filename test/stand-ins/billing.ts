@@ -1,3 +1,4 @@
+import { createEmitter } from '@/lib/emitter';
 import type { Billing, BillingAnswer } from '@/services/billing';
 
 import { createControls } from './controls';
@@ -8,9 +9,9 @@ type Kind = BillingAnswer['kind'];
 export function createBillingStandIn(network: NetworkStandIn) {
   const controls = createControls({
     nextAnswer: 'owned' as Kind,
-    account: 'notFound' as 'notFound' | 'pending' | 'owned' | 'revoked',
+    account: 'notFound' as 'notFound' | 'pending' | 'owned' | 'revoked' | 'absent',
   });
-  const listeners = new Set<(answer: BillingAnswer) => void>();
+  const lateAnswers = createEmitter<[BillingAnswer]>();
 
   const answer = (kind: Kind): BillingAnswer =>
     kind === 'owned' ? { kind, token: 'stand-in-token', finish: async () => {} } : { kind };
@@ -18,10 +19,14 @@ export function createBillingStandIn(network: NetworkStandIn) {
   function outage() {
     const { nextAnswer } = controls.get();
     if (network.controls.get().airplaneMode) return 'unreachable';
-    return nextAnswer === 'unreachable' || nextAnswer === 'disabled' ? nextAnswer : null;
+    return nextAnswer === 'unreachable' || nextAnswer === 'restricted' ? nextAnswer : null;
   }
 
-  const check = async () => answer(outage() ?? controls.get().account);
+  // StoreKit lists nothing for a request that awaits approval.
+  async function check() {
+    const { account } = controls.get();
+    return answer(outage() ?? (account === 'pending' ? 'notFound' : account));
+  }
 
   const billing: Billing = {
     price: async () => (outage() ? null : '$19.99'),
@@ -33,15 +38,12 @@ export function createBillingStandIn(network: NetworkStandIn) {
       if (kind === 'owned' || kind === 'pending') controls.set({ account: kind });
       return answer(kind);
     },
-    onLateAnswer(listener) {
-      listeners.add(listener);
-      return () => listeners.delete(listener);
-    },
+    onLateAnswer: lateAnswers.subscribe,
   };
 
   function approve() {
     controls.set({ account: 'owned' });
-    for (const listener of listeners) listener(answer('owned'));
+    lateAnswers.emit(answer('owned'));
   }
 
   return { ...billing, controls, approve };

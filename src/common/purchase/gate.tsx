@@ -5,16 +5,15 @@ import Folder from 'lucide-react-native/icons/folder';
 import TriangleRight from 'lucide-react-native/icons/triangle-right';
 import { createContext, type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
-import { useStore } from '@/common/data/store-provider';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
 import { useProvided } from '@/ui/use-provided';
 
-import { entitlementOf, TRIAL_DAYS } from './entitlement';
-import { PurchaseButtons } from './purchase-buttons';
-import { useEntitlement } from './use-entitlement';
+import { PurchaseButtons } from './offer';
+import { TRIAL_DAYS } from './purchase';
+import { usePurchase, usePurchaseFact } from './purchase-provider';
 
 const PAID_ACTIONS = [
   {
@@ -50,11 +49,11 @@ const GateContext = createContext<Gate | null>(null);
 export const useGate = () => useProvided(GateContext);
 
 export function GateProvider({ children }: { children: ReactNode }) {
-  const store = useStore();
+  const purchase = usePurchase();
   const [stopped, setStopped] = useState<{ action: PaidAction; start: () => void } | null>(null);
 
   const gate: Gate = (action, start) => {
-    if (entitlementOf(store) === 0) setStopped({ action, start });
+    if (purchase.entitlement() === 0) setStopped({ action, start });
     else start();
   };
 
@@ -83,7 +82,7 @@ interface PaywallProps {
 
 function Paywall({ wanted, onClose, onUnlocked }: PaywallProps) {
   const { t } = useLingui();
-  const unlocked = useEntitlement() === 'unlocked';
+  const unlocked = usePurchaseFact('entitlement') === 'unlocked';
   const carryOn = useEffectEvent(onUnlocked);
   const wantedFirst = [...PAID_ACTIONS].sort(
     (a, b) => Number(b.code === wanted) - Number(a.code === wanted),

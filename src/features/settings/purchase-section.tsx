@@ -1,34 +1,32 @@
-import { PurchaseButtons } from '@/common/purchase/purchase-buttons';
-import { trialStatus, trialTerms } from '@/common/purchase/trial-terms';
-import { useEntitlement } from '@/common/purchase/use-entitlement';
-import { usePrice } from '@/common/purchase/use-price';
+import { useLingui } from '@lingui/react/macro';
+
+import { PurchaseButtons, useTrial } from '@/common/purchase/offer';
 import { Card } from '@/ui/card';
 import { Notice } from '@/ui/notice';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
 
 export function PurchaseSection() {
-  const entitlement = useEntitlement();
+  const { t } = useLingui();
+  const trial = useTrial();
 
   return (
-    <Section title="Purchase">
-      {entitlement === 'unlocked' ? (
-        <Notice tone="good" title="Unlocked" message="Every feature is yours, with no limits." />
+    <Section title={t`Purchase`}>
+      {trial ? (
+        <Card>
+          <Text variant="strong">{trial.status}</Text>
+          <Text variant="caption" tone="muted">
+            {trial.terms}
+          </Text>
+          <PurchaseButtons />
+        </Card>
       ) : (
-        <Offer daysLeft={entitlement} />
+        <Notice
+          tone="good"
+          title={t`Unlocked`}
+          message={t`Every feature is yours, with no limits.`}
+        />
       )}
     </Section>
-  );
-}
-
-function Offer({ daysLeft }: { daysLeft: number }) {
-  return (
-    <Card>
-      <Text variant="strong">{trialStatus(daysLeft)}</Text>
-      <Text variant="caption" tone="muted">
-        {trialTerms(daysLeft, usePrice())}
-      </Text>
-      <PurchaseButtons />
-    </Card>
   );
 }

@@ -3,6 +3,7 @@ import { KeyboardProvider } from 'react-native-keyboard-controller';
 
 import { StoreProvider } from '@/common/data/store-provider';
 import { GateProvider } from '@/common/purchase/gate';
+import { PurchaseProvider } from '@/common/purchase/purchase-provider';
 import { SyncProvider } from '@/common/sync/sync-provider';
 import { DialogProvider } from '@/ui/dialog';
 import { OverlayProvider } from '@/ui/overlay';
@@ -24,11 +25,13 @@ export function AppShell() {
           <OverlayProvider>
             <ToastProvider>
               <DialogProvider>
-                <GateProvider>
-                  <SyncProvider>
-                    <AppStack />
-                  </SyncProvider>
-                </GateProvider>
+                <PurchaseProvider>
+                  <GateProvider>
+                    <SyncProvider>
+                      <AppStack />
+                    </SyncProvider>
+                  </GateProvider>
+                </PurchaseProvider>
               </DialogProvider>
             </ToastProvider>
           </OverlayProvider>

@@ -3,6 +3,7 @@ import * as SplashScreen from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
 
+import { useTrialReminder } from '@/common/purchase/trial-notice';
 import { RecoveredDraft } from '@/common/saving/recovered-draft';
 import { OverlayHost } from '@/ui/overlay';
 import { useTheme } from '@/ui/theme';
@@ -12,6 +13,7 @@ import { useHousekeeping } from './use-housekeeping';
 export function AppStack() {
   const colors = useTheme();
   useHousekeeping();
+  useTrialReminder();
   useEffect(() => SplashScreen.hide(), []);
 
   return (
