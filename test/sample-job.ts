@@ -8,6 +8,7 @@ import { DAY_MS } from '@/records/record';
 import type { StampedRecord } from '@/records/stamped';
 import type { Line } from '@/records/types/line';
 
+import { measured } from './observations';
 import { SAMPLE_LINES } from './sample-lines';
 
 const MINUTE_MS = 60_000;
@@ -16,17 +17,8 @@ const READINGS_A_ROUND = SAMPLE_LINES.flatMap(({ points }) => points).length;
 /** A steady reading at true level, with nothing optional filled in. */
 export const PLAIN_READING = {
   utcOffsetMinutes: -360,
-  source: 'measured',
-  gradePercent: -2,
-  crossSlopePercent: null,
-  plusMinus: 0.04,
-  steady: true,
-  face: 'back',
-  calibrationKind: 'trueLevel',
-  calibrationOffset: 0.31,
-  calibratedAt: null,
-  target: null,
-  crossSlopeLimit: null,
+  observation: measured(-2),
+  limits: null,
   distanceFromPrev: null,
   labelType: 'none',
   labelText: '',
@@ -68,18 +60,17 @@ export const addSampleJob = (
           createdAt: startOf(2 * round + sample.visit) + order * 30 * MINUTE_MS,
         });
         lines.push(line);
-        for (const [index, [gradePercent, rest]] of points.entries()) {
+        for (const [index, [observed, rest]] of points.entries()) {
+          const calibratedAt = startOf(2 * round + sample.visit) - 5 * MINUTE_MS;
           const reading = newRecord(tx, 'reading', {
             ...PLAIN_READING,
             projectId: project.id,
             lineId: line.id,
             position: index + 1,
             takenAt: line.createdAt + index * 3 * MINUTE_MS,
-            calibratedAt: startOf(2 * round + sample.visit) - 5 * MINUTE_MS,
             utcOffsetMinutes: store.clock.utcOffsetMinutes(),
-            target: line.design,
             photoId: null,
-            gradePercent,
+            observation: observed.kind === 'phone' ? { ...observed, calibratedAt } : observed,
             ...sample.everyPoint,
             ...rest,
           });

@@ -1,6 +1,9 @@
+import type { Observation } from '@/records/fields/observation';
 import type { Direction, Target } from '@/records/fields/target';
 import type { LineFields } from '@/records/types/line';
 import type { ReadingFields } from '@/records/types/reading';
+
+import { along, measured, typedGrade } from './observations';
 
 const feet = (value: number) => ({ value, unit: 'ft' as const });
 
@@ -16,14 +19,14 @@ interface SampleLine {
   line: { name: string } & Partial<LineFields>;
   visit: 0 | 1;
   everyPoint: Partial<ReadingFields>;
-  points: [gradePercent: number, rest?: Partial<ReadingFields>][];
+  points: [observation: Observation, rest?: Partial<ReadingFields>][];
 }
 
 const stake = (labelText: string) => ({ labelType: 'stake' as const, labelText });
 
 const backYard = {
   name: 'Back yard',
-  design: target('atLeast', 2, '2%', 'downhill'),
+  limits: along(target('atLeast', 2, '2%', 'downhill')),
   startElevation: feet(101.5),
   width: feet(12),
 };
@@ -35,26 +38,29 @@ export const SAMPLE_LINES: SampleLine[] = [
     visit: 0,
     everyPoint: { distanceFromPrev: feet(8) },
     points: [
-      [-1.214, stake('A1')],
-      [-0.637, { ...stake('A2'), note: 'Water stands here after rain.' }],
-      [0.842, stake('A3')],
-      [-1.508, { labelType: 'gradeChange' }],
-      [-2.671, { labelType: 'custom', labelText: 'Fence' }],
+      [measured(-1.214), stake('A1')],
+      [measured(-0.637), { ...stake('A2'), note: 'Water stands here after rain.' }],
+      [measured(0.842), stake('A3')],
+      [measured(-1.508), { labelType: 'gradeChange' }],
+      [measured(-2.671), { labelType: 'custom', labelText: 'Fence' }],
     ],
   },
   {
-    line: { name: 'North drain', design: target('aim', 100 / 96, '1/8 in/ft', 'downhill') },
+    line: { name: 'North drain', limits: along(target('aim', 100 / 96, '1/8 in/ft', 'downhill')) },
     visit: 0,
     everyPoint: { distanceFromPrev: feet(10) },
     points: [
-      [-1.063, { labelType: 'custom', labelText: 'Cleanout' }],
-      [-1.021],
-      [-1.088],
-      [-0.974, { steady: false, plusMinus: 0.41, note: 'Compactor running alongside.' }],
-      [-1.047],
-      [-1.012],
-      [-1.079],
-      [-1.052, { labelType: 'drain', note: 'Ties into the catch basin.' }],
+      [measured(-1.063), { labelType: 'custom', labelText: 'Cleanout' }],
+      [measured(-1.021)],
+      [measured(-1.088)],
+      [
+        measured(-0.974, { steady: false, plusMinus: 0.41 }),
+        { note: 'Compactor running alongside.' },
+      ],
+      [measured(-1.047)],
+      [measured(-1.012)],
+      [measured(-1.079)],
+      [measured(-1.052), { labelType: 'drain', note: 'Ties into the catch basin.' }],
     ],
   },
   {
@@ -62,42 +68,37 @@ export const SAMPLE_LINES: SampleLine[] = [
     visit: 1,
     everyPoint: { distanceFromPrev: feet(8) },
     points: [
-      [-3.126, stake('A1')],
-      [-2.684, stake('A2')],
-      [-2.093, stake('A3')],
-      [-2.457, { labelType: 'gradeChange' }],
-      [-2.731, { labelType: 'custom', labelText: 'Fence' }],
+      [measured(-3.126), stake('A1')],
+      [measured(-2.684), stake('A2')],
+      [measured(-2.093), stake('A3')],
+      [measured(-2.457), { labelType: 'gradeChange' }],
+      [measured(-2.731), { labelType: 'custom', labelText: 'Fence' }],
     ],
   },
   {
-    line: { name: 'Front walk', design: target('atMost', 5, '1 in 20', 'neutral') },
-    visit: 1,
-    everyPoint: {
-      distanceFromPrev: feet(5),
-      crossSlopeLimit: target('atMost', 100 / 48, '1 in 48', 'neutral').rule,
+    line: {
+      name: 'Front walk',
+      limits: {
+        ...along(target('atMost', 5, '1 in 20', 'neutral')),
+        cross: target('atMost', 100 / 48, '1 in 48', 'neutral').rule,
+      },
     },
+    visit: 1,
+    everyPoint: { distanceFromPrev: feet(5) },
     points: [
-      [-3.412, { crossSlopePercent: 1.214 }],
-      [-4.187, { crossSlopePercent: 1.532 }],
-      [-4.356, { crossSlopePercent: 2.618, note: 'Slab lifted by a root.' }],
-      [-3.905, { crossSlopePercent: 1.407, labelType: 'curb' }],
+      [measured(-3.412, { crossSlopePercent: 1.214 })],
+      [measured(-4.187, { crossSlopePercent: 1.532 })],
+      [measured(-4.356, { crossSlopePercent: 2.618 }), { note: 'Slab lifted by a root.' }],
+      [measured(-3.905, { crossSlopePercent: 1.407 }), { labelType: 'curb' }],
     ],
   },
   {
     line: { name: 'Driveway' },
     visit: 1,
-    everyPoint: {
-      distanceFromPrev: feet(20),
-      source: 'typed',
-      plusMinus: null,
-      face: null,
-      calibrationKind: 'none',
-      calibrationOffset: 0,
-      calibratedAt: null,
-    },
+    everyPoint: { distanceFromPrev: feet(20) },
     points: [
-      [-2.5, { labelType: 'gradeChange', note: 'Shot with the laser.' }],
-      [-6.25, { labelType: 'curb' }],
+      [typedGrade(-2.5), { labelType: 'gradeChange', note: 'Shot with the laser.' }],
+      [typedGrade(-6.25), { labelType: 'curb' }],
     ],
   },
 ];

@@ -1,9 +1,11 @@
 import type { Length } from '@/records/fields/length';
+import type { Observation } from '@/records/fields/observation';
 import type { Direction, Target } from '@/records/fields/target';
 import type { Line } from '@/records/types/line';
 import type { Reading } from '@/records/types/reading';
 import { profileOf } from '@/trade/ground/profile';
 
+import { along, measured } from './observations';
 import { PLAIN_READING } from './sample-job';
 
 export const m = (value: number): Length => ({ value, unit: 'm' });
@@ -15,12 +17,15 @@ export const design = (
   direction: Direction = 'downhill',
 ): Target => ({ rule: { kind, grade: { percent, spelling: `${percent}%` } }, direction });
 
-type Shot = [gradePercent: number, distance: Length | null, rest?: Partial<Reading>];
+type Shot = [observed: number | Observation, distance: Length | null, rest?: Partial<Reading>];
 
 /** The profile of a line with these readings. One marked `deleted` leaves its gap. */
-export function profileFrom(shots: Shot[], line: Partial<Line> = {}) {
+export function profileFrom(
+  shots: Shot[],
+  { design = null, ...line }: Partial<Line> & { design?: Target | null } = {},
+) {
   const head = { projectId: 'project', updatedAt: 0, deleted: false };
-  const readings = shots.map(([gradePercent, distanceFromPrev, rest], position): Reading => ({
+  const readings = shots.map(([observed, distanceFromPrev, rest], position): Reading => ({
     ...PLAIN_READING,
     ...head,
     id: `reading-${position}`,
@@ -28,7 +33,7 @@ export function profileFrom(shots: Shot[], line: Partial<Line> = {}) {
     takenAt: 0,
     photoId: null,
     position,
-    gradePercent,
+    observation: typeof observed === 'number' ? measured(observed) : observed,
     distanceFromPrev,
     ...rest,
   }));
@@ -38,7 +43,8 @@ export function profileFrom(shots: Shot[], line: Partial<Line> = {}) {
       ...head,
       id: 'line',
       name: 'North drain',
-      design: null,
+      limits: along(design),
+      startLabel: '',
       startElevation: null,
       width: null,
       repeatsLineId: null,

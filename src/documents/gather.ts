@@ -34,7 +34,12 @@ export async function gatherLines(
     return {
       line,
       readings: readings.filter((reading) => !isLeftOut(reading, leftOut)),
-      gaps: [...gaps, ...readings.filter((reading) => isLeftOut(reading, leftOut))],
+      gaps: [
+        ...gaps,
+        ...readings
+          .filter((reading) => isLeftOut(reading, leftOut))
+          .map((reading) => ({ ...reading, deleted: true })),
+      ],
     };
   });
   return lines.filter(({ readings }) => readings.length > 0);

@@ -1,14 +1,18 @@
 import { mapInSteps, type Progress, stageOf } from '@/lib/progress';
+import type { Limits } from '@/records/fields/target';
 import type { Reading } from '@/records/types/reading';
 import { compareVisits, type Comparison } from '@/trade/ground/comparison';
 import type { ProfilePoint } from '@/trade/ground/earthwork';
 import type { SurveyedLine } from '@/trade/ground/points';
 import { type Profile, profileOf } from '@/trade/ground/profile';
+import { limitsOf } from '@/trade/targets/target';
 
 export interface Entry {
   /** Counts through the whole export. Notes and photos refer to their reading by it. */
   number: number;
   reading: Reading;
+  /** Those in force for the reading. */
+  limits: Limits;
   /** Null for a reading without distance. */
   point: ProfilePoint | null;
   /** How far the ground has risen since the earlier visit. */
@@ -59,6 +63,7 @@ export async function logLines(lines: SurveyedLine[], progress: Progress): Promi
       entries: readings.map((reading) => ({
         number: ++number,
         reading,
+        limits: limitsOf(reading, profile.line),
         ...(places.get(reading) ?? { point: null, change: null }),
       })),
       repeat: comparison

@@ -1,5 +1,6 @@
 import type { z } from 'zod';
 
+import { NO_LIMITS } from './fields/target';
 import type { RecordHead } from './record';
 import { lineFieldsSchema } from './types/line';
 import { photoFieldsSchema } from './types/photo';
@@ -38,7 +39,8 @@ export const RECOVERED: { [Type in RecordType]?: Partial<FieldsOf<Type>> } = {
   },
   line: {
     name: 'Recovered line',
-    design: null,
+    limits: NO_LIMITS,
+    startLabel: '',
     startElevation: null,
     width: null,
     repeatsLineId: null,

@@ -5,6 +5,7 @@ import { replacePhoto } from '@/data/lines/readings';
 import { updateRecord } from '@/data/store/records';
 import { companyValue } from '@/records/local/company';
 import { settings } from '@/records/local/settings';
+import { measured } from '@test/observations';
 
 import { photoWithId } from '../open-project';
 import { openTestStore } from '../open-store';
@@ -121,8 +122,7 @@ test('tells the story of the sample job', async ({ page }) => {
 
 test('works in falls, on A4', async ({ page }) => {
   const edit = () => ({
-    gradePercent: -1.25,
-    crossSlopePercent: 0.3,
+    observation: measured(-1.25, { crossSlopePercent: 0.3 }),
     distanceFromPrev: { value: 3, unit: 'm' },
   });
   const job = await openJob({ readings: 13, edit });

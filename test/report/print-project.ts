@@ -13,6 +13,7 @@ import type { Reading } from '@/records/types/reading';
 import { createDeviceStandIn } from '../stand-ins/device';
 import { createFilesStandIn } from '../stand-ins/files';
 import { createSharingStandIn } from '../stand-ins/sharing';
+import { wordsFor } from '../words';
 import { drawSamplePhoto, SAMPLE_PHOTO } from './sample-pictures';
 
 interface Options extends Partial<ExportChoices> {
@@ -29,13 +30,14 @@ export async function printProject(
   options: Options = {},
 ) {
   const { localeTag = 'en-US', photographed = [], ...chosen } = options;
+  const words = wordsFor(localeTag);
   const files = createFilesStandIn();
 
   const bands = new Map<string, string>();
   await store.write(async (tx) => {
     for (const reading of photographed) {
       const id = tx.newId();
-      const overlayText = overlayTextOf(reading, 'percent', localeTag);
+      const overlayText = overlayTextOf(words, reading, 'percent');
       await replacePhoto(tx, reading.id, { ...SAMPLE_PHOTO, id, overlayText });
       bands.set(photoFile(id).name, overlayText);
     }
@@ -45,6 +47,7 @@ export async function printProject(
   const sharing = createSharingStandIn(files);
   const tools: ExportTools = {
     store,
+    words,
     files,
     clock: store.clock,
     device: createDeviceStandIn(localeTag),

@@ -3,12 +3,14 @@ import { StyleSheet, View } from 'react-native';
 
 import { useGate } from '@/common/purchase/gate';
 import { joinDetails } from '@/records/fields/text';
-import { labelOf } from '@/records/types/reading';
 import { formatLength } from '@/trade/length';
 import { Card } from '@/ui/card';
 import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 import { space, touch } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeLabel } from '@/words/readings';
+import type { Words } from '@/words/words';
 
 import type { Destination } from './destination';
 import { DestinationSheet } from './destination-sheet';
@@ -16,18 +18,18 @@ import { useDestination } from './use-destination';
 
 const NO_BREAK = '\u00A0';
 
-function describeNext({ next }: Destination) {
+function describeNext(words: Words, { next }: Destination) {
   if (!next) return 'line complete';
-  const label = labelOf(next.fields);
+  const label = describeLabel(words, next.fields);
   const place = next.station ? ` at ${formatLength(next.station).replace(' ', NO_BREAK)}` : '';
   if (label) return `next: ${label}${place}`;
   return place ? `next point${place}` : `next: point ${next.number}`;
 }
 
-function describeLine(destination: Destination) {
+function describeLine(words: Words, destination: Destination) {
   const line = destination.line ?? destination.newLine;
   if (!line) return 'First reading';
-  return joinDetails(line.name || 'New line', describeNext(destination));
+  return joinDetails(line.name || 'New line', describeNext(words, destination));
 }
 
 interface Props {
@@ -38,9 +40,10 @@ interface Props {
 
 /** Says where the next reading goes, and changes that on a tap. */
 export function DestinationPicker({ destination, gate }: Props) {
+  const words = useWords();
   const [isOpen, setOpen] = useState(false);
   const { name } = destination.project;
-  const line = describeLine(destination);
+  const line = describeLine(words, destination);
   const open = () => setOpen(true);
 
   return (

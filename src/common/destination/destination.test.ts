@@ -3,6 +3,7 @@ import { deleteRecord } from '@/data/deleting/deletion';
 import { lineReadings } from '@/data/lines/line-readings';
 import { listProjects } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
+import { along } from '@test/observations';
 import { openTestStore } from '@test/open-store';
 import { PLAIN_READING } from '@test/sample-job';
 
@@ -112,14 +113,14 @@ test('a repeat is held to the same design, and assumes no start elevation', asyn
   };
   const before = await save({ distanceFromPrev: feet(5) });
   await store.write((tx) =>
-    updateRecord(tx, 'line', before.lineId, { design, startElevation: feet(100) }),
+    updateRecord(tx, 'line', before.lineId, { limits: along(design), startElevation: feet(100) }),
   );
   await repeat(before);
 
-  expect((await save()).target).toEqual(design);
+  expect((await save()).limits).toBeNull();
   expect((await destination()).line).toMatchObject({
     name: 'After',
-    design,
+    limits: { running: design },
     startElevation: null,
     repeatsLineId: before.lineId,
   });

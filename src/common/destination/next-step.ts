@@ -4,7 +4,7 @@ import type { Reader } from '@/data/store/tables';
 import type { Length } from '@/records/fields/length';
 import type { Line } from '@/records/types/line';
 import type { Reading } from '@/records/types/reading';
-import { type SurveyedLine, walk } from '@/trade/ground/points';
+import { groundOf, type SurveyedLine } from '@/trade/ground/points';
 import { lengthIn } from '@/trade/length';
 import { roundTo, thousandths } from '@/trade/numbers';
 
@@ -46,7 +46,7 @@ function repeatedStep(end: End, original: SurveyedLine): Step | null {
   }
 
   const walked = lengthIn(lengthOf(end), unit);
-  const [point, later] = walk(original, unit).filter(
+  const [point, later] = groundOf(original, unit).filter(
     ({ station }) => thousandths(station - walked) > 0,
   );
   if (!point) return null;

@@ -1,7 +1,8 @@
 import type { GradeUnit } from '@/records/fields/target';
-import { echoGrade } from '@/trade/targets/target';
 import { parseGrade } from '@/trade/typing/parse-grade';
 import { GRADE_UNITS } from '@/trade/units';
+import { useWords } from '@/ui/words';
+import { echoGrade } from '@/words/targets';
 
 import { GRADE_KEYS } from './keys';
 import { NumberField, type NumberFieldProps } from './number-field';
@@ -13,6 +14,7 @@ interface Props extends NumberFieldProps {
 }
 
 export function GradeField({ unit, hint, ...field }: Props) {
+  const words = useWords();
   const format = useGradeFormat();
   const { prefix, suffix } = GRADE_UNITS[unit ?? format.unit];
   const parsed = parseGrade(field.value, unit ?? format.unit, useDecimalSeparator());
@@ -21,7 +23,7 @@ export function GradeField({ unit, hint, ...field }: Props) {
     <NumberField
       {...field}
       parsed={parsed}
-      hint={(parsed.value && echoGrade(parsed.value.grade)) || hint}
+      hint={(parsed.value && echoGrade(words, parsed.value.grade)) || hint}
       unitName={prefix ? `${prefix}N` : suffix.trim()}
       keys={GRADE_KEYS}
     />

@@ -3,10 +3,11 @@ import BadgeCheck from 'lucide-react-native/icons/badge-check';
 import Crosshair from 'lucide-react-native/icons/crosshair';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 
-import { CALIBRATION_NAMES } from '@/records/fields/calibration';
 import { calibrationKindOf } from '@/sensor/calibration/calibration';
 import { Badge } from '@/ui/badge';
 import { Tappable } from '@/ui/tappable';
+import { useWords } from '@/ui/words';
+import { CALIBRATION_NAMES } from '@/words/readings';
 
 import { CALIBRATION_TONES } from './calibration-tones';
 import type { Feed } from './feed';
@@ -17,6 +18,7 @@ const ICONS = { none: TriangleAlert, referenceZero: Crosshair, trueLevel: BadgeC
 
 /** Which calibration applies to the face that the phone rests on. It opens Calibration. */
 export function CalibrationBadge({ feed, color }: { feed: Feed; color?: string }) {
+  const words = useWords();
   const [calibration] = useCalibration();
   const kind = useShown(
     feed,
@@ -30,7 +32,7 @@ export function CalibrationBadge({ feed, color }: { feed: Feed; color?: string }
       onPress={() => router.push('/calibration')}
     >
       <Badge
-        label={CALIBRATION_NAMES[kind]}
+        label={words.t(CALIBRATION_NAMES[kind])}
         icon={ICONS[kind]}
         tone={CALIBRATION_TONES[kind]}
         color={color}

@@ -1,3 +1,5 @@
+import { english } from '@test/words';
+
 import { spokenGrade } from './spoken-grade';
 
 test.each([
@@ -7,5 +9,5 @@ test.each([
   [-1.25, 'ratio', '1 in 80 downhill'],
   [-0.02, 'percent', 'level'],
 ])('%f%% in %s is said as "%s"', (percent, unit, said) => {
-  expect(spokenGrade(percent, { unit, precision: 0.1 })).toBe(said);
+  expect(spokenGrade(english, percent, { unit, precision: 0.1 })).toBe(said);
 });

@@ -1,6 +1,7 @@
 import type { GradeUnit } from '@/records/fields/target';
-import { describeDirection } from '@/trade/direction';
 import { type GradeFormat, gradeParts } from '@/trade/format-grade';
+import { describeDirection } from '@/words/targets';
+import type { Words } from '@/words/words';
 
 /** A voice would spell out "in/ft". */
 const SPOKEN_UNITS: Record<GradeUnit, string> = {
@@ -12,8 +13,8 @@ const SPOKEN_UNITS: Record<GradeUnit, string> = {
   pitch: ' in 12',
 };
 
-export function spokenGrade(percent: number, format: GradeFormat) {
+export function spokenGrade(words: Words, percent: number, format: GradeFormat) {
   const { digits, sign } = gradeParts(Math.abs(percent), format);
-  const direction = describeDirection(percent, format).toLowerCase();
+  const direction = describeDirection(words, percent, format).toLowerCase();
   return sign === 0 ? direction : `${digits}${SPOKEN_UNITS[format.unit]} ${direction}`;
 }

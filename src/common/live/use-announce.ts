@@ -11,11 +11,11 @@ import { spokenGrade } from './spoken-grade';
 export function useAnnounce() {
   const { haptics, speech } = useServices();
   const [speakGrade] = useLocalValue(settings.speakGrade);
-  const { language } = useWords();
+  const words = useWords();
   const format = useGradeFormat();
 
   return ({ gradePercent }: Measurement) => {
     void haptics.confirm();
-    if (speakGrade) void speech.say(spokenGrade(gradePercent, format), language);
+    if (speakGrade) void speech.say(spokenGrade(words, gradePercent, format), words.language);
   };
 }

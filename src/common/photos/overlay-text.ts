@@ -1,42 +1,41 @@
-import { CALIBRATION_NAMES } from '@/records/fields/calibration';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Photo } from '@/records/types/photo';
-import { labelOf, type Reading } from '@/records/types/reading';
-import { describeDirection } from '@/trade/direction';
+import type { Reading } from '@/records/types/reading';
 import { formatReportGrade } from '@/trade/format-grade';
-import { formatDateTime } from '@/trade/time';
+import { slopesOf } from '@/trade/targets/verdict';
+import { describeLabel, describeSource } from '@/words/readings';
+import { describeDirection } from '@/words/targets';
+import type { Words } from '@/words/words';
 
 /** What a photo's band says of its reading. */
 export type Subject = Pick<
   Reading,
-  | 'gradePercent'
-  | 'labelType'
-  | 'labelText'
-  | 'takenAt'
-  | 'utcOffsetMinutes'
-  | 'source'
-  | 'calibrationKind'
-  | 'steady'
+  'observation' | 'distanceFromPrev' | 'labelType' | 'labelText' | 'takenAt' | 'utcOffsetMinutes'
 >;
 
 /** It owes nothing to this phone's settings, so any phone can tell whether it still holds. */
-function headlineOf({ gradePercent, ...label }: Subject) {
-  const direction = describeDirection(gradePercent, { unit: 'percent', precision: 0.1 });
+function headlineOf(words: Words, subject: Subject) {
+  const gradePercent = slopesOf(subject).running ?? 0;
+  const direction = describeDirection(words, gradePercent, { unit: 'percent', precision: 0.1 });
   const grade = `${formatReportGrade(gradePercent, 'percent')} ${direction.toLowerCase()}`;
-  return joinDetails(grade, labelOf(label));
+  return joinDetails(grade, describeLabel(words, subject));
 }
 
 /** Two lines: the grade and label, then when and how it was taken. */
-export function overlayTextOf(subject: Subject, unit: GradeUnit, localeTag: string) {
+export function overlayTextOf(words: Words, subject: Subject, unit: GradeUnit) {
+  const { observation } = subject;
   const details = joinDetails(
-    unit !== 'percent' && formatReportGrade(subject.gradePercent, unit),
-    formatDateTime(subject.takenAt, subject.utcOffsetMinutes, localeTag),
-    subject.source === 'typed' ? 'Typed' : CALIBRATION_NAMES[subject.calibrationKind],
-    !subject.steady && 'Unsteady',
+    unit !== 'percent' && formatReportGrade(slopesOf(subject).running ?? 0, unit),
+    words.dateTime(subject.takenAt, subject.utcOffsetMinutes),
+    describeSource(words, observation),
+    observation.kind === 'phone' && !observation.steady && 'Unsteady',
   );
-  return `${headlineOf(subject)}\n${details}`;
+  return `${headlineOf(words, subject)}\n${details}`;
 }
 
-export const isBandCurrent = ({ overlayText }: Pick<Photo, 'overlayText'>, subject: Subject) =>
-  overlayText.startsWith(`${headlineOf(subject)}\n`);
+export const isBandCurrent = (
+  words: Words,
+  { overlayText }: Pick<Photo, 'overlayText'>,
+  subject: Subject,
+) => overlayText.startsWith(`${headlineOf(words, subject)}\n`);

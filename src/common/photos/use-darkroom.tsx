@@ -3,6 +3,7 @@ import type { ViewInstance } from 'react-native';
 
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { useServices } from '@/common/services';
+import { useWords } from '@/ui/words';
 
 import { BandedPicture, type BandedPictureProps } from './banded-picture';
 import { develop } from './develop';
@@ -20,7 +21,8 @@ export const PHOTO_FAILED = {
 
 /** Turns pictures into photos. Only a mounted view can be captured, so render `darkroom`. */
 export function useDarkroom() {
-  const { files, images, device } = useServices();
+  const words = useWords();
+  const { files, images } = useServices();
   const { unit } = useGradeFormat();
   const [job, setJob] = useState<BandedPictureProps | null>(null);
 
@@ -35,7 +37,7 @@ export function useDarkroom() {
   }
 
   function makePhoto(picture: Picture, subject: Subject) {
-    const overlayText = overlayTextOf(subject, unit, device.locale.tag);
+    const overlayText = overlayTextOf(words, subject, unit);
     return develop(images, picture, overlayText, async (file) =>
       images.capture(await mount(picture, overlayText), file),
     ).finally(() => setJob(null));

@@ -3,11 +3,13 @@ import { useController, useWatch } from 'react-hook-form';
 import { PhotoField } from '@/common/photos/photo-field';
 import { PhotoLink } from '@/common/photos/photo-link';
 import type { Picture } from '@/common/photos/picture';
-import { LABEL_NAMES, readingFieldsSchema } from '@/records/types/reading';
+import { readingFieldsSchema } from '@/records/types/reading';
 import { Chip } from '@/ui/chip';
 import { FormTextField } from '@/ui/form-text-field';
 import { Section } from '@/ui/section';
 import { Inline } from '@/ui/stack';
+import { useWords } from '@/ui/words';
+import { LABEL_NAMES } from '@/words/readings';
 
 import { DistanceField } from './distance-field';
 import type { FormText } from './reading-form';
@@ -21,6 +23,7 @@ interface Props {
 
 /** What the user says of a reading, both when saving it and later. */
 export function DetailFields({ form, onKeep }: Props) {
+  const words = useWords();
   const { control, getValues, setValue } = form;
   const { value: labelType, onChange: setLabelType } = useController({
     control,
@@ -43,7 +46,7 @@ export function DetailFields({ form, onKeep }: Props) {
           {readingFieldsSchema.shape.labelType.options.map((type) => (
             <Chip
               key={type}
-              label={LABEL_NAMES[type]}
+              label={words.t(LABEL_NAMES[type])}
               grow
               selected={type === labelType}
               onPress={() => setLabelType(type)}

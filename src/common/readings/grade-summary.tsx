@@ -1,100 +1,127 @@
+import { useLingui } from '@lingui/react/macro';
+import { StyleSheet, View } from 'react-native';
+
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { CALIBRATION_TONES } from '@/common/live/calibration-tones';
-import { CALIBRATION_NAMES } from '@/records/fields/calibration';
-import type { GradeRule } from '@/records/fields/target';
+import type { Limits } from '@/records/fields/target';
+import { joinDetails } from '@/records/fields/text';
 import { settings } from '@/records/local/settings';
-import { describeCrossSlope, describeDirection } from '@/trade/direction';
-import { formatExactGrade, formatGrade } from '@/trade/format-grade';
-import { describeRule, describeTarget, isLimit } from '@/trade/targets/target';
-import {
-  crossSlopeVerdictOf,
-  type Verdict,
-  VERDICT_NAMES,
-  verdictOf,
-} from '@/trade/targets/verdict';
+import { type Aspect, checksOf, type Observed, slopesOf } from '@/trade/targets/verdict';
 import { Badge } from '@/ui/badge';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { describeRise, describeSource, readingFigure } from '@/words/readings';
+import {
+  describeCrossSlope,
+  describeDirection,
+  describeOrigin,
+  describeRule,
+  describeTarget,
+  describeVerdict,
+} from '@/words/targets';
 
-import type { Observation } from './observation';
 import { VERDICT_TONES } from './verdict-tones';
 
-function Check({
-  words,
-  rule,
-  verdict,
-}: {
-  words: string;
-  rule: GradeRule | null;
-  verdict: Verdict | null;
-}) {
-  return (
-    <Inline wrap>
-      <Text style={{ flexShrink: 1 }}>{words}</Text>
-      {verdict && <Badge label={VERDICT_NAMES[verdict]} tone={VERDICT_TONES[verdict]} />}
-      {!verdict && rule && isLimit(rule) && <Badge label="No verdict: needs steady, true level" />}
-    </Inline>
-  );
-}
-
 interface Props {
-  reading: Observation;
+  reading: Observed;
+  /** Those in force. */
+  limits: Limits;
   /** Leaves out a cross slope that the user has not asked to see. */
   brief?: boolean;
 }
 
 /** A reading's grade, how far to trust it, and how it stands against its limits. */
-export function GradeSummary({ reading, brief }: Props) {
-  const format = useGradeFormat();
+export function GradeSummary({ reading, limits, brief }: Props) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { unit } = useGradeFormat();
   const [showCrossSlope] = useLocalValue(settings.showCrossSlope);
-  const {
-    gradePercent,
-    crossSlopePercent: cross,
-    crossSlopeLimit,
-    calibrationKind,
-    target,
-  } = reading;
-  const isTyped = reading.source === 'typed';
-  const crossLimit = crossSlopeLimit ? `\nLimit: ${describeRule(crossSlopeLimit)}` : '';
+  const { observation } = reading;
+  const { running, cross } = slopesOf(reading);
+  const phone = observation.kind === 'phone' ? observation : null;
+  const figureOf = (aspect: Aspect) => readingFigure(words, reading, { unit, limits, aspect });
+
+  const target = limits.running && describeTarget(words, limits.running);
+  const across =
+    cross === null
+      ? t`Not measured`
+      : joinDetails(figureOf('cross'), describeCrossSlope(words, cross));
+  const steepest = figureOf('steepest') || t`Needs a cross slope`;
+  const isCrossShown = limits.cross !== null || (cross !== null && (showCrossSlope || !brief));
 
   return (
     <Stack gap="s">
-      <Inline wrap role="heading" style={{ alignItems: 'baseline', rowGap: 0 }}>
-        <Text variant="figure">
-          {isTyped
-            ? formatExactGrade(gradePercent, format.unit)
-            : formatGrade(gradePercent, format)}
-        </Text>
+      <Inline wrap role="heading" style={styles.headline}>
+        <Text variant="figure">{figureOf('running')}</Text>
         <Text variant="heading">
-          {describeDirection(gradePercent, isTyped ? { unit: 'percent', precision: 0.1 } : format)}
+          {observation.kind === 'rise'
+            ? describeRise(words, observation.rise)
+            : describeDirection(words, running ?? 0)}
         </Text>
       </Inline>
       <Inline wrap gap="xs">
-        {isTyped ? (
-          <Badge label="Typed" />
-        ) : (
-          <Badge
-            label={CALIBRATION_NAMES[calibrationKind]}
-            tone={CALIBRATION_TONES[calibrationKind]}
-          />
-        )}
-        {!reading.steady && <Badge label="Unsteady" tone="caution" />}
+        <Badge
+          label={describeSource(words, observation)}
+          tone={
+            phone ? CALIBRATION_TONES[phone.unchecked ? 'none' : phone.calibrationKind] : undefined
+          }
+        />
+        {phone?.steady === false && <Badge label={t`Unsteady`} tone="caution" />}
       </Inline>
       {target && (
-        <Check
-          words={`Target: ${describeTarget(target)}`}
-          rule={target.rule}
-          verdict={verdictOf(reading)}
-        />
+        <Standing {...{ reading, limits }} aspect="running" title={t`Target: ${target}`} />
       )}
-      {cross !== null && (showCrossSlope || !brief) && (
-        <Check
-          words={`Cross slope: ${formatGrade(Math.abs(cross), format)}, ${describeCrossSlope(cross, format).toLowerCase()}${crossLimit}`}
-          rule={crossSlopeLimit}
-          verdict={crossSlopeVerdictOf(reading)}
+      {isCrossShown && (
+        <Standing {...{ reading, limits }} aspect="cross" title={t`Cross slope: ${across}`} />
+      )}
+      {limits.steepest && (
+        <Standing
+          {...{ reading, limits }}
+          aspect="steepest"
+          title={t`Steepest slope: ${steepest}`}
         />
       )}
     </Stack>
   );
 }
+
+function Standing({ reading, limits, aspect, title }: Props & { aspect: Aspect; title: string }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const check = checksOf(reading, limits).find((one) => one.aspect === aspect);
+  if (!check) return <Text>{title}</Text>;
+
+  const { verdict, target } = check;
+  const rule = describeRule(words, target.rule);
+  const detail = joinDetails(
+    aspect !== 'running' && t`Limit: ${rule}`,
+    describeOrigin(target.rule),
+  );
+  const isUntrusted = !verdict && slopesOf(reading)[aspect] !== null;
+
+  return (
+    <Inline wrap>
+      <View style={styles.standing}>
+        <Text>{title}</Text>
+        {!!detail && (
+          <Text variant="caption" tone="muted">
+            {detail}
+          </Text>
+        )}
+      </View>
+      <Badge
+        label={
+          isUntrusted ? t`No verdict: needs steady, true level` : describeVerdict(words, verdict)
+        }
+        tone={verdict ? VERDICT_TONES[verdict] : undefined}
+      />
+    </Inline>
+  );
+}
+
+const styles = StyleSheet.create({
+  headline: { alignItems: 'baseline', rowGap: 0 },
+  standing: { flexShrink: 1 },
+});

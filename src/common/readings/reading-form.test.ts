@@ -1,3 +1,5 @@
+import { slopesOf } from '@/trade/targets/verdict';
+
 import { changedDetails, formSchema, formTextOf } from './reading-form';
 
 function submit(typed, setting = {}) {
@@ -23,7 +25,8 @@ test.each([
   [{ entry: 'height', height: '12.5 mm', distance: '1', unit: 'm', direction: 'uphill' }, 1.25],
   [{ entry: 'height', height: '0', distance: '10' }, 0],
 ])('%j is a grade of %d percent', (typed, percent) => {
-  expect(submit(typed).typedPercent).toBeCloseTo(percent, 4);
+  const { typed: observation, details } = submit(typed);
+  expect(slopesOf({ observation, ...details }).running).toBeCloseTo(percent, 4);
 });
 
 test('a rise or fall needs a distance, and cannot be steeper than 100%', () => {
@@ -42,7 +45,7 @@ test('a distance is in the chosen unit unless it names its own, and may be left 
 test('a field that is not on show is neither checked nor saved', () => {
   const hidden = { grade: 'abc', height: '2..5', labelType: 'none', labelText: 'x'.repeat(81) };
 
-  expect(submit(hidden)).toMatchObject({ typedPercent: null, details: { labelText: '' } });
+  expect(submit(hidden)).toMatchObject({ typed: null, details: { labelText: '' } });
   expect(submit({ ...hidden, labelType: 'custom' })).toEqual({
     labelText: 'Use at most 80 characters',
   });

@@ -5,7 +5,7 @@ import { type LengthUnit, lengthUnitSchema } from '@/records/fields/length';
 import { type GradeUnit, MAX_GRADE_PERCENT } from '@/records/fields/target';
 import { nameSchema } from '@/records/fields/text';
 import { type Reading, readingFieldsSchema } from '@/records/types/reading';
-import { gradeOf } from '@/trade/length';
+import { slopesOf } from '@/trade/targets/verdict';
 import { numberSchemas } from '@/trade/typing/number-schemas';
 import { signedPercent, TOO_STEEP } from '@/trade/typing/parse-grade';
 import { lengthText } from '@/trade/typing/parse-length';
@@ -75,9 +75,16 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
     .transform(({ grade, height, direction, distance, ...form }) => ({
       projectName: form.projectName,
       picture: form.picture,
-      typedPercent: grade
-        ? signedPercent(grade, direction)
-        : height && distance && heightSign * Math.abs(gradeOf(height, distance)),
+      typed: grade
+        ? {
+            kind: 'grade' as const,
+            grade: { percent: signedPercent(grade, direction), spelling: grade.grade.spelling },
+            crossSlope: null,
+          }
+        : height && {
+            kind: 'rise' as const,
+            rise: { value: heightSign * Math.abs(height.value) + 0, unit: height.unit },
+          },
       details: {
         distanceFromPrev: distance,
         labelType: form.labelType,
@@ -85,10 +92,15 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
         note: form.note,
       },
     }))
-    .refine(({ typedPercent }) => Math.abs(typedPercent ?? 0) <= MAX_GRADE_PERCENT, {
-      path: ['height'],
-      error: TOO_STEEP,
-    });
+    .refine(
+      ({ typed, details }) =>
+        !typed ||
+        Math.abs(slopesOf({ observation: typed, ...details }).running ?? 0) <= MAX_GRADE_PERCENT,
+      {
+        path: ['height'],
+        error: TOO_STEEP,
+      },
+    );
 }
 
 export type FormValues = z.output<ReturnType<typeof formSchema>>;

@@ -4,6 +4,7 @@ import { GradeField } from '@/common/fields/grade-field';
 import { LengthField } from '@/common/fields/length-field';
 import { useDecimalSeparator, useGradeFormat } from '@/common/fields/use-formats';
 import { formatExactGrade } from '@/trade/format-grade';
+import { slopesOf } from '@/trade/targets/verdict';
 import { directionTyped, withoutSign } from '@/trade/typing/sign';
 import { Segmented } from '@/ui/segmented';
 import { Stack } from '@/ui/stack';
@@ -34,7 +35,10 @@ export function TypedFields({ form }: { form: ReadingForm }) {
   };
   const { unit: gradeUnit } = useGradeFormat();
   const setting = { gradeUnit, separator: useDecimalSeparator(), needsProject: false };
-  const percent = formSchema(text, setting).safeParse(text).data?.typedPercent ?? null;
+  const { data } = formSchema(text, setting).safeParse(text);
+  const percent = data?.typed
+    ? slopesOf({ observation: data.typed, ...data.details }).running
+    : null;
   const entry = text.entry ?? 'grade';
 
   /** A typed sign outranks the switch, so the switch takes it away. */

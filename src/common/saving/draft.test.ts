@@ -1,6 +1,7 @@
 import { pictureFile } from '@/common/photos/picture';
 import { formTextOf } from '@/common/readings/reading-form';
 import { photoFile } from '@/records/types/photo';
+import { along, measured } from '@test/observations';
 import { openTestStore } from '@test/open-store';
 import { PLAIN_READING } from '@test/sample-job';
 import { createCameraStandIn } from '@test/stand-ins/camera';
@@ -11,10 +12,10 @@ import { keepDraft, keptDraft, recoverDraft } from './draft';
 import { saveReading } from './save-reading';
 
 const BYTES = new Uint8Array([1, 2, 3]);
-const observation = { ...PLAIN_READING, takenAt: 1000, gradePercent: -1.5 };
+const taken = { ...PLAIN_READING, takenAt: 1000, observation: measured(-1.5), limits: along(null) };
 const draft = {
   readingId: 'r1',
-  observation,
+  taken,
   text: { ...formTextOf({}, 'ft', '.'), distance: '2..5' },
 };
 
@@ -37,7 +38,7 @@ test('a draft comes back as typed, with the picture taken while the app was dead
   camera.controls.set({ pending: BYTES });
 
   const recovered = {
-    observation: { gradePercent: -1.5 },
+    taken: { observation: { gradePercent: -1.5 } },
     text: { distance: '2..5', picture: { id: 'p1' } },
   };
   expect(await launch()).toMatchObject(recovered);
@@ -64,7 +65,7 @@ test('a launch forgets a draft that was saved, and removes only files with no re
   const report = { folder: 'cache', name: 'Lot 12 2027-01-07.pdf' };
   await files.write(report, BYTES);
   const photo = { id: 'saved', width: 4, height: 4, bandHeight: 1, overlayText: '' };
-  await saveReading(store, { newProject: 'Lot 12' }, { ...observation, id: 'r1', photo });
+  await saveReading(store, { newProject: 'Lot 12' }, { ...taken, id: 'r1', photo });
 
   expect(await launch()).toBeNull();
   expect(store.local.get(keptDraft)).toBeNull();

@@ -1,7 +1,6 @@
 import { z } from 'zod';
 
 import { recoverPicture, removePictures } from '@/common/photos/picture';
-import { observationSchema } from '@/common/readings/observation';
 import { formTextSchema } from '@/common/readings/reading-form';
 import { getRecord } from '@/data/store/records';
 import type { Store } from '@/data/store/store';
@@ -9,10 +8,12 @@ import { localValue } from '@/records/local/local-value';
 import { idSchema } from '@/records/record';
 import type { Files } from '@/services/files';
 
+import { takenSchema } from './taken';
+
 const draftSchema = z.object({
   readingId: idSchema,
   /** Null for an edit of a saved reading. */
-  observation: observationSchema.nullable(),
+  taken: takenSchema.nullable(),
   text: formTextSchema,
 });
 export type Draft = z.infer<typeof draftSchema>;
@@ -35,7 +36,7 @@ export async function dropDraft(store: Store, files: Files) {
 export async function recoverDraft(store: Store, services: Parameters<typeof recoverPicture>[0]) {
   const kept = store.local.get(keptDraft);
   const reading = kept && (await getRecord(store, 'reading', kept.readingId));
-  const isUnfinished = kept?.observation ? !reading : reading?.deleted === false;
+  const isUnfinished = kept?.taken ? !reading : reading?.deleted === false;
   if (!kept || !isUnfinished) {
     await dropDraft(store, services.files);
     return null;

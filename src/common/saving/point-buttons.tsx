@@ -5,7 +5,8 @@ import { useAnnounce } from '@/common/live/use-announce';
 import type { CaptureControl } from '@/common/live/use-capture';
 import { useGate } from '@/common/purchase/gate';
 import { useServices } from '@/common/services';
-import type { Measurement, Reading } from '@/records/types/reading';
+import type { Limits } from '@/records/fields/target';
+import type { Measurement } from '@/records/types/reading';
 import { Button } from '@/ui/button';
 import { Inline } from '@/ui/stack';
 
@@ -14,7 +15,7 @@ import { useNextPoint } from './use-next-point';
 interface Props {
   feed: Feed;
   capture: CaptureControl;
-  limits: Pick<Reading, 'target' | 'crossSlopeLimit'>;
+  limits: Limits;
   handsFree: HandsFreeRule;
   onSaved?: () => void;
 }
@@ -29,7 +30,7 @@ export function PointButtons({ feed, capture, limits, handsFree, onSaved }: Prop
   if (!nextPoint.label) return null;
 
   async function save(measurement: Measurement, { chime = false } = {}) {
-    if (!(await nextPoint.save({ measurement, ...limits }))) return;
+    if (!(await nextPoint.save({ measurement, limits }))) return;
     if (chime) tones.chime();
     announce(measurement);
     onSaved?.();

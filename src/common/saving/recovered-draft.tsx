@@ -15,16 +15,16 @@ export function RecoveredDraft() {
 
   useEffect(() => {
     void recoverDraft(store, services).then((found) => {
-      if (found?.observation) setDraft(found);
+      if (found?.taken) setDraft(found);
       else if (found) router.navigate(`/reading/${found.readingId}`);
     });
   }, [store, services]);
 
   return (
-    draft?.observation && (
+    draft?.taken && (
       <SaveSheet
         readingId={draft.readingId}
-        observation={draft.observation}
+        taken={draft.taken}
         recovered={draft.text}
         onClose={() => setDraft(null)}
       />

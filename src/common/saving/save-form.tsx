@@ -7,7 +7,6 @@ import { DestinationPicker } from '@/common/destination/destination-card';
 import { useIsTakingPicture } from '@/common/photos/photo-field';
 import { DetailFields } from '@/common/readings/detail-fields';
 import { GradeSummary } from '@/common/readings/grade-summary';
-import type { Observation } from '@/common/readings/observation';
 import type { FormText } from '@/common/readings/reading-form';
 import { TypedFields } from '@/common/readings/typed-fields';
 import { useReadingForm } from '@/common/readings/use-reading-form';
@@ -21,11 +20,12 @@ import { Notice } from '@/ui/notice';
 import { Sheet } from '@/ui/sheet';
 
 import { dropDraft, keepDraft } from './draft';
+import { limitsOver, type Taken } from './taken';
 import { useSubmitReading } from './use-submit-reading';
 
 export interface SaveSheetProps {
   readingId: string;
-  observation: Observation;
+  taken: Taken;
   /** What had been typed when the app was killed. */
   recovered?: FormText;
   /** The distance to offer for the first reading of a line, such as the length of the pipe. */
@@ -38,7 +38,7 @@ export const TITLE = 'Save Reading';
 
 export function SaveForm({
   readingId,
-  observation,
+  taken,
   recovered,
   spacing,
   onSaved,
@@ -50,15 +50,15 @@ export function SaveForm({
   const dialog = useDialog();
   const { run, isBusy } = useOneAtATime();
   const isTakingPicture = useIsTakingPicture();
-  const { submit, darkroom } = useSubmitReading(readingId, observation, destination);
-  const target = observation.target ?? (destination?.line ?? destination?.original)?.design ?? null;
-  const isTyped = observation.source === 'typed';
+  const { submit, darkroom } = useSubmitReading(readingId, taken, destination);
+  const { observation } = taken;
+  const limits = limitsOver(taken.limits, (destination?.line ?? destination?.original)?.limits);
   const isUnderWay = destination?.activeAt ?? destination?.original;
   const offered =
     spacing && !isUnderWay ? { distanceFromPrev: spacing } : destination?.next?.fields;
   const form = useReadingForm(offered ?? {}, {
     recovered,
-    entry: isTyped ? 'grade' : null,
+    entry: observation ? null : 'grade',
     needsProject: !destination,
   });
   const { isDirty } = useFormState({ control: form.control });
@@ -97,10 +97,10 @@ export function SaveForm({
         }
       >
         {recovered && <Notice title="The app closed before this reading was saved" />}
-        {isTyped ? (
-          <TypedFields form={form} />
+        {observation ? (
+          <GradeSummary reading={{ observation }} limits={limits} brief />
         ) : (
-          <GradeSummary reading={{ ...observation, target }} brief />
+          <TypedFields form={form} />
         )}
         {destination ? (
           <DestinationPicker destination={destination} />
@@ -112,10 +112,7 @@ export function SaveForm({
             placeholder="Name the job, such as Lot 12"
           />
         )}
-        <DetailFields
-          form={form}
-          onKeep={(text) => keepDraft(store, { readingId, observation, text })}
-        />
+        <DetailFields form={form} onKeep={(text) => keepDraft(store, { readingId, taken, text })} />
       </Sheet>
       {darkroom}
     </>

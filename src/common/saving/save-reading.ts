@@ -4,6 +4,9 @@ import { addReading, type NewReading } from '@/data/lines/readings';
 import { createProject } from '@/data/projects/projects';
 import type { Store } from '@/data/store/store';
 import type { Tx } from '@/data/store/transaction';
+import { isSame } from '@/records/merge';
+
+import { limitsOver } from './taken';
 
 type Place = Destination | { newProject: string };
 
@@ -13,7 +16,7 @@ async function lineAt(tx: Tx, place: Place) {
     return createLine(tx, { projectId: (await createProject(tx, { name: place.newProject })).id });
   }
   const { project, line, newLine, original } = place;
-  const plan = original && { design: original.design, width: original.width };
+  const plan = original && { limits: original.limits, width: original.width };
   return line ?? createLine(tx, { projectId: project.id, ...newLine, ...plan });
 }
 
@@ -24,8 +27,11 @@ export const saveReading = (
   reading: Omit<NewReading, 'projectId' | 'lineId'>,
 ) =>
   store.write(async (tx) => {
-    const { id: lineId, projectId, design } = await lineAt(tx, place);
+    const line = await lineAt(tx, place);
+    const { id: lineId, projectId } = line;
+    const inForce = limitsOver(reading.limits, line.limits);
+    const limits = isSame(inForce, line.limits) ? null : inForce;
     await store.local.setIn(tx, lastChoice, { projectId, lineId });
     await store.local.setIn(tx, lastDistance, reading.distanceFromPrev);
-    return addReading(tx, { ...reading, projectId, lineId, target: reading.target ?? design });
+    return addReading(tx, { ...reading, projectId, lineId, limits });
   });

@@ -1,14 +1,14 @@
 import { useGate } from '@/common/purchase/gate';
-import type { Target } from '@/records/fields/target';
+import { type Limits, NO_LIMITS } from '@/records/fields/target';
 import { Button, type ButtonProps } from '@/ui/button';
 
 import { useSaveReading } from './use-save-reading';
 
-/** Logs a grade from a laser or a string line. `target` is the limit in force, if any. */
+/** Logs a grade from a laser or a string line. */
 export function TypedReadingButton({
-  target = null,
+  limits = NO_LIMITS,
   ...button
-}: Partial<ButtonProps> & { target?: Target | null }) {
+}: Partial<ButtonProps> & { limits?: Limits }) {
   const gate = useGate();
   const { openTyped, sheet } = useSaveReading();
 
@@ -18,7 +18,7 @@ export function TypedReadingButton({
         label="Type a reading"
         size="glove"
         {...button}
-        onPress={() => gate('newRecord', () => openTyped(target))}
+        onPress={() => gate('newRecord', () => openTyped(limits))}
       />
       {sheet}
     </>

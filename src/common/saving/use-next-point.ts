@@ -6,7 +6,6 @@ import { useWrite } from '@/common/data/use-write';
 import { type Destination, findDestination } from '@/common/destination/destination';
 import { useConfirmLine, useDestination } from '@/common/destination/use-destination';
 import { useGradeFormat } from '@/common/fields/use-formats';
-import { type Capture, observe } from '@/common/readings/observation';
 import { useServices } from '@/common/services';
 import { deleteRecord } from '@/data/deleting/deletion';
 import { formatGrade } from '@/trade/format-grade';
@@ -16,6 +15,7 @@ import { messageOf } from '@/ui/message-of';
 import { useToast } from '@/ui/toast';
 
 import { saveReading } from './save-reading';
+import { type Capture, take } from './taken';
 
 /** Nobody reaches the next point this soon: a second tap is a bounce of the first. */
 const BOUNCE_MS = 500;
@@ -44,14 +44,14 @@ export function useNextPoint() {
   const spacing = offered?.fields.distanceFromPrev;
 
   async function savePoint(capture: Capture) {
-    const observation = observe(clock, capture);
+    const taken = take(clock, capture);
     const found = await findDestination(store);
     const step = stepAt(found);
     const destination = found && step && (await confirmLine(found));
     if (!destination) return false;
 
     const saved = await saveReading(store, destination, {
-      ...observation,
+      ...taken,
       ...step.fields,
       note: '',
     });
@@ -63,7 +63,7 @@ export function useNextPoint() {
     const place = station ? formatLength(station) : `point ${number}`;
     const ending = isLast ? ' · line complete' : '';
     toast({
-      message: `${formatGrade(saved.gradePercent, format)} at ${place}${ending}\nSaved to ${destination.project.name}`,
+      message: `${formatGrade(taken.observation.gradePercent, format)} at ${place}${ending}\nSaved to ${destination.project.name}`,
       onUndo: () => void write('Could not undo', (tx) => deleteRecord(tx, 'reading', saved.id)),
     });
     return true;

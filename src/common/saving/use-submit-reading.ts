@@ -2,19 +2,15 @@ import { useStore } from '@/common/data/store-provider';
 import { type Destination, findDestination } from '@/common/destination/destination';
 import { useConfirmLine } from '@/common/destination/use-destination';
 import { PHOTO_FAILED, useDarkroom } from '@/common/photos/use-darkroom';
-import type { Observation } from '@/common/readings/observation';
 import type { FormValues } from '@/common/readings/reading-form';
 import { useDialog } from '@/ui/dialog';
 import { useToast } from '@/ui/toast';
 
 import { saveReading } from './save-reading';
+import type { Taken } from './taken';
 
 /** Saves the sheet's reading, with its photo if that can be made and without it if not. */
-export function useSubmitReading(
-  id: string,
-  observation: Observation,
-  destination: Destination | null,
-) {
+export function useSubmitReading(id: string, taken: Taken, destination: Destination | null) {
   const store = useStore();
   const confirmLine = useConfirmLine();
   const dialog = useDialog();
@@ -22,13 +18,13 @@ export function useSubmitReading(
   const { makePhoto, darkroom } = useDarkroom();
 
   /** False means that the user backed out. A failed write rejects. */
-  async function submit({ projectName, picture, typedPercent, details }: FormValues) {
+  async function submit({ projectName, picture, typed, details }: FormValues) {
+    const observation = typed ?? taken.observation;
     const latest = destination && ((await findDestination(store)) ?? destination);
     const place = latest ? await confirmLine(latest) : { newProject: projectName };
-    if (!place) return false;
+    if (!place || !observation) return false;
 
-    const gradePercent = typedPercent ?? observation.gradePercent;
-    const reading = { ...observation, ...details, id, gradePercent };
+    const reading = { ...taken, ...details, id, observation };
     const photo = picture && (await makePhoto(picture, reading).catch(() => null));
     await saveReading(store, place, { ...reading, photo });
 

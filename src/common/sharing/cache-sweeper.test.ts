@@ -4,6 +4,7 @@ import { DAY_MS } from '@/records/record';
 import { photoFile } from '@/records/types/photo';
 import { openTestProject, photoWithId } from '@test/open-project';
 import { createStandIns } from '@test/stand-ins/services';
+import { english } from '@test/words';
 
 import { createCacheSweeper } from './cache-sweeper';
 import { shareText } from './share-file';
@@ -22,7 +23,7 @@ test('what was shared stays for the day, and is gone the next', async () => {
   await files.write(pictureFile('draft'), Uint8Array.of(2));
   await sweep();
 
-  await sharePhoto(store, services, 'pa');
+  await sharePhoto(english, store, services, 'pa');
   await shareText(services, { title: 'Lot 12', extension: 'csv' }, 'No.');
 
   expect(await afterSweep()).toEqual([

@@ -6,6 +6,7 @@ import { photoFile } from '@/records/types/photo';
 import { openTestStore } from '@test/open-store';
 import { addSampleJob } from '@test/sample-job';
 import { createStandIns } from '@test/stand-ins/services';
+import { english } from '@test/words';
 
 import { exportBackup } from './export-backup';
 import { exportCsv, exportPdf } from './exports';
@@ -17,7 +18,7 @@ const DEFAULTS = { leftOut: NOTHING_LEFT_OUT, withPhotos: true, withProjectNotes
 async function openJob() {
   const { store, clock } = await openTestStore({ time: Date.UTC(2027, 0, 8, 2) });
   return {
-    tools: { ...createStandIns(), store, clock },
+    tools: { ...createStandIns(), store, clock, words: english },
     ...(await addSampleJob(store, { name: 'Lot 12/B' })),
   };
 }
@@ -62,7 +63,7 @@ test('a printer that never answers is given up on', async () => {
 test('a band that no longer agrees with its reading is cropped off', async () => {
   const { tools, readings } = await openJob();
   const [{ id }] = readings;
-  const overlayText = overlayTextOf(readings[0], 'percent', 'en-US');
+  const overlayText = overlayTextOf(english, readings[0], 'percent');
   const photo = { id: 'p', width: 2000, height: 1500, bandHeight: 150, overlayText };
   await tools.files.write(photoFile('p'), Uint8Array.of(1));
   await tools.store.write((tx) => replacePhoto(tx, id, photo));

@@ -10,12 +10,14 @@ import type { Project } from '@/records/types/project';
 import type { Device } from '@/services/device';
 import type { Images } from '@/services/images';
 import type { Printer } from '@/services/printer';
+import type { Words } from '@/words/words';
 
 import { gatherPictures } from './pictures';
 import { type Outlet, shareFile, shareText } from './share-file';
 
 export interface ExportTools extends Outlet {
   store: Store;
+  words: Words;
   device: Pick<Device, 'locale'>;
   images: Pick<Images, 'thumbnail'>;
   printer: Printer;
@@ -47,6 +49,7 @@ export async function exportPdf(
   const { store, clock, device, printer } = tools;
   const lines = await gatherLines(store, project.id, leftOut, stageOf(progress, 0, 0.1));
   const contents = {
+    words: tools.words,
     project,
     lines,
     withProjectNotes,
@@ -75,6 +78,6 @@ export async function exportCsv(
   progress: Progress,
 ) {
   const lines = await gatherLines(tools.store, project.id, leftOut, stageOf(progress, 0, 0.4));
-  const csv = await readingsCsv(lines, stageOf(progress, 0.4, 1));
+  const csv = await readingsCsv(tools.words, lines, stageOf(progress, 0.4, 1));
   await shareText(tools, { title: project.name, extension: 'csv' }, csv);
 }

@@ -7,6 +7,7 @@ import { photoFile } from '@/records/types/photo';
 import type { Images } from '@/services/images';
 import { formatCount } from '@/trade/count';
 import type { SurveyedLine } from '@/trade/ground/points';
+import type { Words } from '@/words/words';
 
 /** The phone holds the whole document in memory, several times over, while it prints. */
 const MOST_PHOTOS = 1000;
@@ -16,7 +17,7 @@ const thumbnailSide = (count: number) => (count <= 200 ? 640 : 400);
 
 /** Thumbnails by photo id. One that is missing or unreadable is passed over, for the report to note. */
 export async function gatherPictures(
-  { store, images }: { store: Reader; images: Pick<Images, 'thumbnail'> },
+  { store, images, words }: { store: Reader; words: Words; images: Pick<Images, 'thumbnail'> },
   lines: SurveyedLine[],
   progress: Progress,
 ) {
@@ -33,7 +34,7 @@ export async function gatherPictures(
     const picture = photo && (await images.thumbnail(photoFile(photo.id), side).catch(() => null));
     if (!picture) return;
     // An edit merged from another phone can outdate a band. Better no band than a wrong grade.
-    const kept = isBandCurrent(photo, reading) ? 1 : 1 - photo.bandHeight / photo.height;
+    const kept = isBandCurrent(words, photo, reading) ? 1 : 1 - photo.bandHeight / photo.height;
     pictures.set(photo.id, { ...picture, height: picture.height * kept });
   });
   return pictures;

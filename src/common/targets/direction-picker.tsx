@@ -1,11 +1,7 @@
 import type { Direction } from '@/records/fields/target';
-import { DIRECTION_NAMES } from '@/trade/targets/target';
 import { Segmented } from '@/ui/segmented';
-
-const DIRECTIONS = (['uphill', 'neutral', 'downhill'] as const).map((value) => ({
-  value,
-  label: DIRECTION_NAMES[value],
-}));
+import { useWords } from '@/ui/words';
+import { DIRECTION_NAMES } from '@/words/targets';
 
 interface Props {
   value: Direction;
@@ -13,5 +9,11 @@ interface Props {
 }
 
 export function DirectionPicker(props: Props) {
-  return <Segmented label="Direction" size="glove" options={DIRECTIONS} {...props} />;
+  const words = useWords();
+  const directions = (['uphill', 'neutral', 'downhill'] as const).map((value) => ({
+    value,
+    label: words.t(DIRECTION_NAMES[value]),
+  }));
+
+  return <Segmented label="Direction" size="glove" options={directions} {...props} />;
 }

@@ -1,13 +1,15 @@
 import type { GradeRule } from '@/records/fields/target';
 import { LOCAL_CODE_REMINDER, PUBLISHED_LIMITS } from '@/trade/targets/published-limits';
-import { describeRuleInFull } from '@/trade/targets/target';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Section } from '@/ui/section';
 import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { describeRuleInFull } from '@/words/targets';
 
 export function PublishedLimitList({ onPick }: { onPick: (rule: GradeRule) => void }) {
+  const words = useWords();
   return (
     <Stack gap="l">
       <Stack gap="xs">
@@ -25,7 +27,7 @@ export function PublishedLimitList({ onPick }: { onPick: (rule: GradeRule) => vo
               <Row
                 key={name}
                 title={name}
-                detail={`${describeRuleInFull(rule)}\n${source}`}
+                detail={`${describeRuleInFull(words, rule)}\n${source}`}
                 onPress={() => onPick(rule)}
               />
             ))}

@@ -2,12 +2,14 @@ import BookOpen from 'lucide-react-native/icons/book-open';
 import { useState } from 'react';
 
 import type { GradeRule } from '@/records/fields/target';
-import { describeRuleInFull, isLimit } from '@/trade/targets/target';
+import { isLimit } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
+import { useWords } from '@/ui/words';
+import { describeRuleInFull } from '@/words/targets';
 
 import { BuiltInPresets } from './built-in-presets';
 import { PublishedLimitList } from './published-limit-list';
@@ -20,6 +22,7 @@ interface Props {
 
 /** The Grade Library's contents in a sheet, for picking a rule without leaving the form. */
 export function RulePicker({ limitsOnly, onPick }: Props) {
+  const words = useWords();
   const [isOpen, setOpen] = useState(false);
   const { data = [] } = useCustomPresets();
   const presets = limitsOnly ? data.filter(({ rule }) => isLimit(rule)) : data;
@@ -42,7 +45,7 @@ export function RulePicker({ limitsOnly, onPick }: Props) {
                   <Row
                     key={id}
                     title={name}
-                    detail={describeRuleInFull(rule)}
+                    detail={describeRuleInFull(words, rule)}
                     onPress={() => pick(rule)}
                   />
                 ))}

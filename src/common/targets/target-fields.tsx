@@ -1,7 +1,7 @@
 import type { FieldErrors } from 'react-hook-form';
 
 import { GradeField } from '@/common/fields/grade-field';
-import { RULE_NAMES, targetFor } from '@/trade/targets/target';
+import { targetFor } from '@/trade/targets/target';
 import {
   draftOf,
   type TargetDraft,
@@ -12,14 +12,11 @@ import {
 import { Segmented } from '@/ui/segmented';
 import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { RULE_NAMES } from '@/words/targets';
 
 import { DirectionPicker } from './direction-picker';
 import { RulePicker } from './rule-picker';
-
-const KINDS = (['aim', 'atLeast', 'atMost', 'between'] as const).map((value) => ({
-  value,
-  label: RULE_NAMES[value],
-}));
 
 function explain({ kind, direction }: TargetDraft) {
   if (direction === 'uphill') return 'Rises to the camera end of the phone.';
@@ -37,13 +34,19 @@ interface Props {
 }
 
 export function TargetFields({ draft, onChange, errors, onSubmit, ...options }: Props) {
+  const words = useWords();
+  const kinds = (['aim', 'atLeast', 'atMost', 'between'] as const).map((value) => ({
+    value,
+    label: words.t(RULE_NAMES[value]),
+  }));
+
   const isRange = draft.kind === 'between';
 
   return (
     <>
       <Segmented
         label="Rule"
-        options={options.limitsOnly ? KINDS.slice(1) : KINDS}
+        options={options.limitsOnly ? kinds.slice(1) : kinds}
         value={draft.kind}
         onChange={(kind) => onChange(withKind(draft, kind))}
       />

@@ -4,7 +4,7 @@ import { z } from 'zod';
 
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import type { GradeRule, Target } from '@/records/fields/target';
-import { describeRule } from '@/trade/targets/target';
+import { isSameRule } from '@/trade/targets/target';
 import { BLANK_AIM, BLANK_LIMIT, draftOf } from '@/trade/typing/target-draft';
 import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
@@ -47,7 +47,7 @@ export function TargetSheet({ title, value, onSave, clear, onClose, ...options }
 
   const submit = handleSubmit(({ target: { rule, direction } }) => {
     // A grade from the Calculator is more exact than its spelling, and stays so until retyped.
-    const isRetyped = !value || describeRule(rule) !== describeRule(value.rule);
+    const isRetyped = !value || !isSameRule(rule, value.rule);
     return finish(() => onSave({ rule: isRetyped ? rule : value.rule, direction }));
   });
   const save = () => void submit();

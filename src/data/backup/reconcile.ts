@@ -11,7 +11,7 @@ interface Outcome {
 }
 
 /** What a photo's band says. An old photo must not come back onto a reading that says otherwise. */
-const BAND_FIELDS = ['gradePercent', 'labelType', 'labelText'];
+const BAND_FIELDS = ['observation', 'labelType', 'labelText'];
 
 /**
  * Decides what each record of a backup becomes, given this phone's copy. It must see the readings
@@ -28,7 +28,7 @@ export function createReconciler(now: number) {
     // Neither side's purge may empty the other's content.
     let record = merge({ ...ours, purged: false }, { ...theirs, purged: false });
     const photoId = unwanted ? null : theirs.fields.photoId;
-    const bandHolds = BAND_FIELDS.every((name) => record.fields[name] === theirs.fields[name]);
+    const bandHolds = BAND_FIELDS.every((name) => isSame(record.fields[name], theirs.fields[name]));
     if (photoId && !record.fields.photoId && bandHolds) record = stamp(record, { photoId }, now);
 
     // A fresh stamp carries a restore to other phones, and gives a deletion its full 30 days.

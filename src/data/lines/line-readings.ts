@@ -5,7 +5,7 @@ import { changeStamped } from '@/data/store/stamped-records';
 import type { Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { stamp } from '@/records/stamped';
-import type { Reading } from '@/records/types/reading';
+import type { Gap } from '@/trade/ground/points';
 
 /** Selects a line's live readings and its gaps, in order. */
 export const alongLine = ({ db }: Reader, lineId: string) =>
@@ -37,9 +37,7 @@ export async function lineReadings(reader: Reader, lineId: string) {
     .execute();
 
   const readings = rows.filter((row) => !row.leavesGap).map((row) => fromRow('reading', row));
-  const gaps: Pick<Reading, 'id' | 'position' | 'distanceFromPrev'>[] = rows
-    .filter((row) => row.leavesGap)
-    .map((row) => fromRow('reading', row));
+  const gaps: Gap[] = rows.filter((row) => row.leavesGap).map((row) => fromRow('reading', row));
   return { readings, gaps };
 }
 

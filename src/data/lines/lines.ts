@@ -2,6 +2,7 @@ import { createRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import type { Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
+import { NO_LIMITS } from '@/records/fields/target';
 import type { LineFields } from '@/records/types/line';
 
 /** A deleted line is still shown while it has a live reading, which another phone can add. */
@@ -76,7 +77,8 @@ async function nextLineName({ db }: Reader, projectId: string) {
 /** Without a name, the line is numbered. */
 export const createLine = async (tx: Tx, fields: { projectId: string } & Partial<LineFields>) =>
   createRecord(tx, 'line', {
-    design: null,
+    limits: NO_LIMITS,
+    startLabel: '',
     startElevation: null,
     width: null,
     repeatsLineId: null,

@@ -1,6 +1,7 @@
 import * as fc from 'fast-check';
 
 import { everyPage } from '@test/every-page';
+import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 
 import { listReadings } from './reading-list';
@@ -20,7 +21,10 @@ async function logVisits(plans) {
   for (const { pauseBefore, pauses } of plans) {
     const readings = [];
     for (const pause of [pauseBefore, ...pauses]) {
-      const fields = { takenAt: (takenAt += pause), gradePercent: ((++count * 37) % 199) / 10 };
+      const fields = {
+        takenAt: (takenAt += pause),
+        observation: measured(((++count * 37) % 199) / 10),
+      };
       readings.push(await phone.add(`r${count}`, fields));
     }
     visits.push(readings);
@@ -54,7 +58,10 @@ test('wherever pages and visits end, each reading is listed once, in order, unde
         expectedRows(latestFirst, (a, b) => b.position - a.position),
       );
       expect(await listed('grade', 'asc')).toEqual(
-        expectedRows(latestFirst, (a, b) => a.gradePercent - b.gradePercent),
+        expectedRows(
+          latestFirst,
+          (a, b) => a.observation.gradePercent - b.observation.gradePercent,
+        ),
       );
     }),
     { seed: 1, numRuns: 25 },

@@ -3,6 +3,7 @@ import { sql } from 'kysely';
 import { FIRST_PAGE_SIZE, type Page, PAGE_SIZE } from '@/data/store/page';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import type { Reader } from '@/data/store/tables';
+import { type Limits, NO_LIMITS } from '@/records/fields/target';
 import type { Reading } from '@/records/types/reading';
 
 import { findVisits, type Visit } from './visits';
@@ -15,6 +16,8 @@ export interface ReadingOrder {
 }
 
 export interface ListedReading extends Reading {
+  /** Those in force. */
+  limits: Limits;
   /** Null until the line has arrived from another phone. */
   lineName: string | null;
   /** Set on the first reading listed for each visit. */
@@ -58,6 +61,9 @@ function readRows(
     .select(
       sql<string | null>`(select fields ->> 'name' from line where id = lineId)`.as('lineName'),
     )
+    .select(
+      sql<string | null>`(select fields -> 'limits' from line where id = lineId)`.as('lineLimits'),
+    )
     .where('id', 'in', page)
     .orderBy(orderOf(order, visits))
     .execute();
@@ -91,7 +97,10 @@ export async function listReadings(
     time = side === 'after' ? startedAt - 1 : endedAt + 1;
     for (const row of rows.filter(({ takenAt }) => takenAt >= startedAt && takenAt <= endedAt)) {
       const opensVisit = offset++ === 0 ? visit : null;
-      items.push({ ...fromRow('reading', row), lineName: row.lineName, opensVisit });
+      const reading = fromRow('reading', row);
+      const limits =
+        reading.limits ?? (JSON.parse(row.lineLimits ?? 'null') as Limits | null) ?? NO_LIMITS;
+      items.push({ ...reading, limits, lineName: row.lineName, opensVisit });
     }
   }
   return { items, next: items.length < size ? null : { time, offset } };

@@ -1,5 +1,7 @@
 import { getProject } from '@/data/projects/projects';
 import { getRecord, updateRecord } from '@/data/store/records';
+import { slopesOf } from '@/trade/targets/verdict';
+import { along, measured, typedGrade } from '@test/observations';
 import { openTestProject, photoWithId } from '@test/open-project';
 
 import { closeGaps } from './line-readings';
@@ -20,12 +22,12 @@ const startLine = (fields) => phone.act((tx) => createLine(tx, { projectId: 'lot
 const move = (id, lineId, index) => phone.act((tx) => moveReading(tx, id, { lineId, index }));
 
 test.each([
-  ['measured', -1.0416667, -1.042],
-  ['measured', -0.0004, 0],
-  ['typed', -1.0416667, -1.0416667],
-])('a %s grade of %d is stored as %d', async (source, gradePercent, stored) => {
-  await phone.add('a', { source, gradePercent });
-  expect((await getRecord(phone.store, 'reading', 'a')).gradePercent).toBe(stored);
+  ['measured', measured(-1.0416667), -1.042],
+  ['measured', measured(-0.0004), 0],
+  ['typed', typedGrade(-1.0416667), -1.0416667],
+])('a %s grade keeps the decimals that it should (case %#)', async (_, observation, stored) => {
+  await phone.add('a', { observation });
+  expect(slopesOf(await getRecord(phone.store, 'reading', 'a')).running).toBe(stored);
 });
 
 test('saving one draft twice makes one reading', async () => {
@@ -97,11 +99,13 @@ test('a flip turns both slopes and keeps the target', async () => {
     rule: { kind: 'atLeast', grade: { percent: 1, spelling: '1%' } },
     direction: 'downhill',
   };
-  await phone.add('a', { gradePercent: 2, crossSlopePercent: 0.5, target });
+  await phone.add('a', {
+    observation: measured(2, { crossSlopePercent: 0.5 }),
+    limits: along(target),
+  });
   expect(await phone.act((tx) => flipReading(tx, 'a'))).toMatchObject({
-    gradePercent: -2,
-    crossSlopePercent: -0.5,
-    target,
+    observation: { gradePercent: -2, crossSlopePercent: -0.5 },
+    limits: { running: target },
   });
 });
 

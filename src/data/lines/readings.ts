@@ -1,6 +1,7 @@
 import { deleteRecord, reviveRecords } from '@/data/deleting/deletion';
 import { createRecord, getRecord, updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
+import { flipped } from '@/records/fields/observation';
 import type { PhotoFields } from '@/records/types/photo';
 import type { ReadingFields } from '@/records/types/reading';
 
@@ -58,9 +59,6 @@ export async function replacePhoto(tx: Tx, readingId: string, photo: NewPhoto | 
 
 /** The slopes as if the phone had been turned end for end. What was aimed for stays as it was. */
 export async function flipReading(tx: Tx, id: string) {
-  const { gradePercent, crossSlopePercent } = await requireReading(tx, id);
-  return updateRecord(tx, 'reading', id, {
-    gradePercent: 0 - gradePercent,
-    crossSlopePercent: crossSlopePercent && -crossSlopePercent,
-  });
+  const { observation } = await requireReading(tx, id);
+  return updateRecord(tx, 'reading', id, { observation: flipped(observation) });
 }

@@ -1,3 +1,4 @@
+import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { m } from '@test/surveyed-line';
 
@@ -13,7 +14,11 @@ async function setUp() {
     async survey(name, grades, fields = {}) {
       const { id } = await lot.act((tx) => createLine(tx, { projectId: 'lot', name, ...fields }));
       for (const [index, gradePercent] of grades.entries()) {
-        await lot.add(`${name}${index + 1}`, { lineId: id, gradePercent, distanceFromPrev: m(10) });
+        await lot.add(`${name}${index + 1}`, {
+          lineId: id,
+          observation: measured(gradePercent),
+          distanceFromPrev: m(10),
+        });
       }
       return id;
     },

@@ -1,6 +1,7 @@
 import { listReadings } from '@/data/lines/reading-list';
 import { addPreset, listPresets, orderPresets } from '@/data/presets';
 import { everyPage } from '@test/every-page';
+import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { addSampleJob } from '@test/sample-job';
 
@@ -47,9 +48,9 @@ test.each([
   ['label', 'asc', '| d | c b a'],
   ['label', 'desc', '| d | b c a'],
 ])('readings by %s, %s, in visits: %s', async (by, direction, expected) => {
-  await phone.add('a', { gradePercent: 1, distanceFromPrev: { value: 4, unit: 'm' } });
+  await phone.add('a', { observation: measured(1), distanceFromPrev: { value: 4, unit: 'm' } });
   phone.clock.time += 7 * HOUR;
-  await phone.add('b', { gradePercent: -3, labelType: 'stake', labelText: '10' });
+  await phone.add('b', { observation: measured(-3), labelType: 'stake', labelText: '10' });
   phone.clock.time += 7 * HOUR;
   await phone.add('c', {
     distanceFromPrev: { value: 10, unit: 'ft' },

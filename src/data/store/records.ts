@@ -1,25 +1,14 @@
 import { isSame } from '@/records/merge';
 import { FIELD_SCHEMAS, type FieldsOf, type RecordType } from '@/records/record-types';
 import { revive, stamp, type StampedRecord } from '@/records/stamped';
-import { roundTo } from '@/trade/numbers';
 
 import { fromRow, fromStamped, RECORD_COLUMNS } from './rows';
 import { loadStamped, saveStamped } from './stamped-records';
 import type { Reader } from './tables';
 import type { Tx } from './transaction';
 
-/** A typed grade stays exact, so that 1/8 in/ft over 80 ft is 10 in and meets a limit of 1/8. */
-function validate(type: RecordType, input: unknown): Record<string, unknown> {
-  if (type !== 'reading') return FIELD_SCHEMAS[type].parse(input);
-  const reading = FIELD_SCHEMAS.reading.parse(input);
-  if (reading.source === 'typed') return reading;
-  const { gradePercent, crossSlopePercent } = reading;
-  return {
-    ...reading,
-    gradePercent: roundTo(gradePercent, 3),
-    crossSlopePercent: crossSlopePercent && roundTo(crossSlopePercent, 3),
-  };
-}
+const validate = (type: RecordType, input: unknown): Record<string, unknown> =>
+  FIELD_SCHEMAS[type].parse(input);
 
 /** A validated and stamped record that has not been saved yet. */
 export function newRecord<Type extends RecordType>(

@@ -1,8 +1,9 @@
 import { foldText } from '@/records/fields/text';
 import { type RecordOf, type RecordType, RECOVERED } from '@/records/record-types';
 import { type StampedRecord, updatedAtOf } from '@/records/stamped';
-import { labelOf } from '@/records/types/reading';
+import type { Label } from '@/records/types/reading';
 import { lengthIn } from '@/trade/length';
+import { slopesOf } from '@/trade/targets/verdict';
 
 import type { RecordRow } from './tables';
 
@@ -40,8 +41,11 @@ export const stampedFromRow = (
 });
 
 /** Pads numbers, so that "Stake 2" sorts before "Stake 10". */
-const sortKeyOf = (label: string) =>
-  foldText(label).replace(/\d+/g, (digits) => digits.padStart(8, '0')) || null;
+function sortKeyOf({ labelType, labelText }: Label) {
+  const label =
+    labelType === 'none' || labelType === 'custom' ? labelText : `${labelType} ${labelText}`;
+  return foldText(label).replace(/\d+/g, (digits) => digits.padStart(8, '0')) || null;
+}
 
 function ownColumnsOf(record: StampedRecord) {
   switch (record.type) {
@@ -68,9 +72,9 @@ function ownColumnsOf(record: StampedRecord) {
         leavesGap: Number(record.fields.deleted && !record.fields.gapClosed),
         photoId: content?.photoId ?? null,
         takenAt: content?.takenAt ?? 0,
-        gradePercent: content?.gradePercent ?? 0,
+        gradePercent: (content && slopesOf(content).running) ?? 0,
         distanceKey: distance ? lengthIn(distance, 'm') : null,
-        labelKey: content && sortKeyOf(labelOf(content)),
+        labelKey: content && sortKeyOf(content),
       };
     }
     case 'photo':

@@ -54,7 +54,7 @@ test('a stub cannot carry a bad value into a record that was restored here', asy
   const { phone, reading } = await sharedJob();
   await rewrite(phone, `reading.${reading.id}`, ({ fields, stamps }) =>
     withField(
-      'gradePercent',
+      'observation',
       null,
     )({
       purged: true,

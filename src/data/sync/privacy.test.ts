@@ -57,11 +57,10 @@ test('these fields, and no others, leave the phone', async () => {
 
   expect(Object.fromEntries(sent)).toEqual({
     Project: 'clientContact clientName createdAt deleted name notes siteDetails',
-    Line: 'createdAt deleted design name projectId repeatsLineId startElevation width',
+    Line: 'createdAt deleted limits name projectId repeatsLineId startElevation startLabel width',
     Reading:
-      'calibratedAt calibrationKind calibrationOffset crossSlopeLimit crossSlopePercent deleted ' +
-      'distanceFromPrev face gradePercent labelText labelType lineId note photoId plusMinus ' +
-      'position projectId source steady takenAt target utcOffsetMinutes',
+      'deleted distanceFromPrev labelText labelType limits lineId note observation photoId ' +
+      'position projectId takenAt utcOffsetMinutes',
     Photo: 'bandHeight createdAt deleted height overlayText readingId width',
     GradePreset: 'deleted name rule sortOrder',
   });

@@ -2,27 +2,35 @@ import Papa from 'papaparse';
 
 import { gatherLines, NOTHING_LEFT_OUT } from '@/documents/gather';
 import { unwatched } from '@/lib/progress';
+import { along, measured, typedGrade } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { design, ft, m } from '@test/surveyed-line';
+import { english } from '@test/words';
 
 import { readingsCsv } from './readings-csv';
 
 async function rowsOf({ store }, leftOut = {}) {
   const lines = await gatherLines(store, 'lot', { ...NOTHING_LEFT_OUT, ...leftOut }, unwatched);
-  return Papa.parse(await readingsCsv(lines, unwatched), { header: true, skipEmptyLines: true })
-    .data;
+  return Papa.parse(await readingsCsv(english, lines, unwatched), {
+    header: true,
+    skipEmptyLines: true,
+  }).data;
 }
 
 test('gives each reading its station and elevation, in the unit of the first distance', async () => {
   const lot = await openTestProject();
   await lot.add('a', {
-    gradePercent: 2,
+    observation: measured(2),
     distanceFromPrev: m(5),
     labelType: 'custom',
     labelText: '=Fossé',
   });
-  await lot.add('b', { gradePercent: -4, distanceFromPrev: ft(10), target: design('atLeast', 2) });
-  await lot.add('c', { source: 'typed', plusMinus: null, note: '-1 in low,\nsee photo' });
+  await lot.add('b', {
+    observation: measured(-4),
+    distanceFromPrev: ft(10),
+    limits: along(design('atLeast', 2)),
+  });
+  await lot.add('c', { observation: typedGrade(-2), note: '-1 in low,\nsee photo' });
 
   expect(await rowsOf(lot)).toMatchObject([
     {

@@ -3,6 +3,7 @@ import type { Company } from '@/records/local/company';
 import type { Project } from '@/records/types/project';
 import type { Paper } from '@/services/printer';
 import type { SurveyedLine } from '@/trade/ground/points';
+import type { Words } from '@/words/words';
 
 export interface Picture {
   dataUri: string;
@@ -13,6 +14,7 @@ export interface Picture {
 
 /** All that a report is made from. */
 export interface ReportContents {
+  words: Words;
   project: Project;
   lines: SurveyedLine[];
   company: Company;

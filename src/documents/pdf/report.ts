@@ -23,7 +23,7 @@ export async function reportHtml(contents: ReportContents, progress: Progress) {
 
   const note =
     entries.length > 0
-      ? essay('Method', method(entries, localeTag))
+      ? essay('Method', method(contents.words, entries))
       : essay('Readings', 'No readings.');
   // Several lines get a front page that stands by itself. A single line starts at once.
   const front =

@@ -3,17 +3,14 @@ import { StyleSheet, View } from 'react-native';
 import { GradeField } from '@/common/fields/grade-field';
 import { LengthField } from '@/common/fields/length-field';
 import { type LengthUnit, lengthUnitSchema } from '@/records/fields/length';
-import { DIRECTION_NAMES } from '@/trade/targets/target';
 import { withoutSign } from '@/trade/typing/sign';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
+import { useWords } from '@/ui/words';
+import { DIRECTION_NAMES } from '@/words/targets';
 
 import { directionOf, type Entry } from './calculate';
 
-const DIRECTIONS = (['uphill', 'downhill'] as const).map((value) => ({
-  value,
-  label: DIRECTION_NAMES[value],
-}));
 const UNITS = lengthUnitSchema.options.map((value) => ({ value, label: value }));
 
 interface Props {
@@ -25,6 +22,12 @@ interface Props {
 }
 
 export function EntryFields({ entry, onChange, unit, onChangeUnit, riseError }: Props) {
+  const words = useWords();
+  const directions = (['uphill', 'downhill'] as const).map((value) => ({
+    value,
+    label: words.t(DIRECTION_NAMES[value]),
+  }));
+
   return (
     <Stack>
       {entry.reverse ? (
@@ -53,7 +56,7 @@ export function EntryFields({ entry, onChange, unit, onChangeUnit, riseError }: 
         <View style={styles.direction}>
           <Segmented
             label="Direction"
-            options={DIRECTIONS}
+            options={directions}
             value={directionOf(entry)}
             onChange={(direction) =>
               onChange({

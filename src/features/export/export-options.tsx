@@ -23,12 +23,13 @@ import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
 import { Toggle } from '@/ui/toggle';
+import { useWords } from '@/ui/words';
 
 import { ScopeSection } from './scope-section';
 
 export function ExportOptions({ outline }: { outline: ProjectOutline }) {
   const { project, readings } = outline;
-  const tools = { ...useServices(), store: useStore() };
+  const tools = { ...useServices(), store: useStore(), words: useWords() };
   const gate = useGate();
   const job = useJob();
   const [company] = useLocalValue(companyValue);

@@ -10,6 +10,7 @@ import { NoSensorScreen } from '@/common/saving/no-sensor-screen';
 import { PointButtons } from '@/common/saving/point-buttons';
 import { useSaveReading } from '@/common/saving/use-save-reading';
 import { TargetSheet } from '@/common/targets/target-sheet';
+import { NO_LIMITS } from '@/records/fields/target';
 import { settings } from '@/records/local/settings';
 import { Button } from '@/ui/button';
 import { Inline } from '@/ui/stack';
@@ -28,7 +29,7 @@ export function GuidanceScreen() {
   const guidanceOf = useGuidance();
   const [target, setTarget] = useLocalValue(settings.guidanceTarget);
   const [editingTarget, setEditingTarget] = useState(false);
-  const limits = { target, crossSlopeLimit: null };
+  const limits = { ...NO_LIMITS, running: target };
   useGuidanceTone(feed);
 
   if (sensorMissing) return <NoSensorScreen title="Guidance" />;
@@ -55,7 +56,7 @@ export function GuidanceScreen() {
             size="glove"
             grow
             {...capture.buttonProps('Save', (measurement) =>
-              saveReading.open({ measurement, ...limits }),
+              saveReading.open({ measurement, limits }),
             )}
           />
         </Inline>

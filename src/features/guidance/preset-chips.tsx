@@ -5,7 +5,7 @@ import { ScrollView, StyleSheet } from 'react-native';
 import { StackedButton } from '@/common/live/stacked-button';
 import { usePresets } from '@/common/targets/use-presets';
 import type { Target } from '@/records/fields/target';
-import { describeRule, isLimit, targetFor } from '@/trade/targets/target';
+import { isLimit, isSameRule, targetFor } from '@/trade/targets/target';
 import { Chip } from '@/ui/chip';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
@@ -35,7 +35,7 @@ export function PresetChips({
             label={name}
             size="glove"
             grow
-            selected={inForce && describeRule(rule) === describeRule(value.rule)}
+            selected={inForce && isSameRule(rule, value.rule)}
             onPress={() => onChange(targetFor(rule, value.direction))}
             style={styles.chip}
           />

@@ -8,11 +8,12 @@ import type { Feed } from '@/common/live/feed';
 import { useInView } from '@/common/live/use-in-view';
 import { useShown } from '@/common/live/use-shown';
 import { settings } from '@/records/local/settings';
-import { describeTarget } from '@/trade/targets/target';
 import { Inline } from '@/ui/stack';
 import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 import { bands, radius, space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeTarget } from '@/words/targets';
 
 import { useGuidance } from './use-guidance';
 
@@ -22,7 +23,7 @@ export function StageHead({ feed, onEditTarget }: { feed: Feed; onEditTarget: ()
   const band = useShown(feed, (slope) => guidanceOf(slope).band);
   const [target] = useLocalValue(settings.guidanceTarget);
   const { ink } = bands[band];
-  const words = describeTarget(target);
+  const words = describeTarget(useWords(), target);
 
   return (
     <Inline style={styles.head}>

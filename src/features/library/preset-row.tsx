@@ -3,12 +3,13 @@ import { StyleSheet, View } from 'react-native';
 
 import { useDelete } from '@/common/data/use-delete';
 import type { Preset } from '@/records/types/preset';
-import { describeRuleInFull } from '@/trade/targets/target';
 import { useDialog } from '@/ui/dialog';
 import { IconButton } from '@/ui/icon-button';
 import { Row } from '@/ui/row';
 import { SwipeRow } from '@/ui/swipe-row';
 import { Confined } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { describeRuleInFull } from '@/words/targets';
 
 interface Props {
   preset: Preset;
@@ -20,6 +21,7 @@ interface Props {
 }
 
 export function PresetRow({ preset, onUse, onEdit, onMoveUp, onMoveDown }: Props) {
+  const words = useWords();
   const { id, name, rule } = preset;
   const dialog = useDialog();
   const deleteRecord = useDelete();
@@ -42,7 +44,7 @@ export function PresetRow({ preset, onUse, onEdit, onMoveUp, onMoveDown }: Props
       <View style={styles.words}>
         <SwipeRow name={name} onPress={onUse} onDelete={onDelete}>
           <Confined>
-            <Row title={name} detail={describeRuleInFull(rule)} />
+            <Row title={name} detail={describeRuleInFull(words, rule)} />
           </Confined>
         </SwipeRow>
       </View>

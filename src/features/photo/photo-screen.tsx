@@ -15,11 +15,13 @@ import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
 import { EmptyState } from '@/ui/empty-state';
 import { Screen } from '@/ui/screen';
+import { useWords } from '@/ui/words';
 
 import { sharePhoto } from './share-photo';
 import { Zoomable } from './zoomable';
 
 export function PhotoScreen() {
+  const words = useWords();
   const { id } = useLocalSearchParams<{ id: string }>();
   const store = useStore();
   const services = useServices();
@@ -28,7 +30,7 @@ export function PhotoScreen() {
   const file = photoFile(id);
   const uri = useFileUri(file);
   const share = useMutation({
-    mutationFn: () => sharePhoto(store, services, id),
+    mutationFn: () => sharePhoto(words, store, services, id),
     onError: ({ message }) => dialog.tell({ title: 'Could not share the photo', message }),
   });
 

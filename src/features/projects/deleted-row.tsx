@@ -6,24 +6,27 @@ import { useGradeFormat } from '@/common/fields/use-formats';
 import { restoreRecord } from '@/data/deleting/deletion';
 import type { DeletedItem } from '@/data/deleting/recently-deleted';
 import { joinDetails } from '@/records/fields/text';
-import { labelOf } from '@/records/types/reading';
 import { formatCount } from '@/trade/count';
-import { formatGrade, type GradeFormat } from '@/trade/format-grade';
+import type { GradeFormat } from '@/trade/format-grade';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { Text } from '@/ui/text';
 import { useToast } from '@/ui/toast';
+import { useWords } from '@/ui/words';
+import { describeLabel, readingFigure } from '@/words/readings';
+import type { Words } from '@/words/words';
 
 const KINDS = { project: 'Project', line: 'Line', reading: 'Reading', preset: 'Preset' };
 
-const nameOf = ({ type, record }: DeletedItem, format: GradeFormat) =>
+const nameOf = (words: Words, { type, record }: DeletedItem, format: GradeFormat) =>
   type === 'reading'
-    ? joinDetails(formatGrade(record.gradePercent, format), labelOf(record))
+    ? joinDetails(readingFigure(words, record, format), describeLabel(words, record))
     : record.name;
 
 export function DeletedRow({ item }: { item: DeletedItem }) {
+  const words = useWords();
   const { type, id, projectName, readingCount, daysLeft } = item;
-  const name = nameOf(item, useGradeFormat());
+  const name = nameOf(words, item, useGradeFormat());
   const write = useWrite();
   const toast = useToast();
   const [restoring, start] = useTransition();

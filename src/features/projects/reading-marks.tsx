@@ -3,22 +3,26 @@ import Keyboard from 'lucide-react-native/icons/keyboard';
 import Vibrate from 'lucide-react-native/icons/vibrate';
 
 import { VERDICT_TONES } from '@/common/readings/verdict-tones';
-import type { Reading } from '@/records/types/reading';
-import { crossSlopeVerdictOf, VERDICT_NAMES, verdictOf } from '@/trade/targets/verdict';
+import type { ListedReading } from '@/data/lines/reading-list';
+import { verdictOf } from '@/trade/targets/verdict';
 import { Badge } from '@/ui/badge';
 import { Inline } from '@/ui/stack';
+import { useWords } from '@/ui/words';
+import { describeVerdict } from '@/words/targets';
 
-export function ReadingMarks({ reading }: { reading: Reading }) {
-  const verdict = verdictOf(reading);
-  const cross = crossSlopeVerdictOf(reading);
+export function ReadingMarks({ reading }: { reading: ListedReading }) {
+  const words = useWords();
+  const verdict = verdictOf(reading, reading.limits);
+  const cross = verdictOf(reading, reading.limits, 'cross');
   const marks = [
-    verdict && { label: VERDICT_NAMES[verdict], tone: VERDICT_TONES[verdict] },
+    verdict && { label: describeVerdict(words, verdict), tone: VERDICT_TONES[verdict] },
     cross && {
-      label: `Cross slope ${VERDICT_NAMES[cross].toLowerCase()}`,
+      label: `Cross slope ${describeVerdict(words, cross).toLowerCase()}`,
       tone: VERDICT_TONES[cross],
     },
-    !reading.steady && { label: 'Unsteady', tone: 'caution' as const, icon: Vibrate },
-    reading.source === 'typed' && { label: 'Typed', icon: Keyboard },
+    reading.observation.kind === 'phone' &&
+      !reading.observation.steady && { label: 'Unsteady', tone: 'caution' as const, icon: Vibrate },
+    reading.observation.kind !== 'phone' && { label: 'Typed', icon: Keyboard },
     reading.photoId !== null && { label: 'Photo', icon: Camera },
   ].filter((mark) => !!mark);
   if (marks.length === 0) return null;

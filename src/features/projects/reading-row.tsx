@@ -7,27 +7,32 @@ import { useGradeFormat } from '@/common/fields/use-formats';
 import { useServices } from '@/common/services';
 import type { ListedReading } from '@/data/lines/reading-list';
 import { joinDetails } from '@/records/fields/text';
-import { labelOf } from '@/records/types/reading';
-import { describeDirection } from '@/trade/direction';
 import { gradeParts } from '@/trade/format-grade';
 import { formatLength } from '@/trade/length';
+import { slopesOf } from '@/trade/targets/verdict';
 import { formatTime } from '@/trade/time';
 import { Inline, Stack } from '@/ui/stack';
 import { SwipeRow } from '@/ui/swipe-row';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeLabel, readingFigure } from '@/words/readings';
+import { describeDirection } from '@/words/targets';
 
 import { ReadingMarks } from './reading-marks';
 
 export function ReadingRow({ reading }: { reading: ListedReading }) {
-  const { id, gradePercent, distanceFromPrev, lineName, note } = reading;
+  const words = useWords();
+  const { id, limits, distanceFromPrev, lineName, note } = reading;
   const { locale } = useServices().device;
   const format = useGradeFormat();
   const colors = useTheme();
   const remove = useDelete();
-  const { text: grade, sign } = gradeParts(gradePercent, format);
-  const label = labelOf(reading);
+  const gradePercent = slopesOf(reading).running ?? 0;
+  const grade = readingFigure(words, reading, { unit: format.unit, limits });
+  const { sign } = gradeParts(gradePercent, format);
+  const label = describeLabel(words, reading);
   const name = `the ${grade} reading`;
 
   return (
@@ -57,7 +62,7 @@ export function ReadingRow({ reading }: { reading: ListedReading }) {
                 <MoveRight size={16} color={colors.muted} />
               </View>
               <Text variant="caption" tone="muted">
-                {describeDirection(gradePercent, format)}
+                {describeDirection(words, gradePercent, format)}
               </Text>
             </Inline>
           </View>

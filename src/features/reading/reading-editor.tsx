@@ -16,6 +16,8 @@ import { dropDraft, keepDraft } from '@/common/saving/draft';
 import { useServices } from '@/common/services';
 import { flipReading } from '@/data/lines/readings';
 import { updateRecord } from '@/data/store/records';
+import { flipped } from '@/records/fields/observation';
+import type { Limits } from '@/records/fields/target';
 import type { Photo } from '@/records/types/photo';
 import type { Reading } from '@/records/types/reading';
 import { Button } from '@/ui/button';
@@ -24,6 +26,7 @@ import { IconButton } from '@/ui/icon-button';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { useDiscardGuard } from '@/ui/use-discard-guard';
+import { useWords } from '@/ui/words';
 
 import { LinePlace } from './line-place';
 import { ReadingFacts } from './reading-facts';
@@ -31,11 +34,13 @@ import { useEditReading } from './use-edit-reading';
 
 interface Props {
   reading: Reading;
+  limits: Limits;
   photo: Photo | null;
   recovered: FormText | null;
 }
 
-export function ReadingEditor({ reading, photo, recovered }: Props) {
+export function ReadingEditor({ reading, limits, photo, recovered }: Props) {
+  const words = useWords();
   const { id } = reading;
   const store = useStore();
   const { files } = useServices();
@@ -63,7 +68,7 @@ export function ReadingEditor({ reading, photo, recovered }: Props) {
   );
   const flip = () =>
     edit('Could not flip the reading', {
-      outcome: { gradePercent: -reading.gradePercent },
+      outcome: { observation: flipped(reading.observation) },
       work: (tx) => flipReading(tx, id),
     });
   const redraw = () => edit('Could not redraw the photo', {});
@@ -98,14 +103,14 @@ export function ReadingEditor({ reading, photo, recovered }: Props) {
             message="You can restore it from Recently Deleted, in Settings."
           />
         )}
-        <GradeSummary reading={reading} />
+        <GradeSummary reading={reading} limits={limits} />
         <Button
           label="Flip direction"
           icon={ArrowLeftRight}
           disabled={isBusy}
           onPress={() => void run(flip)}
         />
-        {photo && !isBandCurrent(photo, reading) && (
+        {photo && !isBandCurrent(words, photo, reading) && (
           <Notice
             tone="caution"
             title="The photo does not show this grade and label"
@@ -114,7 +119,7 @@ export function ReadingEditor({ reading, photo, recovered }: Props) {
         )}
         <DetailFields
           form={form}
-          onKeep={(text) => keepDraft(store, { readingId: id, observation: null, text })}
+          onKeep={(text) => keepDraft(store, { readingId: id, taken: null, text })}
         />
         <LinePlace reading={reading} />
         <ReadingFacts reading={reading} />

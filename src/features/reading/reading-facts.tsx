@@ -1,45 +1,60 @@
+import { useLingui } from '@lingui/react/macro';
+import { StyleSheet } from 'react-native';
+
 import { useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
-import { useServices } from '@/common/services';
-import { CALIBRATION_NAMES, FACE_NAMES } from '@/records/fields/calibration';
 import type { Reading } from '@/records/types/reading';
-import { formatOtherUnits, formatPlusMinus } from '@/trade/format-grade';
-import { formatNumber } from '@/trade/numbers';
-import { formatDateTime } from '@/trade/time';
+import { slopesOf } from '@/trade/targets/verdict';
 import { Card } from '@/ui/card';
 import { Section } from '@/ui/section';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { describeSource, FACE_NAMES } from '@/words/readings';
 
-/** How a reading was taken, which no edit changes. */
-export function ReadingFacts({ reading }: { reading: Reading }) {
-  const { tag } = useServices().device.locale;
-  const { gradePercent, plusMinus, face, calibrationKind, calibrationOffset, calibratedAt } =
-    reading;
-  const isMeasured = reading.source === 'measured';
-  const offset =
-    calibrationKind === 'none' ? '' : `, offset ${formatNumber(calibrationOffset, 2)}°`;
+type Taken = Pick<Reading, 'observation' | 'distanceFromPrev' | 'takenAt' | 'utcOffsetMinutes'>;
 
-  const facts = {
-    Taken: formatDateTime(reading.takenAt, reading.utcOffsetMinutes, tag),
-    'Stored grade': `${formatNumber(gradePercent, 3)}%`,
-    'Other units': formatOtherUnits(gradePercent, useGradeFormat().unit, useRunUnit()),
-    Repeatability: plusMinus !== null && formatPlusMinus(plusMinus),
-    Source: isMeasured ? (face ? `Phone ${FACE_NAMES[face].toLowerCase()}` : 'Phone') : 'Typed in',
-    Steadiness: isMeasured && (reading.steady ? 'Steady' : 'Unsteady'),
-    Calibration: isMeasured && CALIBRATION_NAMES[calibrationKind] + offset,
-    Calibrated:
-      calibratedAt !== null && formatDateTime(calibratedAt, reading.utcOffsetMinutes, tag),
-  };
+export function ReadingFacts({ reading }: { reading: Taken }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { unit } = useGradeFormat();
+  const runUnit = useRunUnit();
+  const { observation, takenAt, utcOffsetMinutes } = reading;
+  const { running } = slopesOf(reading);
+
+  const facts = [[t`Taken`, words.dateTime(takenAt, utcOffsetMinutes)]];
+  if (running !== null) {
+    facts.push(
+      [t`Exact grade`, `${words.number(running, 3)}%`],
+      [t`Other units`, words.inOtherUnits(running, unit, runUnit)],
+    );
+  }
+  if (observation.kind === 'phone') {
+    const { plusMinus, face, steady, calibrationKind, calibratedAt } = observation;
+    const calibration = describeSource(words, observation);
+    const offset = words.number(observation.calibrationOffset, 2);
+    facts.push(
+      [t`Repeatability`, words.plusMinus(plusMinus)],
+      [t`Phone`, face ? t(FACE_NAMES[face]) : ''],
+      [t`Steadiness`, steady ? t`Steady` : t`Unsteady`],
+      [
+        t`Calibration`,
+        calibrationKind === 'none' ? calibration : t`${calibration}, offset ${offset}°`,
+      ],
+      [t`Calibrated`, calibratedAt === null ? '' : words.dateTime(calibratedAt, utcOffsetMinutes)],
+    );
+  } else {
+    facts.push([t`Source`, t`Typed in`]);
+  }
 
   return (
-    <Section title="How it was taken">
+    <Section title={t`How it was taken`}>
       <Card>
-        {Object.entries(facts).map(
+        {facts.map(
           ([name, value]) =>
             !!value && (
-              <Inline key={name} wrap style={{ justifyContent: 'space-between', rowGap: 0 }}>
+              <Inline key={name} wrap style={styles.fact}>
                 <Text tone="muted">{name}</Text>
-                <Text style={{ flexShrink: 1 }}>{value}</Text>
+                <Text style={styles.value}>{value}</Text>
               </Inline>
             ),
         )}
@@ -47,3 +62,8 @@ export function ReadingFacts({ reading }: { reading: Reading }) {
     </Section>
   );
 }
+
+const styles = StyleSheet.create({
+  fact: { justifyContent: 'space-between', rowGap: 0 },
+  value: { flexShrink: 1 },
+});

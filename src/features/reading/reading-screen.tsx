@@ -7,13 +7,15 @@ import { useStoreQuery } from '@/common/data/use-store-query';
 import { keptDraft } from '@/common/saving/draft';
 import { getRecord } from '@/data/store/records';
 import type { Store } from '@/data/store/store';
+import { NO_LIMITS } from '@/records/fields/target';
 
 import { ReadingEditor } from './reading-editor';
 
 async function loadReading(store: Store, id: string) {
   const reading = await getRecord(store, 'reading', id);
   const photo = reading?.photoId ? await getRecord(store, 'photo', reading.photoId) : null;
-  return reading && { reading, photo };
+  const line = reading && (await getRecord(store, 'line', reading.lineId));
+  return reading && { reading, photo, limits: reading.limits ?? line?.limits ?? NO_LIMITS };
 }
 
 export function ReadingScreen() {

@@ -8,6 +8,7 @@ import type { Tx } from '@/data/store/transaction';
 import type { Photo } from '@/records/types/photo';
 import type { Reading } from '@/records/types/reading';
 import { useDialog } from '@/ui/dialog';
+import { useWords } from '@/ui/words';
 
 interface Edit {
   /** The fields as they will be afterwards. */
@@ -24,6 +25,7 @@ const REDRAW_FAILED = {
 
 /** Changes a reading and its photo together, so that the band says what the reading says. */
 export function useEditReading(reading: Reading, photo: Photo | null) {
+  const words = useWords();
   const services = useServices();
   const dialog = useDialog();
   const write = useWrite();
@@ -32,7 +34,7 @@ export function useEditReading(reading: Reading, photo: Photo | null) {
   async function photoAfter({ outcome, picture }: Edit) {
     const edited = { ...reading, ...outcome };
     if (picture !== undefined) return picture && makePhoto(picture, edited);
-    if (!photo || isBandCurrent(photo, edited)) return 'unchanged';
+    if (!photo || isBandCurrent(words, photo, edited)) return 'unchanged';
     return makePhoto(await withoutBand(services, photo), edited);
   }
 

@@ -3,12 +3,12 @@ import { StyleSheet, View } from 'react-native';
 import { useLocalValue } from '@/common/data/use-local-value';
 import type { Feed } from '@/common/live/feed';
 import { settings } from '@/records/local/settings';
-import { describeRule, describeTarget } from '@/trade/targets/target';
-import { crossSlopeVerdictOf, verdictOf } from '@/trade/targets/verdict';
 import { RowCard } from '@/ui/card';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeRule, describeTarget } from '@/words/targets';
 
 import { CrossSlope } from './cross-slope';
 import { useLimits } from './limits';
@@ -16,7 +16,9 @@ import { LiveVerdict } from './live-verdict';
 
 /** The running limit and the cross slope, for those who have turned them on. */
 export function Checks({ feed }: { feed: Feed }) {
-  const { target, crossSlopeLimit } = useLimits();
+  const words = useWords();
+  const limits = useLimits();
+  const { running: target, cross: crossSlopeLimit } = limits;
   const [showCrossSlope] = useLocalValue(settings.showCrossSlope);
 
   return (
@@ -24,9 +26,9 @@ export function Checks({ feed }: { feed: Feed }) {
       {target && (
         <Inline wrap testID="running-check" style={styles.row}>
           <Text variant="caption" tone="muted" style={styles.grow}>
-            {describeTarget(target)}
+            {describeTarget(words, target)}
           </Text>
-          <LiveVerdict feed={feed} judge={(reading) => verdictOf({ ...reading, target })} />
+          <LiveVerdict feed={feed} limits={limits} aspect="running" />
         </Inline>
       )}
       {showCrossSlope && (
@@ -34,12 +36,9 @@ export function Checks({ feed }: { feed: Feed }) {
           <CrossSlope feed={feed} />
           {crossSlopeLimit && (
             <View style={styles.crossLimit}>
-              <LiveVerdict
-                feed={feed}
-                judge={(reading) => crossSlopeVerdictOf({ ...reading, crossSlopeLimit })}
-              />
+              <LiveVerdict feed={feed} limits={limits} aspect="cross" />
               <Text variant="caption" tone="muted">
-                {describeRule(crossSlopeLimit)}
+                {describeRule(words, crossSlopeLimit)}
               </Text>
             </View>
           )}

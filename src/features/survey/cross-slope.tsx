@@ -7,14 +7,16 @@ import type { Feed } from '@/common/live/feed';
 import { useShown } from '@/common/live/use-shown';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
+import { useWords } from '@/ui/words';
 
 import { describeCross } from './wording';
 
 /** With the phone on its back the screen is a plan, so the arrow points where water really runs. */
 export function CrossSlope({ feed }: { feed: Feed }) {
+  const words = useWords();
   const { accent } = useTheme();
   const format = useGradeFormat();
-  const { title, detail, bearing } = useShown(feed, (slope) => describeCross(slope, format));
+  const { title, detail, bearing } = useShown(feed, (slope) => describeCross(words, slope, format));
   const Icon = bearing === null ? Droplet : ArrowUp;
 
   return (

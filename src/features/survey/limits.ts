@@ -8,8 +8,8 @@ export const crossLimitSetting = localValue('crossSlopeLimit', gradeRuleSchema.n
 
 /** The limits that Survey judges by and saves. One that is out of sight is not in force. */
 export function useLimits() {
-  const [target] = useLocalValue(runningLimitSetting);
+  const [running] = useLocalValue(runningLimitSetting);
   const [crossLimit] = useLocalValue(crossLimitSetting);
   const [showCrossSlope] = useLocalValue(settings.showCrossSlope);
-  return { target, crossSlopeLimit: showCrossSlope ? crossLimit : null };
+  return { running, cross: showCrossSlope ? crossLimit : null, steepest: null };
 }

@@ -1,29 +1,35 @@
-import type { Feed, Slope } from '@/common/live/feed';
+import type { Feed } from '@/common/live/feed';
 import { useShown } from '@/common/live/use-shown';
 import { VERDICT_TONES } from '@/common/readings/verdict-tones';
-import { type Verdict, VERDICT_NAMES } from '@/trade/targets/verdict';
+import type { Limits } from '@/records/fields/target';
+import { type Aspect, verdictOf } from '@/trade/targets/verdict';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { describeVerdict } from '@/words/targets';
 
 import { readable } from './wording';
 
 interface Props {
   feed: Feed;
-  judge: (reading: Slope & { source: 'measured' }) => Verdict | null;
+  limits: Limits;
+  aspect: Aspect;
 }
 
 /** The verdict that a reading saved now would get. */
-export function LiveVerdict({ feed, judge }: Props) {
-  const { words, tone } = useShown(feed, (shown) => {
+export function LiveVerdict({ feed, limits, aspect }: Props) {
+  const words = useWords();
+  const { text, tone } = useShown(feed, (shown) => {
     const slope = readable(shown);
-    const verdict = slope && judge({ ...slope, source: 'measured' });
-    if (verdict) return { words: VERDICT_NAMES[verdict], tone: VERDICT_TONES[verdict] };
+    const verdict =
+      slope && verdictOf({ observation: { kind: 'phone', ...slope } }, limits, aspect);
+    if (verdict) return { text: describeVerdict(words, verdict), tone: VERDICT_TONES[verdict] };
     const needsTrueLevel = slope && slope.calibrationKind !== 'trueLevel';
-    return { words: needsTrueLevel ? 'Needs true level' : 'No verdict', tone: 'muted' as const };
+    return { text: needsTrueLevel ? 'Needs true level' : 'No verdict', tone: 'muted' as const };
   });
 
   return (
     <Text variant="label" tone={tone}>
-      {words}
+      {text}
     </Text>
   );
 }

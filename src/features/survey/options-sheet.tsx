@@ -4,11 +4,12 @@ import { useLocalValue } from '@/common/data/use-local-value';
 import { CrossSlopeToggle, SpeakToggle } from '@/common/live/setting-toggles';
 import { RuleSheet, TargetSheet } from '@/common/targets/target-sheet';
 import { settings } from '@/records/local/settings';
-import { describeRule, describeTarget } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Sheet } from '@/ui/sheet';
+import { useWords } from '@/ui/words';
+import { describeRule, describeTarget } from '@/words/targets';
 
 import { crossLimitSetting, runningLimitSetting } from './limits';
 
@@ -17,6 +18,7 @@ const CROSS = 'Cross slope limit';
 const NONE = 'No limit';
 
 export function OptionsSheet({ onClose }: { onClose: () => void }) {
+  const words = useWords();
   const [running, setRunning] = useLocalValue(runningLimitSetting);
   const [cross, setCross] = useLocalValue(crossLimitSetting);
   const [showCross] = useLocalValue(settings.showCrossSlope);
@@ -45,14 +47,14 @@ export function OptionsSheet({ onClose }: { onClose: () => void }) {
         <RowCard>
           <Row
             title={RUNNING}
-            detail={running ? describeTarget(running) : NONE}
+            detail={running ? describeTarget(words, running) : NONE}
             onPress={() => setEditing(RUNNING)}
           />
           <CrossSlopeToggle />
           {showCross && (
             <Row
               title={CROSS}
-              detail={cross ? describeRule(cross) : NONE}
+              detail={cross ? describeRule(words, cross) : NONE}
               onPress={() => setEditing(CROSS)}
             />
           )}

@@ -12,13 +12,13 @@ import { useLimits } from './limits';
 import { OptionsSheet } from './options-sheet';
 
 export function Options() {
-  const { target } = useLimits();
+  const limits = useLimits();
   const [isOpen, setOpen] = useState(false);
 
   return (
     <Inline>
       <SettingChip label="High vibration" setting={settings.highVibration} />
-      <TypedReadingButton target={target} grow style={snug} />
+      <TypedReadingButton limits={limits} grow style={snug} />
       <StackedButton label="Options" icon={Settings2} onPress={() => setOpen(true)} />
       {isOpen && <OptionsSheet onClose={() => setOpen(false)} />}
     </Inline>

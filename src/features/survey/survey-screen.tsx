@@ -65,7 +65,7 @@ export function SurveyScreen() {
           size="glove"
           style={styles.save}
           {...capture.buttonProps('Save', (measurement) =>
-            saveReading.open({ measurement, ...limits }, release),
+            saveReading.open({ measurement, limits }, release),
           )}
         />
       </Inline>

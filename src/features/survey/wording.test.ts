@@ -1,3 +1,5 @@
+import { english } from '@test/words';
+
 import { describeCross, describeSlope } from './wording';
 
 const FORMAT = { unit: 'percent', precision: 0.1 };
@@ -10,7 +12,7 @@ test.each([
   ['the top left corner', -2, 2, 315],
   ['nowhere, on what reads as level', 0.02, -0.03, null],
 ])('water runs to %s', (_, gradePercent, crossSlopePercent, bearing) => {
-  expect(describeCross({ gradePercent, crossSlopePercent }, FORMAT).bearing).toBe(bearing);
+  expect(describeCross(english, { gradePercent, crossSlopePercent }, FORMAT).bearing).toBe(bearing);
 });
 
 test.each([
@@ -19,5 +21,5 @@ test.each([
   [{ gradePercent: Infinity, steady: true }, 'Too steep'],
   [{ gradePercent: 300, steady: false }, 'Unsteady'],
 ])('%j has no digits and says "%s"', (slope, headline) => {
-  expect(describeSlope(slope, FORMAT, 'ft')).toMatchObject({ digits: '', headline });
+  expect(describeSlope(english, slope, FORMAT, 'ft')).toMatchObject({ digits: '', headline });
 });

@@ -2,8 +2,9 @@ import type { Slope } from '@/common/live/feed';
 import type { LengthUnit } from '@/records/fields/length';
 import { isTooSteep } from '@/sensor/slope';
 import { DEGREES_PER_RADIAN } from '@/sensor/tilt';
-import { describeCrossSlope, describeTilt } from '@/trade/direction';
 import { formatGrade, formatOtherUnits, type GradeFormat, gradeParts } from '@/trade/format-grade';
+import { describeCrossSlope, describeTilt } from '@/words/targets';
+import type { Words } from '@/words/words';
 
 /** Null when there is no grade to show. */
 export const readable = (slope: Slope | null) =>
@@ -11,7 +12,12 @@ export const readable = (slope: Slope | null) =>
 
 const blank = (headline: string, detail: string) => ({ digits: '', unit: '', headline, detail });
 
-export function describeSlope(slope: Slope | null, format: GradeFormat, runUnit: LengthUnit) {
+export function describeSlope(
+  words: Words,
+  slope: Slope | null,
+  format: GradeFormat,
+  runUnit: LengthUnit,
+) {
   if (!slope) return blank('Waiting for the sensor', '');
   if (!readable(slope)) {
     return slope.steady
@@ -23,7 +29,7 @@ export function describeSlope(slope: Slope | null, format: GradeFormat, runUnit:
   return {
     digits,
     unit,
-    headline: describeTilt(slope.gradePercent, format),
+    headline: describeTilt(words, slope.gradePercent, format),
     detail: formatOtherUnits(slope.gradePercent, format.unit, runUnit),
   };
 }
@@ -33,7 +39,7 @@ export const asShown = (percent: number, format: GradeFormat) =>
   gradeParts(percent, format).sign === 0 ? 0 : percent;
 
 /** `bearing` is the way water runs, in degrees clockwise from the camera end; null if it stands. */
-export function describeCross(shown: Slope | null, format: GradeFormat) {
+export function describeCross(words: Words, shown: Slope | null, format: GradeFormat) {
   const slope = readable(shown);
   if (!slope || slope.crossSlopePercent === null) {
     return { title: 'Cross slope', detail: 'Lay it on its back', bearing: null };
@@ -43,7 +49,7 @@ export function describeCross(shown: Slope | null, format: GradeFormat) {
   const along = asShown(slope.gradePercent, format);
   return {
     title: `${formatGrade(Math.abs(across), format)} cross`,
-    detail: describeCrossSlope(across, format),
+    detail: describeCrossSlope(words, across, format),
     bearing:
       across || along
         ? Math.round(180 + Math.atan2(across, along) * DEGREES_PER_RADIAN) % 360

@@ -4,20 +4,8 @@ import { z } from 'zod';
 export const faceSchema = z.enum(['back', 'leftEdge', 'rightEdge']);
 export type Face = z.infer<typeof faceSchema>;
 
-export const FACE_NAMES: Record<Face, string> = {
-  back: 'On its back',
-  leftEdge: 'On its left edge',
-  rightEdge: 'On its right edge',
-};
-
 export const calibrationKindSchema = z.enum(['none', 'referenceZero', 'trueLevel']);
 export type CalibrationKind = z.infer<typeof calibrationKindSchema>;
-
-export const CALIBRATION_NAMES: Record<CalibrationKind, string> = {
-  none: 'Not calibrated',
-  referenceZero: 'Reference zero',
-  trueLevel: 'True level',
-};
 
 /** Degrees to subtract from the angles along and across the phone. */
 const offsetSchema = z.object({ pitch: z.number(), roll: z.number(), madeAt: z.number() });

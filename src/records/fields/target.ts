@@ -15,10 +15,20 @@ const spelledGradeSchema = z.object({
 });
 export type SpelledGrade = z.infer<typeof spelledGradeSchema>;
 
+/** Where a rule was picked from: a published limit, with its id, or a preset, with no source. */
+const origin = z
+  .object({ id: z.string().optional(), name: z.string(), source: z.string() })
+  .optional();
+
 /** What a steepness should be. Every kind but `aim` is a limit. */
 export const gradeRuleSchema = z.discriminatedUnion('kind', [
-  z.object({ kind: z.enum(['aim', 'atLeast', 'atMost']), grade: spelledGradeSchema }),
-  z.object({ kind: z.literal('between'), grade: spelledGradeSchema, upTo: spelledGradeSchema }),
+  z.object({ kind: z.enum(['aim', 'atLeast', 'atMost']), grade: spelledGradeSchema, origin }),
+  z.object({
+    kind: z.literal('between'),
+    grade: spelledGradeSchema,
+    upTo: spelledGradeSchema,
+    origin,
+  }),
 ]);
 export type GradeRule = z.infer<typeof gradeRuleSchema>;
 
@@ -31,3 +41,16 @@ export type Direction = z.infer<typeof directionSchema>;
 
 export const targetSchema = z.object({ rule: gradeRuleSchema, direction: directionSchema });
 export type Target = z.infer<typeof targetSchema>;
+
+/** What a piece of work is held to. */
+export const limitsSchema = z.object({
+  /** Along the line. It may be an aim, which gives cut and fill but no verdict. */
+  running: targetSchema.nullable(),
+  /** Across the line, whichever way it falls. */
+  cross: gradeRuleSchema.nullable(),
+  /** In any direction, as on a landing or a parking space. */
+  steepest: gradeRuleSchema.nullable(),
+});
+export type Limits = z.infer<typeof limitsSchema>;
+
+export const NO_LIMITS: Limits = { running: null, cross: null, steepest: null };

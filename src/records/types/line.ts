@@ -1,8 +1,8 @@
 import { z } from 'zod';
 
 import { distanceSchema, lengthSchema } from '@/records/fields/length';
-import { targetSchema } from '@/records/fields/target';
-import { nameSchema } from '@/records/fields/text';
+import { limitsSchema } from '@/records/fields/target';
+import { nameSchema, optionalNameSchema } from '@/records/fields/text';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';
 
 /** A break this long between two readings ends a visit. */
@@ -12,7 +12,9 @@ export const VISIT_BREAK_MS = 8 * 60 * 60 * 1000;
 export const lineFieldsSchema = z.object({
   projectId: idSchema,
   name: nameSchema,
-  design: targetSchema.nullable(),
+  /** The running one is the line's design grade. */
+  limits: limitsSchema,
+  startLabel: optionalNameSchema.default(''),
   startElevation: lengthSchema.nullable(),
   /** The width over which cut and fill become volumes. */
   width: distanceSchema.nullable(),

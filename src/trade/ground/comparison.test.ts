@@ -1,12 +1,12 @@
-import { describeChange } from '@/words/profile/findings';
-import { notesOf } from '@/words/profile/summary';
+import { heightsOf, notesOf } from '@/words/profile';
 import { ft, m, profileFrom } from '@test/surveyed-line';
+import { english } from '@test/words';
 
 import { compareVisits } from './comparison';
 
 const changes = (earlier, later) =>
   compareVisits(earlier, later).changes.map((by) =>
-    by === null ? null : describeChange(by, later.unit),
+    by === null ? null : heightsOf(english, later).change(by),
   );
 
 const flat = [
@@ -22,8 +22,8 @@ test('with two measured starts, the change includes that of the start', () => {
   const earlier = profileFrom(flat, { startElevation: m(100) });
   const later = profileFrom(falling, { startElevation: m(100.2) });
 
-  expect(changes(earlier, later)).toEqual(['Up 200 mm', 'No change', 'Down 200 mm']);
-  expect(notesOf(later, compareVisits(earlier, later))).toEqual([
+  expect(changes(earlier, later)).toEqual(['Up 0.20 m', 'No change', 'Down 0.20 m']);
+  expect(notesOf(english, later, compareVisits(earlier, later))).toEqual([
     'Both visits have a measured start elevation.',
   ]);
 });
@@ -36,8 +36,8 @@ test.each([
   const earlier = profileFrom(flat, { startElevation: first });
   const later = profileFrom(falling, { startElevation: second });
 
-  expect(changes(earlier, later)).toEqual(['No change', 'Down 200 mm', 'Down 400 mm']);
-  expect(notesOf(later, compareVisits(earlier, later))).toEqual([
+  expect(changes(earlier, later)).toEqual(['No change', 'Down 0.20 m', 'Down 0.40 m']);
+  expect(notesOf(english, later, compareVisits(earlier, later))).toEqual([
     expect.stringContaining('assumed'),
   ]);
 });
@@ -45,18 +45,18 @@ test.each([
 test('visits in other units and at other stations are compared where both reach', () => {
   const earlier = profileFrom([[-1, ft(50)]]);
 
-  expect(changes(earlier, profileFrom(falling))).toEqual(['No change', 'Down 100 mm', null]);
+  expect(changes(earlier, profileFrom(falling))).toEqual(['No change', 'Down 0.10 m', null]);
 });
 
 test('no change is given past a gap in either visit', () => {
   const broken = profileFrom([
     [0, m(10)],
-    [0, null],
+    [0, m(1), { deleted: true }],
     [0, m(10)],
   ]);
 
-  expect(changes(broken, profileFrom(falling))).toEqual(['No change', 'Down 200 mm', null]);
-  expect(changes(profileFrom(falling), broken)).toEqual(['No change', 'Up 200 mm', null, null]);
+  expect(changes(broken, profileFrom(falling))).toEqual(['No change', 'Down 0.20 m', null]);
+  expect(changes(profileFrom(falling), broken)).toEqual(['No change', 'Up 0.20 m', null, null]);
 });
 
 test('an earlier visit that begins with a gap gives no changes', () => {

@@ -3,14 +3,14 @@ import { scaleLinear } from 'd3-scale';
 import { lengthIn } from '@/trade/length';
 import { thousandths } from '@/trade/numbers';
 
-import type { Point } from './points';
+import type { GroundPoint } from './points';
 import type { Profile } from './profile';
 
 export interface Comparison {
   /** Measured when both visits have a start elevation; otherwise they are taken to start level. */
   datum: 'measured' | 'assumed';
   /** The earlier visit, in the later one's unit and on its datum. */
-  before: Point[];
+  before: GroundPoint[];
   /** For each point of the later visit, how far the ground has risen. Null where that is unknown. */
   changes: (number | null)[];
 }

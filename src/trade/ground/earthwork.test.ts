@@ -1,11 +1,12 @@
-import { describeCut } from '@/words/profile/findings';
-import { figuresOf } from '@/words/profile/summary';
+import { figuresOf, heightsOf } from '@/words/profile';
+import { typedGrade } from '@test/observations';
 import { design, ft, m, profileFrom } from '@test/surveyed-line';
+import { english } from '@test/words';
 
 import { volumesOf } from './earthwork';
 
-const cuts = ({ points, unit }) =>
-  points.map(({ cut }) => (cut === null ? null : describeCut(cut, unit)));
+const cuts = (profile) =>
+  profile.points.map(({ cut }) => (cut === null ? null : heightsOf(english, profile).cut(cut)));
 
 test('an aim is one straight line from the start', () => {
   const profile = profileFrom(
@@ -17,7 +18,7 @@ test('an aim is one straight line from the start', () => {
     { design: design('aim', 2), startElevation: m(52.3) },
   );
 
-  expect(cuts(profile)).toEqual(['No cut or fill', 'Cut 100 mm', 'Fill 100 mm', 'No cut or fill']);
+  expect(cuts(profile)).toEqual(['No cut or fill', 'Cut 0.10 m', 'Fill 0.10 m', 'No cut or fill']);
 });
 
 test('ground that meets a limit needs no work, and a flat stretch is cut to the limit', () => {
@@ -30,12 +31,17 @@ test('ground that meets a limit needs no work, and a flat stretch is cut to the 
     { design: design('atLeast', 5) },
   );
 
-  expect(cuts(profile)).toEqual(['No cut or fill', 'No cut or fill', 'Cut 6 in', 'No cut or fill']);
+  expect(cuts(profile)).toEqual([
+    'No cut or fill',
+    'No cut or fill',
+    'Cut 0.50 ft',
+    'No cut or fill',
+  ]);
 });
 
 test.each([
-  [10, 'Cut 100 mm'],
-  [-10, 'Fill 100 mm'],
+  [10, 'Cut 0.10 m'],
+  [-10, 'Fill 0.10 m'],
   [-4, 'No cut or fill'],
 ])('against a 5%% maximum either way, 2 m at %d%% is "%s"', (grade, expected) => {
   const profile = profileFrom([[grade, m(2)]], { design: design('atMost', 5, 'neutral') });
@@ -47,14 +53,18 @@ test('no cut or fill is given past a gap', () => {
   const profile = profileFrom(
     [
       [-1, m(10)],
-      [-9, null],
+      [-9, m(1), { deleted: true }],
       [-1, m(10)],
     ],
     { design: design('aim', 2), width: m(4) },
   );
 
-  expect(cuts(profile)).toEqual(['No cut or fill', 'Cut 100 mm', null, null]);
-  expect(figuresOf(profile, 'percent')).toContainEqual({ name: 'Cut (incomplete)', value: '2 m³' });
+  expect(cuts(profile)).toEqual(['No cut or fill', 'Cut 0.10 m', null, null]);
+  expect(figuresOf(english, profile, 'percent')).toContainEqual({
+    kind: 'cut',
+    name: 'Cut (incomplete)',
+    value: '2 m³',
+  });
 });
 
 test('end areas of 50 and 70 ft², 100 ft apart, hold 6,000 ft³ or 222.22 yd³', () => {
@@ -68,7 +78,11 @@ test('end areas of 50 and 70 ft², 100 ft apart, hold 6,000 ft³ or 222.22 yd³'
   const profile = { ...profileFrom([[0, ft(100)]]), volumes };
 
   expect(volumes).toEqual({ cut: 6000, fill: 0 });
-  expect(figuresOf(profile, 'percent')).toContainEqual({ name: 'Cut', value: '222.22 yd³' });
+  expect(figuresOf(english, profile, 'percent')).toContainEqual({
+    kind: 'cut',
+    name: 'Cut',
+    value: '222.22 yd³',
+  });
 });
 
 test('a segment is split where cut turns to fill', () => {
@@ -85,7 +99,11 @@ test('a segment is split where cut turns to fill', () => {
   expect(volumes.fill).toBeCloseTo(0.25, 9);
 });
 
-test('cut and fill are in whole millimetres', () => {
-  expect(describeCut(-0.0224, 'm')).toBe('Fill 22 mm');
-  expect(describeCut(0.0001, 'm')).toBe('No cut or fill');
+test('cut and fill are to 5 mm from a phone, and to 1 mm from typed grades', () => {
+  const cutAfter = (observed) =>
+    cuts(profileFrom([[observed, m(1)]], { design: design('aim', 1) }))[1];
+
+  expect(cutAfter(-3.64)).toBe('Fill 0.025 m');
+  expect(cutAfter(typedGrade(-3.64))).toBe('Fill 0.026 m');
+  expect(cutAfter(typedGrade(-1.01))).toBe('No cut or fill');
 });

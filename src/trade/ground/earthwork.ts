@@ -1,8 +1,8 @@
-import { nearestIn } from '@/trade/targets/standing';
+import { nearestIn } from '@/trade/targets/target';
 
-import { pairsOf, type Point } from './points';
+import { type GroundPoint, pairsOf } from './points';
 
-export interface ProfilePoint extends Point {
+export interface ProfilePoint extends GroundPoint {
   /** How far the ground is above the design; negative is fill. Null with no design, or past a gap. */
   cut: number | null;
 }
@@ -11,7 +11,7 @@ export interface ProfilePoint extends Point {
  * The design starts on the ground and then stays as near to it as the allowed grades let it. For an
  * aim that is one straight line; for a limit, ground that already meets it needs no cut or fill.
  */
-export function withCuts(points: Point[], grades: { min: number; max: number } | null) {
+export function withCuts(points: GroundPoint[], grades: { min: number; max: number } | null) {
   let design = { station: 0, elevation: points[0]?.elevation ?? 0 };
 
   return points.map((point): ProfilePoint => {

@@ -1,4 +1,4 @@
-import type { Point } from './points';
+import type { GroundPoint } from './points';
 
 export interface LowSpot {
   station: number;
@@ -7,12 +7,12 @@ export interface LowSpot {
 }
 
 /** For each point, the highest ground from the first point up to it. */
-function rims(points: Point[]) {
+function rims(points: GroundPoint[]) {
   let highest = -Infinity;
   return points.map(({ elevation }) => (highest = Math.max(highest, elevation)));
 }
 
-function pondsIn(run: Point[], leastDepth: number) {
+function pondsIn(run: GroundPoint[], leastDepth: number) {
   const behind = rims(run);
   const ahead = rims([...run].reverse()).reverse();
   const ponds: LowSpot[] = [];
@@ -28,8 +28,8 @@ function pondsIn(run: Point[], leastDepth: number) {
 }
 
 /** The deepest point of each pond. Heights on the two sides of a gap say nothing of each other. */
-export function lowSpotsOf(points: Point[], leastDepth: number) {
-  const runs: Point[][] = [];
+export function lowSpotsOf(points: GroundPoint[], leastDepth: number) {
+  const runs: GroundPoint[][] = [];
   for (const point of points) {
     if (point.reading) runs.at(-1)?.push(point);
     else runs.push([point]);

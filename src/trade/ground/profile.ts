@@ -1,12 +1,13 @@
 import type { Length, LengthUnit } from '@/records/fields/length';
+import type { Target } from '@/records/fields/target';
 import type { Line } from '@/records/types/line';
-import { elevationDecimals, lengthIn } from '@/trade/length';
+import { lengthIn } from '@/trade/length';
 import { targetRange } from '@/trade/targets/target';
 
 import { type ProfilePoint, volumesOf, withCuts } from './earthwork';
 import { type Stretch, stretchesOf } from './faults';
 import { type LowSpot, lowSpotsOf } from './low-spots';
-import { pairsOf, type SurveyedLine, walk } from './points';
+import { groundOf, pairsOf, type SurveyedLine, unitOf } from './points';
 
 /** The least that a tape shows. */
 const SHALLOWEST_POND: Length = { value: 0.001, unit: 'm' };
@@ -15,14 +16,16 @@ const SHALLOWEST_POND: Length = { value: 0.001, unit: 'm' };
 export interface Profile {
   line: Line;
   unit: LengthUnit;
-  /** For elevations. */
-  decimals: number;
+  /** The line's running target. */
+  design: Target | null;
   /** The start, then the end of each segment or gap. Empty when no reading has a distance. */
   points: ProfilePoint[];
   /** With the gaps whose distance is still known. */
   length: number;
   /** Negative for a fall. It leaves out any gaps. */
   rise: number;
+  /** Of the rise. Zero if no phone had a part in it. */
+  plusMinus: number;
   /** In percent, over what was measured. */
   averageGrade: number;
   gapCount: number;
@@ -35,12 +38,12 @@ export interface Profile {
 
 export function profileOf(surveyed: SurveyedLine): Profile {
   const { line, readings } = surveyed;
-  const { design, width } = line;
-  const distances = readings.flatMap((reading) => reading.distanceFromPrev ?? []);
-  const unit = distances[0]?.unit ?? 'm';
-  const ground = walk(surveyed, unit);
+  const { width } = line;
+  const design = line.limits.running;
+  const unit = unitOf([...readings, ...surveyed.gaps]) ?? 'm';
+  const ground = groundOf(surveyed, unit);
 
-  const [start = { station: 0, elevation: 0 }] = ground;
+  const [start = { station: 0, elevation: 0, plusMinus: 0 }] = ground;
   const end = ground.at(-1) ?? start;
   const rise = end.elevation - start.elevation;
   const breaks = pairsOf(ground).filter(({ to }) => !to.reading);
@@ -51,13 +54,14 @@ export function profileOf(surveyed: SurveyedLine): Profile {
   return {
     line,
     unit,
-    decimals: elevationDecimals(points.map((point) => point.elevation)),
+    design,
     points,
     length: end.station,
     rise,
+    plusMinus: end.plusMinus,
     averageGrade,
     gapCount: breaks.length,
-    withoutDistanceCount: readings.length - distances.length,
+    withoutDistanceCount: readings.filter((reading) => !reading.distanceFromPrev).length,
     stretches: design ? stretchesOf(points, design) : [],
     lowSpots: lowSpotsOf(points, lengthIn(SHALLOWEST_POND, unit)),
     volumes: design && width && end.station > 0 ? volumesOf(points, lengthIn(width, unit)) : null,

@@ -1,6 +1,7 @@
 import * as fc from 'fast-check';
 
 import { gradeUnitSchema } from '@/records/fields/target';
+import { along } from '@test/observations';
 import { target } from '@test/targets';
 
 import { guide } from './guidance';
@@ -125,7 +126,10 @@ test('green is only ever shown for a trusted grade that meets its target', () =>
     fc.property(inputs, (input) => {
       const { band, tone } = at(input.gradePercent, input);
       const { rule, direction } = input.target;
-      const verdict = verdictOf({ ...input, source: 'measured', steady: input.trusted });
+      const verdict = verdictOf(
+        { observation: { ...input, kind: 'phone', steady: input.trusted } },
+        along(input.target),
+      );
 
       expect(tone === 'steady').toBe(band === 'green');
       if (rule.kind !== 'aim') expect(band === 'green').toBe(verdict === 'within');

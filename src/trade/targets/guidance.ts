@@ -5,8 +5,8 @@ import { formatTape, riseOver } from '@/trade/length';
 import { roundTo } from '@/trade/numbers';
 import { degreesToPercent, percentToDegrees } from '@/trade/units';
 
-import { type Attempt, nearestIn, standingOf } from './standing';
-import { targetRange } from './target';
+import { type Attempt, standingOf } from './standing';
+import { nearestIn, targetRange } from './target';
 
 type Band = 'green' | 'amber' | 'red' | 'grey';
 

@@ -4,12 +4,14 @@ import type { GradeFormat } from '@/trade/format-grade';
 import { thousandths } from '@/trade/numbers';
 import { degreesToPercent, percentToDegrees } from '@/trade/units';
 
-import { isLimit, targetRange } from './target';
-import { judge, PHONE_ALLOWANCE, VERDICT_NAMES } from './verdict';
+import { isLimit, nearestIn, targetRange } from './target';
+import { isAtTrueLevel, judge, phoneMargin } from './verdict';
 
 /** In percent, either side of an aim. */
 const NARROWEST_GREEN = 0.05;
 const AMBER_REACH = 0.5;
+
+const VERDICT_NAMES = { within: 'Within', outside: 'Outside', tooClose: 'Too close to call' };
 
 export interface Attempt extends GradeFormat {
   gradePercent: number;
@@ -28,9 +30,6 @@ interface Standing {
 }
 
 const difference = (a: number, b: number) => Math.abs(thousandths(a) - thousandths(b));
-
-export const nearestIn = ({ min, max }: { min: number; max: number }, value: number) =>
-  Math.min(Math.max(value, min), max);
 
 /** Half a display step, but never so far that a level pipe would pass for a fall. */
 function greenReach(goal: number, { unit, precision }: GradeFormat) {
@@ -52,9 +51,9 @@ function againstAim(attempt: Attempt): Standing {
 }
 
 function againstLimit({ gradePercent, plusMinus, calibrationKind, target }: Attempt): Standing {
-  const margin = plusMinus + PHONE_ALLOWANCE;
+  const margin = phoneMargin(plusMinus);
   const verdict = judge(gradePercent, margin, target);
-  const isTrue = calibrationKind === 'trueLevel';
+  const isTrue = isAtTrueLevel({ calibrationKind });
   const status = isTrue ? VERDICT_NAMES[verdict] : 'Needs true level';
 
   const { min, max } = targetRange(target, gradePercent);

@@ -1,18 +1,4 @@
-import type { Direction, GradeRule, SpelledGrade, Target } from '@/records/fields/target';
-import { formatExactGrade } from '@/trade/format-grade';
-
-export const RULE_NAMES: Record<GradeRule['kind'], string> = {
-  aim: 'Aim for',
-  atLeast: 'At least',
-  atMost: 'At most',
-  between: 'Between',
-};
-
-export const DIRECTION_NAMES: Record<Direction, string> = {
-  uphill: 'Uphill',
-  neutral: 'Neutral',
-  downhill: 'Downhill',
-};
+import type { Direction, GradeRule, Limits, Target } from '@/records/fields/target';
 
 export const isLimit = (rule: GradeRule) => rule.kind !== 'aim';
 
@@ -56,37 +42,15 @@ export function targetFor(rule: GradeRule, current: Direction): Target {
   return { rule, direction: isLevel ? 'neutral' : directionFor(rule.kind, current) };
 }
 
-/** In the user's own spelling: "1/8 in/ft", "At most 1 in 12", "1% to 2%". */
-export function describeRule(rule: GradeRule) {
-  const { spelling } = rule.grade;
-  if (rule.kind === 'between') return `${spelling} to ${rule.upTo.spelling}`;
-  return rule.kind === 'aim' ? spelling : `${RULE_NAMES[rule.kind]} ${spelling}`;
-}
+/** Spelt alike, wherever each came from. */
+export const isSameRule = (a: GradeRule, b: GradeRule) =>
+  a.kind === b.kind &&
+  a.grade.spelling === b.grade.spelling &&
+  (a.kind !== 'between' || b.kind !== 'between' || a.upTo.spelling === b.upTo.spelling);
 
-/** "2% downhill", "Level", "At most 1 in 12 either way". */
-export function describeTarget({ rule, direction }: Target) {
-  if (direction !== 'neutral') return `${describeRule(rule)} ${direction}`;
-  return isLimit(rule) ? `${describeRule(rule)} either way` : 'Level';
-}
+export const nearestIn = ({ min, max }: { min: number; max: number }, value: number) =>
+  Math.min(Math.max(value, min), max);
 
-/** What a spelling was taken to mean: "1.04%", or for a ratio "1 in 2 = 50%". Empty for a percent. */
-export function echoGrade({ percent, spelling }: SpelledGrade) {
-  if (/^[\d.]+%$/.test(spelling)) return '';
-  const inPercent = formatExactGrade(percent, 'percent');
-  const isRatio = /:|^1 in \d/.test(spelling);
-  return isRatio ? `${formatExactGrade(percent, 'ratio')} = ${inPercent}` : inPercent;
-}
-
-function echoRule(rule: GradeRule) {
-  if (rule.kind !== 'between')
-    return echoGrade(rule.grade).replace(`${rule.grade.spelling} = `, '');
-  const ends = [rule.grade, rule.upTo];
-  if (!ends.some(echoGrade)) return '';
-  return ends.map(({ percent }) => formatExactGrade(percent, 'percent')).join(' to ');
-}
-
-/** With its percent: "At most 1 in 12 (8.33%)", "2:1 (1 in 2 = 50%)". */
-export function describeRuleInFull(rule: GradeRule) {
-  const echo = echoRule(rule);
-  return echo ? `${describeRule(rule)} (${echo})` : describeRule(rule);
-}
+/** The limits in force: a reading's own, or else those that its line has now. */
+export const limitsOf = (reading: { limits: Limits | null }, line: { limits: Limits }) =>
+  reading.limits ?? line.limits;

@@ -1,5 +1,7 @@
-import type { Target } from '@/records/fields/target';
-import type { Reading } from '@/records/types/reading';
+import type { Length } from '@/records/fields/length';
+import type { Observation, PhoneObservation } from '@/records/fields/observation';
+import type { Limits, Target } from '@/records/fields/target';
+import { gradeOf } from '@/trade/length';
 import { thousandths } from '@/trade/numbers';
 
 import { isLimit, targetRange } from './target';
@@ -9,11 +11,53 @@ export const PHONE_ALLOWANCE = 0.2;
 
 export type Verdict = 'within' | 'outside' | 'tooClose';
 
-export const VERDICT_NAMES: Record<Verdict, string> = {
-  within: 'Within',
-  outside: 'Outside',
-  tooClose: 'Too close to call',
-};
+type Calibrated = Pick<PhoneObservation, 'calibrationKind' | 'unchecked'>;
+type Trust = Calibrated & Pick<PhoneObservation, 'plusMinus' | 'steady'>;
+
+/** A saved reading, an inspection's answer, or what the phone shows right now. */
+export interface Observed {
+  observation:
+    | Exclude<Observation, PhoneObservation>
+    | (Trust & Pick<PhoneObservation, 'kind' | 'gradePercent' | 'crossSlopePercent'>);
+  distanceFromPrev?: Length | null;
+}
+
+/** Along the line, across it, or whichever way the surface falls most. */
+export type Aspect = keyof Limits;
+const ASPECTS = ['running', 'cross', 'steepest'] as const satisfies Aspect[];
+
+const withSteepest = (running: number | null, cross: number | null) => ({
+  running,
+  cross,
+  steepest: running === null || cross === null ? null : Math.hypot(running, cross),
+});
+
+/** In percent. Null for a slope that the observation does not give. */
+export function slopesOf({ observation, distanceFromPrev: run }: Observed) {
+  switch (observation.kind) {
+    case 'phone':
+      return withSteepest(observation.gradePercent, observation.crossSlopePercent);
+    case 'grade':
+      return withSteepest(observation.grade.percent, observation.crossSlope?.percent ?? null);
+    case 'rise':
+      return withSteepest(run ? gradeOf(observation.rise, run) : null, null);
+  }
+}
+
+/** The phone's own error was taken out on the day. */
+export const isAtTrueLevel = ({ calibrationKind, unchecked }: Calibrated) =>
+  calibrationKind === 'trueLevel' && !unchecked;
+
+/** In percent: how far the truth may be from what a phone at true level shows. */
+export const phoneMargin = (plusMinus: number) => plusMinus + PHONE_ALLOWANCE;
+
+/** What was typed owes nothing to the phone. Null when nobody can say how far out a grade is. */
+export function marginOf(observation: Observed['observation']) {
+  if (observation.kind !== 'phone') return 0;
+  return observation.steady && isAtTrueLevel(observation)
+    ? phoneMargin(observation.plusMinus)
+    : null;
+}
 
 /** Within or outside only if every grade within `margin` of this one is. */
 export function judge(percent: number, margin: number, target: Target): Verdict {
@@ -25,27 +69,48 @@ export function judge(percent: number, margin: number, target: Target): Verdict 
   return high < min || low > max ? 'outside' : 'tooClose';
 }
 
-type Evidence = Pick<Reading, 'source' | 'plusMinus' | 'steady' | 'calibrationKind'>;
-
-function verdictOn(percent: number, target: Target, evidence: Evidence) {
-  if (!isLimit(target.rule)) return null;
-  if (evidence.source === 'typed') return judge(percent, 0, target);
-  if (evidence.calibrationKind !== 'trueLevel' || !evidence.steady) return null;
-  return judge(percent, (evidence.plusMinus ?? 0) + PHONE_ALLOWANCE, target);
+/** Only the running slope has a direction. */
+export function targetOn(limits: Limits, aspect: Aspect): Target | null {
+  if (aspect === 'running') return limits.running;
+  const rule = limits[aspect];
+  return rule && { rule, direction: 'neutral' };
 }
 
 /**
- * Null without a limit, and for a measured reading that was unsteady or not at true level. A typed
- * reading owes nothing to the phone, so it is judged as it stands.
+ * The one verdict. Null without a limit (an aim is none), without the slope that it applies to, and
+ * for a phone that was unsteady or not at true level.
  */
-export const verdictOf = (reading: Evidence & Pick<Reading, 'gradePercent' | 'target'>) =>
-  reading.target && verdictOn(reading.gradePercent, reading.target, reading);
+export function verdictOf(observed: Observed, limits: Limits, aspect: Aspect = 'running') {
+  const target = targetOn(limits, aspect);
+  if (!target || !isLimit(target.rule)) return null;
+  const margin = marginOf(observed.observation);
+  if (margin === null) return null;
+  const { [aspect]: percent, running } = slopesOf(observed);
+  if (percent !== null) return judge(percent, margin, target);
 
-/** As `verdictOf`. A cross slope's limit applies whichever way it runs. */
-export function crossSlopeVerdictOf(
-  reading: Evidence & Pick<Reading, 'crossSlopePercent' | 'crossSlopeLimit'>,
-) {
-  const { crossSlopePercent: percent, crossSlopeLimit: rule } = reading;
-  if (percent === null || rule === null) return null;
-  return verdictOn(percent, { rule, direction: 'neutral' }, reading);
+  // With no cross slope, the steepest is still known to be no less than the running slope.
+  const isSteeper =
+    aspect === 'steepest' && running && Math.abs(running) > targetRange(target, 1).max;
+  return isSteeper && judge(running, margin, target) === 'outside' ? 'outside' : null;
 }
+
+export interface Check {
+  aspect: Aspect;
+  target: Target;
+  /** Null when the limit could not be judged, which must be said, lest silence be read as a pass. */
+  verdict: Verdict | null;
+}
+
+/** One for each limit in force. */
+export const checksOf = (observed: Observed, limits: Limits) =>
+  ASPECTS.flatMap((aspect): Check | [] => {
+    const target = targetOn(limits, aspect);
+    if (!target || !isLimit(target.rule)) return [];
+    return { aspect, target, verdict: verdictOf(observed, limits, aspect) };
+  });
+
+export const WORST_FIRST = ['outside', null, 'tooClose', 'within'] as const;
+
+/** Within only if every check is. Null with no checks, or if none is outside and one is unjudged. */
+export const worstOf = (checks: readonly Pick<Check, 'verdict'>[]) =>
+  WORST_FIRST.find((worst) => checks.some(({ verdict }) => verdict === worst)) ?? null;

@@ -2,7 +2,8 @@ import * as fc from 'fast-check';
 
 import { gradeUnitSchema } from '@/records/fields/target';
 import { PUBLISHED_LIMITS } from '@/trade/targets/published-limits';
-import { echoGrade } from '@/trade/targets/target';
+import { echoGrade } from '@/words/targets';
+import { english } from '@test/words';
 
 import { parseGrade } from './parse-grade';
 
@@ -112,7 +113,7 @@ test.each([
   ['1/8 in/ft', '1.04%'],
   ['2', ''],
 ])('%s is echoed as %j', (text, echo) => {
-  expect(echoGrade(read(text).value.grade)).toBe(echo);
+  expect(echoGrade(english, read(text).value.grade)).toBe(echo);
 });
 
 test('any text is refused or has a spelling that reads back the same, in any field', () => {

@@ -1,5 +1,7 @@
-import { describeRuleInFull, describeTarget, targetFor } from '@/trade/targets/target';
+import { targetFor } from '@/trade/targets/target';
+import { describeRuleInFull, describeTarget } from '@/words/targets';
 import { target } from '@test/targets';
+import { english } from '@test/words';
 
 import { draftOf, withDirection, withGrade, withKind } from './target-draft';
 
@@ -12,7 +14,7 @@ test.each([
   [['atMost', '1:12', 'neutral'], 'At most 1:12 either way'],
   [['between', '1:40', 'uphill', '1:80'], '1:80 to 1:40 uphill'],
 ])('%j reads "%s"', (typed, words) => {
-  expect(describeTarget(target(...typed))).toBe(words);
+  expect(describeTarget(english, target(...typed))).toBe(words);
 });
 
 test.each([
@@ -21,7 +23,7 @@ test.each([
   [['atMost', '1 in 12', 'neutral'], 'At most 1 in 12 (8.33%)'],
   [['between', '1%', 'uphill', '1/4 in/ft'], '1% to 1/4 in/ft (1% to 2.08%)'],
 ])('%j reads in full "%s"', (typed, words) => {
-  expect(describeRuleInFull(target(...typed).rule)).toBe(words);
+  expect(describeRuleInFull(english, target(...typed).rule)).toBe(words);
 });
 
 test('a range that crosses level is refused, not read without its sign', () => {

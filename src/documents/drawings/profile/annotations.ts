@@ -1,7 +1,7 @@
 import { DOT_RADIUS, type Spot, stroke } from '@/documents/drawings/drawing';
 import { type Lettering, shorten, type Words } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
-import { pairsOf, type Point } from '@/trade/ground/points';
+import { type GroundPoint, pairsOf } from '@/trade/ground/points';
 
 import type { Axes } from './axes';
 import { bandOf } from './trace';
@@ -50,13 +50,14 @@ function spacedOut<At extends { x: number }>(items: At[], spacing: number) {
 }
 
 interface Subject {
-  points: Point[];
-  isFault: (point: Point) => boolean;
-  formatGrade: (percent: number) => string;
+  points: GroundPoint[];
+  isFault: (point: GroundPoint) => boolean;
+  gradeOf: (point: GroundPoint) => string | null;
+  labelOf: (point: GroundPoint) => string;
 }
 
 /** Names the gaps, grades the segments, and ties each point to its label with a leader. */
-export function annotate({ points, isFault, formatGrade }: Subject, scene: Scene) {
+export function annotate({ points, isFault, gradeOf, labelOf }: Subject, scene: Scene) {
   const { axes } = scene;
   const { fontSize } = scene.lettering;
   const segments = pairsOf(points).map(({ from, to }) => ({
@@ -75,14 +76,18 @@ export function annotate({ points, isFault, formatGrade }: Subject, scene: Scene
     .filter(({ width }) => width >= fontSize)
     .sort((a, b) => Number(isFault(b.to)) - Number(isFault(a.to)))
     .filter(({ to, x }) => {
-      const text = to.reading && formatGrade(to.reading.gradePercent);
+      const text = gradeOf(to);
       const color = isFault(to) ? 'danger' : 'ink';
       return text && writeBeside({ text, color, isBold: true }, x, 'above', scene);
     });
 
   const named = points
-    .filter(({ label }) => label)
-    .map(({ label, station, elevation }) => ({ label, x: axes.x(station), y: axes.y(elevation) }));
+    .map((point) => ({
+      label: labelOf(point),
+      x: axes.x(point.station),
+      y: axes.y(point.elevation),
+    }))
+    .filter(({ label }) => label);
   const leaders = spacedOut(named, 2 * fontSize).flatMap(({ label, x, y }) => {
     const spot = writeBeside({ text: shorten(label), color: 'ink' }, x, 'below', scene);
     return spot ? stroke({ x, y }, { x, y: spot.y }) : [];

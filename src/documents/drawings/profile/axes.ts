@@ -4,7 +4,7 @@ import { type ChartPath, PENS, stroke } from '@/documents/drawings/drawing';
 import type { Canvas, Lettering } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import type { LengthUnit } from '@/records/fields/length';
-import type { Point } from '@/trade/ground/points';
+import type { GroundPoint } from '@/trade/ground/points';
 import { elevationDecimals } from '@/trade/length';
 import { formatFixed, formatNumber } from '@/trade/numbers';
 
@@ -13,7 +13,7 @@ const LEAST_RELIEF = 0.005;
 /** Keeps the height ticks to three decimals. */
 const LEAST_SPAN = 0.01;
 
-type Place = Pick<Point, 'station' | 'elevation'>;
+type Place = Pick<GroundPoint, 'station' | 'elevation'>;
 
 /** Fits the places into the canvas below `top`, with room for the ticks and for labels. */
 export function axesFor(places: Place[], { width, height, fontSize }: Canvas, top: number) {

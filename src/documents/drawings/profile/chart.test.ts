@@ -3,10 +3,11 @@ import * as fc from 'fast-check';
 import { textWidth } from '@/lib/text-width';
 import { compareVisits } from '@/trade/ground/comparison';
 import { design, ft, m, profileFrom } from '@test/surveyed-line';
+import { english } from '@test/words';
 
 import { layOutChart } from './chart';
 
-const PHONE = { width: 326, height: 220, fontSize: 12, formatGrade: (percent) => `${percent}%` };
+const PHONE = { width: 326, height: 220, fontSize: 12, words: english, gradeUnit: 'percent' };
 
 const texts = (chart) => chart.labels.map(({ text }) => text);
 const cornersOf = ({ d }) =>
@@ -26,9 +27,18 @@ test('a short line has every point label and a grade on each segment', () => {
   const chart = layOutChart(profile, PHONE);
 
   expect(texts(chart)).toEqual(
-    expect.arrayContaining(['Stake', 'Drain', '-2.3%', '-2%', '-0.6%', '-2.5%', '40 ft', 'Design']),
+    expect.arrayContaining([
+      'Stake',
+      'Drain',
+      '−2.3%',
+      '−2.0%',
+      '−0.6%',
+      '−2.5%',
+      '40 ft',
+      'Design',
+    ]),
   );
-  expect(chart.labels.filter(({ color }) => color === 'danger')).toMatchObject([{ text: '-0.6%' }]);
+  expect(chart.labels.filter(({ color }) => color === 'danger')).toMatchObject([{ text: '−0.6%' }]);
   expect(chart.isThinned).toBe(false);
 });
 

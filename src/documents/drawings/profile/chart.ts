@@ -8,10 +8,14 @@ import {
   stroke,
 } from '@/documents/drawings/drawing';
 import { type Canvas, createLettering } from '@/documents/drawings/lettering';
+import type { GradeUnit } from '@/records/fields/target';
 import type { Comparison } from '@/trade/ground/comparison';
 import { faultOf } from '@/trade/ground/faults';
-import { pairsOf, type Point } from '@/trade/ground/points';
+import { type GroundPoint, pairsOf } from '@/trade/ground/points';
 import type { Profile } from '@/trade/ground/profile';
+import { limitsOf } from '@/trade/targets/target';
+import { describeLabel, readingFigure } from '@/words/readings';
+import type { Words } from '@/words/words';
 
 import { annotate } from './annotations';
 import { axesFor, describeScale, drawAxes } from './axes';
@@ -20,7 +24,8 @@ import { type Corner, thin } from './trace';
 
 interface ChartOptions extends Canvas {
   comparison?: Comparison | null;
-  formatGrade: (percent: number) => string;
+  words: Words;
+  gradeUnit: GradeUnit;
 }
 
 /** Plain drawing data, for the screen and the report alike: the paths in order, then the labels. */
@@ -33,10 +38,10 @@ export interface Chart extends Canvas {
   isThinned: boolean;
 }
 
-function legendOf({ line, stretches }: Profile, isRepeat: boolean) {
+function legendOf({ design, stretches }: Profile, isRepeat: boolean) {
   const entries: LegendEntry[] = [{ pen: 'ground', text: isRepeat ? 'After' : 'Measured' }];
   if (isRepeat) entries.unshift({ pen: 'before', text: 'Before' });
-  if (line.design) entries.push({ pen: 'design', text: 'Design' });
+  if (design) entries.push({ pen: 'design', text: 'Design' });
   if (stretches.length > 0) entries.push({ pen: 'fault', text: 'Off grade' });
   return entries;
 }
@@ -46,7 +51,7 @@ const isMeasured = (corner: Corner) => !corner.isGap;
 /** Null when no reading has a distance. The canvas should be at least 14 font sizes high. */
 export function layOutChart(profile: Profile, options: ChartOptions): Chart | null {
   const { line, points, unit } = profile;
-  const { comparison, formatGrade, ...canvas } = options;
+  const { comparison, words, gradeUnit, ...canvas } = options;
   if (points.length === 0) return null;
 
   const before = comparison?.before ?? [];
@@ -58,9 +63,12 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
   const axes = axesFor([...points, ...design, ...before], canvas, legend.height);
   const grid = drawAxes(axes, unit, lettering);
 
-  const isFault = ({ reading }: Point) =>
-    reading !== null && line.design !== null && faultOf(reading, line.design) !== null;
-  const trace = (places: Point[]) =>
+  const isFault = (point: GroundPoint) =>
+    profile.design !== null && faultOf(point, profile.design) !== null;
+  const gradeOf = ({ reading }: GroundPoint) =>
+    reading && readingFigure(words, reading, { unit: gradeUnit, limits: limitsOf(reading, line) });
+  const labelOf = ({ label }: GroundPoint) => describeLabel(words, label);
+  const trace = (places: GroundPoint[]) =>
     thin(
       places.map((place, index) => ({
         x: axes.x(place.station),
@@ -71,7 +79,7 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
     );
   const [ground, designLine, beforeLine] = [trace(points), trace(design), trace(before)];
   const scene = { axes, lettering, ground, otherLines: [designLine, beforeLine] };
-  const { leaders, isThinned } = annotate({ points, isFault, formatGrade }, scene);
+  const { leaders, isThinned } = annotate({ points, isFault, gradeOf, labelOf }, scene);
 
   const gapEdges = pairsOf(ground).flatMap(({ from, to }) => (to.isGap ? [from, to] : []));
   const tick = ({ x, y }: Corner) => stroke({ x, y }, { x, y: axes.bottom });

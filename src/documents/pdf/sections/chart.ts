@@ -4,7 +4,6 @@ import type { Sheet } from '@/documents/pdf/contents';
 import { fixed, stack, text } from '@/documents/pdf/layout/blocks';
 import { markup } from '@/documents/pdf/layout/html';
 import { COLORS } from '@/documents/pdf/layout/style';
-import { formatReportGrade } from '@/trade/format-grade';
 
 const CANVAS = { height: 190, fontSize: 10 };
 
@@ -21,12 +20,13 @@ function svgOf({ width, height, fontSize, paths, labels }: Chart, name: string) 
 }
 
 /** The profile as vectors, over its caption. False when no reading has a distance. */
-export function chart({ width, gradeUnit }: Sheet, { profile, repeat }: LoggedLine) {
+export function chart({ words, width, gradeUnit }: Sheet, { profile, repeat }: LoggedLine) {
   const drawing = layOutChart(profile, {
     ...CANVAS,
     width,
     comparison: repeat?.comparison,
-    formatGrade: (percent) => formatReportGrade(percent, gradeUnit),
+    words,
+    gradeUnit,
   });
   return (
     drawing !== null &&

@@ -6,19 +6,22 @@ import type { Cell } from '@/documents/pdf/layout/table';
 import { joinDetails } from '@/records/fields/text';
 import { formatCount } from '@/trade/count';
 import { formatLength } from '@/trade/length';
-import { describeTarget } from '@/trade/targets/target';
-import { findingsOf } from '@/words/profile/findings';
-import { figuresOf, notesOf } from '@/words/profile/summary';
+import { figuresOf, findingsOf, notesOf } from '@/words/profile';
+import { describeTarget } from '@/words/targets';
 
 import { chart } from './chart';
 import { datesOf } from './parts';
-import { crossSlopeResult, gradeResult, tallyOf } from './verdicts';
+import { tallyOf } from './verdicts';
 
 const MOST_FINDINGS = 10;
-const CHECKS = { 'Grade checks': gradeResult, 'Cross slope checks': crossSlopeResult };
+const CHECKS = {
+  'Grade checks': 'running',
+  'Cross slope checks': 'cross',
+  'Steepest slope checks': 'steepest',
+} as const;
 
 /** The line's totals, then its verdicts. */
-function headlineFigures({ gradeUnit }: Sheet, { profile, readings }: LoggedLine) {
+function headlineFigures({ words, gradeUnit }: Sheet, { profile, entries }: LoggedLine) {
   const figure = (name: string, { text: value, color, detail = '' }: Cell) =>
     stack(
       text(name, 'label', 'muted'),
@@ -27,10 +30,10 @@ function headlineFigures({ gradeUnit }: Sheet, { profile, readings }: LoggedLine
     );
 
   const tallies = Object.entries(CHECKS).flatMap(([name, check]) => {
-    const tally = tallyOf(readings, [check]);
+    const tally = tallyOf(words, entries, check);
     return tally ? figure(name, tally) : [];
   });
-  const totals = figuresOf(profile, gradeUnit).map(({ name, value }) =>
+  const totals = figuresOf(words, profile, gradeUnit).map(({ name, value }) =>
     figure(name, { text: value }),
   );
   return [totals, tallies]
@@ -39,10 +42,10 @@ function headlineFigures({ gradeUnit }: Sheet, { profile, readings }: LoggedLine
 }
 
 /** What is wrong with the line, then what its figures leave out or take for granted. */
-function remarksOn({ profile, repeat }: LoggedLine) {
-  const findings = findingsOf(profile);
+function remarksOn({ words }: Sheet, { profile, repeat }: LoggedLine) {
+  const findings = findingsOf(words, profile);
   const unlisted = findings.length - MOST_FINDINGS;
-  const notes = notesOf(profile, repeat?.comparison);
+  const notes = notesOf(words, profile, repeat?.comparison);
   if (unlisted > 0) notes.unshift(`And ${formatCount(unlisted, 'more such place')} further along.`);
   return [
     ...findings
@@ -56,11 +59,12 @@ function remarksOn({ profile, repeat }: LoggedLine) {
 
 export function lineOverview(sheet: Sheet, logged: LoggedLine): Flow {
   const { profile, readings, repeat } = logged;
-  const { name, design, startElevation } = profile.line;
+  const { design } = profile;
+  const { name, startElevation } = profile.line;
   const facts = joinDetails(
     datesOf(readings, sheet.localeTag),
     formatCount(readings.length, 'reading'),
-    design && `Design: ${describeTarget(design)}`,
+    design && `Design: ${describeTarget(sheet.words, design)}`,
     startElevation && `Start elevation ${formatLength(startElevation)}`,
   );
   const head = stack(
@@ -78,6 +82,6 @@ export function lineOverview(sheet: Sheet, logged: LoggedLine): Flow {
   );
   return {
     head: head(sheet.width),
-    pieces: remarksOn(logged).map((remark) => stack(fixed(3), remark)(sheet.width)),
+    pieces: remarksOn(sheet, logged).map((remark) => stack(fixed(3), remark)(sheet.width)),
   };
 }

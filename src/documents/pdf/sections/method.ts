@@ -1,16 +1,19 @@
 import type { Entry } from '@/documents/logged-lines';
-import { CALIBRATION_NAMES, type CalibrationKind, FACE_NAMES } from '@/records/fields/calibration';
+import type { CalibrationKind } from '@/records/fields/calibration';
+import type { PhoneObservation } from '@/records/fields/observation';
 import type { Reading } from '@/records/types/reading';
 import { formatNumber } from '@/trade/numbers';
-import { describeRule, describeRuleInFull } from '@/trade/targets/target';
 import { PHONE_ALLOWANCE } from '@/trade/targets/verdict';
-import { formatDateTime } from '@/trade/time';
+import { CALIBRATION_NAMES, FACE_NAMES } from '@/words/readings';
+import { describeRule, describeRuleInFull } from '@/words/targets';
+import type { Words } from '@/words/words';
 
 import { tallyOf } from './verdicts';
 
 const calibrated = (kind: CalibrationKind, meaning: string) => ({
-  name: CALIBRATION_NAMES[kind],
-  applies: (reading: Reading) => reading.source === 'measured' && reading.calibrationKind === kind,
+  name: (words: Words) => words.t(CALIBRATION_NAMES[kind]),
+  applies: ({ observation }: Reading) =>
+    observation.kind === 'phone' && observation.calibrationKind === kind,
   meaning,
 });
 
@@ -28,13 +31,13 @@ const KINDS = [
     'measured with a phone whose own error, which can be several percent, is in each grade.',
   ),
   {
-    name: 'Typed',
-    applies: (reading: Reading) => reading.source === 'typed',
+    name: () => 'Typed',
+    applies: ({ observation }: Reading) => observation.kind !== 'phone',
     meaning: 'entered by hand from another instrument, such as a laser or string line.',
   },
   {
-    name: 'Unsteady',
-    applies: (reading: Reading) => reading.source === 'measured' && !reading.steady,
+    name: () => 'Unsteady',
+    applies: ({ observation }: Reading) => observation.kind === 'phone' && !observation.steady,
     meaning: 'saved while the phone was moving, so less certain.',
   },
 ];
@@ -55,30 +58,34 @@ function listNumbers(numbers: number[]) {
 }
 
 /** A line for each time that the phone was calibrated, with the readings that relied on it. */
-function calibrationRecord(entries: Entry[], localeTag: string) {
-  const uses = new Map<number, { reading: Reading; numbers: number[] }>();
+function calibrationRecord(words: Words, entries: Entry[]) {
+  const uses = new Map<
+    number,
+    { reading: Reading; observation: PhoneObservation; numbers: number[] }
+  >();
   for (const { reading, number } of entries) {
-    if (reading.calibratedAt === null) continue;
-    const use = uses.get(reading.calibratedAt) ?? { reading, numbers: [] };
+    const { observation } = reading;
+    if (observation.kind !== 'phone' || observation.calibratedAt === null) continue;
+    const use = uses.get(observation.calibratedAt) ?? { reading, observation, numbers: [] };
     use.numbers.push(number);
-    uses.set(reading.calibratedAt, use);
+    uses.set(observation.calibratedAt, use);
   }
-  return [...uses].map(([madeAt, { reading, numbers }]) => {
-    const when = formatDateTime(madeAt, reading.utcOffsetMinutes, localeTag);
-    const side = reading.face ? `, ${FACE_NAMES[reading.face].toLowerCase()}` : '';
-    const offset = formatNumber(reading.calibrationOffset, 2);
+  return [...uses].map(([madeAt, { reading, observation, numbers }]) => {
+    const when = words.dateTime(madeAt, reading.utcOffsetMinutes);
+    const side = observation.face ? `, ${words.t(FACE_NAMES[observation.face]).toLowerCase()}` : '';
+    const offset = formatNumber(observation.calibrationOffset, 2);
     return `Calibrated ${when}${side}, with an offset of ${offset}° (${listNumbers(numbers)}).`;
   });
 }
 
 /** Each target that was not typed as a percent, with its percent. */
-function conversions(readings: Reading[]) {
-  const rules = readings.flatMap(({ target, crossSlopeLimit }) =>
-    [target?.rule ?? [], crossSlopeLimit ?? []].flat(),
+function conversions(words: Words, entries: Entry[]) {
+  const rules = entries.flatMap(({ limits: { running, cross, steepest } }) =>
+    [running?.rule ?? [], cross ?? [], steepest ?? []].flat(),
   );
-  const spelt = [...new Map(rules.map((rule) => [describeRule(rule), rule]))].flatMap(
+  const spelt = [...new Map(rules.map((rule) => [describeRule(words, rule), rule]))].flatMap(
     ([short, rule]) => {
-      const full = describeRuleInFull(rule);
+      const full = describeRuleInFull(words, rule);
       return full === short ? [] : full;
     },
   );
@@ -86,18 +93,17 @@ function conversions(readings: Reading[]) {
 }
 
 /** How the readings were taken, and how far to trust them. */
-export function method(entries: Entry[], localeTag: string) {
-  const readings = entries.map(({ reading }) => reading);
+export function method(words: Words, entries: Entry[]) {
   const kinds = KINDS.flatMap(({ name, applies, meaning }) => {
     const numbers = entries.filter(({ reading }) => applies(reading)).map(({ number }) => number);
-    return numbers.length > 0 ? `${name} (${listNumbers(numbers)}): ${meaning}` : [];
+    return numbers.length > 0 ? `${name(words)} (${listNumbers(numbers)}): ${meaning}` : [];
   });
-  const hasLimits = tallyOf(readings) !== null;
+  const hasLimits = tallyOf(words, entries) !== null;
   return [
-    [...kinds, ...calibrationRecord(entries, localeTag)].join('\n'),
+    [...kinds, ...calibrationRecord(words, entries)].join('\n'),
     entries.some(({ point }) => point) ? `${REPEATABILITY} ${ELEVATIONS}` : REPEATABILITY,
     hasLimits && VERDICTS,
-    conversions(readings),
+    conversions(words, entries),
   ]
     .filter(Boolean)
     .join('\n\n');

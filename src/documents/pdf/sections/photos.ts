@@ -4,10 +4,9 @@ import { columns, fixed, type Fluid, panel, stack, text } from '@/documents/pdf/
 import { markup } from '@/documents/pdf/layout/html';
 import { mapInSteps, type Progress } from '@/lib/progress';
 import { joinDetails } from '@/records/fields/text';
-import { labelOf } from '@/records/types/reading';
-import { formatReportGrade } from '@/trade/format-grade';
 import type { Profile } from '@/trade/ground/profile';
 import { formatLength } from '@/trade/length';
+import { describeLabel, readingFigure } from '@/words/readings';
 
 import { titled } from './parts';
 
@@ -25,7 +24,7 @@ const thumbnail =
     };
   };
 
-function figure(sheet: Sheet, { line, unit }: Profile, { number, reading, point }: Entry) {
+function figure(sheet: Sheet, { line, unit }: Profile, { number, reading, limits, point }: Entry) {
   const picture = sheet.pictures?.get(reading.photoId ?? '');
   const name = `Photo ${number}`;
   const station = point && formatLength({ value: point.station, unit });
@@ -34,9 +33,13 @@ function figure(sheet: Sheet, { line, unit }: Profile, { number, reading, point 
       ? thumbnail(picture, name)
       : panel(text('Photo missing: it was not on this device.', 'body', 'muted')),
     fixed(4),
-    text(joinDetails(name, labelOf(reading)), 'strongCell'),
+    text(joinDetails(name, describeLabel(sheet.words, reading)), 'strongCell'),
     text(
-      joinDetails(line.name, station, formatReportGrade(reading.gradePercent, sheet.gradeUnit)),
+      joinDetails(
+        line.name,
+        station,
+        readingFigure(sheet.words, reading, { unit: sheet.gradeUnit, limits }),
+      ),
       'small',
       'muted',
     ),

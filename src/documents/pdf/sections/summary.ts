@@ -2,7 +2,7 @@ import type { LoggedLine } from '@/documents/logged-lines';
 import type { Sheet } from '@/documents/pdf/contents';
 import { type Column, table } from '@/documents/pdf/layout/table';
 import type { Progress } from '@/lib/progress';
-import { figuresOf } from '@/words/profile/summary';
+import { figuresOf } from '@/words/profile';
 
 import { datesOf, titled } from './parts';
 import { tallyOf } from './verdicts';
@@ -10,7 +10,7 @@ import { tallyOf } from './verdicts';
 /** Every line at a glance. */
 export async function summary(sheet: Sheet, lines: LoggedLine[], progress: Progress) {
   const rows = lines.map((line) => {
-    const [length, total, average] = figuresOf(line.profile, sheet.gradeUnit);
+    const [length, total, average] = figuresOf(sheet.words, line.profile, sheet.gradeUnit);
     return { ...line, length, total, average };
   });
   const columns: Column<(typeof rows)[number]>[] = [
@@ -22,7 +22,7 @@ export async function summary(sheet: Sheet, lines: LoggedLine[], progress: Progr
         detail: datesOf(readings, sheet.localeTag),
       }),
     },
-    { title: 'Checks against limits', cell: ({ readings }) => tallyOf(readings) },
+    { title: 'Checks against limits', cell: ({ entries }) => tallyOf(sheet.words, entries) },
     {
       title: 'Readings',
       isFigure: true,

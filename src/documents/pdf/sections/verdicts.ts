@@ -1,35 +1,29 @@
+import type { Entry } from '@/documents/logged-lines';
 import type { Color } from '@/documents/pdf/layout/style';
-import type { Reading } from '@/records/types/reading';
-import { isLimit } from '@/trade/targets/target';
-import { crossSlopeVerdictOf, VERDICT_NAMES, verdictOf } from '@/trade/targets/verdict';
+import { type Aspect, checksOf, type Verdict, WORST_FIRST } from '@/trade/targets/verdict';
+import { describeVerdict } from '@/words/targets';
+import type { Words } from '@/words/words';
 
-const RESULTS = {
-  within: { text: VERDICT_NAMES.within, color: 'good' },
-  tooClose: { text: VERDICT_NAMES.tooClose, color: 'caution' },
-  outside: { text: VERDICT_NAMES.outside, color: 'danger' },
-  none: { text: 'No verdict', color: 'muted' },
-} satisfies Record<string, { text: string; color: Color }>;
+const COLORS: Record<Verdict, Color> = { within: 'good', tooClose: 'caution', outside: 'danger' };
+const colorOf = (verdict: Verdict | null) => (verdict ? COLORS[verdict] : 'muted');
 
-/** Null without a limit. A limit that could not be judged says so, lest silence be read as a pass. */
-export const gradeResult = (reading: Reading) =>
-  reading.target && isLimit(reading.target.rule) ? RESULTS[verdictOf(reading) ?? 'none'] : null;
-
-export const crossSlopeResult = (reading: Reading) =>
-  reading.crossSlopePercent !== null && reading.crossSlopeLimit && isLimit(reading.crossSlopeLimit)
-    ? RESULTS[crossSlopeVerdictOf(reading) ?? 'none']
+/** Null without a limit. */
+export function resultOf(words: Words, { reading, limits }: Entry, aspect: Aspect) {
+  const check = checksOf(reading, limits).find((one) => one.aspect === aspect);
+  return check
+    ? { text: describeVerdict(words, check.verdict), color: colorOf(check.verdict) }
     : null;
+}
 
 /** How many checks came to each result, with the worst in the lead. Null when nothing has a limit. */
-export function tallyOf(readings: Reading[], checks = [gradeResult, crossSlopeResult]) {
-  const found = checks.flatMap((check) => readings.map(check));
-  const [worst, ...others] = [
-    RESULTS.outside,
-    RESULTS.tooClose,
-    RESULTS.none,
-    RESULTS.within,
-  ].flatMap((result) => {
-    const count = found.filter((one) => one === result).length;
-    return count > 0 ? { text: `${count} ${result.text.toLowerCase()}`, color: result.color } : [];
+export function tallyOf(words: Words, entries: Entry[], aspect?: Aspect) {
+  const found = entries
+    .flatMap(({ reading, limits }) => checksOf(reading, limits))
+    .filter((check) => !aspect || check.aspect === aspect);
+  const [worst, ...others] = WORST_FIRST.flatMap((verdict) => {
+    const count = found.filter((check) => check.verdict === verdict).length;
+    const text = `${count} ${describeVerdict(words, verdict).toLowerCase()}`;
+    return count > 0 ? { text, color: colorOf(verdict) } : [];
   });
   return worst ? { ...worst, detail: others.map(({ text }) => text).join(', ') } : null;
 }

@@ -2,9 +2,10 @@ import { useState } from 'react';
 
 import { TargetSheet } from '@/common/targets/target-sheet';
 import type { Target } from '@/records/fields/target';
-import { describeTarget } from '@/trade/targets/target';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
+import { useWords } from '@/ui/words';
+import { describeTarget } from '@/words/targets';
 
 interface Props {
   value: Target | null;
@@ -12,6 +13,7 @@ interface Props {
 }
 
 export function DesignField({ value, onChange }: Props) {
+  const words = useWords();
   const [isOpen, setOpen] = useState(false);
 
   return (
@@ -19,7 +21,9 @@ export function DesignField({ value, onChange }: Props) {
       <RowCard>
         <Row
           title="Design grade"
-          detail={value ? describeTarget(value) : 'Set one to see the cut or fill at each point'}
+          detail={
+            value ? describeTarget(words, value) : 'Set one to see the cut or fill at each point'
+          }
           onPress={() => setOpen(true)}
         />
       </RowCard>

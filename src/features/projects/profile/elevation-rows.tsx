@@ -2,14 +2,16 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useGradeFormat } from '@/common/fields/use-formats';
-import { formatGrade } from '@/trade/format-grade';
 import type { ProfilePoint } from '@/trade/ground/earthwork';
 import type { Profile } from '@/trade/ground/profile';
 import { formatLength } from '@/trade/length';
+import { limitsOf } from '@/trade/targets/target';
 import { Confined, Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
-import { describeCut } from '@/words/profile/findings';
+import { useWords } from '@/ui/words';
+import { heightsOf } from '@/words/profile';
+import { describeLabel, readingFigure } from '@/words/readings';
 
 const styles = StyleSheet.create({
   // With large text a whole cell moves down, so that no figure is split over two lines.
@@ -60,18 +62,24 @@ interface Props {
   change?: number | null;
 }
 
-export function ElevationRow({ profile: { unit, decimals }, point, change = null }: Props) {
+export function ElevationRow({ profile, point, change = null }: Props) {
+  const words = useWords();
   const format = useGradeFormat();
   const { station, elevation, label, reading, cut, isPastGap } = point;
-  const height = (value: number) => formatLength({ value, unit }, decimals);
+  const { unit, line } = profile;
+  const heights = heightsOf(words, profile);
   const noGrade = isPastGap ? 'Gap' : 'Start';
   const cells = {
-    Station: [formatLength({ value: station, unit }), label],
-    Grade: [reading ? formatGrade(reading.gradePercent, format) : noGrade],
+    Station: [formatLength({ value: station, unit }), describeLabel(words, label)],
+    Grade: [
+      reading
+        ? readingFigure(words, reading, { unit: format.unit, limits: limitsOf(reading, line) })
+        : noGrade,
+    ],
     Elevation: [
-      height(elevation),
-      change === null ? '' : `Was ${height(elevation - change)}`,
-      cut === null || !reading ? '' : describeCut(cut, unit),
+      heights.elevation(elevation),
+      change === null ? '' : `Was ${heights.elevation(elevation - change)}`,
+      cut === null || !reading ? '' : heights.cut(cut),
     ],
   };
 

@@ -6,7 +6,6 @@ import { useSurveyInto } from '@/common/destination/use-survey-into';
 import { useServices } from '@/common/services';
 import type { LineProfile } from '@/data/lines/profiles';
 import { joinDetails } from '@/records/fields/text';
-import { describeTarget } from '@/trade/targets/target';
 import { formatDate } from '@/trade/time';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
@@ -14,6 +13,8 @@ import { IconButton } from '@/ui/icon-button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeTarget } from '@/words/targets';
 
 import { ElevationTable } from './elevation-table';
 import { LineFigures } from './line-figures';
@@ -56,10 +57,11 @@ export function LineCard(lineProfile: LineProfile) {
 }
 
 function LineHeading({ line, readings: [first] }: LineProfile) {
+  const words = useWords();
   const { locale } = useServices().device;
   const details = joinDetails(
     first && formatDate(first.takenAt, first.utcOffsetMinutes, locale.tag),
-    line.design && describeTarget(line.design),
+    line.limits.running && describeTarget(words, line.limits.running),
   );
 
   return (

@@ -5,14 +5,16 @@ import type { Profile } from '@/trade/ground/profile';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
-import { figuresOf } from '@/words/profile/summary';
+import { useWords } from '@/ui/words';
+import { figuresOf } from '@/words/profile';
 
 export function LineFigures({ profile }: { profile: Profile }) {
+  const words = useWords();
   const { unit } = useGradeFormat();
 
   return (
     <Inline wrap gap="m" role="list" aria-label="Totals">
-      {figuresOf(profile, unit).map(({ name, value }) => (
+      {figuresOf(words, profile, unit).map(({ name, value }) => (
         <View key={name} accessible role="listitem" style={styles.figure}>
           <Text variant="caption" tone="muted">
             {name}

@@ -8,15 +8,17 @@ import { Button } from '@/ui/button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
-import { findingsOf } from '@/words/profile/findings';
+import { useWords } from '@/ui/words';
+import { findingsOf } from '@/words/profile';
 
 const AT_FIRST = 4;
 const MORE = 20;
 
 export function LineFindings({ profile }: { profile: Profile }) {
+  const words = useWords();
   const colors = useTheme();
   const [shown, setShown] = useState(AT_FIRST);
-  const findings = findingsOf(profile);
+  const findings = findingsOf(words, profile);
 
   return (
     <>

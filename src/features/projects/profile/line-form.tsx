@@ -29,17 +29,17 @@ export function LineForm({ line, readings, profile, comparison }: LineProfile) {
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(
       lineFieldsSchema
-        .pick({ name: true, design: true })
+        .pick({ name: true, limits: true })
         .extend({ startElevation: optionalLength, width: optionalDistance }),
     ),
     defaultValues: {
       name: line.name,
-      design: line.design,
+      limits: line.limits,
       startElevation: lengthText(line.startElevation),
       width: lengthText(line.width),
     },
   });
-  const { value: design, onChange: setDesign } = useController({ control, name: 'design' }).field;
+  const { value: limits, onChange: setLimits } = useController({ control, name: 'limits' }).field;
   const startElevation = useTextControl(control, 'startElevation');
   const width = useTextControl(control, 'width');
   const { isDirty, dirtyFields, isSubmitting } = formState;
@@ -72,7 +72,10 @@ export function LineForm({ line, readings, profile, comparison }: LineProfile) {
       }
     >
       <FormTextField control={control} name="name" label="Name" />
-      <DesignField value={design} onChange={setDesign} />
+      <DesignField
+        value={limits.running}
+        onChange={(running) => setLimits({ ...limits, running })}
+      />
       <LengthField
         {...startElevation}
         label="Start elevation"

@@ -4,9 +4,11 @@ import type { LineProfile } from '@/data/lines/profiles';
 import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
 import { Text } from '@/ui/text';
-import { notesOf } from '@/words/profile/summary';
+import { useWords } from '@/ui/words';
+import { notesOf } from '@/words/profile';
 
 export function LineNotes({ line, gaps, profile, comparison }: LineProfile) {
+  const words = useWords();
   const dialog = useDialog();
   const write = useWrite();
 
@@ -22,7 +24,7 @@ export function LineNotes({ line, gaps, profile, comparison }: LineProfile) {
 
   return (
     <>
-      {notesOf(profile, comparison).map((note) => (
+      {notesOf(words, profile, comparison).map((note) => (
         <Text key={note} variant="caption" tone="muted">
           {note}
         </Text>

@@ -7,10 +7,10 @@ import { ChartDrawing } from '@/common/drawings/chart-drawing';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import type { LineProfile } from '@/data/lines/profiles';
 import { layOutChart } from '@/documents/drawings/profile/chart';
-import { formatGrade } from '@/trade/format-grade';
 import { IconButton } from '@/ui/icon-button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
 
 /** In font sizes. */
 const HEIGHT = 18;
@@ -19,6 +19,7 @@ const ZOOMED_SEGMENT = 8;
 const WIDEST = 2000;
 
 export function ProfileChart({ profile, comparison }: Pick<LineProfile, 'profile' | 'comparison'>) {
+  const words = useWords();
   const format = useGradeFormat();
   const [room, setRoom] = useState(0);
   const [isZoomed, setZoomed] = useState(false);
@@ -34,7 +35,8 @@ export function ProfileChart({ profile, comparison }: Pick<LineProfile, 'profile
       height,
       fontSize,
       comparison,
-      formatGrade: (percent) => formatGrade(percent, format),
+      words,
+      gradeUnit: format.unit,
     });
 
   return (

@@ -1,0 +1,89 @@
+import type { MessageDescriptor } from '@lingui/core';
+import { msg } from '@lingui/core/macro';
+
+import type { CalibrationKind, Face } from '@/records/fields/calibration';
+import type { Length } from '@/records/fields/length';
+import { type GradeUnit, type Limits, NO_LIMITS } from '@/records/fields/target';
+import type { Label, LabelType } from '@/records/types/reading';
+import { roundTo } from '@/trade/numbers';
+import { isLimit } from '@/trade/targets/target';
+import { type Aspect, judge, type Observed, slopesOf, targetOn } from '@/trade/targets/verdict';
+
+import type { Words } from './words';
+
+export const LABEL_NAMES: Record<LabelType, MessageDescriptor> = {
+  none: msg({ message: 'None', context: 'label' }),
+  drain: msg`Drain`,
+  curb: msg`Curb`,
+  stake: msg`Stake`,
+  gradeChange: msg`Grade change`,
+  custom: msg({ message: 'Custom', context: 'label' }),
+};
+
+/** "Stake A4". Empty when there is none. */
+export function describeLabel(words: Words, { labelType, labelText }: Label) {
+  if (labelType === 'none' || labelType === 'custom') return labelText;
+  return `${words.t(LABEL_NAMES[labelType])} ${labelText}`.trim();
+}
+
+export const FACE_NAMES: Record<Face, MessageDescriptor> = {
+  back: msg`On its back`,
+  leftEdge: msg`On its left edge`,
+  rightEdge: msg`On its right edge`,
+};
+
+export const CALIBRATION_NAMES: Record<CalibrationKind, MessageDescriptor> = {
+  none: msg`Not calibrated`,
+  referenceZero: msg`Reference zero`,
+  trueLevel: msg`True level`,
+};
+
+/** What a reading rests on: "Typed", "True level", "Older calibration". */
+export function describeSource(words: Words, observation: Observed['observation']) {
+  if (observation.kind !== 'phone') return words.t(msg`Typed`);
+  const { calibrationKind, unchecked } = observation;
+  const isOlder = unchecked && calibrationKind !== 'none';
+  return words.t(isOlder ? msg`Older calibration` : CALIBRATION_NAMES[calibrationKind]);
+}
+
+/** A typed height: "6 in fall", "150 mm rise". */
+export function describeRise(words: Words, rise: Length) {
+  if (rise.value === 0) return words.t(msg`Level`);
+  // Decimal feet stay so, since 0.15 ft is on no tape.
+  const isOnTape = rise.unit === 'm' || Number.isInteger(roundTo(rise.value * 12 * 16, 6));
+  const height = isOnTape
+    ? words.tape(rise)
+    : words.length({ ...rise, value: Math.abs(rise.value) });
+  return words.t(rise.value < 0 ? msg`${height} fall` : msg`${height} rise`);
+}
+
+function spellingOf({ observation }: Observed, aspect: Aspect) {
+  if (observation.kind !== 'grade' || aspect === 'steepest') return null;
+  return (aspect === 'running' ? observation.grade : observation.crossSlope)?.spelling;
+}
+
+interface FigureOptions {
+  unit: GradeUnit;
+  /** Those in force, from `limitsOf`. */
+  limits?: Limits;
+  aspect?: Aspect;
+}
+
+/**
+ * A reading's figure, the same on every screen, photo and document: as typed, or to 0.1% or finer
+ * with the digits that put it on its own side of its limit. Only the running slope has a sign.
+ * Empty for a slope that the reading does not give.
+ */
+export function readingFigure(
+  words: Words,
+  reading: Observed,
+  { unit, limits = NO_LIMITS, aspect = 'running' }: FigureOptions,
+) {
+  const signed = slopesOf(reading)[aspect];
+  if (signed === null) return '';
+  const percent = aspect === 'running' ? signed : Math.abs(signed);
+  const target = targetOn(limits, aspect);
+  const sideOf =
+    target && isLimit(target.rule) ? (shown: number) => judge(shown, 0, target) : undefined;
+  return words.savedGrade({ percent, spelling: spellingOf(reading, aspect) }, unit, sideOf);
+}
