@@ -5,6 +5,8 @@ const expo = require('eslint-config-expo/flat');
 const lingui = require('eslint-plugin-lingui');
 const typescript = require('typescript-eslint');
 
+const hermesLacks = require('./test/hermes-lacks.json');
+
 // A folder may import only from those after it.
 const layers = [
   'platform',
@@ -35,6 +37,12 @@ const standApart = readdirSync(`${__dirname}/src/features`).map((feature) => ({
   except: [`./${feature}`],
   message: 'What features share belongs in src/common.',
 }));
+
+const notOnHermes = hermesLacks.map((path) => {
+  const [object, ...names] = path.split('.');
+  const ban = { property: names.at(-1), message: 'Hermes lacks it.' };
+  return names.includes('prototype') ? ban : { ...ban, object };
+});
 
 const tests = ['**/*.test.{ts,tsx}', 'test/**'];
 const typedRules = Object.assign({}, ...typescript.configs.strictTypeChecked.map((c) => c.rules));
@@ -81,6 +89,10 @@ module.exports = defineConfig([
       '@typescript-eslint/no-unused-vars': ['error', { ignoreRestSiblings: true }],
       '@typescript-eslint/restrict-template-expressions': ['error', { allowNumber: true }],
     },
+  },
+  {
+    files: ['src/**', 'index.tsx'],
+    rules: { 'no-restricted-properties': ['error', ...notOnHermes] },
   },
   {
     files: ['src/**', 'index.tsx'],

@@ -23,6 +23,7 @@ const catalogs = { '\\.po$': '<rootDir>/scripts/catalog-transformer.js' };
 const shared = {
   roots: ['<rootDir>/src', '<rootDir>/test'],
   moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1', '^@test/(.*)$': '<rootDir>/test/$1' },
+  setupFiles: ['<rootDir>/test/set-up-hermes.ts'],
   transformIgnorePatterns: [`/node_modules/(?!${shipsAsModules.join('|')})`],
 };
 

@@ -1,16 +1,20 @@
 import { createSqlite } from '@/platform/sqlite';
 import type { SqlConnection, Sqlite } from '@/services/sqlite';
-import type { Controls } from '@test/stand-ins/controls';
+import { type Controls, createControls } from '@test/stand-ins/controls';
 
 const WRITE = /^\s*(insert|replace|update)/i;
+
+export const otherTab = createControls({ holdsDatabase: false });
 
 /** A browser lets one tab at a time open the database. The lock is held until the tab closes. */
 const claimDatabase = () =>
   new Promise<void>((resolve, reject) => {
+    otherTab.set({ holdsDatabase: false });
     const hold = () => new Promise(() => resolve());
     // The wait lets the page that a reload replaced let go first.
     navigator.locks.request('database', { signal: AbortSignal.timeout(3000) }, hold).catch(() => {
-      reject(new Error('The workbench is open in another tab. Close that one first.'));
+      otherTab.set({ holdsDatabase: true });
+      reject(new Error('database is locked'));
     });
   });
 

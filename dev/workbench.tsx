@@ -1,16 +1,18 @@
 import { type ComponentType, type ReactNode, useRef } from 'react';
 
+import './workbench.css';
 import { useControls } from './controls/use-controls';
 import { useTextScale } from './controls/use-text-scale';
+import { otherTab } from './database';
 import { HEIGHT_BY_WIDTH, screen } from './screen';
 import type { PanelProps } from './world';
-import './workbench.css';
 
 const panels = require.context('./panels', false, /\.tsx$/);
 
 /** The app in a phone's frame, beside the panels that play the world. */
 export function Workbench({ world, children }: PanelProps & { children: ReactNode }) {
   const [{ width, textScale }] = useControls(screen);
+  const [{ holdsDatabase }] = useControls(otherTab);
   const phone = useRef<HTMLDivElement>(null);
   useTextScale(phone, textScale);
 
@@ -27,6 +29,9 @@ export function Workbench({ world, children }: PanelProps & { children: ReactNod
         </div>
       </main>
       <aside className="world" aria-label="The world">
+        {holdsDatabase && (
+          <h2 role="alert">The workbench is open in another tab. Close that one first.</h2>
+        )}
         <div className="panels">
           {panels.keys().map((file) => {
             const Content = panels<{ default: ComponentType<PanelProps> }>(file).default;

@@ -38,7 +38,7 @@ test.each([
 
   expect(tools.sharing.shared()).toMatchObject([{ name, mimeType }]);
   expect(new Set(percents).size).toBeGreaterThan(2);
-  expect(percents).toEqual(percents.toSorted((a, b) => a - b));
+  expect(percents).toEqual([...percents].sort((a, b) => a - b));
 });
 
 test('a backup that fills the disk is neither shared nor left behind', async () => {

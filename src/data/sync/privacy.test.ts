@@ -1,9 +1,10 @@
-import { applyAnswer } from '@/common/purchase/entitlement';
+import { createPurchase } from '@/common/purchase/purchase';
 import { addPreset } from '@/data/presets';
 import { calibrationSchema } from '@/records/fields/calibration';
 import { localValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
+import { createStandIns } from '@test/stand-ins/services';
 import { saveReading, sharedJob, takePhoto } from '@test/sync/work';
 
 jest.useFakeTimers();
@@ -18,7 +19,11 @@ async function keepPrivateThings({ store }) {
     rule: aimFor('my-target'),
     direction: 'uphill',
   });
-  await applyAnswer(store, { kind: 'owned', token: 'my-receipt', finish: async () => {} });
+  await createPurchase(store, createStandIns()).apply({
+    kind: 'owned',
+    token: 'my-receipt',
+    finish: async () => {},
+  });
 }
 
 /** Everything that a well-used phone sends to an empty cloud. */

@@ -1,3 +1,5 @@
+import { msg } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
 import { Tabs } from 'expo-router/js-tabs';
 import Calculator from 'lucide-react-native/icons/calculator';
 import Folder from 'lucide-react-native/icons/folder';
@@ -10,14 +12,15 @@ import { useTheme } from '@/ui/theme';
 import { fonts, touch } from '@/ui/tokens';
 
 const TABS = [
-  { name: 'index', title: 'Projects', Icon: Folder },
-  { name: 'guidance', title: 'Guidance', Icon: Locate },
-  { name: 'survey', title: 'Survey', Icon: TriangleRight },
-  { name: 'calculator', title: 'Calculator', Icon: Calculator },
-  { name: 'settings', title: 'Settings', Icon: SlidersHorizontal },
+  { name: 'index', title: msg`Projects`, Icon: Folder },
+  { name: 'guidance', title: msg`Guidance`, Icon: Locate },
+  { name: 'survey', title: msg`Survey`, Icon: TriangleRight },
+  { name: 'calculator', title: msg`Calculator`, Icon: Calculator },
+  { name: 'settings', title: msg`Settings`, Icon: SlidersHorizontal },
 ];
 
 export function AppTabs() {
+  const { t } = useLingui();
   const colors = useTheme();
   const insets = useSafeAreaInsets();
 
@@ -42,7 +45,7 @@ export function AppTabs() {
         <Tabs.Screen
           key={name}
           name={name}
-          options={{ title, tabBarIcon: ({ color }) => <Icon size={24} color={color} /> }}
+          options={{ title: t(title), tabBarIcon: ({ color }) => <Icon size={24} color={color} /> }}
         />
       ))}
     </Tabs>

@@ -4,6 +4,7 @@ import { useStore } from '@/common/data/store-provider';
 import { useServices } from '@/common/services';
 import { createCacheSweeper } from '@/common/sharing/cache-sweeper';
 import { purgeDaily } from '@/data/deleting/purge-daily';
+import { log } from '@/lib/log';
 
 /**
  * The chores of each launch and each return to the foreground. One that fails loses nothing and
@@ -15,7 +16,11 @@ export function useHousekeeping() {
 
   useEffect(() => {
     const sweepCache = createCacheSweeper(store.clock, files);
-    const doChores = () => void Promise.allSettled([purgeDaily(store, files), sweepCache()]);
+    function doChores() {
+      for (const chore of [purgeDaily(store, files), sweepCache()]) {
+        chore.catch((error: unknown) => log.failure('housekeeping', error));
+      }
+    }
 
     doChores();
     return lifecycle.onForegroundChange((inForeground) => {
