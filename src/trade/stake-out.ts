@@ -1,6 +1,5 @@
 import type { Length } from '@/records/fields/length';
 
-import { formatCount } from './count';
 import { lengthIn, riseOver } from './length';
 import { roundTo } from './numbers';
 import { type Parsed, refuse } from './typing/parsed';
@@ -10,7 +9,7 @@ const MAX_STAKES = 1000;
 /** Both figures are in the unit of the run, as is `change`, the height above the start. */
 export interface Stake {
   station: number;
-  level: number;
+  elevation: number;
   change: Length;
 }
 
@@ -18,8 +17,16 @@ interface Layout {
   percent: number;
   run: Length;
   spacing: Length;
-  start: Length | null;
+  start: Length;
 }
+
+const ROUND_SPACINGS = [0.5, 1, 2, 5, 10, 20, 25, 50, 100, 200, 500, 1000];
+
+/** The closest round spacing that divides a run into eight lengths or fewer. */
+export const usualSpacing = ({ value, unit }: Length): Length => ({
+  value: ROUND_SPACINGS.find((spacing) => value <= spacing * 8) ?? 2000,
+  unit,
+});
 
 /** A stake at each spacing, and one at the end of the run even if the last gap is short. */
 export function stakeOut({ percent, run, spacing, start }: Layout): Parsed<Stake[]> {
@@ -27,14 +34,14 @@ export function stakeOut({ percent, run, spacing, start }: Layout): Parsed<Stake
   const step = lengthIn(spacing, unit);
   const count = Math.max(1, Math.ceil(roundTo(run.value / step, 6))) + 1;
   if (count > MAX_STAKES + 1) {
-    return refuse(`That makes over ${formatCount(MAX_STAKES, 'stake')}. Use a wider spacing.`);
+    return refuse(`tooManyStakes:${MAX_STAKES}`);
   }
 
-  const datum = start ? lengthIn(start, unit) : 0;
+  const datum = lengthIn(start, unit);
   const stakes = Array.from({ length: count }, (_, index) => {
     const station = index === count - 1 ? run.value : index * step;
     const change = riseOver({ value: station, unit }, percent);
-    return { station, level: datum + change.value, change };
+    return { station, elevation: datum + change.value, change };
   });
   return { value: stakes };
 }

@@ -2,9 +2,12 @@ import { fireEvent, render, screen } from '@testing-library/react-native';
 import { useLayoutEffect } from 'react';
 import { Keyboard, ScrollView, TextInput } from 'react-native';
 
+import { english } from '@test/words';
+
 import { Overlay, OverlayHost, OverlayProvider } from './overlay';
 import { SheetBody } from './sheet';
 import { TextField } from './text-field';
+import { WordsProvider } from './words';
 
 test('a sheet that the keyboard shrinks scrolls to the focused field, if that is hidden', async () => {
   const { getInnerViewRef, scrollTo } = ScrollView.prototype;
@@ -49,7 +52,11 @@ test('an overlay puts the keyboard away once, before a field of its own can take
 });
 
 test('a field selects its text as it takes focus, and never while it is typed in', async () => {
-  await render(<TextField label="Length" value="12" selectTextOnFocus />);
+  await render(
+    <WordsProvider words={english}>
+      <TextField label="Length" value="12" selectTextOnFocus />
+    </WordsProvider>,
+  );
   const field = screen.getByLabelText('Length');
   expect(field).toHaveProp('selectTextOnFocus', true);
 

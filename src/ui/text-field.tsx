@@ -1,16 +1,20 @@
 import { type ComponentProps, type ReactNode, useState } from 'react';
 import { StyleSheet, TextInput } from 'react-native';
 
+import { describeProblem } from '@/words/problems';
+
 import { Inline, Stack } from './stack';
 import { Text } from './text';
 import { useTheme } from './theme';
 import { fonts, radius, space, touch } from './tokens';
+import { useWords } from './words';
 
 export interface TextFieldProps extends Omit<ComponentProps<typeof TextInput>, 'style'> {
   label: string;
   /** Leaves the label to screen readers, where a placeholder says enough. */
   hideLabel?: boolean;
   hint?: string;
+  /** A `Problem` code, which is put into words here, or a sentence. */
   error?: string;
   /** Inside the field, at its right: a unit or a button. */
   trailing?: ReactNode;
@@ -27,6 +31,7 @@ function useTypedText(value: string | undefined) {
 }
 
 export function TextField({ label, hideLabel, hint, error, trailing, ...input }: TextFieldProps) {
+  const words = useWords();
   const colors = useTheme();
   const [focused, setFocused] = useState(false);
   const [text, setText] = useTypedText(input.value);
@@ -65,7 +70,7 @@ export function TextField({ label, hideLabel, hint, error, trailing, ...input }:
       </Inline>
       {!!error && (
         <Text role="alert" variant="label" tone="danger">
-          {error}
+          {describeProblem(words, error)}
         </Text>
       )}
       {!error && !!hint && (

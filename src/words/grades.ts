@@ -114,12 +114,15 @@ export function otherUnits(shown: GradeUnit, runUnit: LengthUnit) {
 
 export function gradeWords(t: Translate, numbers: NumberWords, isEnglish: boolean) {
   const { number, fixed, typed } = numbers;
-  const affixes = memoize((unit: GradeUnit) => t(PATTERNS[unit]).split(size));
+  const affixes = memoize((unit: GradeUnit) => {
+    const [prefix = '', suffix = ''] = t(PATTERNS[unit]).split(size);
+    return { prefix, suffix };
+  });
   const display = memoize((precision: Precision) => displayDigits(numbers, precision));
   const exact = exactDigits(numbers);
 
   function partsOf(percent: number, unit: GradeUnit, write: Digits) {
-    const [prefix = '', suffix = ''] = affixes(unit);
+    const { prefix, suffix } = affixes(unit);
     const written = write(GRADE_UNITS[unit].fromPercent(Math.abs(percent)));
     const sign = written !== null && /[1-9]/.test(written) ? Math.sign(percent) : 0;
     const digits = written === null ? t(msg`Level`) : (sign < 0 ? MINUS : '') + prefix + written;
@@ -197,6 +200,7 @@ export function gradeWords(t: Translate, numbers: NumberWords, isEnglish: boolea
       .join(' · ');
 
   return {
+    affixes,
     gradeParts,
     grade,
     exactGrade,

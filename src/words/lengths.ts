@@ -5,7 +5,7 @@ import type { Length, LengthUnit } from '@/records/fields/length';
 import { elevationDecimals } from '@/trade/length';
 import { roundTo, roundToStep } from '@/trade/numbers';
 
-import type { NumberWords, Translate } from './numbers';
+import { MINUS, type NumberWords, type Translate } from './numbers';
 
 export const SYMBOLS = {
   m: msg({ message: 'm', context: 'unit' }),
@@ -41,6 +41,17 @@ export function lengthWords(t: Translate, { number, fixed, fraction, count }: Nu
     if (inches < 12) return rest;
     const feet = `${Math.floor(inches / 12)} ${symbol('ft')}`;
     return inches % 12 === 0 ? feet : `${feet} ${rest}`;
+  }
+
+  /** What to put in a field whose unit is `unit`, so that it reads back as the same length. */
+  function lengthText(stored: Length | null, unit: LengthUnit) {
+    if (!stored) return '';
+    const isWhole = (parts: number) => Number.isInteger(roundTo(stored.value * parts, 5));
+    if (stored.unit === 'ft' && !isWhole(1000) && isWhole(12 * 16)) {
+      return (stored.value < 0 ? MINUS : '') + tape(stored);
+    }
+    const digits = number(stored.value, 6);
+    return stored.unit === unit ? digits : `${digits} ${symbol(stored.unit)}`;
   }
 
   /** As `tape`, but to 1/4 in or 5 mm if it has a ±, which is in the same unit. */
@@ -85,5 +96,16 @@ export function lengthWords(t: Translate, { number, fixed, fraction, count }: Nu
     return t(unit === 'm' ? msg`${amount} t` : msg`${amount} tons`);
   }
 
-  return { symbol, length, tape, height, heightPlusMinus, elevations, area, volume, weight };
+  return {
+    symbol,
+    length,
+    tape,
+    lengthText,
+    height,
+    heightPlusMinus,
+    elevations,
+    area,
+    volume,
+    weight,
+  };
 }

@@ -4,6 +4,7 @@ import { type MessageDescriptor, setupI18n } from '@lingui/core';
 import { type CompiledMessage, compileMessage } from '@lingui/message-utils/compileMessage';
 
 import { memoize } from '@/lib/memoize';
+import type { GradeUnit } from '@/records/fields/target';
 import { isolate } from '@/records/fields/text';
 import { type Language, languageSchema } from '@/records/local/settings';
 import type { Locale } from '@/services/device';
@@ -71,6 +72,13 @@ export function createWords(locale: Locale, language: Language = 'en', catalog: 
     ...dateWords(tag),
   };
 }
+
+/** For what is stored, and for files that programs read: English, with a point. */
+export const plainWords = createWords({ tag: 'en-US', region: null, decimalSeparator: '.' });
+
+/** The spelling to store for a steepness that was worked out. No ratio spells a level surface. */
+export const spellingOf = (percent: number, unit: GradeUnit) =>
+  plainWords.exactGrade(percent, percent < 0.001 ? 'percent' : unit);
 
 /** English is in the source. Another language's catalog is loaded when it is first used. */
 export async function loadWords(locale: Locale, language: Language) {

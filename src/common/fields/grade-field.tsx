@@ -1,10 +1,9 @@
 import type { GradeUnit } from '@/records/fields/target';
 import { parseGrade } from '@/trade/typing/parse-grade';
-import { GRADE_UNITS } from '@/trade/units';
 import { useWords } from '@/ui/words';
 import { echoGrade } from '@/words/targets';
 
-import { GRADE_KEYS } from './keys';
+import { gradeKeys } from './keys';
 import { NumberField, type NumberFieldProps } from './number-field';
 import { useDecimalSeparator, useGradeFormat } from './use-formats';
 
@@ -13,19 +12,27 @@ interface Props extends NumberFieldProps {
   unit?: GradeUnit;
 }
 
-export function GradeField({ unit, hint, ...field }: Props) {
+export function GradeField({ unit: given, hint, ...field }: Props) {
   const words = useWords();
   const format = useGradeFormat();
-  const { prefix, suffix } = GRADE_UNITS[unit ?? format.unit];
-  const parsed = parseGrade(field.value, unit ?? format.unit, useDecimalSeparator());
+  const separator = useDecimalSeparator();
+  const unit = given ?? format.unit;
+  const { prefix, suffix } = words.affixes(unit);
+  const parsed = parseGrade(field.value, unit, separator);
+
+  function describeMeaning(text: string) {
+    const percent = parseGrade(text, unit, separator).value?.grade.percent;
+    return percent === undefined ? text : `${text} = ${words.exactGrade(percent, 'percent')}`;
+  }
 
   return (
     <NumberField
       {...field}
       parsed={parsed}
       hint={(parsed.value && echoGrade(words, parsed.value.grade)) || hint}
-      unitName={prefix ? `${prefix}N` : suffix.trim()}
-      keys={GRADE_KEYS}
+      unitName={prefix ? `${prefix}…` : suffix.trim()}
+      keys={gradeKeys(words)}
+      describeMeaning={describeMeaning}
     />
   );
 }

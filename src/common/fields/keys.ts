@@ -1,3 +1,9 @@
+import { msg } from '@lingui/core/macro';
+
+import type { GradeUnit } from '@/records/fields/target';
+import { GRADE_UNIT_NAMES } from '@/words/grades';
+import type { Words } from '@/words/words';
+
 /** What the number pad lacks. */
 export interface Key {
   label: string;
@@ -12,32 +18,45 @@ const adds = (label: string, added: string, name?: string): Key => ({
   press: (text) => text.trimEnd() + added,
 });
 
-/** Takes the place of a unit that is already there. */
-const unit = (suffix: string, name?: string): Key => ({
+const fractionKeys = (words: Words) => [
+  adds(words.t(msg({ message: 'space', context: 'key' })), ' '),
+  adds('/', '/', words.t(msg`Fraction bar`)),
+];
+
+/** Takes the place of a unit that is already there, which may be the `pitch` "in 12". */
+const unitKey = (suffix: string, pitch?: string): Key => ({
   label: suffix.trim(),
-  name,
-  press: (text) => text.replace(/( in 12|\D+)$/, '') + suffix,
+  press: (text) =>
+    (pitch && text.endsWith(pitch) ? text.slice(0, -pitch.length) : text.replace(/\P{Nd}+$/u, '')) +
+    suffix,
 });
 
-const FRACTION_KEYS = [adds('space', ' '), adds('/', '/', 'Fraction bar')];
+export function gradeKeys(words: Words): Key[] {
+  const key = (unit: GradeUnit) =>
+    unitKey(words.affixes(unit).suffix, words.affixes('pitch').suffix);
+  const named = (unit: GradeUnit) => ({ ...key(unit), name: words.t(GRADE_UNIT_NAMES[unit]) });
+  return [
+    ...fractionKeys(words),
+    adds(':', ':', words.t(msg`Ratio sign`)),
+    named('percent'),
+    named('degree'),
+    key('inPerFt'),
+    key('mmPerM'),
+    key('pitch'),
+  ];
+}
 
-export const GRADE_KEYS = [
-  ...FRACTION_KEYS,
-  adds(':', ':', 'Ratio sign'),
-  unit('%', 'Percent'),
-  unit('°', 'Degrees'),
-  unit(' in/ft'),
-  unit(' mm/m'),
-  unit(' in 12'),
-];
-
-export const DISTANCE_KEYS = [...FRACTION_KEYS, unit(' ft '), unit(' in'), unit(' m'), unit(' mm')];
-
-export const SIGNED_LENGTH_KEYS: Key[] = [
-  ...DISTANCE_KEYS,
-  {
+export function lengthKeys(words: Words, isSigned = false): Key[] {
+  const sign: Key = {
     label: '+/−',
-    name: 'Change sign',
-    press: (text) => (/^[-−]/.test(text) ? text.slice(1) : `−${text}`),
-  },
-];
+    name: words.t(msg`Change sign`),
+    press: (text) => (/^[-−]/.test(text) ? text.slice(1) : `−${text.replace(/^\+/, '')}`),
+  };
+  return [
+    ...fractionKeys(words),
+    // Inches may follow.
+    unitKey(` ${words.symbol('ft')} `),
+    ...(['in', 'm', 'mm'] as const).map((unit) => unitKey(` ${words.symbol(unit)}`)),
+    ...(isSigned ? [sign] : []),
+  ];
+}

@@ -1,8 +1,8 @@
 import type { LengthUnit } from '@/records/fields/length';
-import { formatLength } from '@/trade/length';
 import { parseDistance, parseLength } from '@/trade/typing/parse-length';
+import { useWords } from '@/ui/words';
 
-import { DISTANCE_KEYS, SIGNED_LENGTH_KEYS } from './keys';
+import { lengthKeys } from './keys';
 import { NumberField, type NumberFieldProps } from './number-field';
 import { useDecimalSeparator, useRunUnit } from './use-formats';
 
@@ -14,18 +14,20 @@ interface Props extends NumberFieldProps {
 }
 
 export function LengthField({ unit, signed, hint, ...field }: Props) {
+  const words = useWords();
   const runUnit = useRunUnit();
   const parse = signed ? parseLength : parseDistance;
   const parsed = parse(field.value, unit ?? runUnit, useDecimalSeparator());
-  const isPlain = /^\s*[-−]?[\d.]+ ?(m|ft)?\s*$/.test(field.value);
+  // A comma before three digits may have been taken either way, so it is echoed too.
+  const isPlain = /^\s*[-−]?(\d*\.?\d*|\d+,\d\d?) ?(m|ft)?\s*$/.test(field.value);
 
   return (
     <NumberField
       {...field}
       parsed={parsed}
-      hint={parsed.value && !isPlain ? formatLength(parsed.value) : hint}
-      unitName={unit ?? runUnit}
-      keys={signed ? SIGNED_LENGTH_KEYS : DISTANCE_KEYS}
+      hint={parsed.value && !isPlain ? words.length(parsed.value) : hint}
+      unitName={words.symbol(unit ?? runUnit)}
+      keys={lengthKeys(words, signed)}
     />
   );
 }

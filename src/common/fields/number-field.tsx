@@ -1,6 +1,7 @@
+import { useLingui } from '@lingui/react/macro';
 import KeyboardIcon from 'lucide-react-native/icons/keyboard';
-import { useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { createContext, type ReactNode, use, useEffect, useState } from 'react';
+import { StyleSheet, useWindowDimensions, type ViewStyle } from 'react-native';
 
 import type { Parsed } from '@/trade/typing/parsed';
 import { Button } from '@/ui/button';
@@ -9,9 +10,9 @@ import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { TextField, type TextFieldProps } from '@/ui/text-field';
 import { space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
 
 import type { Key } from './keys';
-import { usePaused } from './use-paused';
 
 export interface NumberFieldProps extends Omit<TextFieldProps, 'trailing'> {
   value: string;
@@ -25,21 +26,62 @@ interface Props extends NumberFieldProps {
   /** What a bare number is in. */
   unitName: string;
   keys: Key[];
+  /** Labels the button for one meaning of ambiguous text. */
+  describeMeaning?: (text: string) => string;
+}
+
+const PAUSE_MS = 600;
+
+/** False while the text is still changing, so that "0" on the way to "0.5" is not complained of. */
+function usePaused(text: string) {
+  const [settled, setSettled] = useState(text);
+
+  useEffect(() => {
+    const timer = setTimeout(() => setSettled(text), PAUSE_MS);
+    return () => clearTimeout(timer);
+  }, [text]);
+
+  return settled === text;
+}
+
+const WidthInRow = createContext<ViewStyle | null>(null);
+
+/** Number fields two abreast. One takes the whole width for its keys, and each does for large text. */
+export function FieldRow({ isStacked, children }: { isStacked?: boolean; children: ReactNode }) {
+  const { fontScale } = useWindowDimensions();
+  return (
+    <Inline wrap style={styles.row}>
+      <WidthInRow value={isStacked || fontScale > 1.3 ? styles.whole : styles.half}>
+        {children}
+      </WidthInRow>
+    </Inline>
+  );
 }
 
 /**
  * Plain numbers get the phone's large number pad. Fractions and units are one tap away on keys of
  * the same size, since no system keypad has them all.
  */
-export function NumberField({ parsed, unitName, hideUnit, keys, error, ...field }: Props) {
+export function NumberField({
+  parsed,
+  unitName,
+  hideUnit,
+  keys,
+  describeMeaning,
+  error,
+  ...field
+}: Props) {
+  const { t } = useLingui();
+  const words = useWords();
+  const width = use(WidthInRow);
   const { value, onChangeText } = field;
   const [showsKeys, setShowsKeys] = useState(false);
   const isPaused = usePaused(value);
   const complains = value.trim() !== '' && (isPaused || parsed.meanings);
-  const hasOwnUnit = /[a-z%°º:'"‘’“”′″]/i.test(value);
+  const hasOwnUnit = /[a-z%٪‰°º:'"‘’“”′″]|\d\+/i.test(value);
 
   return (
-    <Stack gap="s">
+    <Stack gap="s" style={width && showsKeys ? styles.whole : width}>
       <TextField
         inputMode="decimal"
         autoCapitalize="none"
@@ -56,7 +98,7 @@ export function NumberField({ parsed, unitName, hideUnit, keys, error, ...field 
               </Text>
             )}
             <IconButton
-              label="Fraction and unit keys"
+              label={t`Fraction and unit keys`}
               icon={KeyboardIcon}
               tone={showsKeys ? 'ink' : 'accent'}
               aria-expanded={showsKeys}
@@ -80,14 +122,21 @@ export function NumberField({ parsed, unitName, hideUnit, keys, error, ...field 
           ))}
         </Inline>
       )}
-      {parsed.meanings?.map(({ label, text }) => (
-        <Button key={text} label={label} onPress={() => onChangeText(text)} />
+      {parsed.meanings?.map(words.spelling).map((text) => (
+        <Button
+          key={text}
+          label={describeMeaning?.(text) ?? text}
+          onPress={() => onChangeText(text)}
+        />
       ))}
     </Stack>
   );
 }
 
 const styles = StyleSheet.create({
+  row: { alignItems: 'flex-start' },
+  half: { flexGrow: 1, flexBasis: '45%' },
+  whole: { flexBasis: '100%' },
   trailing: { marginRight: -space.m },
   key: { paddingHorizontal: 0 },
 });

@@ -1,8 +1,8 @@
 import { useLocalValue } from '@/common/data/use-local-value';
-import { useServices } from '@/common/services';
 import { settings } from '@/records/local/settings';
-import type { GradeFormat } from '@/trade/format-grade';
 import { runUnitOf } from '@/trade/length';
+import type { GradeFormat } from '@/trade/units';
+import { useWords } from '@/ui/words';
 
 export function useGradeFormat(): GradeFormat {
   const [unit] = useLocalValue(settings.unit);
@@ -13,8 +13,8 @@ export function useGradeFormat(): GradeFormat {
 /** The unit chosen in Settings or, until one is, that of the phone's region. */
 export function useRunUnit() {
   const [chosen] = useLocalValue(settings.runUnit);
-  const { region } = useServices().device.locale;
+  const { region } = useWords().locale;
   return chosen ?? runUnitOf(region);
 }
 
-export const useDecimalSeparator = () => useServices().device.locale.decimalSeparator;
+export const useDecimalSeparator = () => useWords().locale.decimalSeparator;

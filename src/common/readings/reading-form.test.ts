@@ -1,9 +1,10 @@
 import { slopesOf } from '@/trade/targets/verdict';
+import { english } from '@test/words';
 
 import { changedDetails, formSchema, formTextOf } from './reading-form';
 
 function submit(typed, setting = {}) {
-  const text = { ...formTextOf({}, 'ft', '.'), ...typed };
+  const text = { ...formTextOf({}, 'ft', english), ...typed };
   const schema = formSchema(text, {
     gradeUnit: 'percent',
     separator: '.',
@@ -31,7 +32,7 @@ test.each([
 
 test('a rise or fall needs a distance, and cannot be steeper than 100%', () => {
   expect(Object.keys(submit({ entry: 'height', height: '1' }))).toEqual(['distance']);
-  expect(submit({ entry: 'height', height: '11', distance: '10' }).height).toMatch('Too steep');
+  expect(submit({ entry: 'height', height: '11', distance: '10' }).height).toMatch('tooSteep');
 });
 
 test('a distance is in the chosen unit unless it names its own, and may be left out', () => {
@@ -47,12 +48,12 @@ test('a field that is not on show is neither checked nor saved', () => {
 
   expect(submit(hidden)).toMatchObject({ typed: null, details: { labelText: '' } });
   expect(submit({ ...hidden, labelType: 'custom' })).toEqual({
-    labelText: 'Use at most 80 characters',
+    labelText: 'tooLong:80',
   });
 });
 
 test('the first reading needs a project name', () => {
-  expect(submit({}, { needsProject: true })).toEqual({ projectName: 'Enter a name' });
+  expect(submit({}, { needsProject: true })).toEqual({ projectName: 'noName' });
 });
 
 test('an edit writes only what was touched', () => {

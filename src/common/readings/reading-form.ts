@@ -7,10 +7,10 @@ import { nameSchema } from '@/records/fields/text';
 import { type Reading, readingFieldsSchema } from '@/records/types/reading';
 import { slopesOf } from '@/trade/targets/verdict';
 import { numberSchemas } from '@/trade/typing/number-schemas';
-import { signedPercent, TOO_STEEP } from '@/trade/typing/parse-grade';
-import { lengthText } from '@/trade/typing/parse-length';
+import { signedPercent } from '@/trade/typing/parse-grade';
 import type { DecimalSeparator } from '@/trade/typing/parsed';
 import { directionTyped } from '@/trade/typing/sign';
+import type { Words } from '@/words/words';
 
 const { labelType, labelText, note, photoId } = readingFieldsSchema.shape;
 
@@ -32,11 +32,7 @@ export const formTextSchema = z.object({
 });
 export type FormText = z.infer<typeof formTextSchema>;
 
-export function formTextOf(
-  reading: Partial<Reading>,
-  unit: LengthUnit,
-  separator: DecimalSeparator,
-): FormText {
+export function formTextOf(reading: Partial<Reading>, unit: LengthUnit, words: Words): FormText {
   const {
     distanceFromPrev = null,
     labelType = 'none',
@@ -44,7 +40,7 @@ export function formTextOf(
     note = '',
     photoId = null,
   } = reading;
-  const distance = lengthText(distanceFromPrev, unit, separator);
+  const distance = words.lengthText(distanceFromPrev, unit);
   const blank = { projectName: '', entry: null, grade: '', height: '', picture: null };
   return { ...blank, direction: 'downhill', distance, unit, labelType, labelText, note, photoId };
 }
@@ -98,7 +94,7 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
         Math.abs(slopesOf({ observation: typed, ...details }).running ?? 0) <= MAX_GRADE_PERCENT,
       {
         path: ['height'],
-        error: TOO_STEEP,
+        error: `tooSteep:${gradeUnit}`,
       },
     );
 }

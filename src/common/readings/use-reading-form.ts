@@ -4,6 +4,7 @@ import { useForm, type UseFormReturn } from 'react-hook-form';
 
 import { useDecimalSeparator, useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
 import type { Reading } from '@/records/types/reading';
+import { useWords } from '@/ui/words';
 
 import { formSchema, type FormText, formTextOf, type FormValues } from './reading-form';
 
@@ -21,13 +22,14 @@ export function useReadingForm(
   reading: Partial<Reading>,
   { recovered, entry = null, needsProject = false }: Options,
 ): ReadingForm {
+  const words = useWords();
   const separator = useDecimalSeparator();
   const setting = { gradeUnit: useGradeFormat().unit, separator, needsProject };
   const runUnit = useRunUnit();
   // The unit does not follow: that would turn a typed 8 ft into 8 m.
   const [unit] = useState(reading.distanceFromPrev?.unit ?? runUnit);
   const form = useForm<FormText, unknown, FormValues>({
-    values: { ...formTextOf(reading, unit, separator), entry },
+    values: { ...formTextOf(reading, unit, words), entry },
     resetOptions: { keepDirtyValues: true },
     resolver: (text, ...rest) => zodResolver(formSchema(text, setting))(text, ...rest),
   });

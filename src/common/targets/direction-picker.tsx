@@ -1,6 +1,7 @@
+import { useLingui } from '@lingui/react/macro';
+
 import type { Direction } from '@/records/fields/target';
 import { Segmented } from '@/ui/segmented';
-import { useWords } from '@/ui/words';
 import { DIRECTION_NAMES } from '@/words/targets';
 
 interface Props {
@@ -9,11 +10,11 @@ interface Props {
 }
 
 export function DirectionPicker(props: Props) {
-  const words = useWords();
+  const { t } = useLingui();
   const directions = (['uphill', 'neutral', 'downhill'] as const).map((value) => ({
     value,
-    label: words.t(DIRECTION_NAMES[value]),
+    label: t(DIRECTION_NAMES[value]),
   }));
 
-  return <Segmented label="Direction" size="glove" options={directions} {...props} />;
+  return <Segmented label={t`Direction`} size="glove" options={directions} {...props} />;
 }

@@ -1,16 +1,18 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { useLingui } from '@lingui/react/macro';
 import { Controller, useForm, useFormState } from 'react-hook-form';
 import { z } from 'zod';
 
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
+import { log } from '@/lib/log';
 import type { GradeRule, Target } from '@/records/fields/target';
-import { isSameRule } from '@/trade/targets/target';
 import { BLANK_AIM, BLANK_LIMIT, draftOf } from '@/trade/typing/target-draft';
 import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
-import { messageOf } from '@/ui/message-of';
 import { Sheet } from '@/ui/sheet';
 import { Inline } from '@/ui/stack';
+import { useWords } from '@/ui/words';
+import { describeError } from '@/words/errors';
 
 import { TargetFields } from './target-fields';
 
@@ -27,9 +29,15 @@ interface Props<Value> {
 }
 
 export function TargetSheet({ title, value, onSave, clear, onClose, ...options }: Props<Target>) {
+  const { t } = useLingui();
+  const words = useWords();
   const dialog = useDialog();
   const { target } = useNumberSchemas();
-  const first = value ? draftOf(value) : options.limitsOnly ? BLANK_LIMIT : BLANK_AIM;
+  const first = value
+    ? draftOf(value, words.spelling)
+    : options.limitsOnly
+      ? BLANK_LIMIT
+      : BLANK_AIM;
   const { control, handleSubmit } = useForm({
     resolver: zodResolver(z.object({ target })),
     defaultValues: { target: first },
@@ -41,15 +49,12 @@ export function TargetSheet({ title, value, onSave, clear, onClose, ...options }
       await action();
       onClose();
     } catch (error) {
-      dialog.tell({ title: 'Could not save', message: messageOf(error) });
+      log.failure('saving a target', error);
+      dialog.tell({ title: t`Could not save`, message: describeError(words, error) });
     }
   }
 
-  const submit = handleSubmit(({ target: { rule, direction } }) => {
-    // A grade from the Calculator is more exact than its spelling, and stays so until retyped.
-    const isRetyped = !value || !isSameRule(rule, value.rule);
-    return finish(() => onSave({ rule: isRetyped ? rule : value.rule, direction }));
-  });
+  const submit = handleSubmit((values) => finish(() => onSave(values.target)));
   const save = () => void submit();
 
   return (
@@ -67,7 +72,7 @@ export function TargetSheet({ title, value, onSave, clear, onClose, ...options }
               onPress={() => void finish(clear.onPress)}
             />
           )}
-          <Button label="Done" variant="primary" size="glove" grow onPress={save} />
+          <Button label={t`Done`} variant="primary" size="glove" grow onPress={save} />
         </Inline>
       }
     >

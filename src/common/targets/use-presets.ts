@@ -1,11 +1,16 @@
-import { useStoreQuery } from '@/common/data/use-store-query';
+import { useLiveQuery } from '@/common/data/queries';
+import { useGradeFormat } from '@/common/fields/use-formats';
 import { listPresets } from '@/data/presets';
-import { BUILT_IN_PRESETS, type NamedRule } from '@/trade/targets/presets';
+import type { NamedRule } from '@/trade/targets/presets';
+import { useWords } from '@/ui/words';
+import { builtInPresets } from '@/words/published-limits';
 
-export const useCustomPresets = () => useStoreQuery(['presets'], ['preset'], listPresets);
+export const useBuiltInPresets = () => builtInPresets(useWords(), useGradeFormat().unit);
+
+export const useCustomPresets = () => useLiveQuery(listPresets);
 
 /** The built-in presets, then the user's own in their order. */
 export const usePresets = (): NamedRule[] => [
-  ...BUILT_IN_PRESETS,
+  ...useBuiltInPresets(),
   ...(useCustomPresets().data ?? []),
 ];

@@ -1,23 +1,41 @@
-import type { Length, LengthUnit } from '@/records/fields/length';
+import { z } from 'zod';
+
+import { type Length, type LengthUnit, lengthUnitSchema } from '@/records/fields/length';
 import { type GradeUnit, MAX_GRADE_PERCENT, type SpelledGrade } from '@/records/fields/target';
-import { formatExactGrade } from '@/trade/format-grade';
-import { gradeOf } from '@/trade/length';
+import { localValue } from '@/records/local/local-value';
+import { gradeOf, lengthIn } from '@/trade/length';
 import { roundTo } from '@/trade/numbers';
-import { parseGrade, TOO_STEEP } from '@/trade/typing/parse-grade';
+import { parseGrade, signedPercent } from '@/trade/typing/parse-grade';
 import { parseDistance, parseLength } from '@/trade/typing/parse-length';
-import type { DecimalSeparator } from '@/trade/typing/parsed';
+import type { DecimalSeparator, Problem } from '@/trade/typing/parsed';
 import { directionTyped } from '@/trade/typing/sign';
+import { spellingOf } from '@/words/words';
 
-export interface Entry {
+const text = z.string().default('');
+const flag = z.boolean().default(false);
+
+/** The Calculator as it was left, right or wrong. */
+const inputsSchema = z.object({
   /** From rise and run to grade. */
-  reverse: boolean;
-  grade: string;
-  rise: string;
-  run: string;
-  direction: 'uphill' | 'downhill';
-}
+  reverse: flag,
+  /** In reverse, `start` and `end` take the place of `rise`. */
+  byElevations: flag,
+  stakesOut: flag,
+  grade: text,
+  rise: text,
+  start: text,
+  end: text,
+  run: text,
+  spacing: text,
+  direction: z.enum(['uphill', 'downhill']).default('downhill'),
+  /** Null follows Settings. */
+  unit: lengthUnitSchema.nullable().default(null),
+});
+export type Inputs = z.infer<typeof inputsSchema>;
 
-export interface Slope {
+export const calculatorInputs = localValue('calculator', inputsSchema, inputsSchema.parse({}));
+
+export interface Calculation {
   grade: SpelledGrade;
   /** Signed. */
   percent: number;
@@ -26,36 +44,48 @@ export interface Slope {
 
 interface Units {
   gradeUnit: GradeUnit;
-  lengthUnit: LengthUnit;
+  runUnit: LengthUnit;
   separator: DecimalSeparator;
 }
 
+interface Outcome {
+  /** What any other bare length is in: the run's own unit, so that 0.15 over 12 m is not feet. */
+  unit: LengthUnit;
+  /** There is none while a field is blank or wrong, which the field says itself. */
+  calculation?: Calculation;
+  error?: Problem;
+}
+
 /** A typed sign overrides the chosen direction. */
-export const directionOf = (entry: Entry) =>
-  directionTyped(entry.reverse ? entry.rise : entry.grade) ?? entry.direction;
+export const directionOf = ({ reverse, rise, grade, direction }: Inputs) =>
+  directionTyped(reverse ? rise : grade) ?? direction;
 
-/** No slope while a field is blank or wrong, which the field says itself. */
-export function calculate(entry: Entry, units: Units): { slope?: Slope; error?: string } {
-  const { gradeUnit, lengthUnit, separator } = units;
-  const run = parseDistance(entry.run, lengthUnit, separator).value;
-  if (!run) return {};
+/** Signed, in `unit`. */
+function riseOf(inputs: Inputs, unit: LengthUnit, separator: DecimalSeparator) {
+  const [rise, start, end] = [inputs.rise, inputs.start, inputs.end].map((typed) => {
+    const { value } = parseLength(typed, unit, separator);
+    return value ? lengthIn(value, unit) : NaN;
+  }) as [number, number, number];
+  if (inputs.byElevations) return end - start;
+  return directionOf(inputs) === 'uphill' ? Math.abs(rise) : -Math.abs(rise);
+}
 
-  const slopeOf = (grade: SpelledGrade) => {
-    const percent = directionOf(entry) === 'uphill' ? grade.percent : -grade.percent;
-    return { slope: { grade, percent, run } };
-  };
+export function calculate(inputs: Inputs, { gradeUnit, runUnit, separator }: Units): Outcome {
+  const run = parseDistance(inputs.run, runUnit, separator).value;
+  if (!run) return { unit: runUnit };
+  const { unit } = run;
 
-  if (!entry.reverse) {
-    const typed = parseGrade(entry.grade, gradeUnit, separator).value;
-    return typed ? slopeOf(typed.grade) : {};
+  if (!inputs.reverse) {
+    const typed = parseGrade(inputs.grade, gradeUnit, separator).value;
+    if (!typed) return { unit };
+    const percent = signedPercent(typed, inputs.direction);
+    return { unit, calculation: { grade: typed.grade, percent, run } };
   }
 
-  const rise = parseLength(entry.rise, lengthUnit, separator).value;
-  if (!rise) return {};
-  const percent = Math.abs(roundTo(gradeOf(rise, run), 9));
-  if (percent > MAX_GRADE_PERCENT) return { error: TOO_STEEP };
-  return slopeOf({
-    percent,
-    spelling: formatExactGrade(percent, percent < 0.001 ? 'percent' : gradeUnit),
-  });
+  const percent = roundTo(gradeOf({ value: riseOf(inputs, unit, separator), unit }, run), 9);
+  const size = Math.abs(percent);
+  if (Number.isNaN(size)) return { unit };
+  if (size > MAX_GRADE_PERCENT) return { unit, error: `tooSteep:${gradeUnit}` };
+  const grade = { percent: size, spelling: spellingOf(size, gradeUnit) };
+  return { unit, calculation: { grade, percent, run } };
 }

@@ -1,10 +1,10 @@
+import { useLingui } from '@lingui/react/macro';
 import Plus from 'lucide-react-native/icons/plus';
 import { useState } from 'react';
 
 import { QueryFallback } from '@/common/data/query-fallback';
 import { useLocalValue } from '@/common/data/use-local-value';
-import { BuiltInPresets } from '@/common/targets/built-in-presets';
-import { PublishedLimitList } from '@/common/targets/published-limit-list';
+import { BuiltInPresets, PublishedLimitList } from '@/common/targets/rule-lists';
 import { useCustomPresets } from '@/common/targets/use-presets';
 import { useSendToGuidance } from '@/common/targets/use-send-to-guidance';
 import type { GradeRule } from '@/records/fields/target';
@@ -20,6 +20,7 @@ import { PresetList } from './preset-list';
 import { PresetSheet } from './preset-sheet';
 
 export function LibraryScreen() {
+  const { t } = useLingui();
   const query = useCustomPresets();
   const presets = query.data;
   const [editing, setEditing] = useState<{ preset: Preset | null } | null>(null);
@@ -32,19 +33,19 @@ export function LibraryScreen() {
   return (
     <Screen
       back
-      title="Grade Library"
-      subtitle="Tap a grade to use it in Guidance."
+      title={t`Grade Library`}
+      subtitle={t`Tap a grade to use it in Guidance.`}
       footer={
-        <Button label="Add preset" variant="primary" icon={Plus} onPress={() => edit(null)} />
+        <Button label={t`Add preset`} variant="primary" icon={Plus} onPress={() => edit(null)} />
       }
     >
       <BuiltInPresets onPick={pick} />
-      <Section title="Your presets">
+      <Section title={t`Your presets`}>
         {!presets && <QueryFallback query={query} />}
         {presets?.length === 0 && (
           <Notice
-            title="No presets yet"
-            message="Add the grades you use most. Each gets a button in Guidance."
+            title={t`No presets yet`}
+            message={t`Add the grades you use most. Each gets a button in Guidance.`}
           />
         )}
         {presets && <PresetList stored={presets} onUse={({ rule }) => pick(rule)} onEdit={edit} />}

@@ -1,4 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { useLingui } from '@lingui/react/macro';
 import { Controller, useForm, useFormState } from 'react-hook-form';
 import { z } from 'zod';
 
@@ -10,11 +11,14 @@ import { usePresets } from '@/common/targets/use-presets';
 import { addPreset } from '@/data/presets';
 import { updateRecord } from '@/data/store/records';
 import type { Preset } from '@/records/types/preset';
-import { presetNameSchema } from '@/trade/targets/presets';
-import { BLANK_AIM, draftOf } from '@/trade/typing/target-draft';
+import { BUILT_IN_PRESETS, presetNameSchema } from '@/trade/targets/presets';
+import type { Problem } from '@/trade/typing/parsed';
+import { directionTyped } from '@/trade/typing/sign';
+import { BLANK_AIM, draftOf, type TargetDraft } from '@/trade/typing/target-draft';
 import { Button } from '@/ui/button';
 import { FormTextField } from '@/ui/form-text-field';
 import { Sheet } from '@/ui/sheet';
+import { useWords } from '@/ui/words';
 
 interface Props {
   /** Null adds one. */
@@ -22,23 +26,35 @@ interface Props {
   onClose: () => void;
 }
 
+/** A sign would be dropped, and +5 then used as 5% downhill. */
+const unsignedDraft = z.custom<TargetDraft>().refine(({ grade }) => !directionTyped(grade), {
+  path: ['grade'],
+  error: 'presetDirection' satisfies Problem,
+});
+
 export function PresetSheet({ preset, onClose }: Props) {
+  const { t } = useLingui();
+  const words = useWords();
   const write = useWrite();
   const schema = z.object({
-    name: presetNameSchema(usePresets().filter(({ id }) => id !== preset?.id)),
-    rule: useNumberSchemas().target.transform(({ rule }) => rule),
+    name: presetNameSchema(
+      [...BUILT_IN_PRESETS, ...usePresets()].filter(({ id }) => id !== preset?.id),
+    ),
+    rule: unsignedDraft.pipe(useNumberSchemas().target).transform(({ rule }) => rule),
   });
   const { control, handleSubmit } = useForm({
     resolver: zodResolver(schema),
     defaultValues: {
       name: preset?.name ?? '',
-      rule: preset ? draftOf({ rule: preset.rule, direction: 'downhill' }) : BLANK_AIM,
+      rule: preset
+        ? draftOf({ rule: preset.rule, direction: 'downhill' }, words.spelling)
+        : BLANK_AIM,
     },
   });
   const { errors, isDirty, dirtyFields, isSubmitting } = useFormState({ control });
 
   const submit = handleSubmit(async (fields) => {
-    const isSaved = await write('Could not save the preset', (tx) =>
+    const isSaved = await write(t`Could not save the preset`, (tx) =>
       preset
         ? updateRecord(tx, 'preset', preset.id, changedValues(fields, dirtyFields))
         : addPreset(tx, fields),
@@ -49,12 +65,12 @@ export function PresetSheet({ preset, onClose }: Props) {
 
   return (
     <Sheet
-      title={preset ? 'Edit preset' : 'New preset'}
+      title={preset ? t`Edit preset` : t`New preset`}
       hasChanges={isDirty}
       onClose={onClose}
-      footer={<Button label="Save" variant="primary" busy={isSubmitting} onPress={save} />}
+      footer={<Button label={t`Save`} variant="primary" busy={isSubmitting} onPress={save} />}
     >
-      <FormTextField control={control} name="name" label="Name" autoFocus={!preset} />
+      <FormTextField control={control} name="name" label={t`Name`} autoFocus={!preset} />
       <Controller
         control={control}
         name="rule"

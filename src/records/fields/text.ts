@@ -3,15 +3,18 @@ import { z } from 'zod';
 /** The most characters that each kind of field takes. */
 export const TEXT_LIMITS = { name: 80, line: 200, note: 10_000, number: 40 } as const;
 
+/** A schema's message is a code, which `words/problems.ts` says to the user. */
+export type TextProblem = 'noName' | `tooLong:${number}`;
+
 const textUpTo = (limit: number) =>
   z
     .string()
     .trim()
-    .max(limit, `Use at most ${limit.toLocaleString('en-US')} characters`);
+    .max(limit, `tooLong:${limit}` satisfies TextProblem);
 
 /** Optional text is stored as the empty string, never as null. */
 export const optionalNameSchema = textUpTo(TEXT_LIMITS.name);
-export const nameSchema = optionalNameSchema.min(1, 'Enter a name');
+export const nameSchema = optionalNameSchema.min(1, 'noName' satisfies TextProblem);
 export const textLineSchema = textUpTo(TEXT_LIMITS.line);
 export const noteSchema = textUpTo(TEXT_LIMITS.note);
 

@@ -1,5 +1,6 @@
 import type { GradeRule } from '@/records/fields/target';
 import { foldText, nameSchema } from '@/records/fields/text';
+import type { Problem } from '@/trade/typing/parsed';
 
 export interface NamedRule {
   id: string;
@@ -18,5 +19,5 @@ const essenceOf = (name: string) => foldText(name).replace(/ /g, '');
 export const presetNameSchema = (others: readonly NamedRule[]) =>
   nameSchema.refine(
     (name) => others.every((other) => essenceOf(other.name) !== essenceOf(name)),
-    'A preset with this name already exists',
+    'presetNameTaken' satisfies Problem,
   );

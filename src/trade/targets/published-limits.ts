@@ -1,70 +1,75 @@
+/* eslint-disable lingui/no-unlocalized-strings -- Sources and spellings are stored as written. */
 import type { GradeRule, SpelledGrade } from '@/records/fields/target';
 
-interface PublishedLimit {
-  name: string;
-  rule: GradeRule;
-  source: string;
-}
+export type Topic = 'access' | 'drains' | 'buildings';
+export type Country = 'US' | 'GB' | 'AU';
 
 const grade = (rise: number, run: number, spelling = `${rise} in ${run}`): SpelledGrade => ({
   percent: (rise * 100) / run,
   spelling,
 });
 
-const limit =
-  (kind: 'atLeast' | 'atMost') =>
-  (name: string, steepness: SpelledGrade, source: string): PublishedLimit => ({
-    name,
-    rule: { kind, grade: steepness },
-    source,
-  });
+const atLeast = (...steepness: Parameters<typeof grade>): GradeRule => ({
+  kind: 'atLeast',
+  grade: grade(...steepness),
+});
 
-const atLeast = limit('atLeast');
-const atMost = limit('atMost');
+const limit = (country: Country, topic: Topic, source: string, rule: GradeRule) => ({
+  country,
+  topic,
+  source,
+  rule,
+});
 
-const DOCUMENT_H = 'Approved Document H, Table 6';
+const ada = (run: number, sections: string) =>
+  limit('US', 'access', `ADA 2010, ${sections}`, { kind: 'atMost', grade: grade(1, run) });
+const ipc = (parts: number) =>
+  limit('US', 'drains', 'IPC 704.1', atLeast(1 / parts, 12, `1/${parts} in/ft`));
+const documentH = (run: number) =>
+  limit('GB', 'drains', 'Approved Document H, Table 6', atLeast(1, run));
 
-export const LOCAL_CODE_REMINDER = 'Codes differ by place and edition. Check your local code.';
+/** By id. Records hold these ids, so one is never renamed or given to another limit. */
+export const PUBLISHED_LIMITS = {
+  adaWalk: ada(20, '403.3'),
+  adaCrossSlope: ada(48, '403.3, 405.3, 405.7.1'),
+  adaRamp: ada(12, '405.2, 406.1'),
+  adaCounterSlope: ada(20, '406.2'),
+  adaFlare: ada(10, '406.3'),
+  adaParking: ada(48, '502.4'),
+  ipcSmallDrain: ipc(4),
+  ipcMediumDrain: ipc(8),
+  ipcLargeDrain: ipc(16),
+  ircGround: limit('US', 'buildings', 'IRC R401.3', atLeast(6, 120, '6 in per 10 ft')),
+  ircPaving: limit('US', 'buildings', 'IRC R401.3', atLeast(2, 100, '2%')),
+  ircShower: limit('US', 'buildings', 'IRC P2709.1', {
+    kind: 'between',
+    grade: grade(1 / 4, 12, '1/4 in 12'),
+    upTo: grade(1 / 2, 12, '1/2 in 12'),
+  }),
+  ibcRoof: limit('US', 'buildings', 'IBC 1507', atLeast(1 / 4, 12, '1/4 in 12')),
+  ukLowFlow: documentH(40),
+  uk100: documentH(80),
+  uk150: documentH(150),
+  auDn100: limit('AU', 'drains', 'AS/NZS 3500.2:2003', atLeast(1.65, 100, '1.65%')),
+};
 
-export const PUBLISHED_LIMITS: { title: string; limits: PublishedLimit[] }[] = [
-  {
-    title: 'Accessible routes',
-    limits: [
-      atMost('Walk, running slope', grade(1, 20), 'ADA 2010, 403.3'),
-      atMost('Walk, ramp or landing, cross slope', grade(1, 48), 'ADA 2010, 403.3, 405.3, 405.7.1'),
-      atMost('Ramp or curb ramp', grade(1, 12), 'ADA 2010, 405.2, 406.1'),
-      atMost('Gutter counter slope', grade(1, 20), 'ADA 2010, 406.2'),
-      atMost('Curb ramp flare', grade(1, 10), 'ADA 2010, 406.3'),
-      atMost('Accessible parking', grade(1, 48), 'ADA 2010, 502.4'),
-    ],
-  },
-  {
-    title: 'Drains',
-    limits: [
-      atLeast('Drain up to 2 1/2 in', grade(1 / 4, 12, '1/4 in/ft'), 'IPC 704.1'),
-      atLeast('Drain 3 to 6 in', grade(1 / 8, 12, '1/8 in/ft'), 'IPC 704.1'),
-      atLeast('Drain 8 in and over', grade(1 / 16, 12, '1/16 in/ft'), 'IPC 704.1'),
-      atLeast('UK foul drain under 1 l/s', grade(1, 40), DOCUMENT_H),
-      atLeast('UK 100 mm drain with a WC', grade(1, 80), DOCUMENT_H),
-      atLeast('UK 150 mm drain with five WCs', grade(1, 150), DOCUMENT_H),
-      atLeast('Australian DN100 drain', grade(1.65, 100, '1.65%'), 'AS/NZS 3500.2:2003'),
-    ],
-  },
-  {
-    title: 'Buildings',
-    limits: [
-      atLeast('Ground by a foundation, first 10 ft', grade(6, 120, '6 in per 10 ft'), 'IRC R401.3'),
-      atLeast('Paving by a foundation', grade(2, 100, '2%'), 'IRC R401.3'),
-      {
-        name: 'Shower floor',
-        rule: {
-          kind: 'between',
-          grade: grade(1 / 4, 12, '1/4 in 12'),
-          upTo: grade(1 / 2, 12, '1/2 in 12'),
-        },
-        source: 'IRC P2709.1',
-      },
-      atLeast('Low-slope roof', grade(1 / 4, 12, '1/4 in 12'), 'IBC 1507'),
-    ],
-  },
-];
+export type PublishedLimitId = keyof typeof PUBLISHED_LIMITS;
+
+const IDS = Object.keys(PUBLISHED_LIMITS) as PublishedLimitId[];
+
+const COUNTRIES: Partial<Record<string, Country>> = { GB: 'GB', AU: 'AU', NZ: 'AU' };
+
+/** Whose codes come first for a phone's region. */
+export const countryOf = (region: string | null) => COUNTRIES[region ?? ''] ?? 'US';
+
+/** The limits of each country and topic, with those of the region first. */
+export function limitGroups(region: string | null) {
+  const groups = new Map<string, { country: Country; topic: Topic; ids: PublishedLimitId[] }>();
+  for (const id of IDS) {
+    const { country, topic } = PUBLISHED_LIMITS[id];
+    const ids = groups.get(country + topic)?.ids ?? [];
+    groups.set(country + topic, { country, topic, ids: [...ids, id] });
+  }
+  const isAbroad = ({ country }: { country: Country }) => Number(country !== countryOf(region));
+  return [...groups.values()].sort((a, b) => isAbroad(a) - isAbroad(b));
+}

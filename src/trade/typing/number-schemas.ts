@@ -1,10 +1,10 @@
 import { z } from 'zod';
 
-import type { Length, LengthUnit } from '@/records/fields/length';
+import type { LengthUnit } from '@/records/fields/length';
 import type { GradeUnit } from '@/records/fields/target';
 
 import { parseGrade } from './parse-grade';
-import { lengthText, parseDistance, parseLength } from './parse-length';
+import { parseDistance, parseLength } from './parse-length';
 import { type DecimalSeparator, fail, type Parsed } from './parsed';
 import { targetDraftSchema } from './target-draft';
 
@@ -31,7 +31,5 @@ export function numberSchemas(unit: GradeUnit, runUnit: LengthUnit, separator: D
     optionalLength: optional(length),
     optionalDistance: optional(distance),
     target: targetDraftSchema(unit, separator),
-    /** The way back, for a form's first values. */
-    lengthText: (value: Length | null) => lengthText(value, runUnit, separator),
   };
 }

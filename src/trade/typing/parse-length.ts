@@ -1,10 +1,11 @@
+/* eslint-disable lingui/no-unlocalized-strings -- Shapes and stored spellings are not wording. */
 import { type Length, type LengthUnit, MAX_DISTANCE } from '@/records/fields/length';
-import { formatTape } from '@/trade/length';
-import { formatNumber, roundTo } from '@/trade/numbers';
 
-import { type DecimalSeparator, type Parsed, refuse, settlePoint } from './parsed';
-import { scan } from './scan';
-import { directionTyped } from './sign';
+import { type DecimalSeparator, type Parsed, type Problem, refuse } from './parsed';
+import { readTyped, type Scanned } from './scan';
+
+/** What a number with no unit is in. With `ftIn`, as on a rod, `4 10` is 4 ft 10 in. */
+export type BareUnit = LengthUnit | 'mm' | 'in' | 'ftIn';
 
 /** Room for any elevation on Earth, in feet. */
 const MAX_LENGTH = 30_000;
@@ -19,55 +20,89 @@ const WORD_UNITS = new Map<string, [LengthUnit, number]>([
   ['yd', ['ft', 1 / 3]],
 ]);
 
-export function lengthOf(amount: number, word: string): Length | undefined {
+const feetAndInches = (feet: number, inches: number): Parsed<Length> =>
+  inches < 12 ? { value: { value: feet + inches / 12, unit: 'ft' } } : refuse('tooManyInches');
+
+/** A length that names its units, such as "# ft # in". Undefined if the shape is not one. */
+export function lengthOf(
+  shape: string,
+  [first = 1, second = 0]: number[],
+): Parsed<Length> | undefined {
+  if (/^# ft (- )?#( in)?$|^# - # in$/.test(shape)) return feetAndInches(first, second);
+
+  const [, meters, word = ''] = /^(# m )?(?:# )?(\w+)$/.exec(shape) ?? [];
   const [unit, perUnit = 1] = WORD_UNITS.get(word) ?? [];
-  return unit && { value: amount / perUnit, unit };
+  if (!unit || (meters && !/^# m # [cm]m$/.test(shape))) return undefined;
+  if (meters && second >= perUnit) return refuse('overAMeter');
+  return { value: { value: meters ? first + second / perUnit : first / perUnit, unit } };
 }
 
-function readLength(text: string, unit: LengthUnit, separator: DecimalSeparator): Parsed<Length> {
-  const scanned = scan(text, separator);
-  if (scanned.error !== undefined) return scanned;
-  const { shape, amounts } = scanned.value;
-  const isNegative = directionTyped(text) === 'downhill';
-  const [first = 0, inches = 0] = amounts.map((amount) => (isNegative ? 0 - amount : amount));
+/** In a field of feet and inches `4 3/8` is 4 ft 3/8 in, and `4.10` could be either rod's. */
+function onInchRod({ amounts: [amount = 0], tidy }: Scanned): Parsed<Length> {
+  const [feet = '', decimals] = tidy.split('.');
+  if (!Number(decimals)) return feetAndInches(Math.floor(amount), amount % 1);
+  return refuse('severalLengths', [`${feet} ft ${decimals ?? ''} in`, `${tidy} ft`]);
+}
 
-  if (/^# ft (- )?#( in)?$/.test(shape)) {
-    if (Math.abs(inches) >= 12) return refuse('The inches after feet must be less than 12');
-    return { value: { value: first + inches / 12, unit: 'ft' } };
+function sizeOf(scanned: Scanned, unit: BareUnit): Parsed<Length> | undefined {
+  const { shape, amounts, figures } = scanned;
+  const [first = 0, second = 0] = amounts;
+  const [large = '', small = ''] = figures;
+  const wholeDigits = /^\d+(?![\d /-])/.exec(small)?.[0].length ?? 0;
+
+  if (shape === '#') return unit === 'ftIn' ? onInchRod(scanned) : lengthOf(`# ${unit}`, amounts);
+
+  // A station counts hundreds of feet or thousands of meters.
+  if (/^# \+ #( ft| m)?$/.test(shape)) {
+    const usual = { 2: 'ft', 3: 'm' }[wholeDigits];
+    if (!usual || !/^\d+$/.test(large)) return refuse('notAStation');
+    return lengthOf(shape.split(' ')[3] ?? usual, [first * 10 ** wholeDigits + second]);
   }
-  const length = lengthOf(first, shape === '#' ? unit : shape.replace(/^# /, ''));
-  if (length) return { value: length };
-  const cause = amounts.length > 1 ? 'That is more than one number' : 'That is not a length unit';
-  return refuse(`${cause}. Try 10 ft, 12' 6", 3 m or 250 mm`);
+
+  if (shape === '# m #') {
+    if (wholeDigits > 1) return lengthOf(wholeDigits === 2 ? '# m # cm' : '# m # mm', amounts);
+    return refuse('severalLengths', [`${large} m ${small} cm`, `${large}.${small} m`]);
+  }
+
+  if (/^# ft #/.test(shape) && wholeDigits > 2) return refuse('tooManyInches');
+  if (unit.startsWith('ft') && /^# (- )?#( in)?$/.test(shape) && /^\d+$/.test(large)) {
+    // With nothing to mark inches, `12 6` may have lost its decimal mark.
+    const isPlain = unit === 'ftIn' || shape !== '# #' || small.includes('/');
+    if (isPlain) return feetAndInches(first, second);
+    return refuse('severalLengths', [`${large} ft ${small} in`, `${large}.${small} ft`]);
+  }
+  return shape.startsWith('#') ? lengthOf(shape, amounts) : undefined;
+}
+
+function readLength(scanned: Scanned, unit: BareUnit): Parsed<Length> {
+  const { sign, amounts } = scanned;
+  const size = sizeOf(scanned, unit);
+  if (!size) return refuse(amounts.length > 1 ? 'twoNumbers' : 'notALength');
+  if (size.value) {
+    return sign === '-' ? { value: { ...size.value, value: 0 - size.value.value } } : size;
+  }
+  const meanings = size.meanings
+    ?.filter((text) => parseLength(text, unit, '.').value)
+    .map((text) => sign + text);
+  return meanings?.length === 0 ? refuse('twoNumbers') : refuse(size.error, meanings);
 }
 
 const checked =
-  (objection: (length: Length) => string | false) =>
-  (text: string, unit: LengthUnit, separator: DecimalSeparator) =>
-    settlePoint<Length>(text, separator, (settled) => {
-      const parsed = readLength(settled, unit, separator);
+  (objection: (length: Length) => Problem | false) =>
+  (text: string, unit: BareUnit, separator: DecimalSeparator) =>
+    readTyped<Length>(text, { separator, isInFeet: !unit.endsWith('m') }, (scanned) => {
+      const parsed = readLength(scanned, unit);
       const error = parsed.value && objection(parsed.value);
       return error ? refuse(error) : parsed;
     });
 
-const tooLong = ({ value, unit }: Length, most: number) =>
-  Math.abs(value) > most && `Must be at most ${most.toLocaleString('en-US')} ${unit}`;
+const tooFar = ({ value, unit }: Length, most: number) =>
+  Math.abs(value) > most && (`tooFar:${most}:${unit}` as const);
 
-/** A height or an elevation, which may be zero or negative. A typed unit overrides `unit`. */
-export const parseLength = checked((length) => tooLong(length, MAX_LENGTH));
+/** A height, an elevation or a rod reading, which may be zero or negative. */
+export const parseLength = checked((length) => tooFar(length, MAX_LENGTH));
 
-/** A run, a spacing or a width. A typed unit overrides `unit`. */
+/** A run, a spacing or a width. */
 export const parseDistance = checked((length) =>
-  length.value <= 0 ? 'Must be greater than zero' : tooLong(length, MAX_DISTANCE),
+  length.value <= 0 ? 'notPositive' : tooFar(length, MAX_DISTANCE),
 );
-
-/** What to put in a field whose unit is `unit`, so that it reads back as the same length. */
-export function lengthText(length: Length | null, unit: LengthUnit, separator: DecimalSeparator) {
-  if (!length) return '';
-  const isWhole = (parts: number) => Number.isInteger(roundTo(length.value * parts, 5));
-  if (length.unit === 'ft' && !isWhole(1000) && isWhole(12 * 16)) {
-    return (length.value < 0 ? '−' : '') + formatTape(length);
-  }
-  const digits = formatNumber(length.value, 6).replace('.', separator);
-  return length.unit === unit ? digits : `${digits} ${length.unit}`;
-}

@@ -1,44 +1,55 @@
 import { z } from 'zod';
 
+import type { LengthUnit } from '@/records/fields/length';
+import type { GradeUnit } from '@/records/fields/target';
+import type { TextProblem } from '@/records/fields/text';
+
 export type DecimalSeparator = '.' | ',';
 
-/** One way to read ambiguous text, and the text that says only that. */
-interface Meaning {
-  label: string;
-  text: string;
-}
+/**
+ * Why typed text was refused. It is one string, with any detail after a colon, so that it can be a
+ * schema's message. `words/problems.ts` says each one to the user.
+ */
+export type Problem =
+  | TextProblem
+  | 'noNumber'
+  | `notANumber:${string}`
+  | 'exponent'
+  | 'twoMarks'
+  | 'bareMark'
+  | 'overZero'
+  | `improperFraction:${string}`
+  | 'joinedFraction'
+  | 'pointOrThousands'
+  | 'notALength'
+  | 'twoNumbers'
+  | 'severalLengths'
+  | 'tooManyInches'
+  | 'overAMeter'
+  | 'notAStation'
+  | 'notPositive'
+  | `tooFar:${number}:${LengthUnit}`
+  | 'notAGrade'
+  | 'notOneGrade'
+  | `severalGrades:${string}`
+  | 'tooManyMinutes'
+  | 'noRun'
+  | `tooSteep:${GradeUnit}`
+  | 'oppositeEnds'
+  | 'sameEnds'
+  | 'presetDirection'
+  | 'presetNameTaken'
+  | `tooManyStakes:${number}`;
 
 export type Parsed<Value> =
   | { value: Value; error?: undefined; meanings?: undefined }
-  | { value?: undefined; error: string; meanings?: Meaning[] };
+  | { value?: undefined; error: Problem; meanings?: string[] };
 
-export const refuse = (error: string, meanings?: Meaning[]) => ({ error, meanings });
+/** For ambiguous text, each of the `meanings` is a text that says only one thing. */
+export const refuse = (error: Problem, meanings?: string[]) => ({ error, meanings });
 
-/** Ends a schema's transform with a message for the field at `path`. */
-export function fail(context: z.RefinementCtx, message: string, ...path: string[]) {
+/** Ends a schema's transform with a problem for the field at `path`. */
+export function fail(context: z.RefinementCtx, message: Problem, ...path: string[]) {
   context.addIssue({ code: 'custom', message, path });
   return z.NEVER;
-}
-
-const POINT_AND_THREE_DIGITS = /(^|[^\d.,])([1-9]\d{0,2})\.(\d{3})(?![\d.,])/g;
-
-/**
- * Where the comma marks decimals, `1.250` is a thousand and more by custom, yet this app prints
- * one and a quarter that way. So it is asked about whenever both would fit the field.
- */
-export function settlePoint<Value>(
-  text: string,
-  separator: DecimalSeparator,
-  parse: (text: string) => Parsed<Value>,
-): Parsed<Value> {
-  const parsed = parse(text);
-  if (separator === '.' || parsed.error !== undefined) return parsed;
-
-  const asThousands = text.replace(POINT_AND_THREE_DIGITS, '$1$2$3');
-  if (asThousands === text || parse(asThousands).error !== undefined) return parsed;
-  const texts = [text.replace(POINT_AND_THREE_DIGITS, '$1$2,$3'), asThousands];
-  return refuse(
-    'Does the point mark decimals or thousands?',
-    texts.map((meant) => ({ label: meant.trim(), text: meant.trim() })),
-  );
 }

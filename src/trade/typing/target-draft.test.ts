@@ -3,9 +3,9 @@ import { describeRuleInFull, describeTarget } from '@/words/targets';
 import { target } from '@test/targets';
 import { english } from '@test/words';
 
-import { draftOf, withDirection, withGrade, withKind } from './target-draft';
+import { draftOf, targetDraftSchema, withDirection, withGrade, withKind } from './target-draft';
 
-const level = draftOf(target('aim', '2%', 'neutral'));
+const level = draftOf(target('aim', '2%', 'neutral'), String);
 
 test.each([
   [['aim', '1/8 in/ft', 'downhill'], '1/8 in/ft downhill'],
@@ -27,7 +27,7 @@ test.each([
 });
 
 test('a range that crosses level is refused, not read without its sign', () => {
-  expect(() => target('between', '-1', 'downhill', '2')).toThrow('the same way');
+  expect(() => target('between', '-1', 'downhill', '2')).toThrow('oppositeEnds');
 });
 
 test('typing an aim leaves neutral, where it would have been ignored', () => {
@@ -48,4 +48,18 @@ test('a typed sign sets the direction, and choosing a direction drops the sign',
 test('a picked minimum always has a direction, and a picked maximum has none', () => {
   expect(targetFor(target('atLeast', '1%', 'uphill').rule, 'neutral').direction).toBe('downhill');
   expect(targetFor(target('atMost', '1%', 'uphill').rule, 'uphill').direction).toBe('neutral');
+});
+
+test('a picked rule keeps its exact grade and its origin until it is retyped', () => {
+  const origin = { name: 'Swale', source: '' };
+  const rule = { kind: 'aim', grade: { percent: 1.5, spelling: '1 in 66.7' }, origin };
+  const draft = draftOf({ rule, direction: 'downhill' }, String);
+  const { parse } = targetDraftSchema('percent', '.');
+
+  expect(parse(withDirection(draft, 'uphill'))).toEqual({ rule, direction: 'uphill' });
+  expect(parse(withGrade(draft, '2')).rule).toEqual({
+    kind: 'aim',
+    grade: { percent: 2, spelling: '2%' },
+  });
+  expect(parse(withKind(draft, 'atMost')).rule).not.toHaveProperty('origin');
 });

@@ -13,13 +13,20 @@ export interface TargetDraft {
   grade: string;
   upTo: string;
   direction: Direction;
+  /** The rule as it was picked or stored. Until retyped, it keeps its exact grade and its origin. */
+  untouched?: GradeRule | null;
 }
 
-export const draftOf = ({ rule, direction }: Target): TargetDraft => ({
+/** `spell` writes a stored spelling as its reader would type it. */
+export const draftOf = (
+  { rule, direction }: Target,
+  spell: (stored: string) => string,
+): TargetDraft => ({
   kind: rule.kind,
-  grade: rule.grade.spelling,
-  upTo: rule.kind === 'between' ? rule.upTo.spelling : '',
+  grade: spell(rule.grade.spelling),
+  upTo: rule.kind === 'between' ? spell(rule.upTo.spelling) : '',
   direction,
+  untouched: rule,
 });
 
 export const BLANK_AIM: TargetDraft = { kind: 'aim', grade: '', upTo: '', direction: 'downhill' };
@@ -31,9 +38,16 @@ export function withGrade(draft: TargetDraft, grade: string): TargetDraft {
   return {
     ...draft,
     grade,
+    untouched: null,
     direction: directionTyped(grade) ?? (isIgnored ? 'downhill' : draft.direction),
   };
 }
+
+export const withUpTo = (draft: TargetDraft, upTo: string): TargetDraft => ({
+  ...draft,
+  upTo,
+  untouched: null,
+});
 
 /** Drops a typed sign, so that the field and the direction never disagree. */
 export const withDirection = (draft: TargetDraft, direction: Direction): TargetDraft => ({
@@ -47,12 +61,14 @@ export const withDirection = (draft: TargetDraft, direction: Direction): TargetD
 export const withKind = (draft: TargetDraft, kind: TargetDraft['kind']): TargetDraft => ({
   ...draft,
   kind,
+  untouched: kind === draft.kind ? draft.untouched : null,
   direction: directionTyped(draft.grade) ?? directionFor(kind, draft.direction),
 });
 
 export const targetDraftSchema = (unit: GradeUnit, separator: DecimalSeparator) =>
   z.custom<TargetDraft>().transform((draft, context): Target => {
-    const { kind, direction } = draft;
+    const { kind, direction, untouched } = draft;
+    if (untouched && untouched.grade.percent > 0) return { rule: untouched, direction };
     const isLevel = kind === 'aim' && direction === 'neutral';
 
     const from = parseGrade(isLevel && !draft.grade.trim() ? '0%' : draft.grade, unit, separator);
@@ -65,10 +81,10 @@ export const targetDraftSchema = (unit: GradeUnit, separator: DecimalSeparator) 
     const to = parseGrade(draft.upTo, unit, separator);
     if (to.error !== undefined) return fail(context, to.error, 'upTo');
     if ((from.value.direction === 'downhill') !== (to.value.direction === 'downhill')) {
-      return fail(context, 'Both ends must run the same way. For either way, use At most.', 'upTo');
+      return fail(context, 'oppositeEnds', 'upTo');
     }
     const other = to.value.grade;
-    if (other.percent === grade.percent) return fail(context, 'The two ends must differ', 'upTo');
+    if (other.percent === grade.percent) return fail(context, 'sameEnds', 'upTo');
     const [gentle, steep] = other.percent > grade.percent ? [grade, other] : [other, grade];
     return { rule: { kind, grade: gentle, upTo: steep }, direction };
   });
