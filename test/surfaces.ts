@@ -1,3 +1,4 @@
+import { contoursOf } from '@/trade/surface/contours';
 import type { Place, Spot } from '@/trade/surface/place';
 import { buildSurface, type Survey } from '@/trade/surface/surface';
 import { type Grid, nodesOf } from '@/trade/surface/survey/grid';
@@ -48,3 +49,29 @@ export const dippedSlab = {
     yPercent: (-200 * (place.y - 1.2) * dipAt(place)) / 0.72 - 0.3,
   }),
 };
+
+/** A mound in a state's grid, with text that would break a careless file. */
+export async function moundToExport() {
+  const points = [
+    [0, 0, 100],
+    [40, 0, 100],
+    [40, 30, 100],
+    [0, 30, 100.5],
+    [20, 15, 102.25],
+  ].map(([x = 0, y = 0, elevation = 0], index) => ({
+    x: 2_385_000.125 + x,
+    y: 243_000.5 + y,
+    elevation,
+    name: `${index + 1}`,
+    description: index === 4 ? 'Peña\n0\nEOF ^J' : '',
+  }));
+  const surface = await surfaceOf({ points });
+  return {
+    name: 'Lot "12" <A&B>\u0007',
+    points,
+    surface,
+    contours: await contoursOf(surface, 1),
+    coordinates: { unit: 'usft', origin: null } as const,
+    madeAt: Date.UTC(2027, 0, 9, 14, 30),
+  };
+}

@@ -1,0 +1,104 @@
+/* eslint-disable lingui/no-unlocalized-strings -- Names that other programs read. */
+import { Colors, Dxfier, DxfWriter, PolylineFlags, Units } from '@tarikjabiri/dxf';
+
+import type { Coordinates, NamedPoint } from '@/documents/point-file/coordinates';
+import type { FileUnit } from '@/trade/surface/survey/file-terms';
+import { exported, ITEMS_PER_STEP, onOneLine, originNote } from '@/documents/point-file/write';
+import { inBatches, mapInSteps, type Progress, stageOf, unwatched } from '@/lib/progress';
+import type { Contour } from '@/trade/surface/contours';
+import { diagonalOf, type Place } from '@/trade/surface/place';
+import type { Surface } from '@/trade/surface/surface';
+
+const UNITS: Record<FileUnit, Units> = {
+  m: Units.Meters,
+  ft: Units.Feet,
+  usft: Units.USSurveyFeet,
+};
+
+const LAYERS = {
+  POINTS: Colors.White,
+  LABELS: Colors.Cyan,
+  CONTOURS: Colors.Green,
+  BOUNDARY: Colors.Red,
+  NOTES: Colors.White,
+};
+
+const on = (layerName: keyof typeof LAYERS) => ({ layerName });
+const at = ({ x, y }: Place, elevation = 0) => ({
+  x: exported(x),
+  y: exported(y),
+  z: exported(elevation),
+});
+
+/** In a text, a caret starts a control code, and %% or \U+ a symbol. */
+const asText = (text: string) =>
+  onOneLine(text)
+    .replace(/\^/g, '^ ')
+    .replace(/%{2,}/g, (run) => '%%%'.repeat(run.length))
+    .replace(/\\(?=[UM]\+)/gi, '\\U+005C');
+
+/** A DXF's text holds 255 characters. */
+const LONGEST_LABEL = 80;
+
+interface Contents {
+  points: readonly NamedPoint[];
+  surface: Surface;
+  contours: readonly Contour[];
+  coordinates: Coordinates;
+}
+
+export async function dxfOf(
+  { points, surface, contours, coordinates }: Contents,
+  progress: Progress = unwatched,
+) {
+  const dxf = new DxfWriter();
+  dxf.setUnits(UNITS[coordinates.unit]);
+  for (const [name, color] of Object.entries(LAYERS)) dxf.addLayer(name, color);
+
+  // The library would write every entity in one go, so they are taken from it a step at a time.
+  const written: string[] = [];
+  function writeEntities() {
+    const text = new Dxfier();
+    for (const entity of dxf.modelSpace.entities.splice(0)) entity.dxfy(text);
+    written.push(text.stringify());
+  }
+
+  const { bounds, outline, area } = surface;
+  const letter = exported(Math.min(diagonalOf(bounds) / 100, Math.sqrt(area / points.length) / 8));
+  await inBatches(points.length, ITEMS_PER_STEP, stageOf(progress, 0, 0.7), (from, to) => {
+    for (const point of points.slice(from, to)) {
+      const place = at(point, point.elevation);
+      const label = asText(
+        Array.from(`${point.name} ${point.description}`).slice(0, LONGEST_LABEL).join(''),
+      );
+      dxf.addPoint(place.x, place.y, place.z, on('POINTS'));
+      if (label) dxf.addText(place, letter, label, on('LABELS'));
+    }
+    writeEntities();
+  });
+
+  await mapInSteps(contours, stageOf(progress, 0.7, 1), ({ elevation, lines }) => {
+    for (const line of lines) {
+      dxf.addLWPolyline(
+        line.map((place) => ({ point: at(place) })),
+        { ...on('CONTOURS'), elevation },
+      );
+    }
+    writeEntities();
+  });
+
+  dxf.addPolyline3D(
+    outline.map((spot) => ({ point: at(spot, spot.elevation) })),
+    { ...on('BOUNDARY'), flags: PolylineFlags.Closed | PolylineFlags.Polyline3D },
+  );
+  if (coordinates.origin) {
+    dxf.addText(
+      at({ x: bounds.minX, y: bounds.minY - 3 * letter }),
+      letter,
+      originNote(coordinates.origin),
+      on('NOTES'),
+    );
+  }
+  // The boundary stays with the library, which opens the view on it.
+  return dxf.stringify().replace(/^ENTITIES$/m, (start) => [start, ...written].join('\n'));
+}
