@@ -5,15 +5,15 @@ import type { Store } from '@/data/store/store';
 import { describeImport } from '@/features/backup/describe-import';
 import { unwatched } from '@/lib/progress';
 import { RECORD_TYPES } from '@/records/record-types';
+import type { Files } from '@/services/files';
 
 import { createFilesStandIn } from './stand-ins/files';
 
 const ZIP = { folder: 'cache', name: 'backup.zip' } as const;
 
 /** Gives a test store a disk, and the steps of exporting and importing a backup. */
-export function withBackups<Phone extends { store: Store }>(phone: Phone) {
-  const { store } = phone;
-  const files = createFilesStandIn();
+export function withBackups<Phone extends { store: Store; files?: Files }>(phone: Phone) {
+  const { store, files = createFilesStandIn() } = phone;
   const open = (zip: Uint8Array) => files.write(ZIP, zip).then(() => openBackup(files, ZIP));
 
   return {
@@ -32,7 +32,7 @@ export function withBackups<Phone extends { store: Store }>(phone: Phone) {
       const rows = RECORD_TYPES.map((type) =>
         store.db
           .selectFrom(type)
-          .select(['id', 'fields', 'stamps', 'purged'])
+          .select(['id', 'fields', 'aside', 'stamps', 'purged'])
           .orderBy('id')
           .execute(),
       );
@@ -44,6 +44,7 @@ export function withBackups<Phone extends { store: Store }>(phone: Phone) {
         records: (await Promise.all(rows)).flat().map((row) => ({
           ...row,
           fields: JSON.parse(row.fields),
+          aside: JSON.parse(row.aside),
           stamps: JSON.parse(row.stamps),
         })),
         photos: Object.fromEntries(await Promise.all(photos)),

@@ -66,7 +66,7 @@ test('the adapter and Swift agree on the names of the module, its functions and 
 
 test('the cloud schema has every record type and key that is written', () => {
   const schema = read('schema.ckdb');
-  const types = RECORD_TYPES.map((type) => encode({ ...STUB, type }).recordType);
+  const types = [...RECORD_TYPES, 'laterType'].map((type) => encode({ ...STUB, type }).recordType);
 
   expect(namesIn(schema, /RECORD TYPE (\w+)/g)).toEqual(new Set([...types, 'Users']));
   expect(namesIn(schema, /^ +(\w+) +[A-Z0-9]+,$/gm)).toEqual(

@@ -14,7 +14,8 @@ export const photoWithId = (id: string) => ({
   width: 2048,
   height: 1700,
   bandHeight: 164,
-  overlayText: '−2.0%',
+  band: { gradePercent: -2, decimals: 1, labelType: 'custom', labelText: '' },
+  origin: null,
 });
 
 /** A store holding the project "lot", with the steps that a user takes in it, a minute apart. */

@@ -1,43 +1,49 @@
+import { canonicalJson, isSame } from '@/lib/same';
+
+import type { Stamped } from './record';
+import { descriptorOf } from './record-types';
+import { keepRival } from './rivals';
 import { type StampedRecord, stubOf } from './stamped';
-
-const isObject = (value: unknown): value is Record<string, unknown> =>
-  typeof value === 'object' && value !== null;
-
-const sortKeys = (_key: string, value: unknown) =>
-  isObject(value) && !Array.isArray(value)
-    ? Object.fromEntries(Object.entries(value).sort(([a], [b]) => (a < b ? -1 : 1)))
-    : value;
-
-const spell = (value: unknown) => JSON.stringify(value, sortKeys);
-
-/** Whether two fields, or two whole records, are equal whatever the order of their keys. */
-export function isSame(a: unknown, b: unknown): boolean {
-  if (!isObject(a) || !isObject(b)) return a === b;
-  const keys = Object.keys(a);
-  return keys.length === Object.keys(b).length && keys.every((key) => isSame(a[key], b[key]));
-}
 
 /** The longer value wins: a note beats no note, and `deleted: false` beats `true`. */
 function winsTie(value: unknown, other: unknown) {
   if (isSame(value, other)) return false;
-  const [a, b] = [spell(value), spell(other)];
+  const [a, b] = [canonicalJson(value), canonicalJson(other)];
   return a.length === b.length ? a > b : a.length > b.length;
 }
 
-/**
- * Two copies of one record as one, the same in either order: the last write wins for each field.
- * A stub empties the result unless the record has been restored, or deleted again, since.
- */
-export function merge(a: StampedRecord, b: StampedRecord): StampedRecord {
-  const merged = { ...a, fields: { ...a.fields }, stamps: { ...a.stamps }, purged: false };
-  for (const [name, stamp] of Object.entries(b.stamps)) {
+/** The last write wins for each field. */
+function mergeFields<Copy extends Stamped>(a: Copy, b: Copy): Copy {
+  const { fields, stamps }: Stamped = { ...a, fields: { ...a.fields }, stamps: { ...a.stamps } };
+  for (const [name, stamp] of Object.entries<number>(b.stamps)) {
     const lead = stamp - (a.stamps[name] ?? -1);
     if (lead > 0 || (lead === 0 && winsTie(b.fields[name], a.fields[name]))) {
-      merged.fields[name] = b.fields[name];
-      merged.stamps[name] = stamp;
+      fields[name] = b.fields[name];
+      stamps[name] = stamp;
     }
   }
-  const stubStands = (copy: StampedRecord) =>
-    copy.purged && merged.fields.deleted && copy.stamps.deleted === merged.stamps.deleted;
-  return stubStands(a) || stubStands(b) ? stubOf(merged) : merged;
+  return { ...a, fields, stamps, purged: false };
+}
+
+/** A stub empties a record unless that has been restored, or deleted again, since. */
+const empties = (merged: Stamped) => (copy: Stamped) =>
+  copy.purged && merged.fields.deleted && copy.stamps.deleted === merged.stamps.deleted;
+
+/** Two copies of one record as one, the same in either order. */
+export function merge(a: StampedRecord, b: StampedRecord): StampedRecord {
+  let merged = mergeFields(a, b);
+  if ([a, b].some(empties(merged))) return stubOf(merged);
+
+  for (const name of descriptorOf(a.type).guarded) {
+    if (isSame(a.fields[name], b.fields[name])) continue;
+    const [winner, loser] = merged.fields[name] === a.fields[name] ? [a, b] : [b, a];
+    merged = keepRival(merged, name, { winner, loser });
+  }
+  return merged;
+}
+
+/** `merge` for a type that this app does not know, and so cannot make a stub of. */
+export function mergeUnknown(a: Stamped, b: Stamped) {
+  const merged = mergeFields(a, b);
+  return [a, b].find(empties(merged)) ?? merged;
 }

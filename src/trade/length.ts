@@ -1,8 +1,6 @@
-import type { Length, LengthUnit } from '@/records/fields/length';
+import { type Length, type LengthUnit, METERS } from '@/records/fields/length';
 
 import { formatFixed, formatFraction, formatNumber, roundWhole, thousandths } from './numbers';
-
-const METERS: Record<LengthUnit, number> = { m: 1, ft: 0.3048 };
 
 export const lengthIn = ({ value, unit }: Length, wanted: LengthUnit) =>
   unit === wanted ? value : (value * METERS[unit]) / METERS[wanted];

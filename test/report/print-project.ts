@@ -6,6 +6,7 @@ import { replacePhoto } from '@/data/lines/readings';
 import type { Store } from '@/data/store/store';
 import { NOTHING_LEFT_OUT } from '@/documents/gather';
 import { unwatched } from '@/lib/progress';
+import { bandFromText } from '@/records/fields/band';
 import { photoFile } from '@/records/types/photo';
 import type { Project } from '@/records/types/project';
 import type { Reading } from '@/records/types/reading';
@@ -38,7 +39,12 @@ export async function printProject(
     for (const reading of photographed) {
       const id = tx.newId();
       const overlayText = overlayTextOf(words, reading, 'percent');
-      await replacePhoto(tx, reading.id, { ...SAMPLE_PHOTO, id, overlayText });
+      await replacePhoto(tx, reading.id, {
+        ...SAMPLE_PHOTO,
+        id,
+        band: bandFromText(overlayText),
+        origin: null,
+      });
       bands.set(photoFile(id).name, overlayText);
     }
   });

@@ -15,9 +15,14 @@ import { createSqliteStandIn } from '@test/stand-ins/sqlite';
 export type Phone = Awaited<ReturnType<typeof openPhone>>;
 
 /** The real store and sync engine on stand-ins. It has had its first sync. Use fake timers. */
-export async function openPhone(server = createCloudServer(), newId = (): string => randomUUID()) {
-  const sqlite = createSqliteStandIn();
-  const files = createFilesStandIn();
+export async function openPhone(
+  server = createCloudServer(),
+  {
+    newId = (): string => randomUUID(),
+    sqlite = createSqliteStandIn(),
+    files = createFilesStandIn(),
+  } = {},
+) {
   const network = createNetworkStandIn();
   const cloud = createCloudStandIn(files, network, server);
   const lifecycle = createLifecycleStandIn();

@@ -2,6 +2,7 @@ import { deleteRecord } from '@/data/deleting/deletion';
 import { addReading, type NewReading } from '@/data/lines/readings';
 import { createProject } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
+import type { Stamped } from '@/records/record';
 import type { FieldsOf, RecordType } from '@/records/record-types';
 import { photoFile } from '@/records/types/photo';
 import { PLAIN_READING } from '@test/sample-job';
@@ -11,7 +12,14 @@ import { openPhone, type Phone, syncAll } from './phone';
 
 export async function takePhoto({ files }: Phone, id: string) {
   await files.write(photoFile(id), new TextEncoder().encode(id));
-  return { id, width: 2048, height: 1700, bandHeight: 164, overlayText: '−2.0%' };
+  return {
+    id,
+    width: 2048,
+    height: 1700,
+    bandHeight: 164,
+    band: { gradePercent: -2, decimals: 1, labelType: 'custom', labelText: '' },
+    origin: null,
+  };
 }
 
 export const saveReading = (phone: Phone, projectId: string, fields: Partial<NewReading> = {}) =>
@@ -42,3 +50,37 @@ export async function sharedJob() {
     server.recordsOf(userId).filter((record) => record.recordType === recordType);
   return { phone, pad, server, project, reading, inCloud };
 }
+
+/** Writes to the cloud as another version of the app would. */
+export async function rewriteInCloud(
+  { cloud }: Phone,
+  name: string,
+  change: (old: Stamped) => string,
+) {
+  const [old] = (await cloud.fetch([name])).records;
+  const payload = change(old && JSON.parse(old.payload));
+  const systemFields = old?.systemFields ?? null;
+  await cloud.push([
+    {
+      name,
+      recordType: 'Reading',
+      payload,
+      updatedAt: 0,
+      deleted: false,
+      systemFields,
+      file: 'keep',
+    },
+  ]);
+}
+
+export const withFields =
+  (fields: object, stamp = 2e12) =>
+  (old: Stamped) =>
+    JSON.stringify({
+      ...old,
+      fields: { ...old.fields, ...fields },
+      stamps: {
+        ...old.stamps,
+        ...Object.fromEntries(Object.keys(fields).map((name) => [name, stamp])),
+      },
+    });

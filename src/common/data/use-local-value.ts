@@ -1,8 +1,10 @@
 import { useSyncExternalStore } from 'react';
 
+import { log } from '@/lib/log';
 import type { LocalValue } from '@/records/local/local-value';
-import { messageOf } from '@/ui/message-of';
 import { useToast } from '@/ui/toast';
+import { useWords } from '@/ui/words';
+import { describeError } from '@/words/errors';
 
 import { useStore } from './store-provider';
 
@@ -13,9 +15,13 @@ import { useStore } from './store-provider';
 export function useLocalValue<Value>(local: LocalValue<Value>) {
   const store = useStore();
   const toast = useToast();
+  const words = useWords();
   const value = useSyncExternalStore(store.onChange, () => store.local.get(local));
   const set = (next: Value) => {
-    store.local.set(local, next).catch((error: unknown) => toast({ message: messageOf(error) }));
+    store.local.set(local, next).catch((error: unknown) => {
+      log.failure('saving a setting', error);
+      toast({ message: describeError(words, error) });
+    });
   };
   return [value, set] as const;
 }

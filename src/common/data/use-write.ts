@@ -1,6 +1,8 @@
 import type { Tx } from '@/data/store/transaction';
+import { log } from '@/lib/log';
 import { useDialog } from '@/ui/dialog';
-import { messageOf } from '@/ui/message-of';
+import { useWords } from '@/ui/words';
+import { describeError } from '@/words/errors';
 
 import { useStore } from './store-provider';
 
@@ -8,12 +10,14 @@ import { useStore } from './store-provider';
 export function useWrite() {
   const store = useStore();
   const dialog = useDialog();
+  const words = useWords();
 
   return (failure: string, work: (tx: Tx) => Promise<unknown>) =>
     store.write(work).then(
       () => true,
       (error: unknown) => {
-        dialog.tell({ title: failure, message: messageOf(error) });
+        log.failure('saving a change', error);
+        dialog.tell({ title: failure, message: describeError(words, error) });
         return false;
       },
     );

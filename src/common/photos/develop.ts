@@ -1,4 +1,5 @@
-import type { NewPhoto } from '@/data/lines/readings';
+import type { NewPhoto } from '@/data/photos';
+import { bandFromText } from '@/records/fields/band';
 import { photoFile } from '@/records/types/photo';
 import type { AppFile } from '@/services/files';
 import type { Images, Size } from '@/services/images';
@@ -32,7 +33,14 @@ export async function develop(
   const size = await drawBand(file).catch(() => null);
   if (size && (await detailOf(images, file, size).catch(() => 0)) >= leastDetail) {
     const bandHeight = size.height - Math.floor((size.width * picture.height) / picture.width);
-    if (bandHeight > 0) return { id, ...size, bandHeight, overlayText };
+    if (bandHeight > 0)
+      return { id, ...size, bandHeight, band: bandFromText(overlayText), origin: null };
   }
-  return { id, ...(await images.saveJpeg(clean, file, {})), bandHeight: 0, overlayText: '' };
+  return {
+    id,
+    ...(await images.saveJpeg(clean, file, {})),
+    bandHeight: 0,
+    band: null,
+    origin: null,
+  };
 }

@@ -1,3 +1,5 @@
+import { isSame } from '@/lib/same';
+import { bandFromText } from '@/records/fields/band';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Photo } from '@/records/types/photo';
@@ -34,8 +36,5 @@ export function overlayTextOf(words: Words, subject: Subject, unit: GradeUnit) {
   return `${headlineOf(words, subject)}\n${details}`;
 }
 
-export const isBandCurrent = (
-  words: Words,
-  { overlayText }: Pick<Photo, 'overlayText'>,
-  subject: Subject,
-) => overlayText.startsWith(`${headlineOf(words, subject)}\n`);
+export const isBandCurrent = (words: Words, { band }: Pick<Photo, 'band'>, subject: Subject) =>
+  isSame(band, bandFromText(`${headlineOf(words, subject)}\n`));

@@ -1,4 +1,5 @@
-import { type NewPhoto, replacePhoto } from '@/data/lines/readings';
+import { replacePhoto } from '@/data/lines/readings';
+import type { NewPhoto } from '@/data/photos';
 import type { Tx } from '@/data/store/transaction';
 import { photoFile } from '@/records/types/photo';
 import type { Files } from '@/services/files';

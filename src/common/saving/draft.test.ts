@@ -64,7 +64,7 @@ test('a launch forgets a draft that was saved, and removes only files with no re
   }
   const report = { folder: 'cache', name: 'Lot 12 2027-01-07.pdf' };
   await files.write(report, BYTES);
-  const photo = { id: 'saved', width: 4, height: 4, bandHeight: 1, overlayText: '' };
+  const photo = { id: 'saved', width: 4, height: 4, bandHeight: 1, band: null };
   await saveReading(store, { newProject: 'Lot 12' }, { ...taken, id: 'r1', photo });
 
   expect(await launch()).toBeNull();

@@ -4,7 +4,7 @@ import { addReading, type NewReading } from '@/data/lines/readings';
 import { createProject } from '@/data/projects/projects';
 import type { Store } from '@/data/store/store';
 import type { Tx } from '@/data/store/transaction';
-import { isSame } from '@/records/merge';
+import { isSame } from '@/lib/same';
 
 import { limitsOver } from './taken';
 

@@ -2,6 +2,7 @@ import { overlayTextOf } from '@/common/photos/overlay-text';
 import { flipReading, replacePhoto } from '@/data/lines/readings';
 import { NOTHING_LEFT_OUT } from '@/documents/gather';
 import { unwatched } from '@/lib/progress';
+import { bandFromText } from '@/records/fields/band';
 import { photoFile } from '@/records/types/photo';
 import { openTestStore } from '@test/open-store';
 import { addSampleJob } from '@test/sample-job';
@@ -64,7 +65,14 @@ test('a band that no longer agrees with its reading is cropped off', async () =>
   const { tools, readings } = await openJob();
   const [{ id }] = readings;
   const overlayText = overlayTextOf(english, readings[0], 'percent');
-  const photo = { id: 'p', width: 2000, height: 1500, bandHeight: 150, overlayText };
+  const photo = {
+    id: 'p',
+    width: 2000,
+    height: 1500,
+    bandHeight: 150,
+    band: bandFromText(overlayText),
+    origin: null,
+  };
   await tools.files.write(photoFile('p'), Uint8Array.of(1));
   await tools.store.write((tx) => replacePhoto(tx, id, photo));
   const flipAndGather = async () => {

@@ -5,7 +5,7 @@ import { idSchema } from '@/records/record';
 export const FORMAT = 'slope-grade-backup';
 
 /** Raised only when an older app would misread the file. A new field needs no new version. */
-export const VERSION = 1;
+export const VERSION = 2;
 
 export const MANIFEST_ENTRY = 'slope-grade-backup.json';
 export const recordsEntry = (index: number) => `records/${index + 1}.json`;

@@ -45,7 +45,7 @@ test('everything, restored into an empty app, gives equal records and photo byte
   const zip = await old.export();
 
   expect(await fresh.preview(zip)).toMatch(
-    /^Adds 2 projects, \d+ lines, 451 readings, 1 photo, 1 preset\.$/,
+    /^Adds 2 projects, 1 preset, \d+ lines, 451 readings, 1 photo\.$/,
   );
   await fresh.import(zip);
 

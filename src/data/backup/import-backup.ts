@@ -71,7 +71,8 @@ export async function importBackup(
   try {
     return await store.write(async (tx) => {
       await reconcileAll(tx, backup, stageOf(progress, 0, 0.5), async (records) => {
-        for (const { record } of await mergeRecords(tx, records, 'backup')) {
+        await mergeRecords(tx, records, 'backup');
+        for (const record of records) {
           if (record.type === 'photo' && !record.purged) photoIds.push(record.id);
         }
       });

@@ -1,7 +1,8 @@
 import { strFromU8 } from 'fflate';
 import { z } from 'zod';
 
-import { stampedRecordSchema } from '@/records/stamped';
+import { admit } from '@/data/store/merge-records';
+import { stampedSchema } from '@/records/record';
 import type { AppFile, Files } from '@/services/files';
 
 import {
@@ -16,7 +17,7 @@ import { Refusal } from './refusal';
 import type { ZipEntry } from './zip/directory';
 import { openZip } from './zip/reader';
 
-const recordsSchema = z.array(stampedRecordSchema);
+const recordsSchema = z.array(stampedSchema);
 
 function parseJson<Value>(bytes: Uint8Array, schema: z.ZodType<Value>) {
   try {
@@ -64,7 +65,7 @@ export async function openBackup(files: Files, file: AppFile) {
     /** Each reads one batch of records. Readings come before photos. */
     batches: Array.from({ length: recordFiles }, (_, index) => {
       const entry = required(recordsEntry(index));
-      return async () => parseJson(await zip.unpack(entry), recordsSchema);
+      return async () => admit(parseJson(await zip.unpack(entry), recordsSchema)).records;
     }),
     async photo(id: string) {
       const entry = photoEntries.get(id);

@@ -1,4 +1,5 @@
-import { isSame, merge } from '@/records/merge';
+import { isSame } from '@/lib/same';
+import { merge } from '@/records/merge';
 import { stamp, type StampedRecord } from '@/records/stamped';
 
 /** What an import does to a record, as the user would see it. */

@@ -1,8 +1,8 @@
 import { strToU8 } from 'fflate';
 
 import { getLine } from '@/data/lines/lines';
-import { inBatches, loadStamped } from '@/data/store/stamped-records';
-import type { Reader } from '@/data/store/tables';
+import { loadStamped } from '@/data/store/stamped-records';
+import { inBatches, type Reader } from '@/data/store/tables';
 import { mapInSteps, type Progress, stageOf } from '@/lib/progress';
 import { RECORD_TYPES, type RecordType } from '@/records/record-types';
 import { type StampedRecord, stubOf } from '@/records/stamped';
@@ -24,7 +24,8 @@ async function idsOf({ db }: Reader, type: RecordType, projectId: string | null)
     case 'photo': {
       const readings = db.selectFrom('reading').where('projectId', '=', projectId);
       return all
-        .where('id', 'in', readings.where('deletedAt', 'is', null).select('photoId'))
+        .where('ownerId', 'in', readings.where('deletedAt', 'is', null).select('id'))
+        .where('deletedAt', 'is', null)
         .execute();
     }
     case 'preset':

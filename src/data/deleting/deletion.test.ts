@@ -17,10 +17,10 @@ beforeEach(async () => {
 });
 
 const recentlyDeleted = async () =>
-  (await listRecentlyDeleted(phone.store)).items.map(({ type, id, readingCount }) => [
+  (await listRecentlyDeleted(phone.store)).items.map(({ type, id, contents }) => [
     type,
     id,
-    readingCount,
+    contents,
   ]);
 
 test('restoring a project brings back what went with it, and not what was deleted before', async () => {
@@ -30,14 +30,14 @@ test('restoring a project brings back what went with it, and not what was delete
   expect(await listLines(phone.store, 'lot')).toEqual([]);
   expect((await getRecord(phone.store, 'photo', 'p')).deleted).toBe(true);
   expect(await recentlyDeleted()).toEqual([
-    ['project', 'lot', 2],
-    ['reading', 'a', 1],
+    ['project', 'lot', { line: 1, reading: 2, photo: 1 }],
+    ['reading', 'a', {}],
   ]);
 
   await phone.restore('lot');
   expect(await phone.walk(lineId)).toBe('b c');
   expect((await getProject(phone.store, 'lot')).readingCount).toBe(2);
-  expect(await recentlyDeleted()).toEqual([['reading', 'a', 1]]);
+  expect(await recentlyDeleted()).toEqual([['reading', 'a', {}]]);
   expect(await phone.purgeAfter(31)).toEqual([]);
 });
 
@@ -48,7 +48,7 @@ test('restoring a reading revives its line and project; their other readings sta
 
   expect(await getProject(phone.store, 'lot')).toMatchObject({ deleted: false, readingCount: 1 });
   expect(await listLines(phone.store, 'lot')).toMatchObject([{ deleted: false }]);
-  expect(await recentlyDeleted()).toEqual([['project', 'lot', 2]]);
+  expect(await recentlyDeleted()).toEqual([['project', 'lot', { reading: 2, photo: 1 }]]);
 });
 
 test('a line is deleted and restored with its readings', async () => {
@@ -58,7 +58,7 @@ test('a line is deleted and restored with its readings', async () => {
     lastReadingAt: null,
   });
   expect((await listRecentlyDeleted(phone.store)).items).toMatchObject([
-    { record: { name: 'Line 1' }, projectName: 'Lot 12', readingCount: 3 },
+    { record: { name: 'Line 1' }, projectName: 'Lot 12', contents: { reading: 3 } },
   ]);
   await phone.restore(lineId);
   expect(await phone.walk(lineId)).toBe('a b c');

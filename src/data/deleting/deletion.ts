@@ -1,82 +1,83 @@
-import { changeStamped } from '@/data/store/stamped-records';
-import { anyOf } from '@/data/store/tables';
+import { readLocal } from '@/data/store/local-values';
+import { ancestorsOf, contentsOf } from '@/data/store/ownership';
+import { changeStamped, loadStamped } from '@/data/store/stamped-records';
+import { anyOf, recordTables } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
-import { RECORD_TYPES, type RecordType } from '@/records/record-types';
+import { DAY_MS, updatedAtOf } from '@/records/record';
+import {
+  idsByType,
+  isHolder,
+  RECORD_TYPES,
+  type RecordKey,
+  type RecordType,
+} from '@/records/record-types';
 import { revive, stamp, type StampedRecord } from '@/records/stamped';
+
+import { clockLog, isBehind } from './clock-log';
+
+async function remove(tx: Tx, key: RecordKey, discarded: boolean) {
+  const [root] = await loadStamped(tx, key.type, [key.id]);
+  if (!root || (root.fields.deleted && !isHolder(root.type))) return;
+  const undated =
+    tx.now < updatedAtOf(root) - DAY_MS || isBehind(await readLocal(tx, clockLog), tx.now);
+
+  function markDeleted(stored: StampedRecord) {
+    if (stored.fields.deleted && stored.id !== key.id) return null;
+    const record = stored.purged ? revive(stored, tx.now) : stored;
+    const flags = Object.entries({ discarded, undated, gapClosed: false }).filter(
+      ([name, value]) => value !== Boolean(stored.fields[name]),
+    );
+    const deletion = { deleted: true, deletedWith: key.id, ...Object.fromEntries(flags) };
+    return record && stamp(record, deletion, tx.now);
+  }
+
+  for (const [type, ids] of await contentsOf(tx, key)) {
+    const rows = ids.map((id) => ({ id }));
+    await changeStamped(tx, type, rows, markDeleted);
+  }
+}
 
 /**
  * Deletes a record with everything live that this phone knows to be in it. Each remembers which
  * deletion took it, so a restore leaves alone what had been deleted before.
  */
-export async function deleteRecord(tx: Tx, type: RecordType, id: string) {
-  function markDeleted(stored: StampedRecord) {
-    const record = stored.purged ? revive(stored, tx.now) : stored;
-    const gap = stored.type === 'reading' ? { gapClosed: false } : {};
-    return record && stamp(record, { deleted: true, deletedWith: id, ...gap }, tx.now);
-  }
+export const deleteRecord = (tx: Tx, type: RecordType, id: string) =>
+  remove(tx, { type, id }, false);
 
-  if (type !== 'photo' && type !== 'preset') {
-    const readings = tx.db
-      .selectFrom('reading')
-      .select('id')
-      .where(type === 'reading' ? 'id' : `${type}Id`, '=', id)
-      .where('deletedAt', 'is', null);
-    const photos = tx.db
-      .selectFrom('photo')
-      .select('id')
-      .where('readingId', 'in', readings)
-      .where('deletedAt', 'is', null);
-    await changeStamped(tx, 'photo', await photos.execute(), markDeleted);
-    await changeStamped(tx, 'reading', await readings.execute(), markDeleted);
-  }
-  if (type === 'project') {
-    const lines = tx.db
-      .selectFrom('line')
-      .select('id')
-      .where('projectId', '=', id)
-      .where('deletedAt', 'is', null);
-    await changeStamped(tx, 'line', await lines.execute(), markDeleted);
-  }
-  if (type !== 'reading') await changeStamped(tx, type, [{ id }], markDeleted);
-}
+/** `deleteRecord` for what was undone or replaced: it stays out of Recently Deleted. */
+export const discardRecord = (tx: Tx, type: RecordType, id: string) =>
+  remove(tx, { type, id }, true);
 
 /** Brings back those of the records that are deleted, without anything that was in them. */
 export async function reviveRecords(tx: Tx, type: RecordType, ids: readonly string[]) {
-  const deleted = await tx.db
+  const rows = await recordTables(tx)
     .selectFrom(type)
     .select('id')
     .where('id', 'in', anyOf(ids))
     .where('deletedAt', 'is not', null)
     .execute();
-  await changeStamped(tx, type, deleted, (record) => revive(record, tx.now));
+  await changeStamped(tx, type, rows, (record) =>
+    record.fields.deleted ? revive(record, tx.now) : null,
+  );
+}
+
+/** Brings back a record and whatever holds it, as when work is added to it after its deletion. */
+export async function reviveWithOwners(tx: Tx, key: RecordKey) {
+  for (const { type, ids } of idsByType([key, ...(await ancestorsOf(tx, key))])) {
+    await reviveRecords(tx, type, ids);
+  }
 }
 
 /** Undoes the deletion of a record: what went with it comes back, and so does what holds it. */
 export async function restoreRecord(tx: Tx, id: string) {
-  const readings = await tx.db
-    .selectFrom('reading')
-    .select(['projectId', 'lineId', 'photoId'])
-    .where('deletedWith', '=', id)
-    .execute();
-  const lines = await tx.db.selectFrom('line').select('projectId').where('id', '=', id).execute();
-
+  let root: RecordKey | undefined;
+  let restored = 0;
   for (const type of RECORD_TYPES) {
-    const rows = await tx.db.selectFrom(type).select('id').where('deletedWith', '=', id).execute();
+    const records = recordTables(tx).selectFrom(type).select('id');
+    if (!root && (await records.where('id', '=', id).executeTakeFirst())) root = { type, id };
+    const rows = await records.where('deletedWith', '=', id).execute();
     await changeStamped(tx, type, rows, (record) => revive(record, tx.now));
+    restored += rows.length;
   }
-  await reviveRecords(
-    tx,
-    'project',
-    [...readings, ...lines].map(({ projectId }) => projectId),
-  );
-  await reviveRecords(
-    tx,
-    'line',
-    readings.map(({ lineId }) => lineId),
-  );
-  await reviveRecords(
-    tx,
-    'photo',
-    readings.flatMap(({ photoId }) => photoId ?? []),
-  );
+  if (root && restored > 0) await reviveWithOwners(tx, root);
 }

@@ -1,40 +1,64 @@
-import { sql, type SqlBool } from 'kysely';
+import { sql } from 'kysely';
 
 import { changeStamped } from '@/data/store/stamped-records';
 import type { Store } from '@/data/store/store';
+import { BATCH_SIZE, recordTables } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
-import { KEEP_DELETED_MS } from '@/records/record';
-import type { RecordType } from '@/records/record-types';
-import { stubOf } from '@/records/stamped';
+import { isSame } from '@/lib/same';
+import { END_OF_TIME, KEEP_DELETED_MS } from '@/records/record';
+import {
+  CHILDREN_FIRST,
+  descriptorOf,
+  isHolder,
+  linksFrom,
+  linksInto,
+  ownerTypesOf,
+  RECORD_TYPES,
+  type RecordType,
+} from '@/records/record-types';
+import { stamp, stubOf } from '@/records/stamped';
 import { photoFile } from '@/records/types/photo';
 import type { Files } from '@/services/files';
 
-/** Small transactions, so that a save never waits long behind a purge. */
-const BATCH = 200;
+import { clockLog, confirmedTime, isBehind, noteTime } from './clock-log';
 
-/** Readings go first: whatever a reading needs is kept for as long as the reading is. */
-const PURGE_ORDER = ['reading', 'photo', 'project', 'line', 'preset'] as const;
+const any = (conditions: string[]) => `(${['false', ...conditions].join(' or ')})`;
 
-const OWNERS = { photo: 'reading', line: 'project' } as const;
+const isWork = (type: RecordType) => descriptorOf(type).workAt !== null;
 
-function expired({ db }: Tx, type: RecordType, cutoff: number) {
-  const records = db
-    .selectFrom(type)
-    .select('id')
-    .where((eb) => {
-      const deletedLongAgo = eb('deletedWith', 'is not', null).and('deletedAt', '<=', cutoff);
-      if (type !== 'photo' && type !== 'line') return deletedLongAgo;
-      // The phone that deleted the owner never knew of this record, so nothing deleted it.
-      const abandoned = sql<SqlBool>`${sql.ref(`${OWNERS[type]}Id`)} in
-        (select id from ${sql.table(OWNERS[type])} where purged = 1)`;
-      return eb.or([
-        deletedLongAgo,
-        eb('purged', '=', 0).and('updatedAt', '<=', cutoff).and(abandoned),
-      ]);
-    });
-  if (type === 'reading' || type === 'preset') return records;
-  return records.where(sql<SqlBool>`not exists (select 1 from reading
-    where ${sql.ref(`reading.${type}Id`)} = ${sql.ref(`${type}.id`)} and reading.purged = 0)`);
+/** A holder is kept for as long as any work in it is live or can be restored. */
+const holdsUnpurgedWork = (type: RecordType): string =>
+  any(
+    (isHolder(type) ? linksInto(type) : []).map(
+      ({ child, column }) => `exists (select 1 from "${child}"
+        where "${child}"."${column}" = "${type}".id
+        and (${isWork(child) ? `"${child}".purged = 0` : 'false'} or ${holdsUnpurgedWork(child)}))`,
+    ),
+  );
+
+/** The phone that deleted the owner never knew of this record, so nothing deleted it. */
+const isAbandoned = (type: RecordType) =>
+  any(
+    linksFrom(type).flatMap((link) =>
+      ownerTypesOf(link)
+        .filter((owner) => !isWork(type) || !isHolder(owner))
+        .map((owner) => `"${link.column}" in (select id from "${owner}" where purged = 1)`),
+    ),
+  );
+
+/** In small transactions, so that a save never waits long behind a purge. */
+async function purgeWhere(store: Store, type: RecordType, condition: string) {
+  const purgeBatch = async (tx: Tx) => {
+    const rows = await recordTables(tx)
+      .selectFrom(type)
+      .select('id')
+      .where(sql.raw<boolean>(`${condition} and not ${holdsUnpurgedWork(type)}`))
+      .limit(BATCH_SIZE)
+      .execute();
+    await changeStamped(tx, type, rows, stubOf);
+    return rows.length;
+  };
+  while ((await store.write(purgeBatch)) === BATCH_SIZE);
 }
 
 /** Removes the files of photos that were purged, here or by a merge. */
@@ -45,7 +69,7 @@ export async function removePurgedFiles(store: Store, files: Pick<Files, 'remove
       .selectFrom('photo')
       .select('id')
       .where('fileToRemove', '=', 1)
-      .limit(BATCH)
+      .limit(BATCH_SIZE)
       .execute();
     for (const { id } of rows) {
       await files.remove(photoFile(id));
@@ -53,20 +77,47 @@ export async function removePurgedFiles(store: Store, files: Pick<Files, 'remove
     }
     return rows.length;
   };
-  while ((await store.write(removeBatch)) === BATCH);
+  while ((await store.write(removeBatch)) === BATCH_SIZE);
 }
 
 /** Reduces what was deleted 30 days before `asOf` to stubs, and removes its photo files. */
 export async function purge(store: Store, files: Pick<Files, 'remove'>, asOf = store.clock.now()) {
-  for (const type of PURGE_ORDER) {
-    const purgeBatch = async (tx: Tx) => {
-      const rows = await expired(tx, type, asOf - KEEP_DELETED_MS)
-        .limit(BATCH)
-        .execute();
-      await changeStamped(tx, type, rows, stubOf);
-      return rows.length;
-    };
-    while ((await store.write(purgeBatch)) === BATCH);
+  const cutoff = asOf - KEEP_DELETED_MS;
+  for (const type of CHILDREN_FIRST) {
+    await purgeWhere(store, type, `deletedWith is not null and keptFrom <= ${cutoff}`);
+  }
+  for (const type of RECORD_TYPES) {
+    await purgeWhere(store, type, `${isAbandoned(type)} and purged = 0 and updatedAt <= ${cutoff}`);
   }
   await removePurgedFiles(store, files);
+}
+
+/** Starts the 30 days of whatever was deleted, on any phone, while its clock was behind. */
+async function dateDeletions(tx: Tx) {
+  for (const type of RECORD_TYPES) {
+    const undated = await recordTables(tx)
+      .selectFrom(type)
+      .select('id')
+      .where('deletedWith', 'is not', null)
+      .where('keptFrom', '=', END_OF_TIME)
+      .where('deletedAt', '<=', tx.now)
+      .execute();
+    await changeStamped(tx, type, undated, (record) => stamp(record, { undated: false }, tx.now));
+  }
+}
+
+/**
+ * A purge cannot be undone, and it syncs. So it goes by a time that the clock showed over a week ago
+ * and has not gone back on. No true time is earlier than `builtAt`.
+ */
+export async function purgeDaily(store: Store, files: Pick<Files, 'remove'>, builtAt: number) {
+  const now = store.clock.now();
+  const before = store.local.get(clockLog);
+  const log = noteTime(before.seen.length > 0 ? before : { ...before, seen: [builtAt] }, now);
+  if (isSame(log, before)) return;
+
+  if (!isBehind(log, now)) await store.write(dateDeletions);
+  const asOf = confirmedTime(log, now);
+  if (asOf !== undefined) await purge(store, files, asOf);
+  await store.local.set(clockLog, log);
 }

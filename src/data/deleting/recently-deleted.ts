@@ -1,59 +1,73 @@
-import { sql } from 'kysely';
+import { type RawBuilder, sql } from 'kysely';
 
+import { ancestorsOf } from '@/data/store/ownership';
 import { nextOffset, type Page, pageSizeAt } from '@/data/store/page';
+import { getRecord } from '@/data/store/records';
 import { fromRow } from '@/data/store/rows';
 import type { Store } from '@/data/store/store';
-import { DAY_MS, KEEP_DELETED_MS } from '@/records/record';
-import type { RecordOf } from '@/records/record-types';
+import type { Reader } from '@/data/store/tables';
+import { DAY_MS, KEEP_DELETED_DAYS, KEEP_DELETED_MS } from '@/records/record';
+import {
+  type Counts,
+  isHolder,
+  RECORD_TYPES,
+  type RecordKey,
+  type RecordType,
+  type TypedRecord,
+} from '@/records/record-types';
 
-const LISTED = ['project', 'line', 'reading', 'preset'] as const;
-type Listed = (typeof LISTED)[number];
-
-/** One deletion: the record that was chosen, and how many readings a restore would bring back. */
-export type DeletedItem = { [Type in Listed]: { type: Type; record: RecordOf<Type> } }[Listed] & {
+/** One deletion: the record that was chosen, and what else a restore would bring back. */
+export type DeletedItem = TypedRecord & {
   id: string;
   projectName: string | null;
-  readingCount: number;
+  contents: Counts;
   daysLeft: number;
 };
 
-type Row = Omit<DeletedItem, 'record' | 'daysLeft'> & {
-  fields: string;
-  deletedAt: number;
-  updatedAt: number;
-};
+type Row = RecordKey & { fields: string; updatedAt: number; keptFrom: number; counts: string };
 
-const forEachType = (select: (type: Listed) => unknown) =>
-  sql.join(LISTED.map(select), sql` union all `);
+const forEachType = (select: (type: RecordType) => RawBuilder<unknown>) =>
+  sql.join(RECORD_TYPES.map(select), sql` union all `);
+
+/** The name of the project that a record is in, to any depth. */
+export async function projectNameOf(reader: Reader, key: RecordKey) {
+  const owner = (await ancestorsOf(reader, key)).find(({ type }) => type === 'project');
+  return (owner && (await getRecord(reader, 'project', owner.id)))?.name ?? null;
+}
 
 /** Latest first. */
 export async function listRecentlyDeleted(
-  { db, clock }: Store,
+  store: Store,
   offset = 0,
 ): Promise<Page<DeletedItem, number>> {
-  const cutoff = clock.now() - KEEP_DELETED_MS;
+  const cutoff = store.clock.now() - KEEP_DELETED_MS;
   const restorable = forEachType(
-    (type) => sql`select deletedWith, deletedAt, ${Number(type === 'reading')} as isReading
-      from ${sql.table(type)}
-      where deletedWith is not null and deletedAt > ${cutoff}`,
+    (type) => sql`select deletedWith, ${type} as type, count(*) as count, max(keptFrom) as keptFrom
+      from ${sql.table(type)} where deletedWith is not null and keptFrom > ${cutoff}
+      group by deletedWith`,
   );
   const chosen = forEachType(
-    (type) => sql`select ${type} as type, deletion.*, fields, updatedAt,
-        ${type === 'line' || type === 'reading' ? sql.ref('projectId') : null} as projectId
-      from deletion cross join ${sql.table(type)} using (id)`,
+    (type) => sql`select ${type} as type, deletion.*, fields, updatedAt
+      from deletion cross join ${sql.table(type)} using (id)
+      where fields ->> 'discarded' is not 1 and (${sql.lit(isHolder(type))} or not (purged or unreadable))`,
   );
   const { rows } = await sql<Row>`
     with deletion as (
-      select deletedWith as id, max(deletedAt) as deletedAt, sum(isReading) as readingCount
+      select deletedWith as id, max(keptFrom) as keptFrom, json_group_object(type, count) as counts
       from (${restorable}) group by deletedWith)
-    select *, (select fields ->> 'name' from project where id = projectId) as projectName
-    from (${chosen}) order by deletedAt desc, id
-    limit ${pageSizeAt(offset)} offset ${offset}`.execute(db);
+    select * from (${chosen}) order by keptFrom desc, id
+    limit ${pageSizeAt(offset)} offset ${offset}`.execute(store.db);
 
-  const items = rows.map((row) => {
-    const { type, id, projectName, readingCount, deletedAt } = row;
-    const daysLeft = Math.ceil((deletedAt - cutoff) / DAY_MS);
-    return { type, id, projectName, readingCount, daysLeft, record: fromRow(type, row) };
+  const items = rows.map(async ({ type, counts, keptFrom, ...row }) => {
+    const { [type]: itself, ...contents } = JSON.parse(counts) as Counts;
+    return {
+      type,
+      id: row.id,
+      record: fromRow(type, row),
+      projectName: await projectNameOf(store, { type, id: row.id }),
+      contents,
+      daysLeft: Math.min(KEEP_DELETED_DAYS, Math.ceil((keptFrom - cutoff) / DAY_MS)),
+    } as DeletedItem;
   });
-  return { items: items as DeletedItem[], next: nextOffset(offset, rows) };
+  return { items: await Promise.all(items), next: nextOffset(offset, rows) };
 }

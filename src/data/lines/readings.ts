@@ -1,15 +1,12 @@
-import { deleteRecord, reviveRecords } from '@/data/deleting/deletion';
+import { deleteRecord, discardRecord, reviveRecords } from '@/data/deleting/deletion';
+import { addPhoto, type NewPhoto } from '@/data/photos';
 import { createRecord, getRecord, updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import { flipped } from '@/records/fields/observation';
-import type { PhotoFields } from '@/records/types/photo';
 import type { ReadingFields } from '@/records/types/reading';
 
 import { claimEndPosition } from './line-readings';
 import { createLine, currentLine } from './lines';
-
-/** A photo whose file has been written already, under this id. */
-export type NewPhoto = { id: string } & Omit<PhotoFields, 'readingId' | 'createdAt'>;
 
 export interface NewReading extends Omit<ReadingFields, 'lineId' | 'position' | 'photoId'> {
   /** Saving one id twice makes one reading. */
@@ -18,9 +15,6 @@ export interface NewReading extends Omit<ReadingFields, 'lineId' | 'position' | 
   lineId?: string | null;
   photo?: NewPhoto | null;
 }
-
-const addPhoto = (tx: Tx, readingId: string, { id, ...fields }: NewPhoto) =>
-  createRecord(tx, 'photo', { ...fields, readingId, createdAt: tx.now }, id);
 
 async function requireReading(tx: Tx, id: string) {
   const reading = await getRecord(tx, 'reading', id);
@@ -44,7 +38,7 @@ export async function addReading(tx: Tx, { id, photo, ...fields }: NewReading) {
   const position = await claimEndPosition(tx, lineId);
   const photoId = photo?.id ?? null;
   const reading = await createRecord(tx, 'reading', { ...fields, lineId, position, photoId }, id);
-  if (photo) await addPhoto(tx, reading.id, photo);
+  if (photo) await addPhoto(tx, { type: 'reading', id: reading.id }, photo);
   return reading;
 }
 
@@ -52,8 +46,8 @@ export async function addReading(tx: Tx, { id, photo, ...fields }: NewReading) {
 export async function replacePhoto(tx: Tx, readingId: string, photo: NewPhoto | null) {
   const { photoId } = await requireReading(tx, readingId);
   if (photoId === photo?.id) return;
-  if (photoId) await deleteRecord(tx, 'photo', photoId);
-  if (photo) await addPhoto(tx, readingId, photo);
+  if (photoId) await (photo ? discardRecord : deleteRecord)(tx, 'photo', photoId);
+  if (photo) await addPhoto(tx, { type: 'reading', id: readingId }, photo);
   await updateRecord(tx, 'reading', readingId, { photoId: photo?.id ?? null });
 }
 

@@ -1,33 +1,53 @@
 import { sql } from 'kysely';
 
-import type { Db } from '@/data/store/tables';
+import { admit, keepUnknown, loadUnknown, mergeRecords } from '@/data/store/merge-records';
+import { loadStamped, putStamped } from '@/data/store/stamped-records';
+import { anyOf, type Db, inBatches, type Reader } from '@/data/store/tables';
+import type { Write } from '@/data/store/transaction';
+import { Failure } from '@/lib/errors';
+import { log } from '@/lib/log';
+import { unreadableFields } from '@/records/readable';
+import { idsByType, RECORD_TYPES, type RecordKey } from '@/records/record-types';
 
-import { first } from './001-first';
+import { outdatedTables, rebuildTables } from './layout';
+import { MIGRATIONS } from './migrations';
 
-/** Append only: a database's version is the number of these that it has run. */
-const MIGRATIONS = [first];
+async function nowReadable(reader: Reader) {
+  const each = RECORD_TYPES.map(
+    (t) => `select '${t}' as type, id from "${t}" where unreadable = 1`,
+  );
+  const { rows } = await sql.raw<RecordKey>(each.join(' union all ')).execute(reader.db);
+  const records = idsByType(rows).map(({ type, ids }) => loadStamped(reader, type, ids));
+  return (await Promise.all(records)).flat().filter((record) => !unreadableFields(record).length);
+}
 
-/** Brings the database up to date, or throws a message for the user and changes nothing. */
-export async function migrate(db: Db) {
+/** Takes in whatever an earlier version of the app could not read, and this one can. */
+async function replay(reader: Reader, write: Write) {
+  const readable = await nowReadable(reader);
+  const { records, unknown } = admit(await loadUnknown(reader, RECORD_TYPES));
+  if (readable.length + records.length === 0) return;
+
+  await write(async (tx) => {
+    await putStamped(tx, readable);
+    for (const batch of inBatches(records)) await mergeRecords(tx, batch, 'backup');
+    await tx.db.deleteFrom('unknownRecord').where('type', 'in', anyOf(RECORD_TYPES)).execute();
+    await keepUnknown(tx, unknown);
+  });
+}
+
+/** Brings the database up to date in one transaction, so a failure or a kill changes nothing. */
+export async function migrate(db: Db, write: Write) {
   const { rows } = await sql<{ user_version: number }>`pragma user_version`.execute(db);
   const version = rows[0]?.user_version ?? 0;
-  if (version === MIGRATIONS.length) return;
-  if (version > MIGRATIONS.length) {
-    throw new Error(
-      'Your records were saved by a newer version of this app. Update the app to open them. Nothing was changed.',
-    );
-  }
+  if (version > MIGRATIONS.length) throw new Failure('newerDatabase');
 
-  try {
-    await db.transaction().execute(async (tx) => {
-      for (const statement of MIGRATIONS.slice(version).flat())
-        await sql.raw(statement).execute(tx);
-      await sql`pragma user_version = ${sql.lit(MIGRATIONS.length)}`.execute(tx);
+  if ((await outdatedTables({ db })).length > 0 || version < MIGRATIONS.length) {
+    await write(async (tx) => {
+      for (const migration of MIGRATIONS.slice(version)) await migration(tx);
+      await rebuildTables(tx);
+      await sql`pragma user_version = ${sql.lit(MIGRATIONS.length)}`.execute(tx.db);
     });
-  } catch (cause) {
-    throw new Error(
-      'Your records could not be prepared for this version of the app. Nothing was changed. Free some storage and try again.',
-      { cause },
-    );
   }
+  // It is tried again at each launch, so a full disk need not keep the app shut.
+  await replay({ db }, write).catch((error: unknown) => log.failure('replaying records', error));
 }

@@ -1,20 +1,24 @@
-import type { Selectable } from 'kysely';
+import { type InferResult, sql } from 'kysely';
 
 import { nextOffset, type Page, pageSizeAt } from '@/data/store/page';
 import { createRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
-import type { Reader, Tables } from '@/data/store/tables';
+import type { Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { foldText } from '@/records/fields/text';
 import type { ProjectFields } from '@/records/types/project';
 
-const SUMMARY_COLUMNS = [...RECORD_COLUMNS, 'readingCount', 'lastReadingAt'] as const;
-
-/** A deleted project is still shown while it has a live reading, which another phone can add. */
 const shownProjects = ({ db }: Reader) =>
-  db.selectFrom('project').select(SUMMARY_COLUMNS).where('activeAt', 'is not', null);
+  db
+    .selectFrom('project')
+    .select([...RECORD_COLUMNS, 'readingCount'])
+    .select(
+      sql<number | null>`(select max(takenAt) from reading
+        where projectId = project.id and deletedAt is null)`.as('lastReadingAt'),
+    )
+    .where('activeAt', 'is not', null);
 
-const summaryOf = (row: Pick<Selectable<Tables['project']>, (typeof SUMMARY_COLUMNS)[number]>) => ({
+const summaryOf = (row: InferResult<ReturnType<typeof shownProjects>>[number]) => ({
   ...fromRow('project', row),
   readingCount: row.readingCount,
   lastReadingAt: row.lastReadingAt,

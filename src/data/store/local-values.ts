@@ -1,14 +1,22 @@
+import { log } from '@/lib/log';
 import type { LocalValue } from '@/records/local/local-value';
 
-import type { Db } from './tables';
+import type { Db, Reader } from './tables';
 import type { Tx, Write } from './transaction';
 
 function decode<Value>({ schema, fallback }: LocalValue<Value>, json: string | undefined) {
   try {
     return json === undefined ? fallback : schema.parse(JSON.parse(json));
-  } catch {
+  } catch (error) {
+    log.failure('reading a local value', error);
     return fallback;
   }
+}
+
+/** A value as it is saved, for code that has a transaction and no store. */
+export async function readLocal<Value>({ db }: Reader, local: LocalValue<Value>) {
+  const row = db.selectFrom('localValue').select('json').where('key', '=', local.key);
+  return decode(local, (await row.executeTakeFirst())?.json);
 }
 
 /** Loads every value that stays on this phone, so that screens can read them without waiting. */

@@ -1,8 +1,8 @@
 import { listLines } from '@/data/lines/lines';
 import { replacePhoto } from '@/data/lines/readings';
 import { getProject } from '@/data/projects/projects';
+import { stampedSchema } from '@/records/record';
 import { RECORD_TYPES } from '@/records/record-types';
-import { stampedRecordSchema } from '@/records/stamped';
 import { openTestProject, photoWithId } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 
@@ -13,7 +13,7 @@ import { stampedFromRow } from './rows';
 function send(from, to, types = RECORD_TYPES) {
   const tables = from.sqlite.dump();
   const records = types.flatMap((type) =>
-    tables[type].map((row) => stampedRecordSchema.parse(stampedFromRow(type, row))),
+    tables[type].map((row) => stampedSchema.parse(stampedFromRow(type, row))),
   );
   return to.store.write((tx) => mergeRecords(tx, records, 'cloud'));
 }

@@ -1,17 +1,35 @@
-import { foldText } from '@/records/fields/text';
-import { type RecordOf, type RecordType, RECOVERED } from '@/records/record-types';
-import { type StampedRecord, updatedAtOf } from '@/records/stamped';
-import type { Label } from '@/records/types/reading';
-import { lengthIn } from '@/trade/length';
-import { slopesOf } from '@/trade/targets/verdict';
+import { ANY_TYPE } from '@/records/descriptor';
+import { unreadableFields, withDefaults } from '@/records/readable';
+import { deletionSchema, keptFrom, updatedAtOf } from '@/records/record';
+import {
+  descriptorOf,
+  linksFrom,
+  type RecordKey,
+  type RecordOf,
+  type RecordType,
+} from '@/records/record-types';
+import type { StampedRecord } from '@/records/stamped';
 
 import type { RecordRow } from './tables';
 
 type Fields = StampedRecord['fields'];
 
 function present<Type extends RecordType>(type: Type, id: string, updatedAt: number, all: Fields) {
-  const { deletedWith, gapClosed, ...fields } = all;
-  return { ...RECOVERED[type], ...fields, id, updatedAt } as unknown as RecordOf<Type>;
+  const { deletedWith, discarded, undated, gapClosed, ...fields } = all;
+  return withDefaults(type, Object.assign(fields, { id, updatedAt })) as unknown as RecordOf<Type>;
+}
+
+/** Parts the fields that this app can read from the rest. */
+function sortFields(record: StampedRecord) {
+  const { shape } = descriptorOf(record.type).schema;
+  const unreadable = unreadableFields(record);
+  const fields: Fields = { deleted: record.fields.deleted };
+  let aside: Record<string, unknown> | undefined;
+  for (const [name, value] of Object.entries(record.fields)) {
+    const isKnown = name in shape || name in deletionSchema.shape;
+    (isKnown && !unreadable.includes(name) ? fields : (aside ??= {}))[name] = value;
+  }
+  return { fields, aside, isUnreadable: unreadable.length > 0 };
 }
 
 /** The columns that `fromRow` needs. */
@@ -24,10 +42,10 @@ export const fromRow = <Type extends RecordType>(
 ) => present(type, row.id, row.updatedAt, JSON.parse(row.fields) as Fields);
 
 export const fromStamped = <Type extends RecordType>(type: Type, record: StampedRecord) =>
-  present(type, record.id, updatedAtOf(record), record.fields);
+  present(type, record.id, updatedAtOf(record), sortFields(record).fields);
 
 /** The columns that `stampedFromRow` needs. */
-export const STAMPED_COLUMNS = ['id', 'fields', 'stamps', 'purged'] as const;
+export const STAMPED_COLUMNS = ['id', 'fields', 'aside', 'stamps', 'purged'] as const;
 
 export const stampedFromRow = (
   type: RecordType,
@@ -35,68 +53,37 @@ export const stampedFromRow = (
 ): StampedRecord => ({
   type,
   id: row.id,
-  fields: JSON.parse(row.fields) as Fields,
+  fields: Object.assign(JSON.parse(row.fields), row.aside && JSON.parse(row.aside)) as Fields,
   stamps: JSON.parse(row.stamps) as StampedRecord['stamps'],
   purged: row.purged === 1,
 });
 
-/** Pads numbers, so that "Stake 2" sorts before "Stake 10". */
-function sortKeyOf({ labelType, labelText }: Label) {
-  const label =
-    labelType === 'none' || labelType === 'custom' ? labelText : `${labelType} ${labelText}`;
-  return foldText(label).replace(/\d+/g, (digits) => digits.padStart(8, '0')) || null;
-}
-
-function ownColumnsOf(record: StampedRecord) {
-  switch (record.type) {
-    case 'project': {
-      const { name, clientName, siteDetails } = fromStamped('project', record);
-      const { deleted, deletedWith, ...edits } = record.stamps;
-      return {
-        searchText: foldText(`${name} ${clientName} ${siteDetails}`),
-        editedAt: Math.max(...Object.values(edits)),
-      };
-    }
-    case 'line': {
-      const { projectId, createdAt } = fromStamped('line', record);
-      return { projectId, createdAt };
-    }
-    case 'reading': {
-      const { projectId, lineId, position, ...rest } = fromStamped('reading', record);
-      const content = record.purged ? null : rest;
-      const distance = rest.distanceFromPrev;
-      return {
-        projectId,
-        lineId,
-        position,
-        leavesGap: Number(record.fields.deleted && !record.fields.gapClosed),
-        photoId: content?.photoId ?? null,
-        takenAt: content?.takenAt ?? 0,
-        gradePercent: (content && slopesOf(content).running) ?? 0,
-        distanceKey: distance ? lengthIn(distance, 'm') : null,
-        labelKey: content && sortKeyOf(content),
-      };
-    }
-    case 'photo':
-      return {
-        readingId: fromStamped('photo', record).readingId,
-        fileToRemove: Number(record.purged),
-      };
-    case 'preset':
-      return {};
-  }
-}
-
 export function toRow(record: StampedRecord): RecordRow {
-  const { id, fields, stamps, purged } = record;
-  return {
+  const { type, id, stamps, purged } = record;
+  const { columns, workAt } = descriptorOf(type);
+  const { fields, aside, isUnreadable } = sortFields(record);
+  const place = Object.assign(withDefaults(type, fields), { purged }) as never;
+  const whole = (purged || isUnreadable ? null : place) as never;
+  const updatedAt = updatedAtOf(record);
+  const isRestorable = fields.deleted && !purged;
+
+  const row: RecordRow & Record<string, unknown> = {
     id,
     fields: JSON.stringify(fields),
+    aside: aside ? JSON.stringify(aside) : null,
     stamps: JSON.stringify(stamps),
-    updatedAt: updatedAtOf(record),
-    deletedAt: fields.deleted ? stamps.deleted : null,
-    deletedWith: fields.deleted && !purged ? (fields.deletedWith ?? id) : null,
+    updatedAt,
+    deletedAt: fields.deleted || isUnreadable ? stamps.deleted : null,
+    deletedWith: isRestorable ? (fields.deletedWith ?? id) : null,
+    keptFrom: isRestorable ? keptFrom(record) : null,
     purged: Number(purged),
-    ...ownColumnsOf(record),
+    unreadable: Number(isUnreadable),
+    workAt: null,
   };
+  if (workAt && !fields.deleted) row.workAt = isUnreadable ? updatedAt : workAt(whole, stamps);
+  for (const { field, column, owner } of linksFrom(type)) {
+    row[column] = owner === ANY_TYPE ? (fields[field] as RecordKey).id : (fields[field] ?? null);
+  }
+  for (const [name, derive] of Object.entries(columns)) row[name] = derive(whole, place);
+  return row;
 }

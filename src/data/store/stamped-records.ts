@@ -1,24 +1,17 @@
 import { sql } from 'kysely';
 
-import { RECORD_TYPES, type RecordKey, type RecordType } from '@/records/record-types';
+import { idsByType, ownersOf, type RecordKey, type RecordType } from '@/records/record-types';
 import type { StampedRecord } from '@/records/stamped';
 
+import { rollUp, storedOwners } from './ownership';
 import { STAMPED_COLUMNS, stampedFromRow, toRow } from './rows';
-import { anyOf, type Reader } from './tables';
+import { anyOf, inBatches, type Reader, recordTables } from './tables';
 import type { Tx } from './transaction';
 
-/** Well inside SQLite's limit on parameters, and short enough not to hold up a frame. */
-const ROWS_PER_STATEMENT = 200;
-
-export const inBatches = <Item>(items: readonly Item[]) =>
-  Array.from({ length: Math.ceil(items.length / ROWS_PER_STATEMENT) }, (_, index) =>
-    items.slice(index * ROWS_PER_STATEMENT, (index + 1) * ROWS_PER_STATEMENT),
-  );
-
 /** Those of the records that exist, deleted and purged ones included, in no order. */
-export async function loadStamped({ db }: Reader, type: RecordType, ids: readonly string[]) {
+export async function loadStamped(reader: Reader, type: RecordType, ids: readonly string[]) {
   if (ids.length === 0) return [];
-  const rows = await db
+  const rows = await recordTables(reader)
     .selectFrom(type)
     .select(STAMPED_COLUMNS)
     .where('id', 'in', anyOf(ids))
@@ -26,23 +19,34 @@ export async function loadStamped({ db }: Reader, type: RecordType, ids: readonl
   return rows.map((row) => stampedFromRow(type, row));
 }
 
-/** Stores records as they are, without queueing them. Every record is written here. */
-export async function putStamped(tx: Tx, records: readonly StampedRecord[]) {
-  for (const type of RECORD_TYPES) {
-    for (const batch of inBatches(records.filter((record) => record.type === type))) {
-      const rows = batch.map(toRow);
-      const columns = Object.keys(rows[0] ?? {}).filter((column) => column !== 'id');
-      const replaced = Object.fromEntries(
-        columns.map((name) => [name, sql.ref(`excluded.${name}`)]),
-      );
-      await tx.db
-        .insertInto(type)
-        .values(rows)
-        .onConflict((conflict) => conflict.column('id').doUpdateSet(replaced))
-        .execute();
-      tx.changed.add(type);
-    }
+/** Writes rows and nothing else, so their holders must be rolled up afterwards. */
+export async function writeRows(writer: Reader, type: RecordType, records: StampedRecord[]) {
+  for (const batch of inBatches(records)) {
+    const rows = batch.map(toRow);
+    const columns = Object.keys(rows[0] ?? {}).filter((column) => column !== 'id');
+    const replaced = Object.fromEntries(columns.map((name) => [name, sql.ref(`excluded.${name}`)]));
+    await recordTables(writer)
+      .insertInto(type)
+      .values(rows)
+      .onConflict((conflict) => conflict.column('id').doUpdateSet(replaced))
+      .execute();
   }
+}
+
+/** Stores records as they are, without queueing them. Every change is written here. */
+export async function putStamped(tx: Tx, records: readonly StampedRecord[]) {
+  const touched = [records, records.flatMap(({ type, fields }) => ownersOf(type, fields))];
+  for (const { type, ids } of idsByType(records)) {
+    // A record that moves leaves its old owners too.
+    touched.push(await storedOwners(tx, type, ids));
+    await writeRows(
+      tx,
+      type,
+      records.filter((record) => record.type === type),
+    );
+    tx.changed.add(type);
+  }
+  await rollUp(tx, touched.flat());
 }
 
 export async function enqueue(tx: Tx, records: readonly RecordKey[]) {

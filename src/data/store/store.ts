@@ -1,7 +1,5 @@
-import { prettifyError, ZodError } from 'zod';
-
 import { migrate } from '@/data/migrations/migrate';
-import type { Unsubscribe } from '@/lib/emitter';
+import { createEmitter } from '@/lib/emitter';
 import type { Clock } from '@/services/clock';
 import type { Sqlite } from '@/services/sqlite';
 
@@ -16,28 +14,13 @@ interface Needs {
   newId: () => string;
 }
 
-type Listener = (changed: ReadonlySet<TableName>) => void;
-
-/** Screens show a failed write's message, so the likely failures are put into the user's words. */
-function explain(cause: unknown): never {
-  if (cause instanceof ZodError) throw new Error(prettifyError(cause), { cause });
-  if (String(cause).includes('disk is full')) {
-    throw new Error('Storage is full, so nothing was changed. Free some space and try again.', {
-      cause,
-    });
-  }
-  throw cause;
-}
-
 export type Store = Awaited<ReturnType<typeof openStore>>;
 
 /** Rejects, with the database untouched, when it is too new or cannot be migrated. */
 export async function openStore({ sqlite, clock, newId }: Needs) {
   const db = connect(await sqlite.open());
-  await migrate(db);
-
-  const listeners = new Set<Listener>();
-  const announce: Listener = (changed) => listeners.forEach((listener) => listener(changed));
+  const session = newId();
+  const changes = createEmitter<[ReadonlySet<TableName>]>();
 
   const write: Write = async (work) => {
     const changed = new Set<TableName>();
@@ -45,18 +28,15 @@ export async function openStore({ sqlite, clock, newId }: Needs) {
     const afterCommit = (effect: () => void) => effects.push(effect);
     const result = await db
       .transaction()
-      .execute((tx) => work({ db: tx, now: Math.floor(clock.now()), newId, changed, afterCommit }))
-      .catch(explain);
+      .execute((tx) =>
+        work({ db: tx, now: Math.floor(clock.now()), newId, session, changed, afterCommit }),
+      );
     effects.forEach((effect) => effect());
-    if (changed.size > 0) announce(changed);
+    if (changed.size > 0) changes.emit(changed);
     return result;
   };
 
-  const onChange = (listener: Listener): Unsubscribe => {
-    listeners.add(listener);
-    return () => listeners.delete(listener);
-  };
-
-  const local = await loadLocalValues(db, write, () => announce(new Set(['localValue'])));
-  return { db, clock, write, local, onChange };
+  await migrate(db, write);
+  const local = await loadLocalValues(db, write, () => changes.emit(new Set(['localValue'])));
+  return { db, clock, write, local, onChange: changes.subscribe };
 }

@@ -1,50 +1,64 @@
 import { type Generated, type GeneratedAlways, type Kysely, sql } from 'kysely';
 
-import type { RecordType } from '@/records/record-types';
+import type { ANY_TYPE } from '@/records/descriptor';
+import type { FieldsOf, RecordType, Registry } from '@/records/record-types';
 
 /**
- * `fields` and `stamps` are JSON and are the record, so fields from a newer app are kept as they
- * came. Every other column is derived from them, for finding and sorting.
+ * `fields`, `aside` and `stamps` are JSON and are the record. Every other column is derived from
+ * them, for finding and sorting.
  */
 export interface RecordRow {
   id: string;
+  /** Those that this app can read. */
   fields: string;
+  /** The rest, as they came: a newer app's fields, and rivals. */
+  aside: string | null;
   stamps: string;
   updatedAt: number;
-  /** Null while the record is live. */
+  /** Null while the record is live. One that cannot be read is not, so it shows as a gap. */
   deletedAt: number | null;
   /** Null unless the record can be restored. */
   deletedWith: string | null;
+  keptFrom: number | null;
   purged: number;
+  unreadable: number;
+  workAt: number | null;
 }
 
-export interface Tables {
-  project: RecordRow & {
-    searchText: string;
-    editedAt: number;
-    readingCount: GeneratedAlways<number>;
-    lastReadingAt: GeneratedAlways<number | null>;
-    /** Null when the project is not shown. */
-    activeAt: GeneratedAlways<number | null>;
-  };
-  line: RecordRow & { projectId: string; createdAt: number };
-  reading: RecordRow & {
-    projectId: string;
-    lineId: string;
-    position: number;
-    leavesGap: number;
-    photoId: string | null;
-    takenAt: number;
-    gradePercent: number;
-    distanceKey: number | null;
-    labelKey: string | null;
-  };
-  photo: RecordRow & { readingId: string; fileToRemove: number };
-  preset: RecordRow;
+interface RolledUp {
+  /** The latest live work in a holder. */
+  heldAt: GeneratedAlways<number | null>;
+  /** The later of `workAt` and `heldAt`. */
+  activeAt: GeneratedAlways<number | null>;
+}
+
+type OwnerColumns<Owners, Fields> = {
+  [
+    Field in keyof Owners & keyof Fields & string as Owners[Field] extends typeof ANY_TYPE
+      ? `${Field}Id`
+      : Field
+  ]: Owners[Field] extends typeof ANY_TYPE ? string : Fields[Field];
+};
+
+type DerivedColumns<Columns> = {
+  [Name in keyof Columns]: Columns[Name] extends (...record: never) => infer Value ? Value : never;
+};
+
+type RecordTables = {
+  [Type in RecordType]: RecordRow &
+    RolledUp &
+    OwnerColumns<Registry[Type]['owners'], FieldsOf<Type>> &
+    DerivedColumns<Registry[Type]['columns']> &
+    Record<keyof NonNullable<Registry[Type]['counts']>, GeneratedAlways<number>>;
+};
+
+export interface Tables extends RecordTables {
   /** A record has one entry at most. Each change gives it a revision never used before. */
   syncQueue: { revision: Generated<number>; type: RecordType; id: string };
   /** What the cloud was last known to hold. */
-  cloudCopy: { type: RecordType; id: string; systemFields: string; hasFile: number };
+  cloudCopy: { type: string; id: string; systemFields: string; hasFile: number };
+  /** Records that have no place in the other tables, as they came. */
+  unknownRecord: { type: string; id: string; json: string };
   localValue: { key: string; json: string };
 }
 
@@ -56,6 +70,21 @@ export interface Reader {
   db: Db;
 }
 
+/** For code that serves every type, and so may use only the columns that all of them have. */
+export const recordTables = ({ db }: Reader) =>
+  db as unknown as Kysely<Record<string, RecordRow & RolledUp>>;
+
 /** The right side of an `in`, as one parameter however long the list is. */
 export const anyOf = (ids: readonly string[]) =>
   sql<string>`(select value from json_each(${JSON.stringify(ids)}))`;
+
+/** Live, or a deleted holder in which there is live work, which another phone can add. */
+export const SHOWN = sql<boolean>`(deletedAt is null or heldAt is not null)`;
+
+/** Well inside SQLite's limit on parameters, and short enough not to hold up a frame. */
+export const BATCH_SIZE = 200;
+
+export const inBatches = <Item>(items: readonly Item[]) =>
+  Array.from({ length: Math.ceil(items.length / BATCH_SIZE) }, (_, index) =>
+    items.slice(index * BATCH_SIZE, (index + 1) * BATCH_SIZE),
+  );

@@ -4,6 +4,8 @@ import type { Reader, TableName } from './tables';
 export interface Tx extends Reader {
   now: number;
   newId: () => string;
+  /** The same for every change of one launch, and for none on any other phone. */
+  session: string;
   /** Listeners hear of these tables once the change has been committed. */
   changed: Set<TableName>;
   afterCommit: (effect: () => void) => void;

@@ -1,4 +1,5 @@
 import { loadStamped } from '@/data/store/stamped-records';
+import { idsByType } from '@/records/record-types';
 import type { StampedRecord } from '@/records/stamped';
 import { photoFile } from '@/records/types/photo';
 import type { OutgoingRecord } from '@/services/cloud';
@@ -6,7 +7,7 @@ import type { OutgoingRecord } from '@/services/cloud';
 import { loadCopies } from './cloud-copies';
 import { encode, nameOf } from './cloud-record';
 import type { Pass } from './pass';
-import { idsByType, type Lane, nextQueued } from './sync-queue';
+import { type Lane, nextQueued } from './sync-queue';
 
 /** CloudKit takes about 400 records and 2 MB in a request, files aside. */
 const MAX_RECORDS: Record<Lane, number> = { records: 100, photos: 3 };

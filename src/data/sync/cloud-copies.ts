@@ -1,7 +1,6 @@
-import { inBatches } from '@/data/store/stamped-records';
-import { anyOf, type Reader } from '@/data/store/tables';
+import { anyOf, inBatches, type Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
-import type { RecordKey, RecordType } from '@/records/record-types';
+import type { RecordType } from '@/records/record-types';
 
 export const loadCopies = ({ db }: Reader, type: RecordType, ids: readonly string[]) =>
   db
@@ -13,7 +12,11 @@ export const loadCopies = ({ db }: Reader, type: RecordType, ids: readonly strin
 
 export async function saveCopies(
   tx: Tx,
-  copies: readonly { record: RecordKey; systemFields: string; hasFile: boolean }[],
+  copies: readonly {
+    record: { type: string; id: string };
+    systemFields: string;
+    hasFile: boolean;
+  }[],
 ) {
   const rows = copies.map(({ record: { type, id }, systemFields, hasFile }) => ({
     type,
@@ -33,7 +36,7 @@ export const listPhotoCopies = ({ db }: Reader) =>
   db
     .selectFrom('cloudCopy')
     .innerJoin('photo', 'photo.id', 'cloudCopy.id')
-    .select(['type', 'photo.id', 'hasFile'])
+    .select(['photo.id', 'hasFile'])
     .where('type', '=', 'photo')
     .where('purged', '=', 0)
     .orderBy('updatedAt')

@@ -95,7 +95,9 @@ async function check(steps) {
   const server = createCloudServer();
   const ledger = { taken: [], deleted: [], restored: [], replaced: [] };
   let ids = 0;
-  const phones = await Promise.all(CLOCK_SKEWS_MS.map(() => openPhone(server, () => `n${ids++}`)));
+  const phones = await Promise.all(
+    CLOCK_SKEWS_MS.map(() => openPhone(server, { newId: () => `n${ids++}` })),
+  );
   try {
     await play(steps, phones, ledger);
     await settle(phones, server);

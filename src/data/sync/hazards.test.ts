@@ -99,7 +99,7 @@ describe('while the iPad is away, the iPhone deletes and purges the project', ()
   async function purgeWhileAway({ phone, pad }, meanwhile) {
     pad.setAirplaneMode(true);
     await meanwhile();
-    phone.clock.time += 31 * DAY_MS;
+    for (const { clock } of [phone, pad]) clock.time += 31 * DAY_MS;
     await purge(phone.store, phone.files);
     await phone.idle();
     pad.setAirplaneMode(false);

@@ -35,7 +35,7 @@ test('a photo goes up once and down once, and a purge removes it everywhere', as
   expect(upload).toHaveBeenCalledTimes(1);
   expect(downloads.map(({ mock }) => mock.calls.length)).toEqual([0, 1]);
 
-  phone.clock.time += 31 * DAY_MS;
+  for (const { clock } of [phone, pad]) clock.time += 31 * DAY_MS;
   await purge(phone.store, phone.files);
   await syncAll(phone, pad);
   expect(inCloud('Photo')).toMatchObject([{ file: null }]);

@@ -17,7 +17,12 @@ export async function compareFiles({ store, files, due, report }: Pass) {
   const isHere = (id: string) => names.has(photoFile(id).name);
 
   const onlyHere = photos.filter(({ id, hasFile }) => !hasFile && isHere(id));
-  await writeAsSync(store, (tx) => enqueue(tx, onlyHere));
+  await writeAsSync(store, (tx) =>
+    enqueue(
+      tx,
+      onlyHere.map(({ id }) => ({ type: 'photo', id })),
+    ),
+  );
   due.downloads = photos.filter(({ id, hasFile }) => hasFile && !isHere(id)).map(({ id }) => id);
   report({ photosToDownload: due.downloads.length });
 }

@@ -66,7 +66,7 @@ test('these fields, and no others, leave the phone', async () => {
     Reading:
       'deleted distanceFromPrev labelText labelType limits lineId note observation photoId ' +
       'position projectId takenAt utcOffsetMinutes',
-    Photo: 'bandHeight createdAt deleted height overlayText readingId width',
+    Photo: 'band bandHeight createdAt deleted height origin owner width',
     GradePreset: 'deleted name rule sortOrder',
   });
 });

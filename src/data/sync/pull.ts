@@ -1,4 +1,4 @@
-import { inBatches } from '@/data/store/stamped-records';
+import { inBatches } from '@/data/store/tables';
 
 import type { Pass } from './pass';
 import { receive } from './receive';

@@ -1,14 +1,14 @@
-import { mergeRecords } from '@/data/store/merge-records';
+import { admit, keepUnknown, mergeRecords } from '@/data/store/merge-records';
 import { enqueue, loadStamped } from '@/data/store/stamped-records';
 import type { Tx } from '@/data/store/transaction';
-import type { RecordKey } from '@/records/record-types';
+import { idsByType, isRecordType, type RecordKey } from '@/records/record-types';
 import type { CloudFailure, FetchedRecord, Outcomes } from '@/services/cloud';
 
 import { saveCopies } from './cloud-copies';
 import { decode, keyOf } from './cloud-record';
 import { leaveBehind, type Pass } from './pass';
 import { linkOf, syncState, writeAsSync } from './state';
-import { idsByType, removeFrom } from './sync-queue';
+import { removeFrom } from './sync-queue';
 
 const isAbsent = ({ code }: CloudFailure) => code === 'unknownItem';
 
@@ -26,19 +26,25 @@ export async function receive(
   { records, failed, token }: Outcomes<FetchedRecord> & { token?: string },
 ) {
   const { store } = pass;
-  const copies = records.flatMap((fetched) => {
+  const decoded = records.flatMap((fetched) => {
     const record = decode(fetched);
     return record ? { ...fetched, record } : [];
   });
+  const { records: incoming, unknown } = admit(decoded.map(({ record }) => record));
+  // Without the change tag of a copy that could not be merged, this phone cannot write over it.
+  const unmerged = new Set(unknown.filter(({ type }) => isRecordType(type)));
+  const copies = decoded.filter(({ record }) => !unmerged.has(record));
+
   const absent = failed.filter(isAbsent);
   const settled = new Set([...copies, ...absent].map(({ name }) => name));
-  const incoming = copies.map(({ record }) => record);
-  const absentKeys = absent.flatMap(({ name }) => keyOf(name) ?? []);
+  const absentKeys = absent.flatMap(({ name }) => {
+    const { type, id } = keyOf(name);
+    return isRecordType(type) ? { type, id } : [];
+  });
 
   await writeAsSync(store, async (tx) => {
-    const merged = await mergeRecords(tx, incoming, 'cloud');
-    const sameAsCloud = merged.filter(({ queued }) => !queued).map(({ record }) => record);
-    await removeFrom(tx, 'syncQueue', sameAsCloud);
+    await removeFrom(tx, 'syncQueue', await mergeRecords(tx, incoming, 'cloud'));
+    await keepUnknown(tx, unknown);
     await saveCopies(tx, copies);
     await resend(tx, absentKeys);
 

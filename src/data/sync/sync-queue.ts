@@ -1,6 +1,6 @@
 import { anyOf, type Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
-import { RECORD_TYPES, type RecordKey } from '@/records/record-types';
+import { idsByType, RECORD_TYPES, type RecordKey } from '@/records/record-types';
 
 /** Photos carry files, so they queue apart from everything else. */
 export type Lane = 'records' | 'photos';
@@ -30,12 +30,6 @@ export async function acknowledge(tx: Tx, revisions: number[]) {
   await tx.db.deleteFrom('syncQueue').where('revision', 'in', revisions).execute();
   tx.changed.add('syncQueue');
 }
-
-export const idsByType = (keys: readonly RecordKey[]) =>
-  RECORD_TYPES.map((type) => ({
-    type,
-    ids: keys.filter((key) => key.type === type).map(({ id }) => id),
-  })).filter(({ ids }) => ids.length > 0);
 
 export async function removeFrom(
   tx: Tx,

@@ -66,12 +66,7 @@ export function PhotoScreen() {
       }
     >
       <Zoomable>
-        <FileImage
-          file={file}
-          label={`Photo. ${photo.overlayText}`}
-          fit="contain"
-          style={{ flex: 1, borderRadius: 0 }}
-        />
+        <FileImage file={file} label="Photo" fit="contain" style={{ flex: 1, borderRadius: 0 }} />
       </Zoomable>
     </Screen>
   );

@@ -1,5 +1,6 @@
 import { overlayTextOf } from '@/common/photos/overlay-text';
 import { flipReading, replacePhoto } from '@/data/lines/readings';
+import { bandFromText } from '@/records/fields/band';
 import { photoFile } from '@/records/types/photo';
 import { openTestProject, photoWithId } from '@test/open-project';
 import { createStandIns } from '@test/stand-ins/services';
@@ -12,7 +13,9 @@ test('a photo is shared with its band only while the band agrees with its readin
   const services = createStandIns();
   const crop = jest.spyOn(services.images, 'saveJpeg');
   const overlayText = overlayTextOf(english, await add('a'), 'percent');
-  await act((tx) => replacePhoto(tx, 'a', { ...photoWithId('pa'), overlayText }));
+  await act((tx) =>
+    replacePhoto(tx, 'a', { ...photoWithId('pa'), band: bandFromText(overlayText), origin: null }),
+  );
   await services.files.write(photoFile('pa'), Uint8Array.of(1));
 
   await sharePhoto(english, store, services, 'pa');

@@ -16,7 +16,7 @@ export async function sharePhoto(
   id: string,
 ) {
   const photo = await getRecord(reader, 'photo', id);
-  const reading = photo && (await getRecord(reader, 'reading', photo.readingId));
+  const reading = photo && (await getRecord(reader, 'reading', photo.owner.id));
   if (!reading) throw new Error('Its reading no longer exists.');
   const project = await getRecord(reader, 'project', reading.projectId);
   const { date } = isoTime(reading.takenAt, reading.utcOffsetMinutes);

@@ -7,26 +7,18 @@ import { restoreRecord } from '@/data/deleting/deletion';
 import type { DeletedItem } from '@/data/deleting/recently-deleted';
 import { joinDetails } from '@/records/fields/text';
 import { formatCount } from '@/trade/count';
-import type { GradeFormat } from '@/trade/format-grade';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { Text } from '@/ui/text';
 import { useToast } from '@/ui/toast';
 import { useWords } from '@/ui/words';
-import { describeLabel, readingFigure } from '@/words/readings';
-import type { Words } from '@/words/words';
-
-const KINDS = { project: 'Project', line: 'Line', reading: 'Reading', preset: 'Preset' };
-
-const nameOf = (words: Words, { type, record }: DeletedItem, format: GradeFormat) =>
-  type === 'reading'
-    ? joinDetails(readingFigure(words, record, format), describeLabel(words, record))
-    : record.name;
+import { describeCounts, describeRecord, describeType } from '@/words/records';
 
 export function DeletedRow({ item }: { item: DeletedItem }) {
   const words = useWords();
-  const { type, id, projectName, readingCount, daysLeft } = item;
-  const name = nameOf(words, item, useGradeFormat());
+  const { type, id, projectName, contents, daysLeft } = item;
+  const name = describeRecord(words, item, useGradeFormat().unit);
+  const kind = describeType(words, type);
   const write = useWrite();
   const toast = useToast();
   const [restoring, start] = useTransition();
@@ -42,8 +34,8 @@ export function DeletedRow({ item }: { item: DeletedItem }) {
         <Text variant="strong">{name}</Text>
         <Text variant="caption" tone="muted">
           {joinDetails(
-            projectName ? `${KINDS[type]} in ${projectName}` : KINDS[type],
-            (type === 'project' || type === 'line') && formatCount(readingCount, 'reading'),
+            projectName ? `${kind} in ${projectName}` : kind,
+            describeCounts(words, contents),
           )}
         </Text>
         <Text variant="caption" tone="muted">

@@ -3,7 +3,7 @@ import { useEffect } from 'react';
 import { useStore } from '@/common/data/store-provider';
 import { useServices } from '@/common/services';
 import { createCacheSweeper } from '@/common/sharing/cache-sweeper';
-import { purgeDaily } from '@/data/deleting/purge-daily';
+import { purgeDaily } from '@/data/deleting/purge';
 import { log } from '@/lib/log';
 
 /**
@@ -11,13 +11,13 @@ import { log } from '@/lib/log';
  * runs again next time, so none interrupts the user.
  */
 export function useHousekeeping() {
-  const { files, lifecycle } = useServices();
+  const { device, files, lifecycle } = useServices();
   const store = useStore();
 
   useEffect(() => {
     const sweepCache = createCacheSweeper(store.clock, files);
     function doChores() {
-      for (const chore of [purgeDaily(store, files), sweepCache()]) {
+      for (const chore of [purgeDaily(store, files, device.app.builtAt), sweepCache()]) {
         chore.catch((error: unknown) => log.failure('housekeeping', error));
       }
     }
@@ -26,5 +26,5 @@ export function useHousekeeping() {
     return lifecycle.onForegroundChange((inForeground) => {
       if (inForeground) doChores();
     });
-  }, [files, lifecycle, store]);
+  }, [device, files, lifecycle, store]);
 }

@@ -1,7 +1,8 @@
 import { z } from 'zod';
 
+import { defineType, replaceFields } from '@/records/descriptor';
 import { distanceSchema, lengthSchema } from '@/records/fields/length';
-import { limitsSchema } from '@/records/fields/target';
+import { limitsSchema, NO_LIMITS } from '@/records/fields/target';
 import { nameSchema, optionalNameSchema } from '@/records/fields/text';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';
 
@@ -24,3 +25,27 @@ export const lineFieldsSchema = z.object({
 
 export type LineFields = z.infer<typeof lineFieldsSchema>;
 export type Line = RecordHead & LineFields;
+
+export const lineType = defineType({
+  schema: lineFieldsSchema,
+  owners: { projectId: 'project' },
+  stub: ['createdAt'],
+  recovered: {
+    // eslint-disable-next-line lingui/no-unlocalized-strings -- Stored, and the same on every phone.
+    name: 'Recovered line',
+    limits: NO_LIMITS,
+    startLabel: '',
+    startElevation: null,
+    width: null,
+    repeatsLineId: null,
+  },
+  workAt: null,
+  guarded: [],
+  columns: { createdAt: (_, { createdAt }) => createdAt },
+  indexes: [['projectId', 'createdAt', 'id']],
+  upgrades: [
+    replaceFields(z.object({ design: z.unknown() }), ({ design }) => ({
+      limits: { running: design, cross: null, steepest: null },
+    })),
+  ],
+});

@@ -1,23 +1,56 @@
 import { z } from 'zod';
 
+import { ANY_TYPE, defineType, replaceFields } from '@/records/descriptor';
+import { bandFromText, bandSchema, photoOriginSchema } from '@/records/fields/band';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';
 
 /**
  * A photo's pixels never change: redrawing the band makes a new photo. So a file that has been
  * synced or backed up once is right for ever.
  */
-export const photoFieldsSchema = z.object({
-  readingId: idSchema,
+const photoFieldsSchema = z.object({
+  owner: z.object({ type: z.string(), id: idSchema }),
   width: z.number().int().positive(),
   /** Of the whole file: the picture and the band below it. */
   height: z.number().int().positive(),
   bandHeight: z.number().int().nonnegative(),
-  overlayText: z.string(),
+  band: bandSchema.nullable(),
+  origin: photoOriginSchema.nullable().default(null),
   createdAt: instantSchema,
 });
 
 export type PhotoFields = z.infer<typeof photoFieldsSchema>;
 export type Photo = RecordHead & PhotoFields;
+
+export const photoType = defineType({
+  schema: photoFieldsSchema,
+  owners: { owner: ANY_TYPE },
+  stub: [],
+  recovered: null,
+  workAt: ({ createdAt }) => createdAt,
+  guarded: [],
+  // Cleared once the file has gone.
+  columns: { fileToRemove: (_, { purged }) => Number(purged) },
+  indexes: [['fileToRemove']],
+  upgrades: [
+    // Version 1.0 never listed a photo that was deleted by itself: most had only been redrawn.
+    (photo) => {
+      const { id, fields, stamps } = photo;
+      if (!fields.readingId || fields.deletedWith !== id) return photo;
+      return {
+        ...photo,
+        fields: { discarded: true, ...fields },
+        stamps: { discarded: stamps.deletedWith, ...stamps },
+      };
+    },
+    replaceFields(z.object({ readingId: idSchema }), ({ readingId }) => ({
+      owner: { type: 'reading', id: readingId },
+    })),
+    replaceFields(z.object({ overlayText: z.string() }), ({ overlayText }) => ({
+      band: bandFromText(overlayText),
+    })),
+  ],
+});
 
 /** Derived from the id, because the documents folder moves when iOS updates the app. */
 export const photoFile = (photoId: string) =>

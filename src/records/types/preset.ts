@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { defineType } from '@/records/descriptor';
 import { gradeRuleSchema } from '@/records/fields/target';
 import { nameSchema } from '@/records/fields/text';
 import type { RecordHead } from '@/records/record';
@@ -13,3 +14,15 @@ export const presetFieldsSchema = z.object({
 
 export type PresetFields = z.infer<typeof presetFieldsSchema>;
 export type Preset = RecordHead & PresetFields;
+
+export const presetType = defineType({
+  schema: presetFieldsSchema,
+  owners: {},
+  stub: [],
+  recovered: null,
+  workAt: null,
+  guarded: [],
+  columns: {},
+  indexes: [],
+  upgrades: [],
+});

@@ -1,6 +1,13 @@
 import { z } from 'zod';
 
-import { nameSchema, noteSchema, optionalNameSchema, textLineSchema } from '@/records/fields/text';
+import { defineType } from '@/records/descriptor';
+import {
+  foldText,
+  nameSchema,
+  noteSchema,
+  optionalNameSchema,
+  textLineSchema,
+} from '@/records/fields/text';
 import { instantSchema, type RecordHead } from '@/records/record';
 
 export const projectFieldsSchema = z.object({
@@ -15,3 +22,28 @@ export const projectFieldsSchema = z.object({
 
 export type ProjectFields = z.infer<typeof projectFieldsSchema>;
 export type Project = RecordHead & ProjectFields;
+
+export const projectType = defineType({
+  schema: projectFieldsSchema,
+  owners: {},
+  stub: ['createdAt'],
+  recovered: {
+    // eslint-disable-next-line lingui/no-unlocalized-strings -- Stored, and the same on every phone.
+    name: 'Recovered project',
+    clientName: '',
+    clientContact: '',
+    siteDetails: '',
+    notes: '',
+  },
+  // Its last edit. Deleting and restoring are not work.
+  workAt: (_, stamps) =>
+    Math.max(...Object.keys(projectFieldsSchema.shape).map((name) => stamps[name] ?? 0)),
+  guarded: ['name', 'clientName', 'clientContact', 'siteDetails', 'notes'],
+  columns: {
+    searchText: (project) =>
+      project ? foldText(`${project.name} ${project.clientName} ${project.siteDetails}`) : '',
+  },
+  indexes: [['activeAt', 'id', 'searchText']],
+  counts: { readingCount: 'reading' },
+  upgrades: [],
+});

@@ -1,9 +1,10 @@
 import { z } from 'zod';
 
-import { distanceSchema } from '@/records/fields/length';
+import { defineType, replaceFields } from '@/records/descriptor';
+import { distanceSchema, type Length, METERS } from '@/records/fields/length';
 import { observationSchema, type PhoneObservation } from '@/records/fields/observation';
 import { limitsSchema } from '@/records/fields/target';
-import { noteSchema, optionalNameSchema } from '@/records/fields/text';
+import { foldText, noteSchema, optionalNameSchema } from '@/records/fields/text';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';
 
 const labelTypeSchema = z.enum(['none', 'drain', 'curb', 'stake', 'gradeChange', 'custom']);
@@ -34,3 +35,85 @@ export type Label = Pick<Reading, 'labelType' | 'labelText'>;
 
 /** What the inclinometer knows at the moment of a capture. */
 export type Measurement = Omit<PhoneObservation, 'kind'>;
+
+const metersOf = ({ value, unit }: Length) => value * METERS[unit];
+
+function gradeKeyOf({ observation, distanceFromPrev: run }: ReadingFields) {
+  switch (observation.kind) {
+    case 'phone':
+      return observation.gradePercent;
+    case 'grade':
+      return observation.grade.percent;
+    case 'rise':
+      return run ? (metersOf(observation.rise) / metersOf(run)) * 100 : 0;
+  }
+}
+
+/** Pads numbers, so that "Stake 2" sorts before "Stake 10". */
+function labelKeyOf({ labelType, labelText }: Label) {
+  const label =
+    labelType === 'none' || labelType === 'custom' ? labelText : `${labelType} ${labelText}`;
+  return foldText(label).replace(/\d+/g, (digits) => digits.padStart(8, '0')) || null;
+}
+
+/** Version 1.0 spread an observation over these. */
+export const spreadObservationSchema = z.object({
+  source: z.enum(['measured', 'typed']),
+  gradePercent: z.unknown(),
+  crossSlopePercent: z.unknown(),
+  plusMinus: z.unknown(),
+  steady: z.unknown(),
+  face: z.unknown(),
+  calibrationKind: z.unknown(),
+  calibrationOffset: z.unknown(),
+  calibratedAt: z.unknown(),
+});
+
+export const gatherObservation = ({ source, ...old }: z.infer<typeof spreadObservationSchema>) =>
+  source === 'measured'
+    ? { kind: 'phone', ...old, plusMinus: old.plusMinus ?? 0 }
+    : { kind: 'grade', grade: { percent: old.gradePercent, spelling: null }, crossSlope: null };
+
+export const spreadLimitsSchema = z.object({ target: z.unknown(), crossSlopeLimit: z.unknown() });
+
+/** Even the lack of a limit stays the reading's own, so that no verdict changes. */
+export const gatherLimits = (old: z.infer<typeof spreadLimitsSchema>) => ({
+  running: old.target,
+  cross: old.crossSlopeLimit,
+  steepest: null,
+});
+
+export const readingType = defineType({
+  schema: readingFieldsSchema,
+  owners: { lineId: 'line', projectId: 'project' },
+  stub: ['position', 'distanceFromPrev'],
+  recovered: null,
+  workAt: ({ takenAt }) => takenAt,
+  guarded: ['observation', 'distanceFromPrev', 'labelText', 'note'],
+  columns: {
+    position: (_, { position }) => position,
+    leavesGap: (reading, { deleted, gapClosed }) => Number(deleted ? !gapClosed : !reading),
+    takenAt: (reading) => reading?.takenAt ?? 0,
+    gradePercent: (reading) => (reading ? gradeKeyOf(reading) : 0),
+    distanceKey: (_, { distanceFromPrev }) => distanceFromPrev && metersOf(distanceFromPrev),
+    labelKey: (reading) => reading && labelKeyOf(reading),
+  },
+  indexes: [
+    ['lineId', 'deletedAt', 'position', 'id'],
+    // Whatever a project's list is sorted by, this alone gives the order.
+    [
+      'projectId',
+      'deletedAt',
+      'takenAt',
+      'position',
+      'id',
+      'gradePercent',
+      'distanceKey',
+      'labelKey',
+    ],
+  ],
+  upgrades: [
+    replaceFields(spreadObservationSchema, (old) => ({ observation: gatherObservation(old) })),
+    replaceFields(spreadLimitsSchema, (old) => ({ limits: gatherLimits(old) })),
+  ],
+});

@@ -1,0 +1,14 @@
+import { lineType } from './types/line';
+import { photoType } from './types/photo';
+import { presetType } from './types/preset';
+import { projectType } from './types/project';
+import { readingType } from './types/reading';
+
+/** Everything that syncs and is backed up. A name here is a table's, and can never change. */
+export const REGISTRY = {
+  project: projectType,
+  line: lineType,
+  reading: readingType,
+  photo: photoType,
+  preset: presetType,
+};

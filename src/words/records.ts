@@ -1,0 +1,122 @@
+import type { MessageDescriptor } from '@lingui/core';
+import { msg, plural } from '@lingui/core/macro';
+
+import type { GradeUnit } from '@/records/fields/target';
+import { joinDetails } from '@/records/fields/text';
+import {
+  type Counts,
+  RECORD_TYPES,
+  type RecordOf,
+  type RecordType,
+  type Registry,
+  type TypedRecord,
+} from '@/records/record-types';
+
+import { describeLabel, describeRise, describeSource, readingFigure } from './readings';
+import type { Words } from './words';
+
+type Describe<Type extends RecordType> = (
+  record: RecordOf<Type>,
+  words: Words,
+  unit: GradeUnit,
+) => string;
+
+interface TypeWords<Type extends RecordType> {
+  kind: MessageDescriptor;
+  count: (count: number) => MessageDescriptor;
+  /** Tells one from another in a list of mixed records. */
+  title: Describe<Type>;
+  /** The name of each guarded field, and its value in a record. */
+  fields: Record<Registry[Type]['guarded'][number], [MessageDescriptor, Describe<Type>]>;
+}
+
+const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
+  project: {
+    kind: msg`Project`,
+    count: (count) => msg`${plural(count, { one: '# project', other: '# projects' })}`,
+    title: ({ name }) => name,
+    fields: {
+      name: [msg`Name`, ({ name }) => name],
+      clientName: [msg`Client`, ({ clientName }) => clientName],
+      clientContact: [msg`Client contact`, ({ clientContact }) => clientContact],
+      siteDetails: [msg`Site`, ({ siteDetails }) => siteDetails],
+      notes: [msg`Notes`, ({ notes }) => notes],
+    },
+  },
+  line: {
+    kind: msg`Line`,
+    count: (count) => msg`${plural(count, { one: '# line', other: '# lines' })}`,
+    title: ({ name }) => name,
+    fields: {},
+  },
+  reading: {
+    kind: msg`Reading`,
+    count: (count) => msg`${plural(count, { one: '# reading', other: '# readings' })}`,
+    title: (reading, words, unit) =>
+      joinDetails(readingFigure(words, reading, { unit }), describeLabel(words, reading)),
+    fields: {
+      observation: [
+        msg`Measurement`,
+        ({ observation }, words, unit) =>
+          observation.kind === 'rise'
+            ? describeRise(words, observation.rise)
+            : joinDetails(
+                readingFigure(words, { observation }, { unit }),
+                describeSource(words, observation),
+              ),
+      ],
+      distanceFromPrev: [
+        msg`Distance`,
+        ({ distanceFromPrev }, words) => (distanceFromPrev ? words.length(distanceFromPrev) : ''),
+      ],
+      labelText: [msg`Label`, ({ labelText }) => labelText],
+      note: [msg`Note`, ({ note }) => note],
+    },
+  },
+  photo: {
+    kind: msg`Photo`,
+    count: (count) => msg`${plural(count, { one: '# photo', other: '# photos' })}`,
+    title: ({ band }, words, unit) =>
+      joinDetails(
+        words.t(msg`Photo`),
+        band &&
+          band.gradePercent !== null &&
+          words.savedGrade({ percent: band.gradePercent }, unit),
+        band?.labelText,
+      ),
+    fields: {},
+  },
+  preset: {
+    kind: msg`Preset`,
+    count: (count) => msg`${plural(count, { one: '# preset', other: '# presets' })}`,
+    title: ({ name }) => name,
+    fields: {},
+  },
+};
+
+export const describeType = (words: Words, type: RecordType) => words.t(TYPE_WORDS[type].kind);
+
+export const describeRecord = (words: Words, { type, record }: TypedRecord, unit: GradeUnit) =>
+  TYPE_WORDS[type].title(record as never, words, unit);
+
+/** A guarded field's name, and what the record says in it. */
+export function describeField(
+  words: Words,
+  { type, record }: TypedRecord,
+  field: string,
+  unit: GradeUnit,
+) {
+  const fields: Partial<Record<string, [MessageDescriptor, Describe<never>]>> =
+    TYPE_WORDS[type].fields;
+  const [name, describe] = fields[field] ?? [];
+  return {
+    name: name ? words.t(name) : field,
+    value: describe?.(record as never, words, unit) ?? '',
+  };
+}
+
+/** "2 lines, 38 readings". Empty when there is nothing to count. */
+export const describeCounts = (words: Words, counts: Counts) =>
+  RECORD_TYPES.flatMap((type) =>
+    counts[type] ? words.t(TYPE_WORDS[type].count(counts[type])) : [],
+  ).join(', ');
