@@ -14,6 +14,8 @@ test.each([
   ['/backup', 'Backup'],
   ['/calibration', 'Calibrate'],
   ['/check-phone', 'Check this phone'],
+  ['/all-checks', 'Run the checks'],
+  ['/privacy', 'What we collect'],
   ['/company', 'Company details'],
   ['/deleted', 'Recently Deleted'],
   ['/library', 'Grade Library'],

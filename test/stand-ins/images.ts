@@ -4,6 +4,7 @@ import type { Files } from '@/services/files';
 import type { Images } from '@/services/images';
 
 const SIZE = { width: 400, height: 300 };
+const BAND_HEIGHT = 40;
 
 /** For Node, which has no pixels: bytes pass through unchanged. A browser runs the real adapter. */
 export function createImagesStandIn(files: Files): Images {
@@ -21,7 +22,7 @@ export function createImagesStandIn(files: Files): Images {
     },
     async capture(_view, to) {
       await files.write(to, lastPicture);
-      return SIZE;
+      return { ...SIZE, height: SIZE.height + BAND_HEIGHT };
     },
   };
 }

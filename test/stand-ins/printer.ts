@@ -12,7 +12,9 @@ export function createPrinterStandIn(files: Files) {
       const { outcome } = controls.get();
       if (outcome === 'fails') throw new Error('Error occurred while printing to PDF');
       if (outcome === 'hangs') await new Promise(() => undefined);
-      await files.write(pdf, new TextEncoder().encode(html));
+      // A PDF has one such entry for each of its pages.
+      const pages = '/Type /Page '.repeat(html.split('class="page"').length - 1);
+      await files.write(pdf, new TextEncoder().encode(`${html}<!-- ${pages}-->`));
     },
   };
 

@@ -1,15 +1,18 @@
+import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
 import Archive from 'lucide-react-native/icons/archive';
 import Briefcase from 'lucide-react-native/icons/briefcase';
 import Crosshair from 'lucide-react-native/icons/crosshair';
 import Library from 'lucide-react-native/icons/library';
+import Shield from 'lucide-react-native/icons/shield';
+import Smartphone from 'lucide-react-native/icons/smartphone';
 import Trash from 'lucide-react-native/icons/trash';
 
+import { ShareLogButton } from '@/common/log/share-log-button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
-import { Text } from '@/ui/text';
 
 import { DisplaySections } from './display-sections';
 import { MeasuringSections } from './measuring-sections';
@@ -17,6 +20,7 @@ import { PurchaseSection } from './purchase-section';
 import { SyncSection } from './sync/sync-section';
 
 export function SettingsScreen() {
+  const { t } = useLingui();
   return (
     <Screen title="Settings">
       <RowCard>
@@ -38,9 +42,24 @@ export function SettingsScreen() {
       </Section>
       <SyncSection />
       <PurchaseSection />
-      <Text variant="caption" tone="muted">
-        Slope Grade has no server or accounts, and collects no data.
-      </Text>
+      <Section
+        title={t`About`}
+        note={t`Slope Grade has no server or accounts, and collects no data.`}
+      >
+        <RowCard>
+          <Row
+            icon={Smartphone}
+            title={t`Check this phone`}
+            onPress={() => router.navigate('/check-phone')}
+          />
+          <Row
+            icon={Shield}
+            title={t`Privacy policy`}
+            onPress={() => router.navigate('/privacy')}
+          />
+        </RowCard>
+        <ShareLogButton />
+      </Section>
     </Screen>
   );
 }

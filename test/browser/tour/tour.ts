@@ -2,6 +2,7 @@ import type { Locator } from '@playwright/test';
 
 import { calibration, modes } from './measuring';
 import { firstProject, longNames, sampleJob } from './records';
+import { support } from './support';
 import { calculator, library, settings } from './tools';
 
 /** Between them they pass every screen and sheet. Each starts from a fresh install. */
@@ -14,6 +15,7 @@ export const LEGS = {
   'the Calculator': calculator,
   'the Grade Library': library,
   'Settings and the Paywall': settings,
+  'the trial, privacy and the checks': support,
 };
 
 /** Walks one leg, and calls `look` at each stop once its words are on the screen. */

@@ -1,0 +1,1 @@
+export { AllChecksScreen as default } from '@/features/check-phone/all-checks-screen';

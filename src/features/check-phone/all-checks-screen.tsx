@@ -1,0 +1,124 @@
+import { msg, plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
+import { useEffect, useEffectEvent, useState } from 'react';
+
+import { ShareLogButton } from '@/common/log/share-log-button';
+import type { Subject } from '@/common/photos/overlay-text';
+import { useDarkroom } from '@/common/photos/use-darkroom';
+import { useServices } from '@/common/services';
+import { Badge } from '@/ui/badge';
+import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { Notice } from '@/ui/notice';
+import { Row } from '@/ui/row';
+import { Screen } from '@/ui/screen';
+import { Text } from '@/ui/text';
+
+import { type Finding, runCheck, type ServiceCheck } from './contract/check';
+import { CONTRACT } from './contract/contract';
+
+const STATUSES = {
+  passed: { label: msg`Passed`, tone: 'good' },
+  failed: { label: msg`Failed`, tone: 'danger' },
+  skipped: { label: msg`Skipped`, tone: 'muted' },
+} as const;
+
+const SUBJECT: Subject = {
+  observation: { kind: 'grade', grade: { percent: -2, spelling: null }, crossSlope: null },
+  distanceFromPrev: null,
+  labelType: 'none',
+  labelText: '',
+  takenAt: 0,
+  utcOffsetMinutes: 0,
+};
+
+/** Runs the checks one after another. Leaving the screen lets the current one finish, and ends the run. */
+function useChecks() {
+  const services = useServices();
+  const { makePhoto, darkroom } = useDarkroom();
+  const [findings, setFindings] = useState<Finding[] | null>(null);
+  const running = findings && CONTRACT[findings.length];
+
+  const run = useEffectEvent(async (check: ServiceCheck) => {
+    const finding = await runCheck(check, {
+      ...services,
+      addBand: (picture) => makePhoto(picture, SUBJECT),
+    });
+    setFindings([...(findings ?? []), finding]);
+  });
+
+  useEffect(() => {
+    if (!running) return;
+    void run(running);
+    return services.screenAwake.hold();
+  }, [running, services]);
+
+  return { findings: findings ?? [], running, darkroom, start: () => setFindings([]) };
+}
+
+export function AllChecksScreen() {
+  const { t } = useLingui();
+  const { findings, running, darkroom, start } = useChecks();
+  const isDone = findings.length === CONTRACT.length;
+  const rows = CONTRACT.map(({ name }, index) => {
+    const finding = findings[index];
+    const status = finding && STATUSES[finding.status];
+    return {
+      title: t(name),
+      detail: finding && t(finding.detail),
+      badge: status && { ...status, label: t(status.label) },
+    };
+  });
+
+  const footer = isDone ? (
+    <ShareLogButton
+      label={t`Share the result`}
+      variant="primary"
+      preface={rows
+        .map(({ title, detail, badge }) => [badge?.label, title, detail].join(' · '))
+        .join('\n')}
+    />
+  ) : (
+    <Button label={t`Run the checks`} variant="primary" busy={!!running} onPress={start} />
+  );
+
+  return (
+    <Screen back title={t`All checks`} footer={footer}>
+      {isDone && <Summary findings={findings} onRunAgain={start} />}
+      {running && (
+        <Text role="alert" variant="heading" tone="accent">
+          {running.prompt ? t(running.prompt) : t`Checking…`}
+        </Text>
+      )}
+      {!isDone && !running && (
+        <Text>{t`Lay the phone on its back on a table, where it has a signal. The checks take about a minute, and leave your records alone.`}</Text>
+      )}
+      <RowCard>
+        {rows.map(({ badge, ...row }) => (
+          <Row key={row.title} {...row} trailing={badge && <Badge {...badge} />} />
+        ))}
+      </RowCard>
+      {darkroom}
+    </Screen>
+  );
+}
+
+function Summary({ findings, onRunAgain }: { findings: Finding[]; onRunAgain: () => void }) {
+  const { t } = useLingui();
+  const namesOf = (status: Finding['status']) =>
+    CONTRACT.filter((_, index) => findings[index]?.status === status).map(({ name }) => t(name));
+  const [failed, skipped] = [namesOf('failed'), namesOf('skipped')];
+  const action = { label: t`Run again`, onPress: onRunAgain };
+
+  if (failed.length > 0) {
+    const count = failed.length;
+    const title = t`${plural(count, { one: '# check failed', other: '# checks failed' })}`;
+    return <Notice tone="danger" title={title} message={failed.join(', ')} action={action} />;
+  }
+  if (skipped.length > 0) {
+    const count = skipped.length;
+    const title = t`${plural(count, { one: 'None failed, and # was skipped', other: 'None failed, and # were skipped' })}`;
+    return <Notice title={title} message={skipped.join(', ')} action={action} />;
+  }
+  return <Notice tone="good" title={t`Every check passed`} action={action} />;
+}
