@@ -1,6 +1,7 @@
 import { DEFAULT_SENSITIVITY } from '@/records/local/settings';
 import { createInclinometer } from '@/sensor/inclinometer';
 import type { Sample } from '@/sensor/sample';
+import { isTooSteep } from '@/sensor/slope';
 
 /** For each sample, the live grade of an uncalibrated app and what Hold would record just then. */
 export function replay(samples: readonly Sample[], highVibration: boolean) {
@@ -10,11 +11,8 @@ export function replay(samples: readonly Sample[], highVibration: boolean) {
 
   return samples.map((sample) => {
     grade = inclinometer.push(sample, options)?.gradePercent ?? grade;
-    const hold = inclinometer.beginCapture()();
-    return {
-      time: sample.time,
-      grade,
-      capture: hold.status === 'steady' ? hold.measurement : null,
-    };
+    const capture = inclinometer.capture();
+    const isOffered = capture?.steady && !isTooSteep(capture.gradePercent);
+    return { time: sample.time, grade, capture: isOffered ? capture : null };
   });
 }

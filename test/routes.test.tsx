@@ -7,7 +7,7 @@ import { addSampleJob } from './sample-job';
 
 test.each([
   ['/', 'Maple Court, Lot 7'],
-  ['/guidance', 'On grade'],
+  ['/guidance', 'Calibrate to get green'],
   ['/survey', 'Falls to the camera end'],
   ['/calculator', 'Rise or drop'],
   ['/settings', 'Display unit'],

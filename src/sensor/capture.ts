@@ -1,9 +1,9 @@
 import type { Calibration } from '@/records/fields/calibration';
-import type { Measurement } from '@/records/types/reading';
+import type { PhoneObservation } from '@/records/fields/observation';
 import { roundTo } from '@/trade/numbers';
 
 import type { Frame } from './estimator/pipeline';
-import { isTooSteep, plusMinusPercent, slopeOf } from './slope';
+import { plusMinusPercent, slopeOf } from './slope';
 import { meanOf } from './vector';
 
 const WINDOW_SECONDS = 0.5;
@@ -17,10 +17,10 @@ const SIDEWAYS_LEEWAY = 3;
 /** rad. On a machine the ± could hide a move, so the median must also have caught up, to 0.1%. */
 const MOST_LAG = 0.001;
 
-export type Capture =
-  { status: 'steady' | 'unsteady'; measurement: Measurement } | { status: 'waiting' | 'tooSteep' };
+/** The mean of half a second, steady or not. */
+export type Capture = Omit<PhoneObservation, 'kind'>;
 
-function measure(window: readonly Frame[], calibration: Calibration): Measurement {
+function measure(window: readonly Frame[], calibration: Calibration): Capture {
   const mean = meanOf(window.map((frame) => frame.filtered));
   const plusMinus = window.reduce((sum, frame) => sum + frame.plusMinus, 0) / window.length;
   // Judged ahead of the median, which would hide a move for half a second.
@@ -67,12 +67,4 @@ export function createCaptureWindow() {
       return full && window.length > 0 ? measure(window, calibration) : null;
     },
   };
-}
-
-export function captureOf(measurement: Measurement | null, secondsWaited: number): Capture {
-  if (!measurement || (!measurement.steady && secondsWaited < PATIENCE_SECONDS)) {
-    return { status: 'waiting' };
-  }
-  if (isTooSteep(measurement.gradePercent)) return { status: 'tooSteep' };
-  return { status: measurement.steady ? 'steady' : 'unsteady', measurement };
 }

@@ -2,6 +2,7 @@ import { createRig, expectWithin } from '@test/inclinometer-rig';
 
 import { lowPassShare } from './estimator/pipeline';
 import { createInclinometer } from './inclinometer';
+import { isTooSteep } from './slope';
 
 const OPTIONS = { calibration: {}, sensitivity: 7, highVibration: false };
 
@@ -50,8 +51,8 @@ describe('the angle', () => {
     [{ face: 'upright', noise: 0 }, true],
   ])('%j is too steep: %s', (scene, tooSteep) => {
     const { after, inclinometer } = createRig(scene);
-    expect(after(2).tooSteep).toBe(tooSteep);
-    expect(inclinometer.beginCapture()().status).toBe(tooSteep ? 'tooSteep' : 'steady');
+    expect(isTooSteep(after(2).shownPercent)).toBe(tooSteep);
+    expect(isTooSteep(inclinometer.capture().gradePercent)).toBe(tooSteep);
   });
 });
 
@@ -114,7 +115,7 @@ describe('a poor stream of samples', () => {
     phone.set({ gradePercent: -2 });
     expectWithin(run(1.6, alter).at(-1).shownPercent, -2, 0.1);
     run(1, alter);
-    expectWithin(inclinometer.beginCapture()().measurement.gradePercent, -2, 0.05);
+    expectWithin(inclinometer.capture().gradePercent, -2, 0.05);
   });
 
   test.each([
@@ -154,7 +155,7 @@ describe('a poor stream of samples', () => {
     phone.set({ gradePercent: -1 });
     phone.wait(5);
     expect(after(0.02)).toMatchObject({ shownPercent: expect.closeTo(-1, 1), steady: false });
-    expect(inclinometer.beginCapture()().status).toBe('waiting');
+    expect(inclinometer.capture()).toBeNull();
   });
 
   test.each([0, 0.03])(

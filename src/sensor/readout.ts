@@ -2,7 +2,7 @@ import type { Calibration, CalibrationKind, Face } from '@/records/fields/calibr
 
 import type { Frame } from './estimator/pipeline';
 import { createHoldStill } from './hold-still';
-import { isTooSteep, plusMinusPercent, slopeOf } from './slope';
+import { plusMinusPercent, slopeOf } from './slope';
 
 /** The ± is shown this much too wide, and narrowed only when it is well inside that. */
 const PLUS_MINUS = { spare: 1.15, narrowBelow: 0.6 };
@@ -19,7 +19,7 @@ export interface Readout {
   /** Null when the screen faces the ground. */
   face: Face | null;
   calibrationKind: CalibrationKind;
-  tooSteep: boolean;
+  unchecked: boolean;
   /** False while the grade cannot be trusted. */
   steady: boolean;
 }
@@ -31,7 +31,7 @@ export function createReadout() {
 
   return (frame: Frame, calibration: Calibration): Readout => {
     const { face } = frame;
-    const { gradePercent, crossSlopePercent, calibrationKind } = slopeOf(
+    const { gradePercent, crossSlopePercent, calibrationKind, unchecked } = slopeOf(
       frame.smoothed,
       face,
       calibration,
@@ -50,7 +50,7 @@ export function createReadout() {
       plusMinus: shownPlusMinus,
       face,
       calibrationKind,
-      tooSteep: isTooSteep(shownPercent),
+      unchecked,
       steady: frame.trusted,
     };
   };

@@ -1,57 +1,75 @@
 import { createRig, pushed, wave } from '@test/inclinometer-rig';
 
-const savedIn = (lives) => lives.flatMap((live) => live.setDown?.gradePercent ?? []);
+import { createPlacementTracker } from './set-down';
+
+function tracking(scene = {}) {
+  const { phone, inclinometer, options } = createRig(scene);
+  const placementOf = createPlacementTracker();
+  const run = (seconds, alter = (sample) => sample) =>
+    phone
+      .run(seconds)
+      .map(alter)
+      .map((sample) => placementOf(sample, inclinometer.push(sample, options)));
+  return { phone, run, first: run(5).at(-1) };
+}
+
+const phasesIn = (placements) => [...new Set(placements.map(({ phase }) => phase))];
 
 test.each([{}, { gyroscope: false }, { rateHz: 30 }, { vibration: 0.03 }])(
-  'each move and rest gives one measurement, even on the same grade: %j',
+  'each pick-up is one placement, even on the same grade: %j',
   (scene) => {
-    const { phone, run } = createRig({ gradePercent: 1, ...scene });
-    const lives = run(5);
-    for (const gradePercent of [-2, -2, 3]) {
+    const { phone, run, first } = tracking({ gradePercent: 1, ...scene });
+    [-2, -2, 3].forEach((gradePercent, index) => {
       phone.pickUpAndSetDown();
       phone.set({ gradePercent });
-      lives.push(...run(8));
-    }
-    expect(savedIn(lives)).toEqual([-2, -2, 3].map((grade) => expect.closeTo(grade, 0)));
+      const placements = run(8);
+      expect(phasesIn(placements)).toContain('carried');
+      expect(placements.at(-1)).toMatchObject({ count: first.count + index + 1, phase: 'resting' });
+    });
   },
 );
 
-test('sliding onto another grade is a move', () => {
-  const { phone, run } = createRig();
-  run(2);
-  phone.set({ gradePercent: 0.5 });
-  expect(savedIn(run(10))).toEqual([expect.closeTo(0.5, 1)]);
+test.each([true, false])(
+  'taps, its own buzzing and bedding a pipe are no pick-up (gyroscope: %s)',
+  (gyroscope) => {
+    const { phone, run, first } = tracking({ gyroscope });
+    for (let tap = 0; tap < 6; tap++) {
+      phone.set({ gradePercent: 2 }, 0.05);
+      run(0.2);
+      phone.set({ gradePercent: 0 }, 0.05);
+      run(0.5);
+    }
+    run(0.3, pushed(wave(0.5, 21)));
+    for (const gradePercent of [3, -1, 0]) {
+      phone.set({ gradePercent });
+      run(3);
+    }
+    expect(run(3).at(-1)).toEqual(first);
+  },
+);
+
+test('a truck that brakes, climbs and corners has not picked the phone up', () => {
+  const { phone, run, first } = tracking({ vibration: 0.03 });
+  phone.set({ gradePercent: 8, turned: true }, 9);
+  run(20, pushed(wave(0.25, 0.1)));
+  expect(run(15).at(-1)).toMatchObject({ count: first.count, shaken: true });
 });
 
-test('taps that rock the phone, and its own buzzing, are not moves', () => {
-  const { phone, run } = createRig();
-  const lives = run(2);
-  for (let tap = 0; tap < 6; tap++) {
-    phone.set({ gradePercent: 2 }, 0.05);
-    lives.push(...run(0.2));
-    phone.set({ gradePercent: 0 }, 0.05);
-    lives.push(...run(0.5));
-  }
-  lives.push(...run(0.3, pushed(wave(0.5, 21))), ...run(5));
-  expect(savedIn(lives)).toEqual([]);
-});
-
-test('a pause in the hand is not a rest', () => {
-  const { phone, run } = createRig();
-  run(2);
-  const lives = Array.from({ length: 12 }, (_, waver) => {
+test('a pause in the hand is not a rest, and a long walk is no set-down', () => {
+  const { phone, run } = tracking();
+  phone.pickUpAndSetDown();
+  run(1);
+  const placements = Array.from({ length: 70 }, (_, waver) => {
     phone.set({ gradePercent: waver % 2 ? 10.2 : 9.8 }, 0.7);
     return run(0.7);
   });
-  expect(savedIn(lives.flat())).toEqual([]);
+  expect(phasesIn(placements.flat())).toEqual(['carried', 'astray']);
 });
 
-test('nothing is saved from a phone stood upright, or moved while the sensors were off', () => {
-  const { phone, run } = createRig();
-  run(2);
-  phone.set({ gradePercent: 3 });
+test('a gap in the samples ends a placement, with no carry to be seen', () => {
+  const { phone, run, first } = tracking();
   phone.wait(10);
-  expect(savedIn(run(5))).toEqual([]);
-  phone.set({ face: 'upright' }, 1);
-  expect(savedIn(run(5))).toEqual([]);
+  const placements = run(5);
+  expect(phasesIn(placements)).toEqual(['stirring', 'resting']);
+  expect(placements.at(-1).count).toBe(first.count + 1);
 });

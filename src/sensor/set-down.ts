@@ -1,42 +1,79 @@
-import type { Frame } from './estimator/pipeline';
-import { distance, ZERO } from './vector';
+import { MOST_NOISE } from './calibration/rest';
+import { createNoiseMeter, shareOf } from './estimator/smoothing';
+import { follows, type Sample } from './sample';
+import { type Slope, slopesApart } from './slope';
+import { blend, cross, lengthOf, scale, squareTo, ZERO } from './vector';
 
-/** A move leaves the last resting tilt by 0.4%, and for longer than a tap can rock the phone. */
-const MOVE = { radians: 0.004, seconds: 0.6 };
+const SMOOTHING_SECONDS = 0.1;
+/**
+ * A hand tips the phone, or spins it, faster than this in rad/s, and for longer than a tap can rock
+ * it. A pipe being bedded tips more slowly, and so does a truck, however hard it brakes.
+ */
+const HAND = { tip: 0.25, spin: 1, seconds: 0.35 };
+/** Carried for longer than a walk to the next point, the phone could be put down anywhere. */
+const LONGEST_CARRY_SECONDS = 45;
 /** A rest stays within 0.15% for a second, which a phone held in the hand does not. */
-const REST = { radians: 0.0015, seconds: 1 };
-/** The estimate moves by itself for this long after the sensors start. */
-const SETTLING_SECONDS = 0.5;
+const REST = { percent: 0.15, seconds: 1 };
 
-/** Tells when the phone has been moved and set down again. */
-export function createSetDownDetector() {
-  let age = 0;
-  let lastRest = ZERO;
-  let stillSince: Frame | undefined;
-  let secondsAway = 0;
+/** One stay of the phone in one spot, from the moment that it is picked up to be put there. */
+export interface Placement {
+  /** Goes up with each pick-up, and with each gap in the samples, which could hide one. */
+  count: number;
+  /** A phone that is `stirring` tilts without having been picked up. */
+  phase: 'carried' | 'astray' | 'stirring' | 'resting';
+  /** An engine is running, so the ground itself may be on the move. */
+  shaken: boolean;
+}
 
-  return {
-    /** True from a set-down until it is `taken` or the phone moves on. */
-    isDue(frame: Frame) {
-      const { smoothed, trusted, plusMinus, time, elapsed } = frame;
-      age += elapsed;
-      if (age < SETTLING_SECONDS) lastRest = smoothed;
-      if (distance(frame.estimated, lastRest) > Math.max(MOVE.radians, 2 * plusMinus)) {
-        secondsAway += elapsed;
-      } else if (secondsAway < MOVE.seconds) {
-        secondsAway = 0;
-      }
-      if (!stillSince || !trusted || distance(smoothed, stillSince.smoothed) > REST.radians) {
-        stillSince = frame;
-      }
-      if (time - stillSince.time < REST.seconds) return false;
+/** Tells when the phone has been picked up and set down again. */
+export function createPlacementTracker() {
+  const noiseOf = createNoiseMeter(REST.seconds);
+  let last: Sample | undefined;
+  let [down, turning] = [ZERO, ZERO];
+  let [count, secondsInHand] = [0, 0];
+  let pickedUpAt: number | null = null;
+  let still: { since: number; slope: Slope } | null = null;
 
-      lastRest = stillSince.smoothed;
-      return secondsAway >= MOVE.seconds;
-    },
+  function isInHand(sample: Sample, elapsed: number) {
+    const share = shareOf(elapsed, SMOOTHING_SECONDS);
+    const before = down;
+    down = blend(down, sample.acceleration, share);
+    turning = blend(turning, sample.rotation ?? scale(cross(down, before), 1 / elapsed), share);
+    return lengthOf(squareTo(turning, down)) > HAND.tip || lengthOf(turning) > HAND.spin;
+  }
 
-    taken() {
-      secondsAway = 0;
-    },
+  function phaseAt(time: number): Placement['phase'] {
+    if (still && time - still.since >= REST.seconds) return 'resting';
+    if (pickedUpAt === null) return 'stirring';
+    return time - pickedUpAt > LONGEST_CARRY_SECONDS ? 'astray' : 'carried';
+  }
+
+  return (sample: Sample, slope: Slope): Placement => {
+    if (!last || !follows(last, sample)) {
+      count += 1;
+      [down, turning, secondsInHand, pickedUpAt, still] = [
+        sample.acceleration,
+        ZERO,
+        0,
+        null,
+        null,
+      ];
+    } else if (isInHand(sample, sample.time - last.time)) {
+      secondsInHand += sample.time - last.time;
+      still = null;
+    }
+    const shaken = noiseOf(sample.acceleration, sample.time - (last?.time ?? 0)) > MOST_NOISE;
+    last = sample;
+
+    if (pickedUpAt === null && secondsInHand >= HAND.seconds) {
+      count += 1;
+      pickedUpAt = sample.time;
+    }
+    if (!still || !slope.steady || slopesApart(slope, still.slope) > REST.percent) {
+      still = { since: sample.time, slope };
+    }
+    const phase = phaseAt(sample.time);
+    if (phase === 'resting') [secondsInHand, pickedUpAt] = [0, null];
+    return { count, phase, shaken };
   };
 }

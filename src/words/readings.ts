@@ -5,6 +5,7 @@ import type { CalibrationKind, Face } from '@/records/fields/calibration';
 import type { Length } from '@/records/fields/length';
 import { type GradeUnit, type Limits, NO_LIMITS } from '@/records/fields/target';
 import type { Label, LabelType } from '@/records/types/reading';
+import type { Slope } from '@/sensor/slope';
 import { roundTo } from '@/trade/numbers';
 import { isLimit } from '@/trade/targets/target';
 import { type Aspect, judge, type Observed, slopesOf, targetOn } from '@/trade/targets/verdict';
@@ -35,16 +36,21 @@ export const FACE_NAMES: Record<Face, MessageDescriptor> = {
 export const CALIBRATION_NAMES: Record<CalibrationKind, MessageDescriptor> = {
   none: msg`Not calibrated`,
   referenceZero: msg`Reference zero`,
+  knownLevel: msg`Known level`,
   trueLevel: msg`True level`,
 };
 
-/** What a reading rests on: "Typed", "True level", "Older calibration". */
-export function describeSource(words: Words, observation: Observed['observation']) {
-  if (observation.kind !== 'phone') return words.t(msg`Typed`);
-  const { calibrationKind, unchecked } = observation;
+export function describeCalibration(
+  words: Words,
+  { calibrationKind, unchecked }: Pick<Slope, 'calibrationKind' | 'unchecked'>,
+) {
   const isOlder = unchecked && calibrationKind !== 'none';
   return words.t(isOlder ? msg`Older calibration` : CALIBRATION_NAMES[calibrationKind]);
 }
+
+/** What a reading rests on: "Typed", "True level", "Older calibration". */
+export const describeSource = (words: Words, observation: Observed['observation']) =>
+  observation.kind === 'phone' ? describeCalibration(words, observation) : words.t(msg`Typed`);
 
 /** A typed height: "6 in fall", "150 mm rise". */
 export function describeRise(words: Words, rise: Length) {

@@ -1,11 +1,14 @@
-import { expect, launch, openTab, pick, sense, tap, test, tilt } from './fixtures';
+import { expect, launch, openTab, pick, sense, tap, test, tilt, type } from './fixtures';
 import { calibrateToTrueLevel } from './steps/calibration';
 import {
+  carryTo,
   expectBand,
   flip,
   liveGrade,
+  nextPointAt,
   openTarget,
   setBoardLength,
+  startHandsFree,
   tiltUntil,
   tonePlaying,
 } from './steps/live';
@@ -13,7 +16,10 @@ import { openProject, readingRows } from './steps/projects';
 import { saveReading } from './steps/readings';
 import { enterTarget, pickPublishedLimit } from './steps/target';
 
-test.beforeEach(({ app }) => openTab(app, 'Guidance'));
+test.beforeEach(async ({ app }) => {
+  await openTab(app, 'Guidance');
+  await tap(app, 'Use uncalibrated');
+});
 
 test('2% downhill turns green at −2.0%, with a steady tone', async ({ app, world }) => {
   await pick(app, '4%');
@@ -42,7 +48,7 @@ test('2% downhill turns green at −2.0%, with a steady tone', async ({ app, wor
 test('words, arrow and screen edge name the same end, and how far', async ({ app, world }) => {
   const arrow = () => app.getByTestId('arrow').boundingBox();
   const end = (name) => app.getByText(name, { exact: true }).boundingBox();
-  const drop = async () => (await end('Camera')).y - (await end('Port')).y;
+  const drop = async () => (await end('Camera')).y - (await end('Charging')).y;
   const screen = await app.boundingBox();
   const middle = screen.x + screen.width / 2;
   await world.getByLabel('Noise').selectOption('Silent');
@@ -50,7 +56,7 @@ test('words, arrow and screen edge name the same end, and how far', async ({ app
 
   // 1.25% of 120 in.
   await tilt(world, -0.75);
-  await expect(app.getByText('Raise the port end 1 1/2 in')).toBeVisible();
+  await expect(app.getByText('Raise the charging end 1 1/2 in')).toBeVisible();
   expect((await app.getByText('Raise this end').boundingBox()).y).toBeGreaterThan(screen.y + 700);
   await expect.poll(drop).toBeLessThan(0);
   const small = await arrow();
@@ -71,6 +77,35 @@ test('words, arrow and screen edge name the same end, and how far', async ({ app
   }
 });
 
+test('with a cross target the bubble runs to the high corner, and green needs both falls', async ({
+  app,
+  world,
+}) => {
+  async function bubble() {
+    const [ring, dot] = await Promise.all(
+      ['bullseye', 'bubble'].map((id) => app.getByTestId(id).boundingBox()),
+    );
+    const offset = [
+      dot.x - ring.x + (dot.width - ring.width) / 2,
+      dot.y - ring.y + (dot.height - ring.height) / 2,
+    ];
+    return offset.map((points) => (Math.abs(points) < 2 ? 0 : Math.sign(points)));
+  }
+  await tap(app, 'Options');
+  await tap(app, /^Cross target/);
+  await type(app, 'Grade', '1');
+  await pick(app, 'Falls right');
+  await tap(app, 'Done');
+  await tap(app.getByRole('dialog', { name: 'Guidance options' }), 'Done');
+
+  await expect.poll(bubble).toEqual([1, -1]);
+  await tiltUntil(app, world, -2, '−2.0%');
+  await expect(app.getByText('Raise the left edge')).toBeVisible();
+  await world.getByLabel('Surface cross slope (%)').fill('-1');
+  await expectBand(app, 'green');
+  await expect.poll(bubble).toEqual([0, 0]);
+});
+
 test('a typed target keeps its spelling and its exact value', async ({ app, world }) => {
   await openTarget(app);
   await enterTarget(app, { grade: '1/4 in/ft', direction: 'Uphill' });
@@ -89,7 +124,7 @@ test('a limit is green only at true level, and only where it is surely met', asy
   await openTarget(app);
   await pickPublishedLimit(app, 'Drain 3 to 6 in');
   await tiltUntil(app, world, -2, '−2.0%');
-  await expectBand(app, 'amber');
+  await expectBand(app, 'grey');
   await expect(app.getByText('Needs true level')).toBeVisible();
 
   await calibrateToTrueLevel(app, world);
@@ -99,8 +134,12 @@ test('a limit is green only at true level, and only where it is surely met', asy
   await tiltUntil(app, world, -1.1, '−1.1%');
   await expect(app.getByText('Too close to call')).toBeVisible();
   await expectBand(app, 'amber');
+  await expect(app.getByText('Green from 1.3%')).toBeVisible();
   await tiltUntil(app, world, 2, '2.0%');
   await expectBand(app, 'red');
+  await tap(app, 'Aim for 1/8 in/ft');
+  await tilt(world, -1.04);
+  await expectBand(app, 'green');
 
   await openProject(app, 'Lot 12');
   await expect(readingRows(app)).toContainText(['Within']);
@@ -112,9 +151,10 @@ test('hands-free saves a length once it is on grade, not where it first lay', as
 }) => {
   await tiltUntil(app, world, -2, '−2.0%');
   await saveReading(app, { project: 'Lot 12', distance: '10' });
-  await flip(app, 'Hands-free');
+  await startHandsFree(app);
 
-  await tiltUntil(app, world, -3.5, '−3.5%');
+  await carryTo(world, -3.5);
+  await expect(app.getByText('Saves once this is green')).toBeVisible();
   await sense(world, 4);
   await expect(world.getByLabel('Saved beeps')).toHaveText('0');
   await tilt(world, -2);
@@ -122,6 +162,8 @@ test('hands-free saves a length once it is on grade, not where it first lay', as
   await expect(world.getByLabel('Saved beeps')).toHaveText('1');
 
   await tap(app, 'Next point +10 ft');
+  await expect(app.getByText('This spot is already saved')).toBeVisible();
+  await nextPointAt(app, world, -2);
   await expect(app.getByText('−2.0% at 30 ft')).toBeVisible();
 });
 

@@ -10,6 +10,7 @@ test('every mode works in airplane mode, and sync runs once back online', async 
   await tilt(world, -2);
 
   await openTab(app, 'Guidance');
+  await tap(app, 'Use uncalibrated');
   await expect(app.getByText('On grade').first()).toBeVisible();
 
   await openTab(app, 'Calculator');

@@ -1,5 +1,6 @@
-import { expect, launch, openTab, pick, tap, test, tilt, type } from './fixtures';
+import { expect, launch, openTab, pick, sense, tap, test, tilt, type } from './fixtures';
 import { passDays } from './steps/clock';
+import { carryTo, nextPointAt } from './steps/live';
 import { openProject, readingRows } from './steps/projects';
 import {
   destinationCard,
@@ -82,8 +83,10 @@ test('a project can be made or found mid-reading, even once the trial ends', asy
   await expect(readingRows(app).filter({ hasText: /Curb.*8 ft/ })).toContainText('−2.0%');
 });
 
-test('Next point keeps the spacing, and an undone point is taken again', async ({ app }) => {
+test('Next point keeps the spacing, and an undone point is taken again', async ({ app, world }) => {
   await saveReading(app, { project: 'Lot 12', distance: '10' });
+  await carryTo(world, -2);
+  await sense(world, 4);
   await app.getByRole('button', { name: 'Next point +10 ft' }).dblclick();
   await expect(destinationCard(app)).toContainText('next point at 30 ft');
   await tap(app, 'Undo');
@@ -98,7 +101,7 @@ test('Next point keeps the spacing, and an undone point is taken again', async (
 test('after a long break the next save asks whether the line goes on', async ({ app, world }) => {
   await saveReading(app, { project: 'Lot 12', distance: '10' });
   await passDays(world, 2);
-  await tap(app, 'Next point +10 ft');
+  await nextPointAt(app, world, -2);
   await tap(app, 'Continue Line 1');
   await expect(destinationCard(app)).toContainText('Line 1 · next point at 30 ft');
 

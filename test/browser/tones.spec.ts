@@ -4,6 +4,7 @@ import { expectBand, flip, liveGrade, openTarget, tiltUntil, tonePlaying } from 
 test.beforeEach(async ({ app, world }) => {
   await tilt(world, -2);
   await openTab(app, 'Guidance');
+  await tap(app, 'Use uncalibrated');
   await flip(app, 'Audio');
   await expect(tonePlaying(world)).toHaveText('steady');
 });

@@ -1,38 +1,54 @@
 import { createEmitter, type Unsubscribe } from '@/lib/emitter';
 import type { Face } from '@/records/fields/calibration';
-import type { Measurement } from '@/records/types/reading';
-import {
-  type Capture,
-  createInclinometer,
-  type InclinometerOptions,
-  type Live,
-} from '@/sensor/inclinometer';
+import type { Capture } from '@/sensor/capture';
+import { createInclinometer, type InclinometerOptions } from '@/sensor/inclinometer';
 import type { Sample } from '@/sensor/sample';
+import { createPlacementTracker, type Placement } from '@/sensor/set-down';
+import type { Slope } from '@/sensor/slope';
 import type { Motion } from '@/services/motion';
 
 /** Digits that change faster than this cannot be read. */
 const SECONDS_BETWEEN_SHOWINGS = 1 / 14;
 const STALE_AFTER_SECONDS = 0.5;
 
-/** What a mode displays, whether it is live or held. */
-export type Slope = Omit<Measurement, 'calibrationOffset' | 'calibratedAt'>;
+/** What the phone sensed at the last showing. */
+export interface Sight {
+  /** By the sensors' clock. */
+  seconds: number;
+  shown: Slope;
+  placement: Placement;
+  /** The mean of the last half second; null until there is one. */
+  capture: () => Capture | null;
+}
 
-export const shownOf = (live: Live): Slope => ({ ...live, gradePercent: live.shownPercent });
+/** What a display follows, whether it is live or held. */
+export interface Shown {
+  /** The one value behind digits, color, arrow and tone. Null while no samples are coming. */
+  slope: () => Slope | null;
+  /** The last one known, so that a pause does not turn the display. */
+  face: () => Face | null;
+  onShow: (listener: () => void) => Unsubscribe;
+}
 
 /** A screen's inclinometer, kept outside React so that a sample renders nothing by itself. */
 export function createFeed(after: Motion['after']) {
   const inclinometer = createInclinometer();
-  const samples = createEmitter<[live: Live, seconds: number]>();
+  const placementOf = createPlacementTracker();
   const showings = createEmitter();
-  let shown: Slope | null = null;
-  let shownAt = 0;
+  let sight: Sight | null = null;
   let face: Face | null = 'back';
   let stopWatchdog: Unsubscribe | undefined;
 
   function goStale() {
     stopWatchdog?.();
-    shown = null;
+    sight = null;
     showings.emit();
+  }
+
+  /** A capture takes the ± on show, so that both are judged alike. Only a doubtful one has more. */
+  function captureBeside(shown: Slope) {
+    const capture = inclinometer.capture();
+    return capture && { ...capture, plusMinus: Math.max(shown.plusMinus, capture.plusMinus) };
   }
 
   return {
@@ -42,26 +58,19 @@ export function createFeed(after: Motion['after']) {
       stopWatchdog?.();
       stopWatchdog = after(STALE_AFTER_SECONDS, goStale);
 
-      if (!shown || Math.abs(sample.time - shownAt) >= SECONDS_BETWEEN_SHOWINGS) {
-        [shown, shownAt, face] = [shownOf(live), sample.time, live.face];
-        showings.emit();
-      }
-      samples.emit(live, sample.time);
+      const placement = placementOf(sample, live);
+      if (sight && Math.abs(sample.time - sight.seconds) < SECONDS_BETWEEN_SHOWINGS) return;
+      const shown = { ...live, gradePercent: live.shownPercent };
+      sight = { seconds: sample.time, shown, placement, capture: () => captureBeside(shown) };
+      face = live.face;
+      showings.emit();
     },
 
     goStale,
-    onSample: samples.subscribe,
     onShow: showings.subscribe,
-    /** The one value behind digits, color, arrow and tone. Null while no samples are coming. */
-    shown: () => shown,
-    /** The last one known, so that a pause does not turn the display. */
+    sight: () => sight,
+    slope: () => sight?.shown ?? null,
     face: () => face,
-
-    /** The inclinometer's capture, except that it never reaches back to samples from before a pause. */
-    beginCapture: (): (() => Capture) => {
-      let poll = shown && inclinometer.beginCapture();
-      return () => (shown ? (poll ??= inclinometer.beginCapture())() : { status: 'waiting' });
-    },
   };
 }
 

@@ -1,10 +1,20 @@
 import { useQuery } from '@tanstack/react-query';
-import { useEffect, useEffectEvent } from 'react';
+import { useIsFocused } from 'expo-router';
+import { useEffect, useEffectEvent, useSyncExternalStore } from 'react';
 
 import { useServices } from '@/common/services';
 import type { Sample } from '@/sensor/sample';
 
-import { useInView } from './use-in-view';
+/** Tabs stay mounted once visited, so being mounted says nothing about being seen. */
+export function useInView() {
+  const { lifecycle } = useServices();
+  const focused = useIsFocused();
+  const inForeground = useSyncExternalStore(
+    (listener) => lifecycle.onForegroundChange(listener),
+    () => lifecycle.isInForeground(),
+  );
+  return focused && inForeground;
+}
 
 /** Runs the sensors and keeps the screen on, for as long as this screen is in view. */
 export function useSamples(listener: (sample: Sample) => void) {
@@ -23,7 +33,7 @@ export function useSamples(listener: (sample: Sample) => void) {
   }, [inView, motion, screenAwake]);
 
   const { data: available, refetch } = useQuery({
-    queryKey: ['motion sensor'],
+    queryKey: ['motionSensor'],
     queryFn: () => motion.isAvailable(),
   });
   return { sensorMissing: available === false, checkSensor: refetch };

@@ -1,9 +1,9 @@
 import { useLingui } from '@lingui/react/macro';
 import { StyleSheet, View } from 'react-native';
 
+import { CalibrationBadge } from '@/common/calibration/calibration-badge';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useGradeFormat } from '@/common/fields/use-formats';
-import { CALIBRATION_TONES } from '@/common/live/calibration-tones';
 import type { Limits } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import { settings } from '@/records/local/settings';
@@ -12,7 +12,7 @@ import { Badge } from '@/ui/badge';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeRise, describeSource, readingFigure } from '@/words/readings';
+import { describeRise, readingFigure } from '@/words/readings';
 import {
   describeCrossSlope,
   describeDirection,
@@ -62,12 +62,7 @@ export function GradeSummary({ reading, limits, brief }: Props) {
         </Text>
       </Inline>
       <Inline wrap gap="xs">
-        <Badge
-          label={describeSource(words, observation)}
-          tone={
-            phone ? CALIBRATION_TONES[phone.unchecked ? 'none' : phone.calibrationKind] : undefined
-          }
-        />
+        {phone ? <CalibrationBadge {...phone} /> : <Badge label={t`Typed`} />}
         {phone?.steady === false && <Badge label={t`Unsteady`} tone="caution" />}
       </Inline>
       {target && (

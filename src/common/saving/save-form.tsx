@@ -28,10 +28,10 @@ export interface SaveSheetProps {
   taken: Taken;
   /** What had been typed when the app was killed. */
   recovered?: FormText;
-  /** The distance to offer for the first reading of a line, such as the length of the pipe. */
+  /** The distance to offer in place of the line's own, such as the length of the pipe. */
   spacing?: Length | null;
-  onSaved?: () => void;
-  onClose: () => void;
+  /** `next` is saved, and ready to type another. */
+  onClose: (ending: 'unsaved' | 'saved' | 'next') => void;
 }
 
 export const TITLE = 'Save Reading';
@@ -41,7 +41,6 @@ export function SaveForm({
   taken,
   recovered,
   spacing,
-  onSaved,
   onClose,
   destination,
 }: SaveSheetProps & { destination: Destination | null }) {
@@ -53,9 +52,8 @@ export function SaveForm({
   const { submit, darkroom } = useSubmitReading(readingId, taken, destination);
   const { observation } = taken;
   const limits = limitsOver(taken.limits, (destination?.line ?? destination?.original)?.limits);
-  const isUnderWay = destination?.activeAt ?? destination?.original;
   const offered =
-    spacing && !isUnderWay ? { distanceFromPrev: spacing } : destination?.next?.fields;
+    spacing && !destination?.original ? { distanceFromPrev: spacing } : destination?.next?.fields;
   const form = useReadingForm(offered ?? {}, {
     recovered,
     entry: observation ? null : 'grade',
@@ -63,9 +61,9 @@ export function SaveForm({
   });
   const { isDirty } = useFormState({ control: form.control });
 
-  function close() {
+  function close(ending: Parameters<typeof onClose>[0]) {
     void dropDraft(store, files);
-    onClose();
+    onClose(ending);
   }
 
   const save = form.handleSubmit(async (values) => {
@@ -73,8 +71,7 @@ export function SaveForm({
       dialog.tell({ title: 'Could not save the reading', message: messageOf(error) }),
     );
     if (!isSaved) return;
-    close();
-    onSaved?.();
+    close('saved');
   });
 
   return (
@@ -83,7 +80,7 @@ export function SaveForm({
         title={TITLE}
         hasChanges={isDirty && !isBusy}
         onClose={() => {
-          if (!isBusy) close();
+          if (!isBusy) close('unsaved');
         }}
         footer={
           <Button

@@ -13,6 +13,7 @@ test('on iOS a reading saves with a photo, which the viewer shows and shares', a
   services.camera.controls.set({ picture: new Uint8Array([1, 2, 3]) });
   await renderApp('/survey', services);
 
+  await press('Options');
   await press('Type a reading');
   await fireEvent.changeText(await screen.findByLabelText('Project'), 'Lot 12');
   await fireEvent.changeText(screen.getByLabelText('Grade'), '2');

@@ -10,7 +10,7 @@ export function SaveSheet(props: SaveSheetProps) {
   if (query.data !== undefined) return <SaveForm {...props} destination={query.data} />;
   return (
     query.error && (
-      <Sheet title={TITLE} onClose={props.onClose}>
+      <Sheet title={TITLE} onClose={() => props.onClose('unsaved')}>
         <QueryFallback query={query} />
       </Sheet>
     )

@@ -2,14 +2,10 @@ import type { z } from 'zod';
 
 import { phoneObservationSchema } from '@/records/fields/observation';
 import { type Limits, limitsSchema } from '@/records/fields/target';
-import { type Measurement, readingFieldsSchema } from '@/records/types/reading';
+import { readingFieldsSchema } from '@/records/types/reading';
 import type { Clock } from '@/services/clock';
 
-/** A frozen measurement, with what it was being held to. */
-export interface Capture {
-  measurement: Measurement;
-  limits: Limits;
-}
+import type { Captured } from './save-machine';
 
 /** The part of a reading that is settled when it begins. With no observation, one is to be typed. */
 export const takenSchema = readingFieldsSchema
@@ -24,9 +20,11 @@ export const toBeTyped = (clock: Clock, limits: Limits): Taken => ({
   utcOffsetMinutes: clock.utcOffsetMinutes(),
 });
 
-export const take = (clock: Clock, { measurement, limits }: Capture) => ({
+/** A held capture keeps the time at which it was measured. */
+export const takenFrom = (clock: Clock, { capture, takenAt }: Captured, limits: Limits) => ({
   ...toBeTyped(clock, limits),
-  observation: { kind: 'phone' as const, ...measurement },
+  takenAt: Math.floor(takenAt),
+  observation: { kind: 'phone' as const, ...capture },
 });
 
 /** The line's limits fill in for those that the screen does not set. */

@@ -1,4 +1,4 @@
-import { useCalibration } from '@/common/live/use-calibration';
+import { useCalibration } from '@/common/calibration/use-calibration';
 import type { Rest } from '@/sensor/calibration/rest';
 import { slopeOf } from '@/sensor/slope';
 import { formatFixed } from '@/trade/numbers';
@@ -9,7 +9,7 @@ const asPercent = (percent: number) => `${formatFixed(percent, 2)}%`;
 
 /** A true level reads equal and opposite grades, end for end. It is out by half of any difference. */
 export function Agreement({ first, second }: { first: Rest; second: Rest }) {
-  const [calibration] = useCalibration();
+  const calibration = useCalibration().inForce();
   const gradeOf = ({ down, face }: Rest) => slopeOf(down, face, calibration).gradePercent;
   const difference = Math.abs(gradeOf(first) + gradeOf(second));
   const agreed = difference <= PHONE_ALLOWANCE;

@@ -1,8 +1,6 @@
+import { StepCard, StepFooter } from '@/common/calibration/end-for-end-steps';
+import { useEndForEnd } from '@/common/calibration/use-end-for-end';
 import { SensorMissing } from '@/common/live/sensor-missing';
-import { StepCard } from '@/features/calibration/step-card';
-import { StepFooter } from '@/features/calibration/step-footer';
-import { useEndForEnd } from '@/features/calibration/use-end-for-end';
-import { Button } from '@/ui/button';
 import { Screen } from '@/ui/screen';
 
 import { Agreement } from './agreement';
@@ -13,14 +11,8 @@ export function CheckPhoneScreen() {
   const { first, second } = steps;
   const action = second ? 'Check again' : first ? 'Take second reading' : 'Take first reading';
 
-  const footer = (
-    <StepFooter steps={steps}>
-      <Button label={action} variant="primary" grow onPress={steps.begin} />
-    </StepFooter>
-  );
-
   return (
-    <Screen back title="Check this phone" footer={footer}>
+    <Screen back title="Check this phone" footer={<StepFooter steps={steps} action={action} />}>
       {steps.sensorMissing ? (
         <SensorMissing />
       ) : (
@@ -29,7 +21,7 @@ export function CheckPhoneScreen() {
             <Agreement first={first} second={second} />
           ) : (
             <StepCard
-              turned={!!first}
+              steps={steps}
               purpose="Two readings, end for end, show how true the phone reads. They change nothing."
             />
           )}

@@ -1,23 +1,41 @@
-import { StyleSheet, View } from 'react-native';
+import { zodResolver } from '@hookform/resolvers/zod';
+import { useLingui } from '@lingui/react/macro';
+import { router } from 'expo-router';
+import BookOpen from 'lucide-react-native/icons/book-open';
+import Ruler from 'lucide-react-native/icons/ruler';
+import Settings2 from 'lucide-react-native/icons/settings-2';
+import { useForm, useFormState } from 'react-hook-form';
+import { ScrollView, StyleSheet, View } from 'react-native';
+import { z } from 'zod';
 
 import { useLocalValue } from '@/common/data/use-local-value';
+import { LengthField } from '@/common/fields/length-field';
+import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { FirstUse } from '@/common/live/first-use';
+import { StackedButton } from '@/common/saving/mode-screen';
 import { DirectionPicker } from '@/common/targets/direction-picker';
+import { usePresets } from '@/common/targets/use-presets';
+import type { GradeRule } from '@/records/fields/target';
+import type { LocalValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
+import { isLimit, targetFor } from '@/trade/targets/target';
+import { Button } from '@/ui/button';
+import { Chip } from '@/ui/chip';
+import { Sheet } from '@/ui/sheet';
 import { Slider } from '@/ui/slider';
 import { Inline } from '@/ui/stack';
+import { space } from '@/ui/tokens';
+import { useTextControl } from '@/ui/use-text-control';
+import { useWords } from '@/ui/words';
 
-import { BoardLength } from './board-length';
-import { PresetChips } from './preset-chips';
-
-export function Controls() {
+export function Controls({ onOpen }: { onOpen: (sheet: 'length' | 'options') => void }) {
+  const { t } = useLingui();
   const [target, setTarget] = useLocalValue(settings.guidanceTarget);
   const [sensitivity, setSensitivity] = useLocalValue(settings.sensitivity);
 
   return (
     <>
-      <FirstUse />
-      <PresetChips value={target} onChange={setTarget} />
+      <PresetChips />
       <Inline>
         <View style={styles.direction}>
           <DirectionPicker
@@ -25,17 +43,146 @@ export function Controls() {
             onChange={(direction) => setTarget({ ...target, direction })}
           />
         </View>
-        <BoardLength />
+        <BoardLength onPress={() => onOpen('length')} />
       </Inline>
       <Slider
-        label="Sensitivity"
+        label={t`Sensitivity`}
         size="glove"
-        ends={['Smooth', 'Snappy']}
+        ends={[t`Smooth`, t`Snappy`]}
         value={sensitivity}
         onChange={setSensitivity}
       />
+      <Inline>
+        <SettingChip label={t`Audio`} setting={settings.audio} />
+        <SettingChip label={t`High vibration`} setting={settings.highVibration} shrinks />
+        <StackedButton label={t`Options`} icon={Settings2} onPress={() => onOpen('options')} />
+      </Inline>
+      <FirstUse />
     </>
   );
 }
 
-const styles = StyleSheet.create({ direction: { flex: 1 } });
+function SettingChip({
+  label,
+  setting,
+  shrinks,
+}: {
+  label: string;
+  setting: LocalValue<boolean>;
+  shrinks?: boolean;
+}) {
+  const [on, setOn] = useLocalValue(setting);
+  return (
+    <Chip
+      role="switch"
+      label={label}
+      size="glove"
+      grow={shrinks}
+      style={styles.setting}
+      selected={on}
+      onPress={() => setOn(!on)}
+    />
+  );
+}
+
+/** However it is spelt, since the chips change their spelling with the display unit. */
+const valuesOf = (rule: GradeRule) =>
+  [rule.kind, rule.grade.percent, rule.kind === 'between' && rule.upTo.percent].join();
+
+function PresetChips() {
+  const { t } = useLingui();
+  const presets = usePresets();
+  const [target, setTarget] = useLocalValue(settings.guidanceTarget);
+  // An aim with no direction is dead level, whatever grade it was last given.
+  const inForce = target.direction !== 'neutral' || isLimit(target.rule);
+
+  return (
+    <ScrollView
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      style={styles.strip}
+      contentContainerStyle={styles.stripContent}
+    >
+      <Inline role="radiogroup" aria-label={t`Preset grades`} gap="xs" style={styles.presets}>
+        {presets.map(({ id, name, rule }) => (
+          <Chip
+            key={id}
+            label={name}
+            size="glove"
+            grow
+            selected={inForce && valuesOf(rule) === valuesOf(target.rule)}
+            onPress={() => setTarget(targetFor(rule, target.direction))}
+            style={styles.chip}
+          />
+        ))}
+      </Inline>
+      <StackedButton
+        label={t`Library`}
+        aria-label={t`Grade Library`}
+        icon={BookOpen}
+        onPress={() => router.push('/library')}
+      />
+    </ScrollView>
+  );
+}
+
+function BoardLength({ onPress }: { onPress: () => void }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const [board] = useLocalValue(settings.boardLength);
+  const length = board && words.length(board);
+
+  return (
+    <StackedButton
+      label={length ?? t`Length`}
+      aria-label={length ? t`Pipe or board length ${length}` : t`Pipe or board length`}
+      icon={Ruler}
+      onPress={onPress}
+    />
+  );
+}
+
+export function BoardLengthSheet({ onClose }: { onClose: () => void }) {
+  const { t } = useLingui();
+  const numbers = useNumberSchemas();
+  const [length, setLength] = useLocalValue(settings.boardLength);
+  const { control, handleSubmit } = useForm({
+    resolver: zodResolver(z.object({ board: numbers.optionalDistance })),
+    defaultValues: { board: numbers.lengthText(length) },
+  });
+  const field = useTextControl(control, 'board');
+  const { isDirty } = useFormState({ control });
+
+  const save = () =>
+    void handleSubmit(({ board }) => {
+      setLength(board);
+      onClose();
+    })();
+
+  return (
+    <Sheet
+      title={t`Pipe or board`}
+      hasChanges={isDirty}
+      onClose={onClose}
+      footer={<Button label={t`Done`} variant="primary" size="glove" onPress={save} />}
+    >
+      <LengthField
+        label={t`Length`}
+        hint={t`Guidance then says how far to move its end, and logs each point at this distance. Leave it blank for none.`}
+        autoFocus
+        selectTextOnFocus
+        onSubmitEditing={save}
+        {...field}
+      />
+    </Sheet>
+  );
+}
+
+const styles = StyleSheet.create({
+  direction: { flex: 1 },
+  setting: { flexGrow: 1, paddingHorizontal: space.s },
+  strip: { marginHorizontal: -space.l },
+  stripContent: { flexGrow: 1, gap: space.xs, paddingHorizontal: space.l },
+  presets: { flexGrow: 1 },
+  chip: { paddingHorizontal: space.xs },
+});

@@ -1,88 +1,168 @@
+import { useLingui } from '@lingui/react/macro';
+import ChevronsDown from 'lucide-react-native/icons/chevrons-down';
+import ChevronsUp from 'lucide-react-native/icons/chevrons-up';
 import { useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { useLocalValue } from '@/common/data/use-local-value';
-import { modeControls, ModeScreen } from '@/common/live/mode-screen';
-import { SettingChip } from '@/common/live/setting-chip';
-import { useCapture } from '@/common/live/use-capture';
+import { SensorMissing } from '@/common/live/sensor-missing';
 import { useFeed } from '@/common/live/use-feed';
-import { NoSensorScreen } from '@/common/saving/no-sensor-screen';
-import { PointButtons } from '@/common/saving/point-buttons';
-import { useSaveReading } from '@/common/saving/use-save-reading';
+import { type LineSaver, NextPointButton, useLineSaver } from '@/common/saving/line-saver';
+import {
+  HandsFreeStatus,
+  modeControls,
+  ModeScreen,
+  StackedButton,
+} from '@/common/saving/mode-screen';
 import { TargetSheet } from '@/common/targets/target-sheet';
-import { NO_LIMITS } from '@/records/fields/target';
+import { type GradeUnit, NO_LIMITS } from '@/records/fields/target';
+import { joinDetails } from '@/records/fields/text';
 import { settings } from '@/records/local/settings';
+import type { Capture } from '@/sensor/capture';
+import { roundTo } from '@/trade/numbers';
+import { targetFor } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { Row } from '@/ui/row';
+import { Screen } from '@/ui/screen';
 import { Inline } from '@/ui/stack';
+import { Text } from '@/ui/text';
+import { useToast } from '@/ui/toast';
+import { useWords } from '@/ui/words';
+import { describeTarget } from '@/words/targets';
+import { spellingOf } from '@/words/words';
 
-import { Controls } from './controls';
-import { EdgeMark } from './edge-mark';
-import { Stage } from './stage';
-import { boardLengthSetting, useGuidance } from './use-guidance';
-import { useGuidanceTone } from './use-guidance-tone';
+import { BoardLengthSheet, Controls } from './controls';
+import { OptionsSheet } from './options-sheet';
+import { EdgeMark, Stage } from './stage';
+import { useGuidance } from './use-guidance';
+import { useGuidanceSound } from './use-guidance-sound';
+
+function aimFor(measured: number, unit: GradeUnit) {
+  const percent = roundTo(Math.abs(measured), 2);
+  const grade = { percent, spelling: spellingOf(percent, percent ? unit : 'percent') };
+  return targetFor({ kind: 'aim', grade }, measured > 0 ? 'uphill' : 'downhill');
+}
 
 export function GuidanceScreen() {
+  const { t } = useLingui();
+  const words = useWords();
+  const toast = useToast();
   const { feed, sensorMissing } = useFeed();
-  const capture = useCapture(feed);
-  const [boardLength] = useLocalValue(boardLengthSetting);
-  const saveReading = useSaveReading({ spacing: boardLength });
-  const guidanceOf = useGuidance();
+  const guide = useGuidance(feed);
   const [target, setTarget] = useLocalValue(settings.guidanceTarget);
-  const [editingTarget, setEditingTarget] = useState(false);
-  const limits = { ...NO_LIMITS, running: target };
-  useGuidanceTone(feed);
+  const [crossTarget, setCrossTarget] = useLocalValue(settings.guidanceCrossTarget);
+  const [open, setOpen] = useState<'target' | 'length' | 'options' | null>(null);
+  const [folded, setFolded] = useState(false);
+  useGuidanceSound(feed, guide);
 
-  if (sensorMissing) return <NoSensorScreen title="Guidance" />;
+  function match({ gradePercent, crossSlopePercent }: Capture) {
+    setTarget(aimFor(gradePercent, guide.unit));
+    if (crossTarget && crossSlopePercent !== null)
+      setCrossTarget(aimFor(crossSlopePercent, guide.unit));
+    toast({
+      message: t`This surface is now the target`,
+      onUndo() {
+        setTarget(target);
+        setCrossTarget(crossTarget);
+      },
+    });
+  }
+
+  const saver = useLineSaver(feed, {
+    limits: { ...NO_LIMITS, running: target },
+    spacing: guide.boardLength,
+    verdictOf: (slope) => guide.guidanceOf(slope).band,
+    isReady: (slope) => guide.guidanceOf(slope).band === 'green',
+    onRead: match,
+  });
+  const editTarget = () => setOpen('target');
+  const close = () => setOpen(null);
 
   const footer = (
     <>
       <View style={modeControls}>
-        <PointButtons
-          feed={feed}
-          capture={capture}
-          limits={limits}
-          handsFree={{
-            isReady: (slope) => guidanceOf(slope).band === 'green',
-            hint: 'Move the phone to the next length. It saves once that is on grade.',
-          }}
-        />
+        <HandsFreeStatus saver={saver} />
+        <SavesTo saver={saver} />
         <Inline>
-          <SettingChip label="Audio" setting={settings.audio} />
-          <SettingChip label="High vibration" setting={settings.highVibration} />
+          <StackedButton
+            label={folded ? t`Show` : t`Hide`}
+            aria-label={folded ? t`Show controls` : t`Hide controls`}
+            icon={folded ? ChevronsUp : ChevronsDown}
+            onPress={() => setFolded(!folded)}
+          />
+          <NextPointButton saver={saver} />
           <Button
-            label="Save"
-            aria-label="Save reading"
+            label={t`Save`}
+            aria-label={t`Save reading`}
             variant="primary"
             size="glove"
-            grow
-            {...capture.buttonProps('Save', (measurement) =>
-              saveReading.open({ measurement, limits }),
-            )}
+            style={styles.save}
+            {...saver.buttonProps('form')}
           />
         </Inline>
       </View>
-      <EdgeMark feed={feed} end="port" />
+      <EdgeMark guide={guide} end="charging" />
     </>
   );
 
+  // The sheets stand apart, so that what is typed in them outlasts the sensor.
   return (
-    <ModeScreen capture={capture} footer={footer}>
-      <Stage feed={feed} onEditTarget={() => setEditingTarget(true)} />
-      <ScrollView style={styles.controls} contentContainerStyle={modeControls}>
-        <Controls />
-      </ScrollView>
-      {saveReading.sheet}
-      {editingTarget && (
-        <TargetSheet
-          title="Target"
-          value={target}
-          onSave={setTarget}
-          onClose={() => setEditingTarget(false)}
-        />
+    <>
+      {sensorMissing ? (
+        <Screen
+          title={t`Guidance`}
+          footer={
+            <Button
+              label={t`Type a reading`}
+              variant="primary"
+              size="glove"
+              onPress={saver.openTyped}
+            />
+          }
+        >
+          <RowCard>
+            <Row title={t`Target`} detail={describeTarget(words, target)} onPress={editTarget} />
+          </RowCard>
+          <SensorMissing />
+        </Screen>
+      ) : (
+        <ModeScreen saver={saver} footer={footer}>
+          <Stage guide={guide} onEditTarget={editTarget} />
+          {!folded && (
+            <ScrollView style={styles.controls} contentContainerStyle={modeControls}>
+              <Controls onOpen={setOpen} />
+            </ScrollView>
+          )}
+        </ModeScreen>
       )}
-    </ModeScreen>
+      {open === 'target' && (
+        <TargetSheet title={t`Target`} value={target} onSave={setTarget} onClose={close} />
+      )}
+      {open === 'length' && <BoardLengthSheet onClose={close} />}
+      {open === 'options' && <OptionsSheet saver={saver} onClose={close} />}
+      {saver.sheet}
+    </>
   );
 }
 
-// On a short screen the controls scroll, and the grade stays in view while they are changed.
-const styles = StyleSheet.create({ controls: { flexGrow: 0 } });
+function SavesTo({ saver: { destination } }: { saver: LineSaver }) {
+  const { t } = useLingui();
+  if (!destination) return null;
+  const place = joinDetails(
+    (destination.line ?? destination.newLine)?.name,
+    destination.project.name,
+  );
+
+  return (
+    <Text variant="caption" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
+      {t`Saves to ${place}`}
+    </Text>
+  );
+}
+
+const styles = StyleSheet.create({
+  // On a short screen the controls scroll, and the grade stays in view while they are changed.
+  controls: { flexGrow: 0 },
+  save: { flexGrow: 1 },
+});

@@ -1,43 +1,41 @@
+import { z } from 'zod';
+
+import { useCalibration } from '@/common/calibration/use-calibration';
 import { useLocalValue } from '@/common/data/use-local-value';
-import { useGradeFormat } from '@/common/fields/use-formats';
-import type { Slope } from '@/common/live/feed';
-import { distanceSchema } from '@/records/fields/length';
+import { useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
+import type { Shown } from '@/common/live/feed';
 import { localValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
-import { type Guidance, guide } from '@/trade/targets/guidance';
+import type { Slope } from '@/sensor/slope';
+import { guide } from '@/trade/targets/guidance';
 
-export const boardLengthSetting = localValue('boardLength', distanceSchema.nullable(), null);
+export const fixedEndSetting = localValue(
+  'fixedEnd',
+  z.enum(['camera', 'charging']).nullable(),
+  null,
+);
+export const speakAdviceSetting = localValue('speakAdvice', z.boolean(), false);
 
-const NO_SAMPLES: Guidance = {
-  digits: '',
-  unit: '',
-  band: 'grey',
-  status: 'Waiting for the sensor',
-  headline: 'Waiting for the sensor',
-  detail: '',
-  raise: null,
-  error: 0,
-  arrowSize: 0,
-  tone: null,
-};
-
-/** What a slope means under the current target and settings. */
-export function useGuidance() {
+/** What the phone shows, with the target and settings that say what it means. */
+export function useGuidance(shown: Shown) {
+  const { isWaived } = useCalibration();
   const format = useGradeFormat();
+  const runUnit = useRunUnit();
   const [target] = useLocalValue(settings.guidanceTarget);
+  const [crossTarget] = useLocalValue(settings.guidanceCrossTarget);
+  const [boardLength] = useLocalValue(settings.boardLength);
   const [arrowSensitivity] = useLocalValue(settings.arrowSensitivity);
-  const [boardLength] = useLocalValue(boardLengthSetting);
+  const [fixedEnd] = useLocalValue(fixedEndSetting);
+  const chosen = { ...format, target, crossTarget, fixedEnd, arrowSensitivity };
 
-  return (slope: Slope | null) =>
-    slope
-      ? guide({
-          ...slope,
-          ...format,
-          plusMinus: slope.plusMinus ?? 0,
-          trusted: slope.steady,
-          target,
-          arrowSensitivity,
-          boardLength,
-        })
-      : NO_SAMPLES;
+  return {
+    ...chosen,
+    shown,
+    runUnit,
+    boardLength,
+    guidanceOf: (slope: Slope | null) =>
+      guide(slope, { ...chosen, waived: isWaived(slope?.face ?? null) }),
+  };
 }
+
+export type Guide = ReturnType<typeof useGuidance>;

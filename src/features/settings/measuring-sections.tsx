@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
 
 import { useLocalValue } from '@/common/data/use-local-value';
-import { CrossSlopeToggle, SpeakToggle } from '@/common/live/setting-toggles';
+import { SettingToggle } from '@/common/live/setting-toggles';
 import { settings } from '@/records/local/settings';
 import { Card, RowCard } from '@/ui/card';
 import { Section } from '@/ui/section';
@@ -36,8 +36,8 @@ export function MeasuringSections() {
       </Section>
       <Section title="While measuring">
         <RowCard>
-          <CrossSlopeToggle />
-          <SpeakToggle />
+          <SettingToggle name="showCrossSlope" />
+          <SettingToggle name="speakGrade" />
         </RowCard>
       </Section>
     </>

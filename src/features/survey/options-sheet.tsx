@@ -1,68 +1,94 @@
+import type { MessageDescriptor } from '@lingui/core';
+import { msg } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
 
-import { useLocalValue } from '@/common/data/use-local-value';
-import { CrossSlopeToggle, SpeakToggle } from '@/common/live/setting-toggles';
+import { SettingToggle } from '@/common/live/setting-toggles';
+import { HandsFreeToggle, type LineSaver } from '@/common/saving/line-saver';
 import { RuleSheet, TargetSheet } from '@/common/targets/target-sheet';
-import { settings } from '@/records/local/settings';
+import { type Limits, limitsSchema } from '@/records/fields/target';
+import type { Aspect } from '@/trade/targets/verdict';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
+import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
 import { useWords } from '@/ui/words';
-import { describeRule, describeTarget } from '@/words/targets';
 
-import { crossLimitSetting, runningLimitSetting } from './limits';
+import { useLimits } from './limits';
+import { describeLimit } from './wording';
 
-const RUNNING = 'Running slope limit';
-const CROSS = 'Cross slope limit';
-const NONE = 'No limit';
+const LIMIT_NAMES: Record<Aspect, MessageDescriptor> = {
+  running: msg`Running slope limit`,
+  cross: msg`Cross slope limit`,
+  steepest: msg`Limit in any direction`,
+};
 
-export function OptionsSheet({ onClose }: { onClose: () => void }) {
+interface Props {
+  saver: LineSaver;
+  /** False with no sensor, when only the limits matter. */
+  measures: boolean;
+  onClose: () => void;
+}
+
+export function OptionsSheet({ saver, measures, onClose }: Props) {
+  const { t } = useLingui();
   const words = useWords();
-  const [running, setRunning] = useLocalValue(runningLimitSetting);
-  const [cross, setCross] = useLocalValue(crossLimitSetting);
-  const [showCross] = useLocalValue(settings.showCrossSlope);
-  const [editing, setEditing] = useState<string | null>(null);
+  const [limits, setLimits] = useLimits();
+  const [editing, setEditing] = useState<Aspect | null>(null);
 
-  const editorOf = <Value,>(
-    title: string,
-    value: Value | null,
-    set: (to: Value | null) => void,
-  ) => ({
-    title,
-    value,
-    limitsOnly: true,
-    onSave: set,
-    clear: { label: NONE, onPress: () => set(null) },
-    onClose: () => setEditing(null),
-  });
+  function editorOf<Key extends Aspect>(aspect: Key) {
+    const onSave = (limit: Limits[Key] | null) => setLimits({ ...limits, [aspect]: limit });
+    return {
+      title: t(LIMIT_NAMES[aspect]),
+      value: describeLimit(words, limits, aspect) ? limits[aspect] : null,
+      limitsOnly: true,
+      onSave,
+      clear: { label: t`No limit`, onPress: () => onSave(null) },
+      onClose: () => setEditing(null),
+    };
+  }
+
+  function typeReading() {
+    onClose();
+    saver.openTyped();
+  }
 
   return (
     <>
       <Sheet
-        title="Survey options"
+        title={t`Survey options`}
         onClose={onClose}
-        footer={<Button label="Done" variant="primary" size="glove" onPress={onClose} />}
+        footer={<Button label={t`Done`} variant="primary" size="glove" onPress={onClose} />}
       >
-        <RowCard>
-          <Row
-            title={RUNNING}
-            detail={running ? describeTarget(words, running) : NONE}
-            onPress={() => setEditing(RUNNING)}
-          />
-          <CrossSlopeToggle />
-          {showCross && (
-            <Row
-              title={CROSS}
-              detail={cross ? describeRule(words, cross) : NONE}
-              onPress={() => setEditing(CROSS)}
-            />
-          )}
-          <SpeakToggle />
-        </RowCard>
+        {measures && (
+          <RowCard>
+            <Row title={t`Type a reading`} onPress={typeReading} />
+            <HandsFreeToggle saver={saver} onChanged={onClose} />
+          </RowCard>
+        )}
+        <Section title={t`Limits of this line`}>
+          <RowCard>
+            {limitsSchema.keyof().options.map((aspect) => (
+              <Row
+                key={aspect}
+                title={t(LIMIT_NAMES[aspect])}
+                detail={describeLimit(words, limits, aspect) || t`No limit`}
+                onPress={() => setEditing(aspect)}
+              />
+            ))}
+          </RowCard>
+        </Section>
+        {measures && (
+          <RowCard>
+            <SettingToggle name="showCrossSlope" />
+            <SettingToggle name="highVibration" />
+            <SettingToggle name="speakGrade" />
+          </RowCard>
+        )}
       </Sheet>
-      {editing === RUNNING && <TargetSheet {...editorOf(RUNNING, running, setRunning)} />}
-      {editing === CROSS && <RuleSheet {...editorOf(CROSS, cross, setCross)} />}
+      {editing === 'running' && <TargetSheet {...editorOf(editing)} />}
+      {editing && editing !== 'running' && <RuleSheet {...editorOf(editing)} />}
     </>
   );
 }

@@ -1,86 +1,93 @@
+import { useLingui } from '@lingui/react/macro';
+import Settings2 from 'lucide-react-native/icons/settings-2';
 import { useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { DestinationCard } from '@/common/destination/destination-card';
 import { FirstUse } from '@/common/live/first-use';
-import { modeControls, ModeScreen } from '@/common/live/mode-screen';
-import { useAnnounce } from '@/common/live/use-announce';
-import { useCapture } from '@/common/live/use-capture';
+import { SensorMissing } from '@/common/live/sensor-missing';
 import { useFeed } from '@/common/live/use-feed';
-import { NoSensorScreen } from '@/common/saving/no-sensor-screen';
-import { PointButtons } from '@/common/saving/point-buttons';
-import { useSaveReading } from '@/common/saving/use-save-reading';
-import type { Measurement } from '@/records/types/reading';
+import { NextPointButton, useLineSaver } from '@/common/saving/line-saver';
+import {
+  HandsFreeStatus,
+  modeControls,
+  ModeScreen,
+  StackedButton,
+} from '@/common/saving/mode-screen';
 import { Button } from '@/ui/button';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 
 import { Display } from './display';
 import { useLimits } from './limits';
-import { Options } from './options';
-
-const HANDS_FREE = {
-  isReady: () => true,
-  hint: 'Each time you move the phone and set it down, it saves a point.',
-};
+import { OptionsSheet } from './options-sheet';
 
 export function SurveyScreen() {
+  const { t } = useLingui();
   const { top } = useSafeAreaInsets();
   const { feed, sensorMissing } = useFeed();
-  const [held, setHeld] = useState<Measurement | null>(null);
-  const capture = useCapture(feed, held);
-  const saveReading = useSaveReading();
-  const limits = useLimits();
-  const announce = useAnnounce();
-
-  if (sensorMissing) return <NoSensorScreen title="Survey" />;
-
-  const release = () => setHeld(null);
-
-  function hold(measurement: Measurement) {
-    setHeld(measurement);
-    announce(measurement);
-  }
+  const [limits] = useLimits();
+  const saver = useLineSaver(feed, { limits });
+  const [showsOptions, setShowsOptions] = useState(false);
+  const { isHeld } = saver;
+  const measures = isHeld || !sensorMissing;
+  const hold = saver.buttonProps('hold');
 
   const footer = (
     <View style={[modeControls, styles.footer]}>
-      <PointButtons {...{ feed, capture, limits }} handsFree={HANDS_FREE} onSaved={release} />
+      <HandsFreeStatus saver={saver} />
+      {measures && <NextPointButton saver={saver} />}
       <Inline>
+        <StackedButton label={t`Options`} icon={Settings2} onPress={() => setShowsOptions(true)} />
+        {measures && (
+          <Button
+            size="glove"
+            style={styles.hold}
+            {...(isHeld
+              ? {
+                  label: t`Release`,
+                  'aria-label': t`Release hold`,
+                  variant: 'selected',
+                  disabled: hold.disabled,
+                  onPress: () => saver.send({ type: 'release' }),
+                }
+              : { label: t`Hold`, ...hold })}
+          />
+        )}
         <Button
-          size="glove"
-          style={styles.hold}
-          {...(held
-            ? {
-                label: 'Release',
-                'aria-label': 'Release hold',
-                variant: 'selected',
-                onPress: release,
-              }
-            : { label: 'Hold', ...capture.buttonProps('Hold', hold) })}
-        />
-        <Button
-          label="Save reading"
           variant="primary"
           size="glove"
           style={styles.save}
-          {...capture.buttonProps('Save', (measurement) =>
-            saveReading.open({ measurement, limits }, release),
-          )}
+          {...(measures
+            ? { label: t`Save reading`, ...saver.buttonProps('form') }
+            : { label: t`Type a reading`, onPress: saver.openTyped })}
         />
       </Inline>
     </View>
   );
 
   return (
-    <ModeScreen capture={capture} footer={footer}>
+    <ModeScreen saver={saver} footer={footer}>
       <ScrollView style={{ marginTop: top }} contentContainerStyle={[modeControls, styles.content]}>
         <DestinationCard />
-        <Display feed={feed} held={held} />
-        <FirstUse />
-        <Options />
+        {measures ? (
+          <>
+            <Display shown={saver.shown} isHeld={isHeld} limits={limits} />
+            <FirstUse />
+          </>
+        ) : (
+          <SensorMissing />
+        )}
       </ScrollView>
-      {saveReading.sheet}
+      {showsOptions && (
+        <OptionsSheet
+          saver={saver}
+          measures={!sensorMissing}
+          onClose={() => setShowsOptions(false)}
+        />
+      )}
+      {saver.sheet}
     </ModeScreen>
   );
 }
@@ -88,6 +95,7 @@ export function SurveyScreen() {
 const styles = StyleSheet.create({
   content: { flexGrow: 1 },
   footer: { paddingBottom: space.s },
-  hold: { flex: 2 },
-  save: { flex: 3 },
+  // As wide for Hold as for Release, so that nothing moves under a double tap.
+  hold: { flexGrow: 1, flexBasis: 96, paddingHorizontal: space.xs },
+  save: { flexGrow: 3, flexBasis: 96, paddingHorizontal: space.xs },
 });

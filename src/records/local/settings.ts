@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { lengthUnitSchema } from '@/records/fields/length';
+import { distanceSchema, lengthUnitSchema } from '@/records/fields/length';
 import { gradeUnitSchema, targetSchema } from '@/records/fields/target';
 
 import { localValue } from './local-value';
@@ -32,4 +32,8 @@ export const settings = {
     rule: { kind: 'aim', grade: { percent: 2, spelling: '2%' } },
     direction: 'downhill',
   }),
+  /** Uphill is the right edge higher. */
+  guidanceCrossTarget: localValue('guidanceCrossTarget', targetSchema.nullable(), null),
+  /** Of the pipe or board that Guidance is setting. */
+  boardLength: localValue('boardLength', distanceSchema.nullable(), null),
 };

@@ -1,17 +1,23 @@
+import { calibrationSchema } from '@/records/fields/calibration';
 import { createRig, expectWithin, pushed, wave } from '@test/inclinometer-rig';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
 
 import {
+  calibrationOn,
+  departureFrom,
+  isWaived,
   withFaceReset,
-  withoutReferenceZero,
-  withReferenceZero,
+  withoutZero,
   withTrueLevel,
+  withWaiver,
+  withZero,
 } from './calibration';
 import {
   beginReading,
   cancelReading,
   mustAskAboutTurn,
   NOT_BEGUN,
+  progressOf,
   takeSample,
 } from './end-for-end';
 
@@ -29,18 +35,19 @@ function calibrating(scene, seed = 1) {
 }
 
 function trueLevelOn(scene, earlier = {}, alter = undefined) {
-  const { read, move } = calibrating(scene);
+  const { phone, read, run } = calibrating(scene);
   read(alter);
-  move({ turned: true });
-  const { first, second } = read(alter);
+  phone.set({ turned: true }, 1);
+  const { first, second } = mustAskAboutTurn(run(1.2, alter)) ? read(alter) : run(2.8, alter);
   return withTrueLevel(earlier, first, second, 0);
 }
 
-const zeroOn = (scene, earlier = {}) =>
-  withReferenceZero(earlier, calibrating(scene).read().first, 0);
+const zeroOn = (scene, earlier = {}) => withZero(earlier, calibrating(scene).read().first, 0);
 
-function expectReading(scene, calibration, grade, calibrationKind) {
-  const live = createRig(scene, { calibration }).after(2);
+const inForce = (stored) => calibrationOn(stored, { now: 0, utcOffsetMinutes: 0 });
+
+function expectReading(scene, stored, grade, calibrationKind) {
+  const live = createRig(scene, { calibration: inForce(stored) }).after(2);
   expect(live.calibrationKind).toBe(calibrationKind);
   expectWithin(live.shownPercent, grade, 0.05);
 }
@@ -76,8 +83,13 @@ describe('what calibration corrects', () => {
   test('cross slope is calibrated too, for a bump at one corner', () => {
     const [cos, sin] = [Math.cos(0.026), Math.sin(0.026)];
     const roll = ({ x, y, z }) => ({ x: cos * x + sin * z, y, z: cos * z - sin * x });
-    const rolled = (s) => ({ ...s, gravity: roll(s.gravity), acceleration: roll(s.acceleration) });
-    const calibration = trueLevelOn({ ...BUMPED, crossSlopePercent: 1 }, {}, rolled);
+    const rolled = (s) => ({
+      ...s,
+      gravity: roll(s.gravity),
+      acceleration: roll(s.acceleration),
+      rotation: roll(s.rotation),
+    });
+    const calibration = inForce(trueLevelOn({ ...BUMPED, crossSlopePercent: 1 }, {}, rolled));
     for (const [gradePercent, crossSlopePercent] of [
       [0, 2],
       [8, -2],
@@ -89,9 +101,9 @@ describe('what calibration corrects', () => {
         { calibration },
       );
       run(2, rolled);
-      const { measurement } = inclinometer.beginCapture()();
-      expectWithin(measurement.crossSlopePercent, crossSlopePercent, 0.03);
-      expectWithin(measurement.calibrationOffset, 1.5, 0.01);
+      const capture = inclinometer.capture();
+      expectWithin(capture.crossSlopePercent, crossSlopePercent, 0.03);
+      expectWithin(capture.calibrationOffset, 1.5, 0.01);
     }
   });
 
@@ -105,7 +117,7 @@ describe('what calibration corrects', () => {
     const edge = { ...BUMPED, face: 'leftEdge' };
     const zeroed = zeroOn(BUMPED, trueLevelOn(BUMPED, trueLevelOn(edge)));
     expectReading(BUMPED, zeroed, 0, 'referenceZero');
-    expectReading(BUMPED, withoutReferenceZero(zeroed, 'back'), 3, 'trueLevel');
+    expectReading(BUMPED, withoutZero(zeroed, 'back'), 3, 'trueLevel');
     expectReading(BUMPED, withFaceReset(zeroed, 'back'), 5.62, 'none');
     expectReading(edge, withFaceReset(zeroed, 'back'), 3, 'trueLevel');
   });
@@ -162,27 +174,76 @@ describe('a reading', () => {
 
 describe('the turn', () => {
   test.each([
-    [{}, 'notTurned'],
-    [{ face: 'screen' }, 'flipped'],
-    [{ face: 'leftEdge', turned: true }, 'flipped'],
-  ])('after %j the problem is %s, and the step can be tried again', (mistake, problem) => {
-    const { read, move } = calibrating(BUMPED);
-    const { first } = read();
-    move(mistake);
-    expect(read()).toMatchObject({ first, second: null, problem });
-    expect(mustAskAboutTurn(move({ face: 'back', turned: true }))).toBe(false);
-    expect(read()).toMatchObject({ first, second: { face: 'back' }, problem: null });
+    BUMPED,
+    { gradePercent: 20, crossSlopePercent: -10, bumpDegrees: 1 },
+    { bumpDegrees: 6 },
+    { ...BUMPED, noise: 0.008 },
+    { ...BUMPED, rateHz: 30 },
+  ])('finishes by itself, within ten seconds of the tap: %j', (scene) => {
+    const { phone, read, run } = calibrating(scene);
+    read();
+    run(2);
+    phone.set({ turned: true }, 2);
+    expect(run(5)).toMatchObject({ second: { face: 'back' }, problem: null });
   });
 
+  test('is waited for, with no complaint and no progress', () => {
+    const { read, run } = calibrating(BUMPED);
+    read();
+    const state = run(60);
+    expect(state).toMatchObject({ second: null, problem: null });
+    expect([progressOf(state), mustAskAboutTurn(state)]).toEqual([null, false]);
+  });
+
+  test.each([{ face: 'screen' }, { face: 'leftEdge', turned: true }])(
+    'after %j the phone is said to be flipped, and the step can be tried again',
+    (mistake) => {
+      const { read, move, run } = calibrating(BUMPED);
+      const { first } = read();
+      move(mistake);
+      expect(run(3)).toMatchObject({ first, second: null, problem: 'flipped' });
+      move({ face: 'back', turned: true });
+      expect(run(3).problem).toBe('lifted');
+      expect(read()).toMatchObject({ first, second: { face: 'back' }, problem: null });
+    },
+  );
+
   test.each([
-    [0.5, 'partlyTurned'],
-    [2, 'notTurned'],
-    [-1, null],
-  ])('%f half turns give the problem %s', (halfTurns, problem) => {
+    [0.5, 'partlyTurned', false],
+    [2, null, false],
+    [-1, null, true],
+  ])('%f half turns give the problem %s', (halfTurns, problem, isDone) => {
     const { read, run } = calibrating({});
     read();
     run(1, (sample) => ({ ...sample, rotation: { x: 0, y: 0, z: halfTurns * Math.PI } }));
-    expect(read().problem).toBe(problem);
+    const state = run(3);
+    expect([state.problem, state.second !== null]).toEqual([problem, isDone]);
+  });
+
+  test.each([
+    [20, 'otherSlope'],
+    [5, 'lifted'],
+    [-2.5, 'lifted'],
+  ])(
+    'a move from level ground to %f%% is noticed, whenever it is made',
+    (gradePercent, problem) => {
+      const [slope, turn] = [{ gradePercent }, { turned: true }];
+      for (const moves of [[slope, turn], [turn, slope], [{ ...slope, ...turn }]]) {
+        const { read, move, run } = calibrating({});
+        read();
+        moves.forEach(move);
+        const state = run(10);
+        expect(state).toMatchObject({ second: null, problem });
+        expect(mustAskAboutTurn(state)).toBe(true);
+      }
+    },
+  );
+
+  test('an error of 10% is refused even if the user vouches for the turn', () => {
+    const { read, move } = calibrating({ gyroscope: false });
+    read();
+    move({ gradePercent: 20, turned: true });
+    expect(read()).toMatchObject({ second: null, problem: 'otherSlope' });
   });
 
   test.each([{ gyroscope: false }, { rateHz: 5 }])(
@@ -193,13 +254,66 @@ describe('the turn', () => {
     },
   );
 
+  test('made while the sensors were off is asked about', () => {
+    const { phone, read, run } = calibrating(BUMPED);
+    read();
+    phone.set({ turned: true });
+    phone.wait(5);
+    const state = run(5);
+    expect([state.second, mustAskAboutTurn(state)]).toEqual([null, true]);
+  });
+
   test('cancelling the second reading keeps the first', () => {
-    const { read, move, apply, run } = calibrating(BUMPED);
+    const { read, move, apply, run } = calibrating({ ...BUMPED, gyroscope: false });
     const { first } = read();
     move({ turned: true });
     apply(beginReading);
     run(1);
     apply(cancelReading);
     expect(run(3)).toMatchObject({ first, second: null, reading: null });
+  });
+});
+
+describe('a work day', () => {
+  const inDenver = (time) => ({ now: Date.parse(`${time}-07:00`), utcOffsetMinutes: -420 });
+  const offset = (time) => ({ pitch: 1, roll: 0, madeAt: inDenver(time).now });
+
+  test.each([
+    ['2027-01-07T06:00', '2027-01-07T23:30', false],
+    ['2027-01-07T17:00', '2027-01-08T06:30', true],
+    ['2027-01-07T22:00', '2027-01-08T04:00', false],
+    ['2026-01-07T09:00', '2027-01-07T09:00', true],
+    ['2027-01-09T09:00', '2027-01-07T09:00', true],
+  ])('what was done at %s has lapsed by %s: %s', (then, now, lapsed) => {
+    const back = { trueLevel: offset(then), referenceZero: null };
+    const leftEdge = { trueLevel: null, referenceZero: { ...offset(then), isLevel: true } };
+    expect(calibrationOn({ back, leftEdge }, inDenver(now))).toMatchObject({
+      back: { kind: 'trueLevel', pitch: 1, unchecked: lapsed },
+      leftEdge: { kind: 'knownLevel', pitch: 1, unchecked: lapsed },
+    });
+    const waived = withWaiver({}, 'back', inDenver(then).now);
+    expect(isWaived(waived, 'back', inDenver(now))).toBe(!lapsed);
+    expect(isWaived(waived, 'leftEdge', inDenver(now))).toBe(false);
+  });
+
+  test('a calibration as the first release stored it opens, and its zero is no level', () => {
+    const stored = calibrationSchema.parse(
+      JSON.parse(`{"back":{"trueLevel":{"pitch":0.4,"roll":0.1,"madeAt":0},
+        "referenceZero":{"pitch":1.5,"roll":0.2,"madeAt":0}}}`),
+    );
+    expect(inForce(stored).back).toMatchObject({ kind: 'referenceZero', pitch: 1.5 });
+    expect(inForce(withWaiver(stored, 'back', 0)).back).toMatchObject({
+      kind: 'trueLevel',
+      pitch: 0.4,
+    });
+  });
+
+  test('a new true level departs from the stored one only past the allowance', () => {
+    const rest = (pitch) => ({ face: 'back', tilt: { pitch, roll: 0 } });
+    const stored = withTrueLevel({}, rest(1.3), rest(-0.7), 0);
+    expect(departureFrom({}, rest(2), rest(2))).toBeNull();
+    expect(departureFrom(stored, rest(0.35), rest(0.35))).toBeNull();
+    // tan 1°
+    expect(departureFrom(stored, rest(1.3), rest(1.3))).toBeCloseTo(1.746, 3);
   });
 });

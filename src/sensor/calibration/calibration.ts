@@ -1,48 +1,100 @@
-import type {
-  Calibration,
-  CalibrationKind,
-  Face,
-  FaceCalibration,
+import {
+  type Calibration,
+  type Face,
+  faceSchema,
+  type Offset,
+  type StoredCalibration,
+  type StoredFace,
 } from '@/records/fields/calibration';
+import { DAY_MS } from '@/records/record';
+import { PHONE_ALLOWANCE } from '@/trade/targets/verdict';
+import { degreesToPercent } from '@/trade/units';
 
-import type { Rest } from './rest';
+import { phoneErrorOf, type Rest } from './rest';
 
-const NONE: FaceCalibration = { trueLevel: null, referenceZero: null };
+/** A shift that runs past midnight keeps its calibration for this long. */
+const SHIFT_MS = DAY_MS / 3;
 
-/** The offset in force on a face, if any. */
-export function offsetOf(calibration: Calibration, face: Face | null) {
-  const stored = face && calibration[face];
-  return stored?.referenceZero ?? stored?.trueLevel ?? null;
+const BLANK: StoredFace = { trueLevel: null, referenceZero: null };
+const NO_OFFSET = { kind: 'none', unchecked: true, pitch: 0, roll: 0, madeAt: null } as const;
+
+export interface Today {
+  now: number;
+  utcOffsetMinutes: number;
 }
 
-export function calibrationKindOf(calibration: Calibration, face: Face | null): CalibrationKind {
-  const stored = face && calibration[face];
-  if (stored?.referenceZero) return 'referenceZero';
-  return stored?.trueLevel ? 'trueLevel' : 'none';
+function isToday(instant: number, { now, utcOffsetMinutes }: Today) {
+  const dateOf = (time: number) => Math.floor((time + 60_000 * utcOffsetMinutes) / DAY_MS);
+  return dateOf(instant) === dateOf(now) || Math.abs(now - instant) < SHIFT_MS;
+}
+
+function offsetOf({ trueLevel, referenceZero }: StoredFace, today: Today): Offset | undefined {
+  const stored = referenceZero ?? trueLevel;
+  if (!stored) return undefined;
+  const { pitch, roll, madeAt } = stored;
+  // A reference zero claims no level, so it has nothing to outlive.
+  if (referenceZero && !referenceZero.isLevel) {
+    return { kind: 'referenceZero', unchecked: false, pitch, roll, madeAt };
+  }
+  const kind = referenceZero ? 'knownLevel' : 'trueLevel';
+  return { kind, unchecked: !isToday(madeAt, today), pitch, roll, madeAt };
+}
+
+export function calibrationOn(stored: StoredCalibration, today: Today) {
+  const calibration: Calibration = {};
+  for (const face of faceSchema.options) calibration[face] = offsetOf(stored[face] ?? BLANK, today);
+  return calibration;
+}
+
+export const offsetOn = (calibration: Calibration, face: Face | null) =>
+  (face && calibration[face]) ?? NO_OFFSET;
+
+/** Whether the user has chosen, today, to work on this face without calibrating it. */
+export function isWaived(stored: StoredCalibration, face: Face | null, today: Today) {
+  const waivedAt = face ? stored[face]?.waivedAt : undefined;
+  return waivedAt !== undefined && isToday(waivedAt, today);
 }
 
 const withFace = (
-  calibration: Calibration,
+  stored: StoredCalibration,
   face: Face,
-  change: Partial<FaceCalibration>,
-): Calibration => ({ ...calibration, [face]: { ...NONE, ...calibration[face], ...change } });
+  change: Partial<StoredFace>,
+): StoredCalibration => ({ ...stored, [face]: { ...BLANK, ...stored[face], ...change } });
 
-export const withReferenceZero = (calibration: Calibration, rest: Rest, madeAt: number) =>
-  withFace(calibration, rest.face, { referenceZero: { ...rest.tilt, madeAt } });
+export const withZero = (stored: StoredCalibration, rest: Rest, madeAt: number, isLevel = false) =>
+  withFace(stored, rest.face, { referenceZero: { ...rest.tilt, madeAt, isLevel } });
 
-/** Turning end for end reverses the surface's slope, so half the sum is the phone's own error. */
-export const phoneErrorOf = (first: Rest, second: Rest) => ({
-  pitch: (first.tilt.pitch + second.tilt.pitch) / 2,
-  roll: (first.tilt.roll + second.tilt.roll) / 2,
-});
-
-export function withTrueLevel(calibration: Calibration, first: Rest, second: Rest, madeAt: number) {
+export function withTrueLevel(
+  stored: StoredCalibration,
+  first: Rest,
+  second: Rest,
+  madeAt: number,
+) {
   const trueLevel = { ...phoneErrorOf(first, second), madeAt };
-  return withFace(calibration, first.face, { trueLevel, referenceZero: null });
+  return withFace(stored, first.face, { trueLevel, referenceZero: null });
 }
 
-export const withoutReferenceZero = (calibration: Calibration, face: Face) =>
-  withFace(calibration, face, { referenceZero: null });
+/** In percent, how far two readings put level from the stored true level. Null if they bear it out. */
+export function departureFrom(stored: StoredCalibration, first: Rest, second: Rest) {
+  const trueLevel = stored[first.face]?.trueLevel;
+  if (!trueLevel) return null;
+  const { pitch, roll } = phoneErrorOf(first, second);
+  // A phone on its edge leans a little differently each time, and has no cross slope to spoil.
+  const across = first.face === 'back' ? roll - trueLevel.roll : 0;
+  const percent = degreesToPercent(Math.hypot(pitch - trueLevel.pitch, across));
+  return percent > PHONE_ALLOWANCE ? percent : null;
+}
 
-export const withFaceReset = (calibration: Calibration, face: Face) =>
-  withFace(calibration, face, NONE);
+export const withoutZero = (stored: StoredCalibration, face: Face) =>
+  withFace(stored, face, { referenceZero: null });
+
+/** A zero on a surface of unknown slope is no level to work on with, so it goes. */
+export function withWaiver(stored: StoredCalibration, face: Face, waivedAt: number) {
+  const zero = stored[face]?.referenceZero;
+  return withFace(stored, face, { waivedAt, referenceZero: zero?.isLevel ? zero : null });
+}
+
+export const withFaceReset = (stored: StoredCalibration, face: Face): StoredCalibration => ({
+  ...stored,
+  [face]: BLANK,
+});

@@ -1,16 +1,33 @@
 import { follows, isUsable, type Sample, type Vector } from '@/sensor/sample';
+import { distance, lengthOf, ZERO } from '@/sensor/vector';
 
-import { carry, degreesTurned, headingOf } from './heading';
-import { type Rest, restOf, type RestProblem } from './rest';
+import { carry, degreesTurned, headingOf, type Pose, strayFromPlane } from './heading';
+import { phoneErrorOf, type Rest, restOf, type RestProblem } from './rest';
 
-/** The tap that starts a reading rocks the phone, so the reading begins this much later. */
-const AFTER_TAP_SECONDS = 0.4;
+/** The hand that starts a reading rocks the phone, so the reading begins this much later. */
+const AFTER_TOUCH_SECONDS = 0.4;
 const AVERAGE_SECONDS = 2;
 /** Degrees. Short of this, some of the cross slope would pass for the phone's own error. */
 const FULL_TURN = 170;
 const BEGUN_TURN = 30;
+/** rad/s. Slower than this, the turn has paused or ended. */
+const TURNING = 0.15;
+/** rad. A phone that tilts by 1% more than its turn explains has left the surface. */
+const MOST_STRAY = 0.01;
+/** Degrees. A poor sensor and a camera bump together, unless the turn was seen to be clean. */
+const LIKELY_ERROR = 3.5;
+/** Many times the poses of a turn. A phone that has been through more was not simply spun. */
+const MOST_POSES = 1000;
 
-export type Problem = RestProblem | 'interrupted' | 'flipped' | 'notTurned' | 'partlyTurned';
+export type Problem =
+  RestProblem | 'interrupted' | 'flipped' | 'partlyTurned' | 'lifted' | 'otherSlope';
+
+/** What the gyroscope has seen since the first reading. */
+interface Turn {
+  /** Where the camera end pointed then. */
+  heading: Vector;
+  poses: readonly Pose[];
+}
 
 /** Two readings on one spot, with the phone turned end for end between them. */
 export interface EndForEnd {
@@ -20,8 +37,8 @@ export interface EndForEnd {
   reading: readonly Sample[] | null;
   /** Why the last reading was refused. */
   problem: Problem | null;
-  /** Where the camera end pointed at the first reading; null when the gyroscope cannot tell. */
-  heading: Vector | null;
+  /** While there is one, the second reading starts by itself. Without, the user must vouch. */
+  turn: Turn | null;
   last: Sample | null;
 }
 
@@ -30,13 +47,13 @@ export const NOT_BEGUN: EndForEnd = {
   second: null,
   reading: null,
   problem: null,
-  heading: null,
+  turn: null,
   last: null,
 };
 
-/** When this is true, only the user can say that the phone was turned: ask before the second reading. */
-export const mustAskAboutTurn = ({ first, second, heading }: EndForEnd) =>
-  first !== null && !second && !heading;
+/** Only the user can say that the phone lies turned on the same spot: ask before the next reading. */
+export const mustAskAboutTurn = ({ first, second, turn }: EndForEnd) =>
+  first !== null && !second && !turn;
 
 export const beginReading = (state: EndForEnd): EndForEnd => ({
   ...(state.second ? NOT_BEGUN : state),
@@ -50,41 +67,78 @@ export const cancelReading = (state: EndForEnd, problem: Problem | null = null):
   problem,
 });
 
-/** From 0 to 1. */
-export function progressOf(reading: readonly Sample[]) {
+/** From 0 to 1. Null unless the gyroscope is following a turn. */
+export const shareTurned = ({ first, turn }: EndForEnd) =>
+  first && turn && Math.min(1, degreesTurned(turn.heading, first.down) / FULL_TURN);
+
+const isMidTurn = (state: EndForEnd) => (shareTurned(state) ?? 1) < 1;
+
+function shareRead(reading: readonly Sample[]) {
   const seconds = (reading.at(-1)?.time ?? 0) - (reading[0]?.time ?? 0);
-  return seconds / (AFTER_TAP_SECONDS + AVERAGE_SECONDS);
+  return seconds / (AFTER_TOUCH_SECONDS + AVERAGE_SECONDS);
 }
 
-function turnProblem(first: Rest, second: Rest, heading: Vector | null): Problem | null {
-  if (second.face !== first.face) return 'flipped';
-  const turned = heading ? degreesTurned(heading, second.down) : FULL_TURN;
-  if (turned >= FULL_TURN) return null;
-  return turned < BEGUN_TURN ? 'notTurned' : 'partlyTurned';
+/** From 0 to 1. Null between readings, and for a pause before the turn is complete. */
+export const progressOf = (state: EndForEnd) =>
+  state.reading && !isMidTurn(state) ? shareRead(state.reading) : null;
+
+function follow(turn: Turn, before: Sample, now: Sample): Turn | null {
+  const heading = carry(turn.heading, before, now);
+  if (!heading || !now.gravity || turn.poses.length > MOST_POSES) return null;
+  const last = turn.poses.at(-1);
+  const isAsBefore =
+    last &&
+    distance(last.down, now.gravity) < MOST_STRAY / 5 &&
+    distance(last.heading, heading) < MOST_STRAY;
+  return {
+    heading,
+    poses: isAsBefore ? turn.poses : [...turn.poses, { down: now.gravity, heading }],
+  };
 }
 
-function outcomeOf({ first, heading }: EndForEnd, rest: Rest | RestProblem): Partial<EndForEnd> {
+function secondOutcome(first: Rest, second: Rest, turn: Turn | null): Partial<EndForEnd> {
+  if (second.face !== first.face) return { problem: 'flipped' };
+  const turned = turn ? degreesTurned(turn.heading, second.down) : FULL_TURN;
+  if (turned < FULL_TURN) return { problem: turned < BEGUN_TURN ? null : 'partlyTurned' };
+  if (turn && strayFromPlane(turn.poses) <= MOST_STRAY) return { second, turn: null };
+
+  const { pitch, roll } = phoneErrorOf(first, second);
+  const error = Math.hypot(pitch, first.face === 'back' ? roll : 0);
+  if (error > LIKELY_ERROR) return { problem: 'otherSlope', turn: null };
+  return turn ? { problem: 'lifted', turn: null } : { second };
+}
+
+function outcomeOf(state: EndForEnd, rest: Rest | RestProblem): Partial<EndForEnd> {
+  const { first, turn, last } = state;
+  // A hand may well be on a phone that has yet to be turned.
+  if (rest === 'moved' && isMidTurn(state)) return {};
   if (first && rest === 'screenDown') return { problem: 'flipped' };
   if (typeof rest === 'string') return { problem: rest };
-  if (!first) return { first: rest, heading: headingOf(rest.down) };
-  const problem = turnProblem(first, rest, heading);
-  return problem ? { problem } : { second: rest };
+  if (first) return secondOutcome(first, rest, turn);
+  return {
+    first: rest,
+    turn: last?.rotation ? { heading: headingOf(rest.down), poses: [] } : null,
+  };
 }
 
 export function takeSample(state: EndForEnd, sample: Sample): EndForEnd {
   const { last } = state;
   if (!isUsable(sample) || sample.time === last?.time) return state;
-  const carried = last && carry(state.heading, last, sample);
-  if (!state.reading) return { ...state, last: sample, heading: carried };
+  const next = {
+    ...state,
+    last: sample,
+    turn: state.turn && last && follow(state.turn, last, sample),
+  };
 
-  if (last && state.reading.length > 0 && !follows(last, sample)) {
-    return cancelReading({ ...state, last: sample, heading: null }, 'interrupted');
+  if (state.turn && (!next.turn || lengthOf(sample.rotation ?? ZERO) > TURNING)) {
+    return cancelReading(next);
   }
-  // A late sample must not lose the heading now, when it is too late to ask about the turn.
-  const next = { ...state, last: sample, heading: carried ?? state.heading };
-  const reading = [...state.reading, sample];
-  if (progressOf(reading) < 1) return { ...next, reading };
+  const begun = state.reading ?? (state.turn && []);
+  if (!begun) return next;
+  if (last && begun.length > 0 && !follows(last, sample)) return cancelReading(next, 'interrupted');
 
+  const reading = [...begun, sample];
+  if (shareRead(reading) < 1) return { ...next, reading };
   const averaged = reading.filter(({ time }) => sample.time - time < AVERAGE_SECONDS);
-  return { ...next, reading: null, ...outcomeOf(next, restOf(averaged)) };
+  return { ...cancelReading(next), ...outcomeOf(next, restOf(averaged)) };
 }

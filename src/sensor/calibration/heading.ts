@@ -1,6 +1,16 @@
 import type { Sample, Vector } from '@/sensor/sample';
 import { DEGREES_PER_RADIAN } from '@/sensor/tilt';
-import { cross, dot, lengthOf, rotate, scale, squareTo } from '@/sensor/vector';
+import {
+  add,
+  cross,
+  distance,
+  dot,
+  lengthOf,
+  rotate,
+  scale,
+  squareTo,
+  unit,
+} from '@/sensor/vector';
 
 /** Samples further apart than this miss too much of a turn by hand. */
 const LONGEST_INTERVAL = 0.15;
@@ -22,4 +32,25 @@ export function carry(heading: Vector | null, before: Sample, now: Sample) {
 export function degreesTurned(heading: Vector, down: Vector) {
   const [from, to] = [squareTo(heading, down), headingOf(down)];
   return Math.atan2(lengthOf(cross(from, to)), dot(from, to)) * DEGREES_PER_RADIAN;
+}
+
+/** Two directions that are fixed to the ground, as the phone saw them at one moment. */
+export interface Pose {
+  down: Vector;
+  heading: Vector;
+}
+
+/**
+ * In radians, the most that the surface's slope changed in the course of a half turn. It is nil for
+ * a phone that was spun where it lay, whatever that slope and whatever the phone's own error.
+ */
+export function strayFromPlane(poses: readonly Pose[]) {
+  const [first, last] = [poses[0], poses.at(-1)];
+  if (!first || !last) return 0;
+  const normal = unit(add(first.down, last.down));
+  const slopeAt = ({ down, heading }: Pose) => {
+    const along = unit(squareTo(heading, normal));
+    return { x: dot(down, along), y: dot(down, cross(normal, along)), z: 0 };
+  };
+  return poses.reduce((most, pose) => Math.max(most, distance(slopeAt(pose), slopeAt(first))), 0);
 }

@@ -12,7 +12,7 @@ const QUARTERS = [0, 1, 2, 3];
  */
 const SPREAD = { least: 0.001, most: 0.005 };
 /** g. Several times the noise of a poor sensor: past this, something is shaking the phone. */
-const MOST_NOISE = 0.012;
+export const MOST_NOISE = 0.012;
 /** rad/s. A spin on the spot, which the accelerometer cannot see. */
 const MOST_TURN_RATE = 0.03;
 
@@ -62,3 +62,9 @@ export function restOf(samples: readonly Sample[]): Rest | RestProblem {
   const tilt = { pitch, roll: roll - ROLL_OF_FACE[face] };
   return Math.hypot(tilt.pitch, tilt.roll) > MOST_DEGREES ? 'tooSteep' : { face, down, tilt };
 }
+
+/** Turning end for end reverses the surface's slope, so half the sum is the phone's own error. */
+export const phoneErrorOf = (first: Rest, second: Rest) => ({
+  pitch: (first.tilt.pitch + second.tilt.pitch) / 2,
+  roll: (first.tilt.roll + second.tilt.roll) / 2,
+});

@@ -50,7 +50,8 @@ test.each([
   const captures = Array.from({ length: 30 }, (_, seed) => {
     const { inclinometer, run } = createRig({ gradePercent: 2, ...scene }, {}, seed);
     run(4);
-    return inclinometer.beginCapture()().measurement ?? [];
+    const capture = inclinometer.capture();
+    return capture.steady ? capture : [];
   }).flat();
   const covered = captures.filter((m) => Math.abs(m.gradePercent - 2) <= m.plusMinus);
   expect(covered.length).toBeGreaterThanOrEqual(27);

@@ -4,28 +4,35 @@ import { gradeUnitSchema } from '@/records/fields/target';
 import { along } from '@test/observations';
 import { target } from '@test/targets';
 
-import { guide } from './guidance';
+import { aimAtLimit, guide } from './guidance';
 import { verdictOf } from './verdict';
 
-const at = (gradePercent, changes = {}) =>
-  guide({
+function at(gradePercent, changes = {}) {
+  const all = {
     gradePercent,
+    crossSlopePercent: 0,
     plusMinus: 0.05,
-    trusted: true,
+    steady: true,
+    face: 'back',
     calibrationKind: 'trueLevel',
     target: target('aim', '2%', 'downhill'),
+    crossTarget: null,
+    fixedEnd: null,
     unit: 'percent',
     precision: 0.1,
     arrowSensitivity: 5,
+    waived: false,
     ...changes,
-  });
+  };
+  return guide({ unchecked: all.calibrationKind === 'none', ...all }, all);
+}
 
 const bands = (grades, changes) => grades.map((grade) => at(grade, changes).band).join(' ');
 
 describe('an aim', () => {
   test('is green within half a step and amber within 0.5', () => {
     expect(bands([-1.95, -2.05, -2.051, -2.5, -2.501, 2])).toBe('green green amber amber red red');
-    expect(at(-2)).toMatchObject({ digits: '−2.0', headline: 'On grade', tone: 'steady' });
+    expect(at(-2)).toMatchObject({ status: 'onGrade', tone: 'steady' });
   });
 
   test('of 0.5% is never met by a level pipe, however coarse the display', () => {
@@ -48,20 +55,43 @@ describe('an aim', () => {
   });
 
   test.each([
-    [-3.2, 'Raise the camera end', '1.2% too steep', 'raise-2'],
-    [-1.8, 'Raise the port end', '0.2% too flat', 'lower-4'],
-    [1, 'Raise the port end', 'Runs the wrong way', 'lower-1'],
-  ])('at %d says "%s"', (grade, headline, detail, tone) => {
-    expect(at(grade)).toMatchObject({ headline, detail, tone });
+    [-3.2, null, 'raise', 'camera', 'raise-2'],
+    [-1.8, null, 'raise', 'charging', 'lower-4'],
+    [1, null, 'raise', 'charging', 'lower-1'],
+    [-3.2, 'charging', 'raise', 'camera', 'raise-2'],
+    [-1.8, 'charging', 'lower', 'camera', 'lower-4'],
+    [-3.2, 'camera', 'lower', 'charging', 'lower-2'],
+    [-1.8, 'camera', 'raise', 'charging', 'raise-4'],
+  ])('at %d, with the %s end fixed, says to %s the %s end', (grade, fixedEnd, way, edge, tone) => {
+    expect(at(grade, { fixedEnd })).toMatchObject({ move: { way, edge }, tone });
   });
 
   test.each([
-    [-2.3125, 10, 'ft', 'Raise the camera end 3/8 in'],
-    [-1.5, 3, 'm', 'Raise the port end 15 mm'],
-    [-2.1, 2, 'ft', 'Raise the camera end a hair'],
-  ])('at %d on a board of %d %s says "%s"', (grade, value, unit, headline) => {
-    expect(at(grade, { boardLength: { value, unit } }).headline).toBe(headline);
+    [{ calibrationKind: 'none' }, 'grey', 'green'],
+    [{ unchecked: true }, 'grey', 'green'],
+    [{ calibrationKind: 'referenceZero' }, 'grey', 'grey'],
+    [{ calibrationKind: 'knownLevel' }, 'green', 'green'],
+    [{ face: null }, 'grey', 'grey'],
+  ])('with %j is %s, and once calibration is waived %s', (sensed, unasked, waived) => {
+    expect([at(-2, sensed).band, at(-2, { ...sensed, waived: true }).band]).toEqual([
+      unasked,
+      waived,
+    ]);
   });
+
+  test.each([
+    [-2, -1, { band: 'green', tone: 'steady' }],
+    [-2, -0.7, { band: 'amber', move: { edge: 'left' }, crossError: 0.3 }],
+    [-2.2, -3, { band: 'red', move: { edge: 'right' }, error: -0.2, crossError: -2 }],
+    [-3, -1, { band: 'red', move: { edge: 'camera' }, crossError: 0 }],
+    [-2, null, { band: 'grey', status: 'needsBack' }],
+  ])(
+    'with a cross target of 1%% to the right, %d by %s gives %j',
+    (grade, crossSlopePercent, guidance) => {
+      const crossTarget = target('aim', '1%', 'downhill');
+      expect(at(grade, { crossSlopePercent, crossTarget })).toMatchObject(guidance);
+    },
+  );
 
   test('has an arrow that grows with the error and with its sensitivity', () => {
     expect(at(-4).arrowSize).toBeGreaterThan(at(-3).arrowSize);
@@ -73,36 +103,48 @@ describe('a limit', () => {
   const drain = target('atLeast', '1%', 'downhill');
 
   test('guides past the limit, to where the phone can be sure', () => {
-    const boardLength = { value: 4, unit: 'm' };
-    expect(at(-1, { target: drain, boardLength })).toMatchObject({
+    expect(at(-1, { target: drain })).toMatchObject({
       band: 'amber',
-      status: 'Too close to call',
-      headline: 'Raise the port end 10 mm',
+      status: 'tooClose',
+      error: 0.25,
     });
   });
 
-  test.each(['none', 'referenceZero'])('says why %s gives no green', (calibrationKind) => {
-    expect(at(-2, { target: drain, calibrationKind })).toMatchObject({
-      band: 'amber',
-      headline: 'Needs true level',
-      tone: null,
-    });
-  });
+  test.each([{ calibrationKind: 'none' }, { calibrationKind: 'knownLevel' }, { unchecked: true }])(
+    'gives no verdict either way with %j, even once calibration is waived',
+    (sensed) => {
+      for (const grade of [-2, 2]) {
+        expect(at(grade, { target: drain, waived: true, ...sensed })).toMatchObject({
+          band: 'grey',
+          status: 'needsTrueLevel',
+          tone: null,
+        });
+      }
+    },
+  );
 
   test('says when it is too narrow for a phone', () => {
     expect(at(2.1, { target: target('between', '2%', 'uphill', '2.2%') })).toMatchObject({
       band: 'amber',
-      detail: 'This range is too narrow to confirm',
+      status: 'tooNarrow',
     });
+  });
+
+  test.each([
+    [drain, 3, target('aim', '1%', 'downhill')],
+    [target('atMost', '1 in 12', 'neutral'), 7, target('aim', '1 in 12', 'uphill')],
+    [target('between', '2%', 'downhill', '4%'), -3.5, target('aim', '4%', 'downhill')],
+  ])('can be aimed for itself (%#)', (limit, grade, aim) => {
+    expect(aimAtLimit(limit, grade)).toEqual(aim);
   });
 });
 
 test.each([100.001, -669, Infinity, NaN])('%d is too steep', (grade) => {
   const changes = { target: target('atLeast', '1%', 'neutral') };
-  expect(at(grade, changes)).toMatchObject({ digits: '', status: 'Too steep', tone: null });
+  expect(at(grade, changes)).toMatchObject({ status: 'tooSteep', tone: null });
 });
 
-test('green is only ever shown for a trusted grade that meets its target', () => {
+test('green is only ever shown for a trusted grade that meets its target', async () => {
   const percents = (min, max) => fc.integer({ min, max }).map((value) => value / 1000);
   const targets = fc
     .tuple(
@@ -115,27 +157,28 @@ test('green is only ever shown for a trusted grade that meets its target', () =>
   const inputs = fc.record({
     gradePercent: percents(-4000, 4000),
     plusMinus: percents(0, 400),
-    trusted: fc.boolean(),
-    calibrationKind: fc.constantFrom('none', 'referenceZero', 'trueLevel'),
+    steady: fc.boolean(),
+    unchecked: fc.boolean(),
+    waived: fc.boolean(),
+    calibrationKind: fc.constantFrom('none', 'referenceZero', 'knownLevel', 'trueLevel'),
     target: targets,
     unit: fc.constantFrom(...gradeUnitSchema.options),
     precision: fc.constantFrom(0.1, 0.5, 1),
   });
 
-  fc.assert(
-    fc.property(inputs, (input) => {
+  await fc.assert(
+    fc.asyncProperty(inputs, async (input) => {
       const { band, tone } = at(input.gradePercent, input);
       const { rule, direction } = input.target;
-      const verdict = verdictOf(
-        { observation: { ...input, kind: 'phone', steady: input.trusted } },
-        along(input.target),
-      );
+      const verdict = verdictOf({ observation: { ...input, kind: 'phone' } }, along(input.target));
 
       expect(tone === 'steady').toBe(band === 'green');
       if (rule.kind !== 'aim') expect(band === 'green').toBe(verdict === 'within');
       if (verdict === 'tooClose') expect(band).toBe('amber');
       if (band !== 'green') return;
-      expect(input.trusted).toBe(true);
+      expect(input.steady).toBe(true);
+      expect(input.calibrationKind).not.toBe('referenceZero');
+      expect(input.waived || !input.unchecked).toBe(true);
       if (direction === 'uphill') expect(input.gradePercent).toBeGreaterThan(0);
       if (direction === 'downhill') expect(input.gradePercent).toBeLessThan(0);
     }),

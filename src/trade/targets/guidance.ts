@@ -1,114 +1,202 @@
-import type { Length } from '@/records/fields/length';
-import { MAX_GRADE_PERCENT } from '@/records/fields/target';
-import { gradeParts } from '@/trade/format-grade';
-import { formatTape, riseOver } from '@/trade/length';
-import { roundTo } from '@/trade/numbers';
-import { degreesToPercent, percentToDegrees } from '@/trade/units';
+import type { PhoneObservation } from '@/records/fields/observation';
+import { MAX_GRADE_PERCENT, type Target } from '@/records/fields/target';
+import { roundTo, thousandths } from '@/trade/numbers';
+import { degreesToPercent, type GradeFormat, percentToDegrees } from '@/trade/units';
 
-import { type Attempt, standingOf } from './standing';
-import { nearestIn, targetRange } from './target';
+import { isLimit, nearestIn, targetRange } from './target';
+import { isAtTrueLevel, judge, phoneMargin, type Verdict } from './verdict';
 
-type Band = 'green' | 'amber' | 'red' | 'grey';
+/** In percent, either side of an aim. */
+const NARROWEST_GREEN = 0.05;
+const AMBER_REACH = 0.5;
 
-/** Beeps say what the camera end must do, and quicken from 1 to 4 as the error falls. */
-export type Tone = 'steady' | `${'raise' | 'lower'}-${1 | 2 | 3 | 4}`;
+export type Band = 'green' | 'amber' | 'red' | 'grey';
+export type End = 'camera' | 'charging';
 
-interface GuidanceInput extends Attempt {
-  trusted: boolean;
+/** Beeps say which way to go, and quicken from 1 to 4 as the error falls. */
+export type Tone = 'steady' | `${Move['way']}-${1 | 2 | 3 | 4}`;
+
+export interface Move {
+  edge: End | 'left' | 'right';
+  way: 'raise' | 'lower';
+}
+
+/** Why there is no color. */
+export type Obstacle =
+  | 'noSamples'
+  | 'unsteady'
+  | 'tooSteep'
+  | 'faceDown'
+  | 'needsBack'
+  | 'needsLevel'
+  | 'needsTrueLevel';
+
+export type Status = 'onGrade' | 'close' | 'offGrade' | Verdict | 'tooNarrow' | Obstacle;
+
+export interface GuidanceSettings extends GradeFormat {
+  target: Target;
+  /** Uphill is the right edge higher. */
+  crossTarget: Target | null;
+  /** An end that cannot move, such as the one in the last pipe's socket. */
+  fixedEnd: End | null;
   /** 1 to 10. */
   arrowSensitivity: number;
-  /** The pipe or board being set, to give the correction as a height. */
-  boardLength?: Length | null;
+  /** The user has chosen to go on today with no calibration, or with an older one. */
+  waived: boolean;
 }
 
 export interface Guidance {
-  /** Empty when the phone is too steep to read. */
-  digits: string;
-  unit: string;
   band: Band;
-  /** The band's word: "On grade", "Close", "Outside", "Unsteady". */
-  status: string;
-  /** What to do: "Raise the camera end 3/8 in". The status, when there is nothing to raise. */
-  headline: string;
-  /** "1.2% too steep", or why there is no green. May be empty. */
-  detail: string;
-  raise: 'camera' | 'port' | null;
+  status: Status;
+  move: Move | null;
+  /** The slope that `move` corrects, and the nearest that would meet its target. */
+  miss: { percent: number; wanted: number; target: Target } | null;
   /** In percent: positive when the camera end is too high. It turns the bar. */
   error: number;
-  /** 0 to 1; 0 when there is nothing to raise. */
+  /** In percent: positive when the right edge is too high. */
+  crossError: number;
+  /** 0 to 1; 0 when there is nothing to move. */
   arrowSize: number;
   /** Null is silence. */
   tone: Tone | null;
 }
 
-const resting = (band: Band, status: string, detail: string, error = 0) => {
-  const tone: Tone | null = band === 'green' ? 'steady' : null;
-  return { band, status, headline: status, detail, raise: null, error, arrowSize: 0, tone };
-};
+type Sensed = Omit<PhoneObservation, 'kind' | 'calibrationOffset' | 'calibratedAt'>;
 
-const UNSTEADY = resting('grey', 'Unsteady', 'Hold the phone still');
-const TOO_STEEP = resting('grey', 'Too steep', 'Lay the phone on the work');
+interface Standing {
+  band: Exclude<Band, 'grey'>;
+  status: Status;
+  /** The grade to move to. */
+  goal: number;
+}
+
+const difference = (a: number, b: number) => Math.abs(thousandths(a) - thousandths(b));
+
+/** Half a display step, but never so far that a level pipe would pass for a fall. */
+function greenReach(goal: number, { unit, precision }: GradeFormat) {
+  const steepness = Math.abs(goal);
+  const at = (offset: number) => degreesToPercent(percentToDegrees(steepness) + offset);
+  const step = unit === 'degree' ? at(precision / 2) - at(-precision / 2) : precision;
+  return Math.max(NARROWEST_GREEN, Math.min(step, steepness || Infinity) / 2);
+}
+
+function againstAim(percent: number, target: Target, format: GradeFormat): Standing {
+  const goal = targetRange(target).min;
+  const error = difference(percent, goal);
+  if (error <= thousandths(greenReach(goal, format)))
+    return { band: 'green', status: 'onGrade', goal };
+  return error <= thousandths(AMBER_REACH)
+    ? { band: 'amber', status: 'close', goal }
+    : { band: 'red', status: 'offGrade', goal };
+}
+
+/** The grades, on the side of `near`, that surely meet a limit. `min` passes `max` if none do. */
+export function greenRange(target: Target, plusMinus: number, near: number) {
+  const { min, max } = targetRange(target, near);
+  return { min: min + phoneMargin(plusMinus), max: max - phoneMargin(plusMinus) };
+}
+
+const VERDICT_BANDS = { within: 'green', tooClose: 'amber', outside: 'red' } as const;
+
+function againstLimit(percent: number, target: Target, plusMinus: number): Standing {
+  const verdict = judge(percent, phoneMargin(plusMinus), target);
+  const sure = greenRange(target, plusMinus, percent);
+  const isTooNarrow = sure.min > sure.max;
+  const goal = isTooNarrow ? (sure.min + sure.max) / 2 : nearestIn(sure, percent);
+  const isAtBest = isTooNarrow && difference(percent, goal) <= thousandths(NARROWEST_GREEN);
+  const status = isAtBest && verdict === 'tooClose' ? 'tooNarrow' : verdict;
+  return { band: VERDICT_BANDS[verdict], status, goal };
+}
+
+function obstacleTo(sensed: Sensed, { target, crossTarget, waived }: GuidanceSettings) {
+  if (!(roundTo(Math.abs(sensed.gradePercent), 3) <= MAX_GRADE_PERCENT)) {
+    return sensed.steady ? 'tooSteep' : 'unsteady';
+  }
+  if (!sensed.face) return 'faceDown';
+  if (crossTarget && sensed.crossSlopePercent === null) return 'needsBack';
+  if (sensed.calibrationKind === 'referenceZero' || (sensed.unchecked && !waived))
+    return 'needsLevel';
+  const hasLimit = isLimit(target.rule) || (crossTarget && isLimit(crossTarget.rule));
+  return hasLimit && !isAtTrueLevel(sensed) ? 'needsTrueLevel' : null;
+}
+
+const atRest = (band: Band, status: Status): Guidance => ({
+  band,
+  status,
+  move: null,
+  miss: null,
+  error: 0,
+  crossError: 0,
+  arrowSize: 0,
+  tone: band === 'green' ? 'steady' : null,
+});
+
+/** With neither end fixed it always says raise: packing is easier than digging. */
+function moveAlong(error: number, fixedEnd: End | null): Move {
+  const low = error < 0 ? 'camera' : 'charging';
+  if (low !== fixedEnd) return { edge: low, way: 'raise' };
+  return { edge: low === 'camera' ? 'charging' : 'camera', way: 'lower' };
+}
 
 const beepRate = (error: number) => (error > 2 ? 1 : error > 1 ? 2 : error > 0.3 ? 3 : 4);
 
-function describeLift(board: Length, error: number) {
-  const { value, unit } = riseOver(board, error);
-  const height = formatTape({ value: unit === 'm' ? roundTo(value, 3) : value, unit });
-  return height.startsWith('0 ') ? 'a hair' : height;
-}
+const BADNESS = { green: 0, amber: 1, red: 2 };
 
-function describeMiss({ gradePercent, target, unit }: Attempt) {
-  const wanted = nearestIn(targetRange(target, gradePercent), gradePercent);
-  if (roundTo(gradePercent, 1) * wanted < 0) return 'Runs the wrong way';
-  if (roundTo(gradePercent - wanted, 1) === 0) return '';
+/** Color, advice, arrow and tone, all from one value so that they can never disagree. */
+export function guide(sensed: Sensed | null, settings: GuidanceSettings): Guidance {
+  if (!sensed) return atRest('grey', 'noSamples');
+  const obstacle = obstacleTo(sensed, settings);
+  if (obstacle) return atRest('grey', obstacle);
 
-  // Angles are subtracted as angles, and the gap between two ratios is not a ratio.
-  const gap =
-    unit === 'degree'
-      ? degreesToPercent(percentToDegrees(gradePercent) - percentToDegrees(wanted))
-      : gradePercent - wanted;
-  const { text, sign } = gradeParts(Math.abs(gap), {
-    unit: unit === 'ratio' ? 'percent' : unit,
-    precision: 0.1,
-  });
-  if (sign === 0) return '';
-  if (wanted === 0) return target.rule.kind === 'aim' ? `${text} off level` : 'Runs the wrong way';
-  return `${text} too ${Math.abs(gradePercent) > Math.abs(wanted) ? 'steep' : 'flat'}`;
-}
-
-/** Digits, color, words, arrow and tone, all from one value so that they can never disagree. */
-export function guide(input: GuidanceInput): Guidance {
-  const grade = roundTo(input.gradePercent, 3);
-  if (!(Math.abs(grade) <= MAX_GRADE_PERCENT)) {
-    return { digits: '', unit: '', ...(input.trusted ? TOO_STEEP : UNSTEADY) };
+  function standingOf(percent: number, target: Target) {
+    const standing = isLimit(target.rule)
+      ? againstLimit(percent, target, sensed?.plusMinus ?? 0)
+      : againstAim(percent, target, settings);
+    const error = standing.band === 'green' ? 0 : roundTo(percent, 3) - standing.goal;
+    const wanted = nearestIn(targetRange(target, percent), percent);
+    return { ...standing, error, miss: { percent, wanted, target } };
   }
 
-  const { digits, unit } = gradeParts(grade, input);
-  const { band, status, goal, obstacle } = standingOf(input);
-  const error = roundTo(grade - goal, 3);
-  const size = Math.abs(error);
+  const { target, crossTarget, fixedEnd, arrowSensitivity } = settings;
+  const along = standingOf(sensed.gradePercent, target);
+  const across = crossTarget && standingOf(sensed.crossSlopePercent ?? 0, crossTarget);
+  // The grade comes first, so that the advice does not hop between two errors of a size.
+  const worse = across && BADNESS[across.band] > BADNESS[along.band] ? across : along;
+  const size = roundTo(Math.abs(worse.error), 3);
 
   // A shaking phone still points the way while the miss is larger than its doubt.
-  if (!input.trusted && !(band === 'red' && size > input.plusMinus)) {
-    return { digits, unit, ...UNSTEADY };
+  if (!sensed.steady && !(worse.band === 'red' && size > sensed.plusMinus)) {
+    return atRest('grey', 'unsteady');
   }
-  if (band === 'green' || obstacle) {
-    return { digits, unit, ...resting(band, status, obstacle ?? '', error) };
-  }
+  if (worse.band === 'green' || worse.status === 'tooNarrow')
+    return atRest(worse.band, worse.status);
 
-  const raise = grade < goal ? 'camera' : 'port';
-  const lift = input.boardLength ? ` ${describeLift(input.boardLength, error)}` : '';
-  const scaled = (size * input.arrowSensitivity) / 5;
+  const move: Move =
+    worse === along
+      ? moveAlong(along.error, fixedEnd)
+      : { edge: worse.error < 0 ? 'right' : 'left', way: 'raise' };
+  // The tone speaks of the end that moves if only one does, else of the camera end or the right edge.
+  const way = worse === along && fixedEnd ? move.way : worse.error < 0 ? 'raise' : 'lower';
+  const scaled = (size * arrowSensitivity) / 5;
   return {
-    digits,
-    unit,
-    band,
-    status: input.trusted ? status : 'Unsteady',
-    headline: `Raise the ${raise} end${lift}`,
-    detail: describeMiss(input),
-    raise,
-    error,
+    band: worse.band,
+    status: sensed.steady ? worse.status : 'unsteady',
+    move,
+    miss: worse.miss,
+    error: roundTo(along.error, 3),
+    crossError: roundTo(across?.error ?? 0, 3),
     arrowSize: scaled / (1 + scaled),
-    tone: `${raise === 'camera' ? 'raise' : 'lower'}-${beepRate(size)}`,
+    tone: `${way}-${beepRate(size)}`,
+  };
+}
+
+/** A limit as a grade to aim for: its end nearest to `percent`, running the way the work does. */
+export function aimAtLimit({ rule, direction }: Target, percent: number): Target {
+  const isNearerTop =
+    rule.kind === 'between' && 2 * Math.abs(percent) > rule.grade.percent + rule.upTo.percent;
+  const way = percent > 0 ? 'uphill' : 'downhill';
+  return {
+    rule: { kind: 'aim', grade: isNearerTop ? rule.upTo : rule.grade },
+    direction: direction === 'neutral' ? way : direction,
   };
 }

@@ -1,19 +1,27 @@
 import { expect, openTab, tap, test, tilt } from '../fixtures';
 import { setTrueLevel } from '../steps/calibration';
 import { exportReport } from '../steps/export';
-import { carryTo, expectBand, flip, openTarget, setBoardLength, tonePlaying } from '../steps/live';
+import {
+  carryTo,
+  expectBand,
+  flip,
+  openTarget,
+  setBoardLength,
+  startHandsFree,
+  tonePlaying,
+} from '../steps/live';
 import { figure, lineCard, openProfile } from '../steps/profile';
 import { saveReading } from '../steps/readings';
 import { enterTarget } from '../steps/target';
 
-/** The grade of a 10 ft length whose camera end is this many inches below its port end. */
+/** The grade of a 10 ft length whose camera end is this many inches below its charging end. */
 const falling = (inches) => (-100 * inches) / 120;
 
 /** At 1/8 in per foot each length falls 1 1/4 in. They land too low and too high by turns. */
 const ON_GRADE = falling(1.25);
 const MISSES = [
   { grade: falling(1.25 + 3 / 8), end: 'camera' },
-  { grade: falling(1.25 - 3 / 8), end: 'port' },
+  { grade: falling(1.25 - 3 / 8), end: 'charging' },
 ];
 
 /** Beside a machine that has just started, the grade can take half a minute to settle. */
@@ -36,7 +44,7 @@ for (const way of ['with one tap for each length', 'hands-free']) {
     test.slow();
     await world.getByLabel('Camera bump (°)').fill('1.3');
     await openTab(app, 'Guidance');
-    await tap(app, 'Calibrate now');
+    await tap(app, 'Calibrate');
     await setTrueLevel(app, world);
     await tap(app, 'Done');
 
@@ -52,7 +60,7 @@ for (const way of ['with one tap for each length', 'hands-free']) {
 
     await layLength(app, world, 0);
     await saveReading(app, { project: 'Miller drain' });
-    if (way === 'hands-free') await flip(app, 'Hands-free');
+    if (way === 'hands-free') await startHandsFree(app);
     for (let index = 1; index < 8; index++) {
       await layLength(app, world, index);
       if (way !== 'hands-free') await tap(app, 'Next point +10 ft');

@@ -38,7 +38,7 @@ test('a 1 in 80 drain is staked out, laid and reported in meters, on A4', async 
   await expect(app.getByRole('button', { name: 'Target 1 in 80 downhill' })).toBeVisible();
   await setBoardLength(app, '4');
   await tiltUntil(app, world, -0.5, '−5.0 mm/m');
-  await expect(app.getByText('Raise the port end 30 mm')).toBeVisible();
+  await expect(app.getByText('Raise the charging end 30 mm')).toBeVisible();
   await tiltUntil(app, world, -1.25, '−12.5 mm/m');
   await expectBand(app, 'green');
   await saveReading(app, { project: '14 Mill Lane' });

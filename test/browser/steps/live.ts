@@ -1,6 +1,6 @@
 import type { Locator } from '@playwright/test';
 
-import { expect, tap, tilt, type, withClockStopped } from '../fixtures';
+import { expect, sense, tap, tilt, type, withClockStopped } from '../fixtures';
 
 const BANDS = {
   red: 'rgb(163, 28, 21)',
@@ -32,6 +32,19 @@ export const carryTo = (world: Locator, percent: number) =>
     await tilt(world, percent);
   });
 
+/** In either mode, once the line has a reading. */
+export async function startHandsFree(app: Locator) {
+  await tap(app, 'Options');
+  await flip(app, 'Hands-free');
+}
+
+/** Carries the phone to the next spot, since one placement is saved only once, and saves it. */
+export async function nextPointAt(app: Locator, world: Locator, percent: number) {
+  await carryTo(world, percent);
+  await sense(world, 2);
+  await tap(app, /^Next point/);
+}
+
 /** With Hands-free on: carries the phone to the next spot, and waits for the beep. */
 export async function setDownAt(world: Locator, percent: number) {
   const beeps = world.getByLabel('Saved beeps');
@@ -53,7 +66,6 @@ export async function setBoardLength(app: Locator, length: string) {
 /** In Survey. Each function fills in the target sheet that is opened for it. */
 export async function setLimits(app: Locator, fill: Record<'running' | 'cross', () => unknown>) {
   await tap(app, 'Options');
-  await app.getByRole('switch', { name: 'Show cross slope' }).check();
   await tap(app, /^Running slope limit/);
   await fill.running();
   await tap(app, /^Cross slope limit/);

@@ -56,8 +56,9 @@ export async function typeReading(
   app: Locator,
   { grade, height, ...details }: Details & { grade?: string; height?: string },
 ) {
+  await tap(app, 'Options');
   await tap(app, 'Type a reading');
-  if (height) await pick(saveSheet(app), 'Rise or fall');
+  await pick(saveSheet(app), height ? 'Rise or fall' : 'Grade');
   await type(saveSheet(app), height ? 'Rise or fall' : 'Grade', height ?? grade);
   await finishSheet(app, details);
 }

@@ -1,6 +1,6 @@
-import { openTab, pick, sense, tap, tilt } from '../fixtures';
+import { openTab, pick, sense, tap, tilt, type } from '../fixtures';
 import { openCalibration, turnEndForEnd } from '../steps/calibration';
-import { liveGrade, openTarget, setLimits } from '../steps/live';
+import { flip, liveGrade, openTarget, setLimits } from '../steps/live';
 import { finishSheet, saveSheet } from '../steps/readings';
 import { enterTarget } from '../steps/target';
 import type { Leg } from './leg';
@@ -10,6 +10,8 @@ export const modes: Leg = async ({ app, world, stopAt }) => {
   await openTab(app, 'Survey');
   await stopAt('Falls to the camera end');
   await openTab(app, 'Guidance');
+  await stopAt('Calibrate to get green');
+  await tap(app, 'Use uncalibrated');
   await stopAt('Raise the camera end');
   await tap(app, 'Got it');
   await tilt(world, -1.7);
@@ -38,8 +40,17 @@ export const modes: Leg = async ({ app, world, stopAt }) => {
   await stopAt('Camera access is off');
   await finishSheet(app, { project: 'Lot 12', distance: '10' });
   await stopAt('Next point');
+  await tap(app, 'Options');
+  await stopAt('Guidance options');
+  await tap(app, /^Cross target/);
+  await type(app, 'Grade', '1');
+  await stopAt('Falls left');
+  await tap(app, 'Done');
+  await flip(app, 'Hands-free');
+  await stopAt('Raise the left edge');
 
   await openTab(app, 'Survey');
+  await tap(app, 'Options');
   await tap(app, 'Type a reading');
   await pick(saveSheet(app), 'Rise or fall');
   await stopAt('Rise or fall');
@@ -84,15 +95,16 @@ export const calibration: Leg = async ({ app, world, stopAt }) => {
   await turnEndForEnd(world);
   await tap(app, 'Calibrate');
   await stopAt('Zero saved');
+  await tap(app, 'Done');
+  await stopAt('known to be level');
+  await tap(app, 'Do the half turn');
   await turnEndForEnd(world);
-  await tap(app, 'Find true level');
   await stopAt('True level saved');
 
   await tap(app, /^Check this phone/);
   await stopAt('Take first reading');
   await tap(app, 'Take first reading');
-  await app.getByText('Take second reading').waitFor();
+  await app.getByText('Spin it half a turn', { exact: true }).waitFor();
   await turnEndForEnd(world);
-  await tap(app, 'Take second reading');
   await stopAt('Check again');
 };

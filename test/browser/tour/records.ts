@@ -1,7 +1,7 @@
 import { launch, openTab, pick, swipeLeft, tap, type } from '../fixtures';
-import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 import { passDays } from '../steps/clock';
 import { openExport } from '../steps/export';
+import { nextPointAt } from '../steps/live';
 import { sidewaysPhoto } from '../steps/photos';
 import { lineCard } from '../steps/profile';
 import {
@@ -13,6 +13,7 @@ import {
   SAMPLE_JOB,
 } from '../steps/projects';
 import { destinationCard, saveReading } from '../steps/readings';
+import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 
 export const firstProject: Leg = async ({ app, stopAt }) => {
   await stopAt('No projects yet');
@@ -82,14 +83,14 @@ export const longNames: Leg = async ({ app, world, stopAt }) => {
   const photo = sidewaysPhoto();
   await saveReading(app, { distance: '10', label: 'Custom', labelText: LONG_WORD, photo });
   for (let station = 20; station <= 120; station += 10) {
-    await tap(app, /^Next point/);
+    await nextPointAt(app, world, 0);
     await destinationCard(app)
       .getByText(`at ${station + 10} ft`)
       .waitFor();
   }
-  await stopAt('Hands-free');
+  await stopAt('Next point');
   await passDays(world, 1);
-  await tap(app, /^Next point/);
+  await nextPointAt(app, world, 0);
   await stopAt('Same line as last time?');
   await tap(app, 'Cancel');
 

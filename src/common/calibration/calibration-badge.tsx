@@ -1,0 +1,49 @@
+import { useLingui } from '@lingui/react/macro';
+import BadgeCheck from 'lucide-react-native/icons/badge-check';
+import Crosshair from 'lucide-react-native/icons/crosshair';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+
+import type { Shown } from '@/common/live/feed';
+import { useShown } from '@/common/live/use-feed';
+import { offsetOn } from '@/sensor/calibration/calibration';
+import type { Slope } from '@/sensor/slope';
+import { Badge } from '@/ui/badge';
+import { Tappable } from '@/ui/tappable';
+import { useWords } from '@/ui/words';
+import { describeCalibration } from '@/words/readings';
+
+import { openCalibration, useCalibration } from './use-calibration';
+
+const LOOKS = {
+  none: { icon: TriangleAlert, tone: 'caution' },
+  referenceZero: { icon: Crosshair, tone: 'ink' },
+  knownLevel: { icon: Crosshair, tone: 'good' },
+  trueLevel: { icon: BadgeCheck, tone: 'good' },
+} as const;
+
+interface Props extends Pick<Slope, 'calibrationKind' | 'unchecked'> {
+  /** On one of Guidance's bands. */
+  color?: string;
+}
+
+export function CalibrationBadge({ color, ...calibrated }: Props) {
+  const look = LOOKS[calibrated.unchecked ? 'none' : calibrated.calibrationKind];
+  return <Badge {...look} label={describeCalibration(useWords(), calibrated)} color={color} />;
+}
+
+/** Which calibration applies to the face that the phone rests on. It opens Calibration. */
+export function CalibrationButton({ shown, color }: { shown: Shown; color?: string }) {
+  const { t } = useLingui();
+  const { inForce } = useCalibration();
+  const calibrated = useShown(shown, (slope) => {
+    if (slope) return { calibrationKind: slope.calibrationKind, unchecked: slope.unchecked };
+    const { kind, unchecked } = offsetOn(inForce(), shown.face());
+    return { calibrationKind: kind, unchecked };
+  });
+
+  return (
+    <Tappable size="glove" accessibilityHint={t`Opens Calibration`} onPress={openCalibration}>
+      <CalibrationBadge {...calibrated} color={color} />
+    </Tappable>
+  );
+}
