@@ -12,6 +12,7 @@ import { createStandIns } from '@test/stand-ins/services';
 import { createTonesStandIn } from '@test/stand-ins/tones';
 
 import { createWorkbenchSqlite } from './database';
+import { phoneLocale } from './locale';
 import { remember } from './remember';
 import { rememberCloud } from './remember-cloud';
 import { screen } from './screen';
@@ -19,14 +20,11 @@ import { screen } from './screen';
 /** The app's services: the real adapters that work in a browser, and stand-ins for the rest. */
 export async function createWorld() {
   const files = createFilesStandIn(browserStorage);
-  const { language, region } = new Intl.Locale(
-    new Intl.NumberFormat().resolvedOptions().locale,
-  ).maximize();
   const world = {
     ...createStandIns({
       files,
       device: {
-        ...createDeviceStandIn(`${language}-${region ?? 'US'}`),
+        ...createDeviceStandIn(phoneLocale()),
         app: { version: 'workbench', builtAt: Number(Constants.expoConfig?.extra?.builtAt ?? 0) },
       },
     }),

@@ -25,7 +25,7 @@ export default function ScreenPanel() {
         value={textScale}
         onChange={(chosen) => set({ textScale: chosen })}
       />
-      <p>Light and dark, reduced motion, language and region follow the browser.</p>
+      <p>Light, dark and reduced motion follow the browser.</p>
     </Panel>
   );
 }

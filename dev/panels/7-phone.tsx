@@ -1,7 +1,12 @@
 import { Check } from '../controls/check';
+import { Choice } from '../controls/choice';
 import { Panel } from '../controls/panel';
 import { useControls } from '../controls/use-controls';
+import { chooseLocale, chosenLocale } from '../locale';
 import type { PanelProps } from '../world';
+
+const TAGS = ['en-US', 'es-US', 'es-MX', 'es-CO', 'en-GB', 'en-AU', 'de-DE', 'ar-AE'];
+const LOCALES = { 'As the browser': null, ...Object.fromEntries(TAGS.map((tag) => [tag, tag])) };
 
 /** The local date, as a date field holds it. */
 const dayOf = (instant: number) => new Date(instant).toLocaleDateString('sv');
@@ -26,6 +31,7 @@ export default function PhonePanel({ world }: PanelProps) {
           }}
         />
       </label>
+      <Choice label="Locale" options={LOCALES} value={chosenLocale} onChange={chooseLocale} />
       <Check
         label="App in the background"
         value={!inForeground}

@@ -1,17 +1,18 @@
-import { createContext, type ReactNode, useState } from 'react';
+import { createContext, type ReactNode } from 'react';
 
 import type { Services } from '@/services/services';
 import { useProvided } from '@/ui/use-provided';
-import { WordsProvider } from '@/ui/words';
-import { createWords } from '@/words/words';
+import { useLoadedWords, WordsProvider } from '@/ui/words';
+import { languageOf, plainWords } from '@/words/words';
 
 const ServicesContext = createContext<Services | null>(null);
 
 export const useServices = () => useProvided(ServicesContext);
 
-/** It also provides words in the phone's locale, so that even a failure to start can be told. */
+/** It also provides words in the phone's language, so that even a failure to start can be told. */
 export function ServicesProvider({ value, children }: { value: Services; children: ReactNode }) {
-  const [words] = useState(() => createWords(value.device.locale));
+  const { locale } = value.device;
+  const words = useLoadedWords(locale, languageOf(locale)) ?? plainWords;
   return (
     <ServicesContext value={value}>
       <WordsProvider words={words}>{children}</WordsProvider>

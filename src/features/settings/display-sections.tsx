@@ -1,35 +1,50 @@
+import { useLingui } from '@lingui/react/macro';
+
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useRunUnit } from '@/common/fields/use-formats';
 import { gradeUnitSchema } from '@/records/fields/target';
-import { settings } from '@/records/local/settings';
-import { formatGrade } from '@/trade/format-grade';
-import { GRADE_UNITS } from '@/trade/units';
+import { languageSchema, settings } from '@/records/local/settings';
 import { Chip } from '@/ui/chip';
 import { Section } from '@/ui/section';
 import { Segmented } from '@/ui/segmented';
 import { Inline } from '@/ui/stack';
+import { useWords } from '@/ui/words';
+import { GRADE_UNIT_NAMES } from '@/words/grades';
+import { LANGUAGE_NAMES, languageOf } from '@/words/words';
 
-const PRECISIONS = ([0.1, 0.5, 1] as const).map((value) => ({ value, label: String(value) }));
-const RUN_UNITS = [
-  { value: 'm', label: 'Meters' },
-  { value: 'ft', label: 'Feet' },
-] as const;
+const EXAMPLE_PERCENT = 2.34;
 
 export function DisplaySections() {
+  const { t } = useLingui();
+  const words = useWords();
+  const [, setLanguage] = useLocalValue(settings.language);
   const [unit, setUnit] = useLocalValue(settings.unit);
   const [precision, setPrecision] = useLocalValue(settings.precision);
   const [, setRunUnit] = useLocalValue(settings.runUnit);
   const runUnit = useRunUnit();
+  const exact = words.exactGrade(EXAMPLE_PERCENT, 'percent');
+  const shown = words.grade(EXAMPLE_PERCENT, { unit, precision });
 
   return (
     <>
-      <Section title="Display unit">
-        <Inline wrap role="radiogroup" aria-label="Display unit">
+      <Section title={t`Language`}>
+        <Segmented
+          label={t`Language`}
+          options={languageSchema.options.map((value) => ({ value, label: LANGUAGE_NAMES[value] }))}
+          value={words.language}
+          // Choosing the phone's own language goes back to following the phone.
+          onChange={(language) =>
+            setLanguage(language === languageOf(words.locale) ? null : language)
+          }
+        />
+      </Section>
+      <Section title={t`Display unit`}>
+        <Inline wrap role="radiogroup" aria-label={t`Display unit`}>
           {gradeUnitSchema.options.map((option) => (
             <Chip
               key={option}
               grow
-              label={GRADE_UNITS[option].name}
+              label={t(GRADE_UNIT_NAMES[option])}
               selected={option === unit}
               onPress={() => setUnit(option)}
               style={{ minWidth: '30%' }}
@@ -37,21 +52,24 @@ export function DisplaySections() {
           ))}
         </Inline>
       </Section>
-      <Section
-        title="Precision"
-        note={`A grade of 2.34% shows as ${formatGrade(2.34, { unit, precision })}.`}
-      >
+      <Section title={t`Precision`} note={t`A grade of ${exact} shows as ${shown}.`}>
         <Segmented
-          label="Precision"
-          options={PRECISIONS}
+          label={t`Precision`}
+          options={([0.1, 0.5, 1] as const).map((value) => ({
+            value,
+            label: words.number(value, 1),
+          }))}
           value={precision}
           onChange={setPrecision}
         />
       </Section>
-      <Section title="Default run unit">
+      <Section title={t`Default run unit`}>
         <Segmented
-          label="Default run unit"
-          options={RUN_UNITS}
+          label={t`Default run unit`}
+          options={[
+            { value: 'm', label: t`Meters` },
+            { value: 'ft', label: t`Feet` },
+          ]}
           value={runUnit}
           onChange={setRunUnit}
         />

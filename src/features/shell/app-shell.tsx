@@ -6,6 +6,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 
 import { StoreProvider } from '@/common/data/store-provider';
+import { LanguageProvider } from '@/common/language';
 import { openLogFile } from '@/common/log/log-file';
 import { GateProvider } from '@/common/purchase/gate';
 import { PurchaseProvider } from '@/common/purchase/purchase-provider';
@@ -72,19 +73,21 @@ export function AppShell() {
     <GestureHandlerRootView>
       <KeyboardProvider>
         <StoreProvider store={store}>
-          <OverlayProvider>
-            <ToastProvider>
-              <DialogProvider>
-                <PurchaseProvider>
-                  <GateProvider>
-                    <SyncProvider>
-                      <AppStack />
-                    </SyncProvider>
-                  </GateProvider>
-                </PurchaseProvider>
-              </DialogProvider>
-            </ToastProvider>
-          </OverlayProvider>
+          <LanguageProvider>
+            <OverlayProvider>
+              <ToastProvider>
+                <DialogProvider>
+                  <PurchaseProvider>
+                    <GateProvider>
+                      <SyncProvider>
+                        <AppStack />
+                      </SyncProvider>
+                    </GateProvider>
+                  </PurchaseProvider>
+                </DialogProvider>
+              </ToastProvider>
+            </OverlayProvider>
+          </LanguageProvider>
         </StoreProvider>
       </KeyboardProvider>
     </GestureHandlerRootView>

@@ -30,7 +30,7 @@ test('a 1 in 80 drain is staked out, laid and reported in meters, on A4', async 
   await type(app, 'Start elevation', '42.5');
   await type(app, 'Spacing', '4');
   await expect(app.getByRole('cell', { name: /^42\./ })).toHaveText(DESIGN_LEVELS);
-  await tap(app, 'Share table');
+  await tap(app, 'Share as CSV');
   const { buffer } = await downloadShared(world, /\.csv$/);
   expect(buffer.toString()).toContain('12,42.35,150 mm');
 
