@@ -2,7 +2,7 @@ import { isSame } from '@/lib/same';
 import { merge, mergeUnknown } from '@/records/merge';
 import { unreadableFields, upgrade } from '@/records/readable';
 import { filterFields, KEEP_DELETED_MS, keptFrom, type Stamped } from '@/records/record';
-import { idsByType, ownersOf } from '@/records/record-types';
+import { idsByType, ownersOf, RECORD_TYPES } from '@/records/record-types';
 import { stamp, type StampedRecord } from '@/records/stamped';
 
 import { enqueue, loadStamped, putStamped } from './stamped-records';
@@ -29,6 +29,16 @@ export async function loadUnknown({ db }: Reader, types?: readonly string[]) {
   const all = db.selectFrom('unknownRecord').select('json');
   const rows = await (types ? all.where('type', 'in', anyOf(types)) : all).execute();
   return rows.map(({ json }) => JSON.parse(json) as Stamped);
+}
+
+/** How many are of a type that only a newer app knows. */
+export async function countUnknown({ db }: Reader) {
+  const { count } = await db
+    .selectFrom('unknownRecord')
+    .select(({ fn }) => fn.countAll<number>().as('count'))
+    .where('type', 'not in', anyOf(RECORD_TYPES))
+    .executeTakeFirstOrThrow();
+  return count;
 }
 
 /** Keeps records as they came, to pass on in backups and for a later version of the app to read. */

@@ -1,4 +1,4 @@
-import type { Unsubscribe } from '@/lib/emitter';
+import { createEmitter, type Unsubscribe } from '@/lib/emitter';
 import type { Lifecycle, Network } from '@/services/lifecycle';
 
 import { failureOf } from './failures';
@@ -16,7 +16,7 @@ export type SyncEngine = ReturnType<typeof createSyncEngine>;
 
 export function createSyncEngine({ store, cloud, files, network, lifecycle }: Needs) {
   const due: Surroundings['due'] = { fetch: true, downloads: [] };
-  const listeners = new Set<() => void>();
+  const changes = createEmitter();
   let pass: Pass | undefined;
   let activity: Activity = {
     account: null,
@@ -28,7 +28,7 @@ export function createSyncEngine({ store, cloud, files, network, lifecycle }: Ne
 
   function report(change: Partial<Activity>) {
     activity = { ...activity, ...change };
-    listeners.forEach((listener) => listener());
+    changes.emit();
   }
 
   const scheduler = createScheduler(async () => {
@@ -89,9 +89,6 @@ export function createSyncEngine({ store, cloud, files, network, lifecycle }: Ne
     },
     whenIdle: scheduler.whenIdle,
     activity: () => activity,
-    onActivity: (listener: () => void): Unsubscribe => {
-      listeners.add(listener);
-      return () => listeners.delete(listener);
-    },
+    onActivity: changes.subscribe,
   };
 }

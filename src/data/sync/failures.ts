@@ -1,3 +1,4 @@
+import { log } from '@/lib/log';
 import { CloudError, type CloudFailure } from '@/services/cloud';
 
 const OFFLINE = ['networkFailure', 'networkUnavailable', 'serverResponseLost'];
@@ -29,5 +30,8 @@ export const gravest = (failures: readonly CloudFailure[]) =>
   [...failures].sort((a, b) => gravity(b) - gravity(a))[0];
 
 /** Anything but a `CloudError` went wrong on the phone: a full disk, most likely. */
-export const failureOf = (error: unknown): CloudFailure =>
-  error instanceof CloudError ? (gravest(error.failed) ?? error.failure) : { code: 'localFailure' };
+export function failureOf(error: unknown): CloudFailure {
+  if (error instanceof CloudError) return gravest(error.failed) ?? error.failure;
+  log.failure('syncing', error);
+  return { code: 'localFailure' };
+}

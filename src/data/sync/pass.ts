@@ -28,6 +28,8 @@ export interface Surroundings {
 /** What one sync remembers while it runs. */
 export interface Pass extends Omit<Surroundings, 'cloud'> {
   cancelled: boolean;
+  /** Whether it has read all that other devices sent. A save alone only pushes. */
+  hasFetched: boolean;
   /** The last revision tried in each lane: a refused record is left behind and holds up no other. */
   tried: Record<Lane, number>;
   conflicts: Map<string, number>;
@@ -47,6 +49,7 @@ export function beginPass({ cloud, ...surroundings }: Surroundings) {
   const pass: Pass = {
     ...surroundings,
     cancelled: false,
+    hasFetched: false,
     tried: { records: 0, photos: 0 },
     conflicts: new Map(),
     setback: null,

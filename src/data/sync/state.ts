@@ -18,6 +18,8 @@ const linkSchema = z.object({
   token: z.string().nullable(),
   /** Records that the token has passed but that could not be read. Each fetch tries them again. */
   unread: z.array(z.string()),
+  /** Why the account that the phone is signed in to is known not to hold its records. */
+  broken: z.enum(['otherAccount', 'erased']).optional(),
 });
 export type Link = z.infer<typeof linkSchema>;
 
@@ -42,7 +44,7 @@ export const isSave = (changed: ReadonlySet<TableName>) =>
  * Assumes nothing of what the cloud holds. Every record is queued, and the fetch that follows
  * takes out those that the cloud already has.
  */
-export const startOver = (store: Store, link: Pick<Link, 'userId' | 'hasZone'>) =>
+export const startOver = (store: Store, link: Omit<Link, 'token' | 'unread'>) =>
   writeAsSync(store, async (tx) => {
     await forgetCopies(tx);
     await enqueueEverything(tx);
@@ -54,3 +56,15 @@ export function linkOf(store: Store) {
   if (!link) throw new Error('No iCloud account has been linked.');
   return link;
 }
+
+/** It is remembered, so that Settings can still say so with sync off and no signal. */
+export async function noteAccount({ local }: Store, userId: string) {
+  const link = local.get(syncState.link);
+  if (!link || link.broken === 'erased') return;
+  const broken = userId === link.userId ? undefined : 'otherAccount';
+  if (broken !== link.broken) await local.set(syncState.link, { ...link, broken });
+}
+
+/** Nothing counts as sent any more. */
+export const noteErased = (store: Store) =>
+  startOver(store, { userId: linkOf(store).userId, hasZone: true, broken: 'erased' });

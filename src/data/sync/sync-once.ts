@@ -1,9 +1,45 @@
 import { CloudError } from '@/services/cloud';
 
-import { exchange } from './exchange';
 import { failureOf } from './failures';
 import type { Pass } from './pass';
-import { linkOf, startOver, type SyncMode, syncState } from './state';
+import { compareFiles, downloadNext } from './photo-files';
+import { pullChanges } from './pull';
+import { pushNext } from './push';
+import { linkOf, noteAccount, noteErased, startOver, type SyncMode, syncState } from './state';
+
+async function exchangeRecords(pass: Pass) {
+  do {
+    if (pass.due.fetch) {
+      pass.due.fetch = false;
+      await pullChanges(pass);
+      pass.hasFetched = true;
+      await compareFiles(pass);
+    }
+  } while (await pushNext(pass, 'records'));
+}
+
+/** A photo can take minutes on a poor link, so a reading saved meanwhile does not wait for it. */
+async function moveSomePhotos(pass: Pass) {
+  let records = Promise.resolve();
+  pass.overtake = () => {
+    records = records.then(() => exchangeRecords(pass));
+    // A failure is thrown below, once the photos have settled.
+    records.catch(() => undefined);
+  };
+  try {
+    return (await pushNext(pass, 'photos')) || (await downloadNext(pass));
+  } finally {
+    pass.overtake = null;
+    await records;
+  }
+}
+
+/** Brings the phone and its zone level, records first. */
+async function exchange(pass: Pass) {
+  do {
+    await exchangeRecords(pass);
+  } while (await moveSomePhotos(pass));
+}
 
 /** Failures that only the user can get past. */
 const PAUSES: Partial<Record<string, SyncMode>> = {
@@ -16,6 +52,7 @@ async function maySync(pass: Pass) {
   const { store } = pass;
   const account = await pass.ask((cloud) => cloud.account());
   pass.report({ account });
+  if (account.status === 'available') await noteAccount(store, account.userId);
   if (store.local.get(syncState.mode) !== 'on') return false;
   if (account.status === 'temporarilyUnavailable') return false;
   if (account.status === 'couldNotDetermine') throw new CloudError({ code: account.status });
@@ -54,11 +91,12 @@ export async function syncOnce(pass: Pass) {
   try {
     if (!(await maySync(pass))) return null;
     await exchangeWithZone(pass);
-    if (!pass.setback) await local.set(syncState.lastSyncAt, clock.now());
+    if (pass.hasFetched && !pass.setback) await local.set(syncState.lastSyncAt, clock.now());
     return pass.setback;
   } catch (error) {
     const failure = failureOf(error);
     const pause = PAUSES[failure.code];
+    if (pause === 'erased') await noteErased(pass.store);
     if (pause) await local.set(syncState.mode, pause);
     return pass.cancelled || local.get(syncState.mode) !== 'on' ? null : failure;
   }

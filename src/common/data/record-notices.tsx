@@ -1,0 +1,95 @@
+import { useLingui } from '@lingui/react/macro';
+import { StyleSheet } from 'react-native';
+
+import { getNotices, keepHolder, settleRival, type ShownRival } from '@/data/notices';
+import { settings } from '@/records/local/settings';
+import type { Counts, RecordKey } from '@/records/record-types';
+import { Button } from '@/ui/button';
+import { Notice } from '@/ui/notice';
+import { Stack } from '@/ui/stack';
+import { Text } from '@/ui/text';
+import { space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeCounts, describeField } from '@/words/records';
+
+import { useLiveQuery } from './queries';
+import { useStore } from './store-provider';
+import { useLocalValue } from './use-local-value';
+import { useWrite } from './use-write';
+
+function RivalNotice({ owner, rival }: { owner: RecordKey; rival: ShownRival }) {
+  const { t } = useLingui();
+  const write = useWrite();
+  const [unit] = useLocalValue(settings.unit);
+  const { name, value } = describeField(useWords(), rival.version, rival.field, unit);
+  const settleOn = (chosen?: unknown) => () =>
+    void write(t`Could not save your choice`, (tx) => settleRival(tx, owner, rival, chosen));
+
+  return (
+    <Notice
+      tone="caution"
+      title={t`${name}: changed on two devices`}
+      message={t`The other version:`}
+    >
+      <Text selectable>{value}</Text>
+      <Stack gap="s" style={styles.choices}>
+        {rival.joined !== null && <Button label={t`Keep both`} onPress={settleOn(rival.joined)} />}
+        <Button label={t`Use this version`} onPress={settleOn(rival.value)} />
+        <Button label={t`Dismiss`} variant="link" onPress={settleOn()} />
+      </Stack>
+    </Notice>
+  );
+}
+
+function DeletedNotice({ holder, contents }: { holder: RecordKey; contents: Counts }) {
+  const { t } = useLingui();
+  const store = useStore();
+  const write = useWrite();
+  const restorable = describeCounts(useWords(), contents);
+  const keep = (what: 'all' | 'present') => () =>
+    void write(t`Could not restore`, (tx) => keepHolder(tx, store, holder, what));
+
+  return (
+    <Notice
+      tone="caution"
+      title={t`Deleted, then added to`}
+      message={
+        restorable
+          ? t`This was deleted, here or on another device, and shows only what was added or restored since. Restore brings back the rest: ${restorable}.`
+          : t`This was deleted on another device, and stays because work was added to it.`
+      }
+    >
+      <Stack gap="s" style={styles.choices}>
+        <Button label={t`Restore`} onPress={keep('all')} />
+        {!!restorable && (
+          <Button label={t`Leave the rest deleted`} variant="link" onPress={keep('present')} />
+        )}
+      </Stack>
+    </Notice>
+  );
+}
+
+/** For the top of any record's screen: what other phones did to it. Usually there is nothing. */
+export function RecordNotices({ type, id }: RecordKey) {
+  const { t } = useLingui();
+  const { data } = useLiveQuery(getNotices, type, id);
+  if (!data) return null;
+
+  return (
+    <>
+      {data.needsNewerApp && (
+        <Notice
+          tone="caution"
+          title={t`Update the app to see all of this`}
+          message={t`A newer version saved part of it. That part is kept, and is not shown here or in reports.`}
+        />
+      )}
+      {data.deleted && <DeletedNotice holder={{ type, id }} contents={data.deleted} />}
+      {data.rivals.map((rival) => (
+        <RivalNotice key={rival.key} owner={{ type, id }} rival={rival} />
+      ))}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ choices: { marginTop: space.s } });

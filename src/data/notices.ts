@@ -1,0 +1,121 @@
+import { z } from 'zod';
+
+import { isSame } from '@/lib/same';
+import { TEXT_LIMITS } from '@/records/fields/text';
+import { localValue } from '@/records/local/local-value';
+import { isReadable, unreadableFields } from '@/records/readable';
+import { KEEP_DELETED_MS } from '@/records/record';
+import {
+  type Counts,
+  descriptorOf,
+  isHolder,
+  RECORD_TYPES,
+  type RecordKey,
+  type RecordType,
+  type TypedRecord,
+} from '@/records/record-types';
+import { type Rival, rivalsOf } from '@/records/rivals';
+import { stamp, type StampedRecord } from '@/records/stamped';
+
+import { restoreRecord, reviveWithOwners } from './deleting/deletion';
+import { updateRecord } from './store/records';
+import { fromStamped } from './store/rows';
+import { changeStamped, loadStamped } from './store/stamped-records';
+import type { Store } from './store/store';
+import { anyOf, recordTables } from './store/tables';
+import type { Tx } from './store/transaction';
+
+/** For each holder, the stamp of the deletion that the user has chosen not to undo. */
+const acceptedDeletions = localValue('acceptedDeletions', z.record(z.string(), z.number()), {});
+
+const LONGER_THAN_A_LINE = 'x'.repeat(TEXT_LIMITS.line + 1);
+
+/** Null unless the field is a note with room for both. */
+function joined({ type, fields }: StampedRecord, { field, value }: Rival) {
+  const present = fields[field];
+  if (typeof present !== 'string' || typeof value !== 'string' || present === '') return null;
+  const both = `${present}\n${value}`;
+  return [both, LONGER_THAN_A_LINE].every((text) => isReadable(type, field, text)) ? both : null;
+}
+
+/** The record as it would be with another value in one field. */
+export const withValue = (record: StampedRecord, field: string, value: unknown) =>
+  ({
+    type: record.type,
+    record: fromStamped(record.type, { ...record, fields: { ...record.fields, [field]: value } }),
+  }) as TypedRecord;
+
+const isAlike = (rival: Rival) => (other: Rival) =>
+  other.field === rival.field && isSame(other.value, rival.value);
+
+const shownRivals = (record: StampedRecord) =>
+  rivalsOf(record)
+    .filter((rival, index, all) => all.findIndex(isAlike(rival)) === index)
+    .filter(({ field }) => descriptorOf(record.type).guarded.includes(field))
+    .filter(({ field, value }) => isReadable(record.type, field, value))
+    .map((rival) => ({
+      ...rival,
+      version: withValue(record, rival.field, rival.value),
+      joined: joined(record, rival),
+    }));
+
+export type ShownRival = ReturnType<typeof shownRivals>[number];
+
+/** What a restore would bring back to a holder that was deleted, yet is on show. Otherwise null. */
+async function deletedFrom(store: Store, { type, id, fields, stamps }: StampedRecord) {
+  if (!isHolder(type) || fields.deletedWith !== id) return null;
+  const counts: Counts = {};
+  for (const content of RECORD_TYPES.filter((other) => other !== type)) {
+    const { count } = await recordTables(store)
+      .selectFrom(content)
+      .select(({ fn }) => fn.countAll<number>().as('count'))
+      .where('deletedWith', '=', id)
+      .where('keptFrom', '>', store.clock.now() - KEEP_DELETED_MS)
+      .executeTakeFirstOrThrow();
+    if (count > 0) counts[content] = count;
+  }
+  const isAccepted = store.local.get(acceptedDeletions)[id] === stamps.deletedWith;
+  return fields.deleted || (Object.keys(counts).length > 0 && !isAccepted) ? counts : null;
+}
+
+const holdsUnknown = async ({ db }: Store, id: string) =>
+  (await db
+    .selectFrom('unknownRecord')
+    .select('id')
+    .where('type', 'not in', anyOf(RECORD_TYPES))
+    .where('json', 'like', `%"${id}"%`)
+    .where('json', 'like', '%"deleted":false%')
+    .limit(1)
+    .executeTakeFirst()) !== undefined;
+
+/** What another phone has done to a record that its user should know of. */
+export async function getNotices(store: Store, type: RecordType, id: string) {
+  const [record] = await loadStamped(store, type, [id]);
+  if (!record) return null;
+  return {
+    rivals: shownRivals(record),
+    deleted: await deletedFrom(store, record),
+    needsNewerApp: unreadableFields(record).length > 0 || (await holdsUnknown(store, id)),
+  };
+}
+
+/** Dismisses a rival on every phone. With `value`, that first takes the field. */
+export async function settleRival(tx: Tx, { type, id }: RecordKey, rival: Rival, value?: unknown) {
+  await changeStamped(tx, type, [{ id }], (record) => {
+    const dismissed = rivalsOf(record).filter(isAlike(rival));
+    return stamp(record, Object.fromEntries(dismissed.map(({ key }) => [key, null])), 0);
+  });
+  await updateRecord(tx, type, id, { [rival.field]: value });
+}
+
+/** Ends a holder's deletion: with all that went with it, or with only what is in it now. */
+export async function keepHolder(tx: Tx, store: Store, key: RecordKey, keep: 'all' | 'present') {
+  if (keep === 'all') await restoreRecord(tx, key.id);
+  await reviveWithOwners(tx, key);
+  const [holder] = await loadStamped(tx, key.type, [key.id]);
+  const accepted = {
+    ...store.local.get(acceptedDeletions),
+    [key.id]: holder?.stamps.deletedWith ?? 0,
+  };
+  await store.local.setIn(tx, acceptedDeletions, accepted);
+}
