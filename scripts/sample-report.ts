@@ -7,18 +7,19 @@ import { z } from 'zod';
 
 import { nameSchema } from '@/records/fields/text';
 import { companyValue } from '@/records/local/company';
-import { messageOf } from '@/ui/message-of';
 import { openTestStore } from '@test/open-store';
 import { printProject } from '@test/report/print-project';
 import { SAMPLE_LOGO } from '@test/report/sample-pictures';
 import { addSampleJob } from '@test/sample-job';
+import { wordsFor } from '@test/words';
 
 import { chromiumPath } from './chromium';
 
-const USAGE = 'Usage: npm run sample-report -- OUT.pdf [--readings N] [--photos N] [--name TEXT]';
+const USAGE =
+  'Usage: npm run sample-report -- OUT.pdf [--readings N] [--photos N] [--name TEXT] [--locale TAG]';
 const COMPANY = {
   name: 'Example Grading & Drainage',
-  contact: '555-0100 · office@example.com',
+  contact: '12 Quarry Road, Springfield\n555-0100 · office@example.com',
   logo: SAMPLE_LOGO,
 };
 
@@ -27,13 +28,14 @@ const optionsSchema = z.object({
   readings: count.optional(),
   photos: count.default(3),
   name: nameSchema.optional(),
+  locale: z.string().default('en-US'),
 });
 
 async function main() {
   const text = { type: 'string' } as const;
   const { values, positionals } = parseArgs({
     allowPositionals: true,
-    options: { readings: text, photos: text, name: text },
+    options: { readings: text, photos: text, name: text, locale: text },
   });
   const [out, extra] = positionals;
   const { data: options, error } = optionsSchema.safeParse(values);
@@ -48,19 +50,27 @@ async function main() {
 
   const browser = await chromium.launch({ executablePath: chromiumPath() });
   try {
-    const pdf = await printProject(await browser.newPage(), store, project, { photographed });
-    // npm runs scripts from the project's root, and says here where it was called from.
-    const file = path.resolve(process.env.INIT_CWD ?? '', out);
-    await writeFile(file, pdf);
-    console.log(
-      `${file}: ${readings.length} readings, ${photographed.length} photos, ${Math.ceil(pdf.length / 1000)} kB`,
+    const words = wordsFor(options.locale);
+    const parts = await printProject(
+      await browser.newPage(),
+      { store, project },
+      { photographed, words },
     );
+    for (const [index, pdf] of parts.entries()) {
+      const name = index === 0 ? out : out.replace(/(\.pdf)?$/, `-${index + 1}.pdf`);
+      // npm runs scripts from the project's root, and says here where it was called from.
+      const file = path.resolve(process.env.INIT_CWD ?? '', name);
+      await writeFile(file, pdf);
+      console.log(
+        `${file}: ${readings.length} readings, ${photographed.length} photos, ${Math.ceil(pdf.length / 1000)} kB`,
+      );
+    }
   } finally {
     await browser.close();
   }
 }
 
 main().catch((error: unknown) => {
-  console.error(messageOf(error));
+  console.error(error instanceof Error ? error.message : error);
   process.exitCode = 1;
 });

@@ -14,7 +14,7 @@ export interface Fit {
   keep?: Size;
 }
 
-interface Thumbnail extends Size {
+export interface Thumbnail extends Size {
   dataUri: string;
 }
 

@@ -1,3 +1,4 @@
+import { readWorkbook } from '../report/read-workbook';
 import { expect, launch, openTab, tap, test, type } from './fixtures';
 import { downloadShared, exportReport, openExport, pickFile, readReport } from './steps/export';
 import { loadSampleJob, openProject, projectRow, SAMPLE_JOB } from './steps/projects';
@@ -43,7 +44,7 @@ test('a photo saved in Survey is in the report, under the number of its row', as
   await openProject(app, SAMPLE_JOB);
   const { rows, pictures } = await exportReport(app, world);
 
-  expect(rows.at(-1)).toMatch(/^25 Drain .* Not calibrated · Photo 25/);
+  expect(rows.at(-1)).toMatch(/^25 Drain Photo 25 .* Not calibrated/);
   expect(pictures).toEqual(['Photo 25']);
 });
 
@@ -52,14 +53,14 @@ test('company details and a logo head the report', async ({ app, world, page }) 
   await openExport(app);
   await tap(app, /^Company details/);
   await type(app, 'Company name', 'Ortiz & Sons');
-  await type(app, 'Contact', '555-0100');
+  await type(app, 'Contact', '12 Quarry Road\n555-0100');
   await pickFile(app, 'Choose logo', { name: 'logo.png', mimeType: 'image/png', buffer });
   await app.getByRole('button', { name: 'Remove logo' }).waitFor();
   await tap(app, 'Save');
   await tap(app, 'Export PDF');
 
   expect(await readReport(world)).toMatchObject({
-    text: expect.stringContaining('Ortiz & Sons 555-0100'),
+    text: expect.stringContaining('Ortiz & Sons 12 Quarry Road 555-0100'),
     pictures: ['Logo'],
   });
 });
@@ -83,12 +84,14 @@ test('a failed export says so, and a hung one can be canceled and tried again', 
   expect((await readReport(world)).text).toContain('Example Homes');
 });
 
-test('after the trial the PDF is locked, and CSV and backup are not', async ({ app, world }) => {
+test('after the trial the PDF is locked, and the other formats are not', async ({ app, world }) => {
   await world.getByLabel('Device date').fill('2099-01-01');
   await tap(app, 'Share');
   await tap(app, /^Export CSV/);
   const csv = await downloadShared(world, /\.csv$/);
   expect(csv.buffer.toString().trim().split('\r\n')).toHaveLength(25);
+  await tap(app, /^Export spreadsheet/);
+  expect(readWorkbook((await downloadShared(world, /\.xlsx$/)).buffer).Readings).toHaveLength(24);
   await tap(app, /^Back up project/);
   expect((await downloadShared(world, /\.zip$/)).name).toBe(
     'Maple Court, Lot 7 backup 2099-01-01.zip',

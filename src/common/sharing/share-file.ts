@@ -22,6 +22,8 @@ export interface Outlet {
 interface Naming {
   /** Any text. It is made safe, and today's date is added. */
   title: string;
+  /** Follows the title, however that is shortened: "part 1 of 2". */
+  suffix?: string;
   extension: keyof typeof MIME_TYPES;
 }
 
@@ -30,13 +32,13 @@ let draftCount = 0;
 /** Has `write` fill a cache file, then names it and opens the share sheet on it. */
 export async function shareFile(
   { clock, files, sharing }: Outlet,
-  { title, extension }: Naming,
+  { title, suffix = '', extension }: Naming,
   write: (file: AppFile) => Promise<void>,
 ) {
   const { date } = isoTime(clock.now(), clock.utcOffsetMinutes());
-  const named = (words: string): AppFile => ({
+  const named = (name: string): AppFile => ({
     folder: 'cache',
-    name: fileName(words, date, extension),
+    name: fileName(name, `${suffix} ${date}`, extension),
   });
 
   // A draft of its own, so that a canceled export that is still winding down cannot spoil this one.

@@ -1,4 +1,4 @@
-import { toCsv, toCsvRows } from './csv';
+import { toCsv } from './csv';
 
 test('begins with the mark that makes Excel read accents, and quotes what needs it', () => {
   expect(toCsv([['Fossé', '4" pipe, two\nlines', null, -2.5]])).toBe(
@@ -9,6 +9,6 @@ test('begins with the mark that makes Excel read accents, and quotes what needs 
 test.each(['=1+1', '+1', '-2 in low', '@SUM(A1)', '=A1\n+A2', ' =1', '\t1', '＝1'])(
   '%j stays text',
   (text) => {
-    expect(toCsvRows([[text]])).toBe(`"'${text}"\r\n`);
+    expect(toCsv([[text]])).toBe(`\uFEFF"'${text}"\r\n`);
   },
 );

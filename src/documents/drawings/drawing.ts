@@ -1,24 +1,20 @@
 /** Named as the app's colour tokens are. */
-type ChartColor = 'ink' | 'muted' | 'line' | 'card' | 'accent' | 'danger';
+type Ink = 'ink' | 'muted' | 'line' | 'well' | 'card' | 'accent' | 'good' | 'caution' | 'danger';
 
-/** The attributes of one SVG path. Draw it with round joins. */
-export interface ChartPath {
-  d: string;
-  stroke: ChartColor;
-  strokeWidth: number;
+/** How an SVG path is drawn, with round joins. It has no outline or no fill where that is absent. */
+export interface Pen {
+  stroke?: Ink;
+  strokeWidth?: number;
   /** A `stroke-dasharray`; solid when absent. */
   dash?: string;
-  /** Unfilled when absent. */
-  fill?: ChartColor;
+  fill?: Ink;
+  /** Below 1 for a wash that lines and labels show through. */
+  fillOpacity?: number;
 }
 
-/** `x` is the middle of the text and `y` its baseline. The text may be the user's own. */
-export interface ChartLabel {
-  text: string;
-  x: number;
-  y: number;
-  color: ChartColor;
-  isBold: boolean;
+/** Join all that one pen draws into one `d`: a screen pays for each path. */
+export interface DrawnPath extends Pen {
+  d: string;
 }
 
 export interface Spot {
@@ -26,22 +22,43 @@ export interface Spot {
   y: number;
 }
 
-export const PENS = {
-  grid: { stroke: 'line', strokeWidth: 1 },
-  gap: { stroke: 'muted', strokeWidth: 1, dash: '2 3' },
-  leader: { stroke: 'muted', strokeWidth: 0.75 },
-  before: { stroke: 'muted', strokeWidth: 2, dash: '2 3' },
-  design: { stroke: 'ink', strokeWidth: 1.25, dash: '7 4' },
-  ground: { stroke: 'accent', strokeWidth: 2.5 },
-  fault: { stroke: 'danger', strokeWidth: 5 },
-  dot: { stroke: 'ink', strokeWidth: 1.5, fill: 'card' },
-} satisfies Record<string, Omit<ChartPath, 'd'>>;
+/** Centred on its spot. The text may be the user's own. */
+export interface DrawnLabel extends Spot {
+  text: string;
+  color: Ink;
+  isBold?: boolean;
+  /** Degrees clockwise. */
+  angle?: number;
+}
 
-export const DOT_RADIUS = 3.5;
+export interface Canvas {
+  width: number;
+  height: number;
+  fontSize: number;
+}
+
+/** Plain data, for the screen and the report alike: the paths in order, then the labels. */
+export interface Drawing extends Canvas {
+  paths: DrawnPath[];
+  labels: DrawnLabel[];
+}
 
 const at = ({ x, y }: Spot) => `${x.toFixed(1)} ${y.toFixed(1)}`;
 
+/** How far the baseline is below the middle of the digits, in font sizes. */
+const BASELINE = 0.35;
+
+/** The SVG transform of a label whose text is anchored at its middle. */
+export const placementOf = (label: DrawnLabel, fontSize: number) =>
+  [
+    `translate(${at(label)})`,
+    `rotate(${Math.round(label.angle ?? 0)})`,
+    `translate(${at({ x: 0, y: BASELINE * fontSize })})`,
+  ].join(' ');
+
 export const stroke = (from: Spot, to: Spot) => `M${at(from)}L${at(to)}`;
+
+export const DOT_RADIUS = 3.5;
 
 export function dot({ x, y }: Spot) {
   const halfCircle = (across: number) => `a${DOT_RADIUS} ${DOT_RADIUS} 0 1 0 ${across} 0`;
@@ -50,5 +67,19 @@ export function dot({ x, y }: Spot) {
 }
 
 /** A line through the spots that lifts the pen on the way to each one that is not `isDrawn`. */
-export const polyline = <At extends Spot>(spots: At[], isDrawn: (to: At) => boolean) =>
+export const polyline = <At extends Spot>(spots: At[], isDrawn: (to: At) => boolean = () => true) =>
   spots.map((spot, index) => (index > 0 && isDrawn(spot) ? 'L' : 'M') + at(spot)).join('');
+
+export const polygon = (spots: Spot[]) => (spots.length > 0 ? `${polyline(spots)}Z` : '');
+
+/** In pixels, and in radians from the shaft. */
+const BARB = { length: 5, angle: 0.5 };
+
+export function arrow(from: Spot, to: Spot) {
+  const back = Math.atan2(from.y - to.y, from.x - to.x);
+  const barb = (turn: number) => ({
+    x: to.x + BARB.length * Math.cos(back + turn),
+    y: to.y + BARB.length * Math.sin(back + turn),
+  });
+  return stroke(from, to) + polyline([barb(BARB.angle), to, barb(-BARB.angle)]);
+}

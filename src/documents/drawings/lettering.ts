@@ -1,58 +1,59 @@
 import { textWidth } from '@/lib/text-width';
 
-import { type ChartLabel, type ChartPath, type Spot, stroke } from './drawing';
+import { type Canvas, type DrawnLabel, type DrawnPath, type Spot, stroke } from './drawing';
 
-const LONGEST_LABEL = 16;
+const LONGEST_LABEL = 24;
 /** In pixels. */
 const CLEARANCE = 3;
 
+/** Ends with a whole word, unless the first is itself too long. */
 export function shorten(text: string) {
   const letters = Array.from(text);
-  return letters.length > LONGEST_LABEL ? `${letters.slice(0, LONGEST_LABEL - 1).join('')}…` : text;
+  if (letters.length <= LONGEST_LABEL) return text;
+  return `${letters
+    .slice(0, LONGEST_LABEL)
+    .join('')
+    .replace(/ +\S*$/, '')}…`;
 }
 
-export interface Canvas {
-  width: number;
-  height: number;
-  fontSize: number;
-}
-
-export type Words = Pick<ChartLabel, 'text' | 'color'> & { isBold?: boolean };
+export type Inscription = Omit<DrawnLabel, keyof Spot>;
 
 /** Writes labels on a canvas, first come first served, so that none overlaps another or an edge. */
 export function createLettering({ width, height, fontSize }: Canvas) {
-  const labels: ChartLabel[] = [];
-  const taken: (Spot & { reach: number })[] = [];
+  const labels: DrawnLabel[] = [];
+  const taken: (Spot & { across: number; down: number })[] = [];
+  const strokes: string[] = [];
 
-  /** Centres the words on the first free spot, moved in from the side if need be, and gives it. */
-  function write({ text, color, isBold = false }: Words, spots: Spot[]) {
-    const reach = textWidth(text, fontSize) / 2;
+  /** Centres the text on the first free spot, moved in from the side if need be, and gives it. */
+  function write(inscription: Inscription, spots: Spot[]) {
+    const reach = textWidth(inscription.text, fontSize) / 2;
+    const turn = ((inscription.angle ?? 0) * Math.PI) / 180;
+    const [cos, sin] = [Math.cos(turn), Math.sin(turn)];
+    const across = Math.abs(reach * cos) + Math.abs((fontSize / 2) * sin);
+    const down = Math.abs(reach * sin) + Math.abs((fontSize / 2) * cos);
     const isFree = ({ x, y }: Spot) =>
-      x >= reach &&
-      y >= fontSize / 2 &&
-      y <= height - fontSize / 2 &&
+      x >= across &&
+      y >= down &&
+      y <= height - down &&
       taken.every(
         (other) =>
-          Math.abs(other.x - x) >= other.reach + reach + CLEARANCE ||
-          Math.abs(other.y - y) >= fontSize + CLEARANCE / 2,
+          Math.abs(other.x - x) >= other.across + across + CLEARANCE ||
+          Math.abs(other.y - y) >= other.down + down + CLEARANCE / 2,
       );
 
     const spot = spots
-      .map(({ x, y }) => ({ x: Math.min(Math.max(x, reach), width - reach), y }))
+      .map(({ x, y }) => ({ x: Math.min(Math.max(x, across), width - across), y }))
       .find(isFree);
     if (!spot) return null;
-    taken.push({ ...spot, reach });
-    labels.push({ text, color, isBold, x: spot.x, y: spot.y + fontSize * 0.35 });
+    const end = (side: number) => ({ x: spot.x + side * cos, y: spot.y + side * sin });
+    taken.push({ ...spot, across, down });
+    strokes.push(stroke(end(-reach), end(reach)));
+    labels.push({ ...inscription, ...spot });
     return spot;
   }
 
   /** A stroke as high as the letters behind each label, so that no other line runs through one. */
-  function backing(): ChartPath {
-    const strokes = taken.map(({ x, y, reach }) =>
-      stroke({ x: x - reach, y }, { x: x + reach, y }),
-    );
-    return { d: strokes.join(''), stroke: 'card', strokeWidth: fontSize };
-  }
+  const backing = (): DrawnPath => ({ d: strokes.join(''), stroke: 'card', strokeWidth: fontSize });
 
   return { labels, write, backing, fontSize };
 }

@@ -1,3 +1,10 @@
+import type { MessageDescriptor } from '@lingui/core';
+import { msg } from '@lingui/core/macro';
+
+import { mapInSteps, type Progress } from '@/lib/progress';
+import { roundTo } from '@/trade/numbers';
+import type { Words } from '@/words/words';
+
 /** A moment, as the wall clock showed it where it happened. */
 export interface Moment {
   instant: number;
@@ -26,7 +33,34 @@ export interface Worksheet {
   rows: Value[][];
 }
 
-export const valuesOf = <Row>(columns: WorksheetColumn<Row>[], row: Row) =>
+/** Makers of the columns for one kind of row. */
+export function columnsIn<Row>({ t }: Words) {
+  type Of<Kind> = (row: Row) => Kind | null | undefined;
+  const [yes, no] = [t(msg`Yes`), t(msg`No`)];
+  const column = (title: MessageDescriptor, value: Of<Value>): WorksheetColumn<Row> => ({
+    title: t(title),
+    value,
+  });
+
+  return {
+    column,
+    /** Holds four decimals and shows three. */
+    figure: (title: MessageDescriptor, value: Of<number>): WorksheetColumn<Row> => ({
+      decimals: 3,
+      ...column(title, (row) => {
+        const found = value(row);
+        return typeof found === 'number' ? roundTo(found, 4) : null;
+      }),
+    }),
+    yesOrNo: (title: MessageDescriptor, value: Of<boolean>) =>
+      column(title, (row) => {
+        const found = value(row);
+        return typeof found === 'boolean' ? (found ? yes : no) : null;
+      }),
+  };
+}
+
+const valuesOf = <Row>(columns: WorksheetColumn<Row>[], row: Row) =>
   columns.map(({ value }) => value(row) ?? null);
 
 export const worksheet = <Row>(
@@ -34,3 +68,15 @@ export const worksheet = <Row>(
   columns: WorksheetColumn<Row>[],
   rows: readonly Row[],
 ): Worksheet => ({ name, columns, rows: rows.map((row) => valuesOf(columns, row)) });
+
+/** As `worksheet`, for so many rows that the screen needs turns between them. */
+export const worksheetInSteps = async <Row>(
+  name: string,
+  columns: WorksheetColumn<Row>[],
+  rows: readonly Row[],
+  progress: Progress,
+): Promise<Worksheet> => ({
+  name,
+  columns,
+  rows: await mapInSteps(rows, progress, (row) => valuesOf(columns, row)),
+});

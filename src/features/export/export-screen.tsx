@@ -1,16 +1,165 @@
-import { useLocalSearchParams } from 'expo-router';
+import { msg, plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
+import { router, useLocalSearchParams } from 'expo-router';
+import Archive from 'lucide-react-native/icons/archive';
+import FileCode from 'lucide-react-native/icons/file-code';
+import FileText from 'lucide-react-native/icons/file-text';
+import Table from 'lucide-react-native/icons/table';
+import { useState } from 'react';
 
+import { useLiveQuery } from '@/common/data/queries';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
-import { useStoreQuery } from '@/common/data/use-store-query';
-import { projectOutline } from '@/data/projects/project-outline';
+import { useStore } from '@/common/data/store-provider';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { useGate } from '@/common/purchase/gate';
+import { useServices } from '@/common/services';
+import { exportBackup, MAKING_BACKUP } from '@/common/sharing/export-backup';
+import { JobProgress, useJob } from '@/common/sharing/job';
+import { projectOutline, type ProjectOutline } from '@/data/projects/project-outline';
+import { paperFor } from '@/documents/pdf/paper';
+import { isLeftOut, NOTHING_LEFT_OUT } from '@/documents/work/scope';
+import { joinDetails } from '@/records/fields/text';
+import { companyValue, signsReports } from '@/records/local/company';
+import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { useDialog } from '@/ui/dialog';
+import { Notice } from '@/ui/notice';
+import { Row } from '@/ui/row';
+import { Screen } from '@/ui/screen';
+import { Section } from '@/ui/section';
+import { Toggle } from '@/ui/toggle';
+import { useWords } from '@/ui/words';
 
-import { ExportOptions } from './export-options';
+import { ScopeSection } from './scope-section';
+
+const MAKING = {
+  pdf: { doing: msg`Making the PDF`, failure: msg`Could not make the PDF` },
+  workbook: { doing: msg`Making the spreadsheet`, failure: msg`Could not make the spreadsheet` },
+  csv: { doing: msg`Making the CSV`, failure: msg`Could not make the CSV` },
+};
+
+const loadExports = () => import('@/common/sharing/exports');
+
+function ExportOptions({ outline }: { outline: ProjectOutline }) {
+  const { project, readings } = outline;
+  const { t } = useLingui();
+  const words = useWords();
+  const tools = { ...useServices(), store: useStore() };
+  const gate = useGate();
+  const dialog = useDialog();
+  const job = useJob();
+  const [company] = useLocalValue(companyValue);
+  const [leftOut, setLeftOut] = useState(NOTHING_LEFT_OUT);
+  const [withPhotos, setWithPhotos] = useState(true);
+  const [withProjectNotes, setWithProjectNotes] = useState(false);
+  const [withSignature, setWithSignature] = useLocalValue(signsReports);
+
+  const total = readings.length;
+  const chosen = readings.filter((reading) => !isLeftOut(reading, leftOut)).length;
+  const isAllLeftOut = chosen === 0 && total > 0;
+  const extent =
+    chosen < total
+      ? t`${plural(total, { one: `${chosen} of # reading`, other: `${chosen} of # readings` })}`
+      : t`${plural(total, { one: '# reading', other: '# readings' })}`;
+  const paper = t(paperFor(words.locale.region).name);
+
+  const wantsPart = (part: number, partCount: number) =>
+    dialog.confirm({
+      title: t`Part ${part} of ${partCount}`,
+      message: t`This report is more than a phone can make as one PDF, so it comes in parts whose pages run on. For one file, choose fewer lines or turn photos off.`,
+      action: t`Share part ${part}`,
+    });
+
+  const request = { project, leftOut, words };
+  const choices = { withPhotos, withProjectNotes, withSignature, wantsPart };
+  const pdf = () =>
+    job.run(MAKING.pdf, async (progress) =>
+      (await loadExports()).exportPdf(tools, { ...request, ...choices }, progress),
+    );
+  const workbook = () =>
+    job.run(MAKING.workbook, async (progress) =>
+      (await loadExports()).exportWorkbook(tools, request, progress),
+    );
+  const csv = () =>
+    job.run(MAKING.csv, async (progress) =>
+      (await loadExports()).exportCsv(tools, request, progress),
+    );
+  const backUp = () => job.run(MAKING_BACKUP, (progress) => exportBackup(tools, project, progress));
+
+  const footer = (
+    <JobProgress job={job}>
+      <Button
+        label={t`Export PDF`}
+        variant="primary"
+        icon={FileText}
+        disabled={isAllLeftOut}
+        onPress={() => gate('report', pdf)}
+      />
+    </JobProgress>
+  );
+
+  return (
+    <Screen back title={t`Export`} subtitle={joinDetails(project.name, extent)} footer={footer}>
+      <ScopeSection outline={outline} leftOut={leftOut} onChange={setLeftOut} />
+      {isAllLeftOut && (
+        <Notice
+          tone="caution"
+          title={t`Nothing is chosen`}
+          action={{ label: t`Include everything`, onPress: () => setLeftOut(NOTHING_LEFT_OUT) }}
+        />
+      )}
+      <Section title={t`PDF report, ${paper} size`}>
+        <RowCard>
+          <Toggle label={t`Photos`} value={withPhotos} onChange={setWithPhotos} />
+          {!!project.notes && (
+            <Toggle
+              label={t`Project notes`}
+              detail={t`Private unless you turn this on`}
+              value={withProjectNotes}
+              onChange={setWithProjectNotes}
+            />
+          )}
+          <Toggle label={t`Signature line`} value={withSignature} onChange={setWithSignature} />
+          <Row
+            title={t`Company details`}
+            detail={company.name || t`Put your name and logo at the top`}
+            onPress={() => router.push('/company')}
+          />
+        </RowCard>
+      </Section>
+      <Section title={t`Other formats`}>
+        <RowCard>
+          {chosen > 0 && (
+            <Row
+              icon={Table}
+              title={t`Export spreadsheet`}
+              detail={t`For Excel, Numbers or Sheets (.xlsx)`}
+              onPress={workbook}
+            />
+          )}
+          {chosen > 0 && (
+            <Row
+              icon={FileCode}
+              title={t`Export CSV`}
+              detail={t`Readings for other programs`}
+              onPress={csv}
+            />
+          )}
+          <Row
+            icon={Archive}
+            title={t`Back up project`}
+            detail={t`The whole job, notes and photos too, for a colleague`}
+            onPress={backUp}
+          />
+        </RowCard>
+      </Section>
+    </Screen>
+  );
+}
 
 export function ExportScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
-  const query = useStoreQuery(['project outline', id], ['project', 'line', 'reading'], (store) =>
-    projectOutline(store, id),
-  );
+  const query = useLiveQuery(projectOutline, id);
   return query.data ? (
     <ExportOptions outline={query.data} />
   ) : (

@@ -1,12 +1,83 @@
-import { useServices } from '@/common/services';
-import type { ProjectOutline } from '@/data/projects/project-outline';
-import type { LeftOut } from '@/documents/gather';
-import { formatCount } from '@/trade/count';
-import { formatDate, formatDateTime } from '@/trade/time';
-import { RowCard } from '@/ui/card';
-import { Section } from '@/ui/section';
+import { plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
+import { useState } from 'react';
 
-import { ChoiceRow } from './choice-row';
+import type { ProjectOutline } from '@/data/projects/project-outline';
+import type { LeftOut } from '@/documents/work/scope';
+import { joinDetails } from '@/records/fields/text';
+import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { Row } from '@/ui/row';
+import { Section } from '@/ui/section';
+import { Sheet } from '@/ui/sheet';
+import { Inline } from '@/ui/stack';
+import { Toggle } from '@/ui/toggle';
+import { useWords } from '@/ui/words';
+
+const SHOWN_AT_A_TIME = 30;
+
+interface ChoiceProps<Key> {
+  title: string;
+  items: { key: Key; label: string; detail: string }[];
+  leftOut: ReadonlySet<Key>;
+  onChange: (leftOut: ReadonlySet<Key>) => void;
+}
+
+/** A row that says how many of the items go in, and opens a sheet to choose them. */
+function ChoiceRow<Key extends string | number>({
+  title,
+  items,
+  leftOut,
+  onChange,
+}: ChoiceProps<Key>) {
+  const { t } = useLingui();
+  const [isOpen, setOpen] = useState(false);
+  const [shown, setShown] = useState(SHOWN_AT_A_TIME);
+  const keys = items.map(({ key }) => key);
+  const chosen = keys.filter((key) => !leftOut.has(key)).length;
+  const total = keys.length;
+  const hasAll = chosen === total;
+
+  const footer = (
+    <Inline wrap>
+      <Button
+        grow
+        label={hasAll ? t`Select none` : t`Select all`}
+        onPress={() => onChange(new Set(hasAll ? keys : []))}
+      />
+      <Button grow label={t`Done`} variant="primary" onPress={() => setOpen(false)} />
+    </Inline>
+  );
+
+  return (
+    <>
+      <Row
+        title={title}
+        detail={hasAll ? t`All ${total}` : t`${chosen} of ${total}`}
+        onPress={() => setOpen(true)}
+      />
+      {isOpen && (
+        <Sheet title={title} footer={footer} onClose={() => setOpen(false)}>
+          <RowCard>
+            {items.slice(0, shown).map(({ key, ...wording }) => (
+              <Toggle
+                key={key}
+                {...wording}
+                value={!leftOut.has(key)}
+                onChange={(isIn) =>
+                  onChange(new Set(keys.filter((one) => (one === key ? !isIn : leftOut.has(one)))))
+                }
+              />
+            ))}
+          </RowCard>
+          {items.length > shown && (
+            <Button label={t`Show more`} onPress={() => setShown(shown + SHOWN_AT_A_TIME)} />
+          )}
+        </Sheet>
+      )}
+    </>
+  );
+}
 
 interface Props {
   outline: ProjectOutline;
@@ -16,28 +87,31 @@ interface Props {
 
 /** Which lines and visits go in, the latest first. A project with one of each has no choice. */
 export function ScopeSection({ outline, leftOut, onChange }: Props) {
-  const { tag } = useServices().device.locale;
+  const { t } = useLingui();
+  const words = useWords();
+  const readings = (count: number) =>
+    t`${plural(count, { one: '# reading', other: '# readings' })}`;
 
   const lines = outline.lines.map(
     ({ lineId, name, startedAt, utcOffsetMinutes, readingCount }) => ({
       key: lineId,
       label: name,
-      detail: `${formatDate(startedAt, utcOffsetMinutes, tag)} · ${formatCount(readingCount, 'reading')}`,
+      detail: joinDetails(words.date(startedAt, utcOffsetMinutes), readings(readingCount)),
     }),
   );
   const visits = outline.visits.map(({ startedAt, utcOffsetMinutes, readingCount }) => ({
     key: startedAt,
-    label: formatDateTime(startedAt, utcOffsetMinutes, tag),
-    detail: formatCount(readingCount, 'reading'),
+    label: words.dateTime(startedAt, utcOffsetMinutes),
+    detail: readings(readingCount),
   }));
   if (lines.length < 2 && visits.length < 2) return null;
 
   return (
-    <Section title="Readings to include">
+    <Section title={t`Readings to include`}>
       <RowCard>
         {lines.length > 1 && (
           <ChoiceRow
-            title="Lines"
+            title={t`Lines`}
             items={[...lines].reverse()}
             leftOut={leftOut.lineIds}
             onChange={(lineIds) => onChange({ ...leftOut, lineIds })}
@@ -45,7 +119,7 @@ export function ScopeSection({ outline, leftOut, onChange }: Props) {
         )}
         {visits.length > 1 && (
           <ChoiceRow
-            title="Visits"
+            title={t`Visits`}
             items={[...visits].reverse()}
             leftOut={new Set(leftOut.visits.map(({ startedAt }) => startedAt))}
             onChange={(starts) =>

@@ -18,3 +18,6 @@ export const companyValue = localValue('company', companySchema, {
   contact: '',
   logo: null,
 });
+
+/** Reports end with a line to sign. */
+export const signsReports = localValue('signsReports', z.boolean(), false);

@@ -11,7 +11,7 @@ export const PHONE_ALLOWANCE = 0.2;
 
 export type Verdict = 'within' | 'outside' | 'tooClose';
 
-type Calibrated = Pick<PhoneObservation, 'calibrationKind' | 'unchecked'>;
+export type Calibrated = Pick<PhoneObservation, 'calibrationKind' | 'unchecked'>;
 type Trust = Calibrated & Pick<PhoneObservation, 'plusMinus' | 'steady'>;
 
 /** A saved reading, an inspection's answer, or what the phone shows right now. */
@@ -24,7 +24,7 @@ export interface Observed {
 
 /** Along the line, across it, or whichever way the surface falls most. */
 export type Aspect = keyof Limits;
-const ASPECTS = ['running', 'cross', 'steepest'] as const satisfies Aspect[];
+export const ASPECTS = ['running', 'cross', 'steepest'] as const satisfies Aspect[];
 
 const withSteepest = (running: number | null, cross: number | null) => ({
   running,

@@ -1,41 +1,55 @@
 import { DOT_RADIUS, type Spot, stroke } from '@/documents/drawings/drawing';
-import { type Lettering, shorten, type Words } from '@/documents/drawings/lettering';
+import { type Inscription, type Lettering, shorten } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import { type GroundPoint, pairsOf } from '@/trade/ground/points';
 
 import type { Axes } from './axes';
-import { bandOf } from './trace';
+import { spanOf } from './trace';
 
 interface Scene {
   axes: Axes;
   lettering: Lettering;
   ground: Spot[];
-  /** The design and the earlier visit, which a label steps over where it can. */
+  /** The design and the earlier visit, which a label keeps off where it can. */
   otherLines: Spot[][];
 }
 
-/** Writes just clear of the ground: on the given side if there is room, or else on the other. */
-function writeBeside(words: Words, near: number, side: 'above' | 'below', scene: Scene) {
+/**
+ * Writes just clear of the ground, on the given side unless that is taken or another line is nearer.
+ * It never steps over another line, to which it would then seem to belong.
+ */
+function writeBeside(
+  inscription: Inscription,
+  near: number,
+  side: 'above' | 'below',
+  scene: Scene,
+) {
   const { axes, lettering, ground, otherLines } = scene;
   const { fontSize } = lettering;
-  const [reach, half] = [textWidth(words.text, fontSize) / 2, fontSize / 2];
+  const [reach, half] = [textWidth(inscription.text, fontSize) / 2, fontSize / 2];
   const x = Math.min(Math.max(near, axes.left - half + reach), axes.right + fontSize - reach);
-  const band = (line: Spot[]) => bandOf(line, x - reach, x + reach);
-  const [own, others] = [band(ground), otherLines.map(band)];
+  const own = spanOf(ground, x - reach, x + reach);
+  const [above, below] = [own.top - half - DOT_RADIUS, own.bottom + half + DOT_RADIUS];
 
-  const clearance = half + DOT_RADIUS;
-  const crossed = (y: number) =>
-    others.find(({ top, bottom }) => y + half > top && y - half < bottom);
-  const above = Math.min(own.top, crossed(own.top - clearance)?.top ?? own.top) - clearance;
-  const below = Math.max(own.bottom, crossed(own.bottom + clearance)?.bottom ?? 0) + clearance;
-
+  const distance = (y: number, line: Spot[]) => Math.abs(y - spanOf(line, x, x).top);
+  const isOwn = (y: number) =>
+    otherLines.every((line) => distance(y, line) > distance(y, ground) - 1);
+  const sides = !isOwn(above) && isOwn(below) ? [below, above] : [above, below];
+  // A name has a leader, so it can stand further off.
   const heights =
     side === 'above'
-      ? [above, own.top - clearance, below]
-      : [below + half, below, below + 2 * fontSize, above - half, above - 2 * fontSize];
+      ? sides
+      : [
+          below + half,
+          below,
+          below + 1.25 * fontSize,
+          below + 2 * fontSize,
+          above - half,
+          above - 2 * fontSize,
+        ];
   const inside = heights.filter((y) => y - half >= axes.top && y + half <= axes.bottom);
   return lettering.write(
-    words,
+    inscription,
     inside.map((y) => ({ x, y })),
   );
 }
@@ -49,15 +63,16 @@ function spacedOut<At extends { x: number }>(items: At[], spacing: number) {
   return kept;
 }
 
-interface Subject {
+interface Annotated {
   points: GroundPoint[];
   isFault: (point: GroundPoint) => boolean;
   gradeOf: (point: GroundPoint) => string | null;
   labelOf: (point: GroundPoint) => string;
+  gapName: string;
 }
 
 /** Names the gaps, grades the segments, and ties each point to its label with a leader. */
-export function annotate({ points, isFault, gradeOf, labelOf }: Subject, scene: Scene) {
+export function annotate({ points, isFault, gradeOf, labelOf, gapName }: Annotated, scene: Scene) {
   const { axes } = scene;
   const { fontSize } = scene.lettering;
   const segments = pairsOf(points).map(({ from, to }) => ({
@@ -69,7 +84,7 @@ export function annotate({ points, isFault, gradeOf, labelOf }: Subject, scene: 
   const gaps = spacedOut(
     segments.filter(({ to }) => !to.reading),
     fontSize,
-  ).filter(({ x }) => writeBeside({ text: 'Gap', color: 'muted' }, x, 'above', scene));
+  ).filter(({ x }) => writeBeside({ text: gapName, color: 'muted' }, x, 'above', scene));
 
   // A grade over a sliver of a segment would be read as that of its neighbours.
   const grades = segments
@@ -77,7 +92,7 @@ export function annotate({ points, isFault, gradeOf, labelOf }: Subject, scene: 
     .sort((a, b) => Number(isFault(b.to)) - Number(isFault(a.to)))
     .filter(({ to, x }) => {
       const text = gradeOf(to);
-      const color = isFault(to) ? 'danger' : 'ink';
+      const color = isFault(to) ? 'danger' : 'accent';
       return text && writeBeside({ text, color, isBold: true }, x, 'above', scene);
     });
 

@@ -1,12 +1,15 @@
+import { msg } from '@lingui/core/macro';
 import { scaleLinear } from 'd3-scale';
 
-import { type ChartPath, PENS, stroke } from '@/documents/drawings/drawing';
-import type { Canvas, Lettering } from '@/documents/drawings/lettering';
+import { type Canvas, type DrawnPath, stroke } from '@/documents/drawings/drawing';
+import type { Lettering } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import type { LengthUnit } from '@/records/fields/length';
 import type { GroundPoint } from '@/trade/ground/points';
 import { elevationDecimals } from '@/trade/length';
-import { formatFixed, formatNumber } from '@/trade/numbers';
+import type { Words } from '@/words/words';
+
+import { PENS } from './pens';
 
 /** The chart is at least this share of the line's length high, so that level ground looks level. */
 const LEAST_RELIEF = 0.005;
@@ -16,21 +19,27 @@ const LEAST_SPAN = 0.01;
 type Place = Pick<GroundPoint, 'station' | 'elevation'>;
 
 /** Fits the places into the canvas below `top`, with room for the ticks and for labels. */
-export function axesFor(places: Place[], { width, height, fontSize }: Canvas, top: number) {
-  const length = places.reduce((most, { station }) => Math.max(most, station), 0);
+export function axesFor(
+  words: Words,
+  places: Place[],
+  { width, height, fontSize }: Canvas,
+  top: number,
+) {
+  const start = places.reduce((least, { station }) => Math.min(least, station), Infinity);
+  const end = places.reduce((most, { station }) => Math.max(most, station), 0);
   const low = places.reduce((least, { elevation }) => Math.min(least, elevation), Infinity);
   const high = places.reduce((most, { elevation }) => Math.max(most, elevation), -Infinity);
-  const spare = Math.max(0, Math.max(length * LEAST_RELIEF, LEAST_SPAN) - (high - low)) / 2;
+  const spare = Math.max(0, Math.max((end - start) * LEAST_RELIEF, LEAST_SPAN) - (high - low)) / 2;
 
   const bottom = height - 1.75 * fontSize;
   const y = scaleLinear([low - spare, high + spare], [bottom - 2.5 * fontSize, top + 2 * fontSize]);
   const values = scaleLinear([y.invert(bottom), y.invert(top + fontSize / 2)], [0, 1]).ticks(4);
   const decimals = elevationDecimals(values);
-  const heightTicks = values.map((value) => ({ y: y(value), text: formatFixed(value, decimals) }));
+  const heightTicks = values.map((value) => ({ y: y(value), text: words.fixed(value, decimals) }));
 
   const left = Math.max(0, ...heightTicks.map(({ text }) => textWidth(text, fontSize))) + fontSize;
   const right = width - fontSize;
-  const x = scaleLinear([0, length], [left, right]);
+  const x = scaleLinear([start, end], [left, right]);
   const exaggeration = (y(0) - y(1)) / (x(1) - x(0));
 
   return { x, y, left, right, top, bottom, heightTicks, exaggeration };
@@ -38,7 +47,12 @@ export function axesFor(places: Place[], { width, height, fontSize }: Canvas, to
 
 export type Axes = ReturnType<typeof axesFor>;
 
-export function drawAxes(axes: Axes, unit: LengthUnit, { write, fontSize }: Lettering): ChartPath {
+export function drawAxes(
+  words: Words,
+  axes: Axes,
+  unit: LengthUnit,
+  { write, fontSize }: Lettering,
+): DrawnPath {
   const { x, left, right, bottom, heightTicks } = axes;
   for (const { text, y } of heightTicks) {
     write({ text, color: 'muted' }, [{ x: left - fontSize - textWidth(text, fontSize) / 2, y }]);
@@ -47,7 +61,7 @@ export function drawAxes(axes: Axes, unit: LengthUnit, { write, fontSize }: Lett
   // From the far end, so that the tick with the unit is never the one left out.
   const stations = x.ticks(Math.max(2, (right - left) / (6 * fontSize))).reverse();
   stations.forEach((station, index) => {
-    const text = formatNumber(station, 3) + (index === 0 ? ` ${unit}` : '');
+    const text = index === 0 ? words.length({ value: station, unit }) : words.number(station, 3);
     write({ text, color: 'muted' }, [{ x: x(station), y: bottom + fontSize }]);
   });
 
@@ -55,9 +69,13 @@ export function drawAxes(axes: Axes, unit: LengthUnit, { write, fontSize }: Lett
   return { ...PENS.grid, d };
 }
 
-export function describeScale(exaggeration: number) {
+export function describeScale(words: Words, exaggeration: number) {
   const factor = Math.max(exaggeration, 1 / exaggeration);
-  const times = formatNumber(factor, factor < 10 ? 1 : 0);
-  if (times === '1') return 'drawn to true scale';
-  return `drawn ${times}× ${exaggeration > 1 ? 'steeper' : 'flatter'} than true`;
+  const times = words.number(factor, factor < 10 ? 1 : 0);
+  if (times === '1') return words.t(msg`drawn to true scale`);
+  return words.t(
+    exaggeration > 1
+      ? msg`drawn ${times}× steeper than true`
+      : msg`drawn ${times}× flatter than true`,
+  );
 }

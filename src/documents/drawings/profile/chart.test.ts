@@ -3,7 +3,7 @@ import * as fc from 'fast-check';
 import { textWidth } from '@/lib/text-width';
 import { compareVisits } from '@/trade/ground/comparison';
 import { design, ft, m, profileFrom } from '@test/surveyed-line';
-import { english } from '@test/words';
+import { english, wordsFor } from '@test/words';
 
 import { layOutChart } from './chart';
 
@@ -53,6 +53,28 @@ test.each([
   const [, stated] = chart.caption.match(`^Heights in m, drawn (.+)× ${way} than true$`);
 
   expect(Math.max(drawn, 1 / drawn) / stated).toBeCloseTo(1, 1);
+});
+
+test('a grade stays beside its own line, however near the earlier visit runs', () => {
+  const lineAt = (grade) => profileFrom([8, 8, 8, 8].map((run) => [grade, ft(run)]));
+  const later = lineAt(-3);
+  const chart = layOutChart(later, { ...PHONE, comparison: compareVisits(lineAt(-2.2), later) });
+  const ground = groundOf(chart);
+  const before = cornersOf(chart.paths.find(({ dash, strokeWidth }) => dash && strokeWidth === 2));
+  const heightAt = (line, x) =>
+    line[0].y + ((x - line[0].x) * (line[4].y - line[0].y)) / (line[4].x - line[0].x);
+  const grades = chart.labels.filter(({ text }) => text === '−3.0%');
+
+  expect(grades).toHaveLength(4);
+  for (const { x, y } of grades) {
+    expect(Math.abs(y - heightAt(ground, x))).toBeLessThan(Math.abs(y - heightAt(before, x)));
+  }
+});
+
+test('its figures have the reader’s decimal mark', () => {
+  const chart = layOutChart(profileFrom([[-2.5, m(1.5)]]), { ...PHONE, words: wordsFor('de-DE') });
+  expect(texts(chart)).toContain('−2,5%');
+  expect(texts(chart).join(' ') + chart.caption).not.toMatch(/\d\.\d/);
 });
 
 test('no ground is drawn across a gap', () => {
@@ -118,8 +140,8 @@ test('labels never collide, and nothing leaves the canvas', () => {
         return {
           left: x - half,
           right: x + half,
-          top: y - 0.8 * fontSize,
-          bottom: y + 0.15 * fontSize,
+          top: y - 0.5 * fontSize,
+          bottom: y + 0.5 * fontSize,
         };
       });
       const overlap = (a, b) =>

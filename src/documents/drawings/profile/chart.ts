@@ -1,13 +1,15 @@
+import { msg } from '@lingui/core/macro';
+
 import {
-  type ChartLabel,
-  type ChartPath,
+  type Canvas,
   dot,
   DOT_RADIUS,
-  PENS,
+  type Drawing,
   polyline,
   stroke,
 } from '@/documents/drawings/drawing';
-import { type Canvas, createLettering } from '@/documents/drawings/lettering';
+import { drawLegend, type LegendKey } from '@/documents/drawings/legend';
+import { createLettering } from '@/documents/drawings/lettering';
 import type { GradeUnit } from '@/records/fields/target';
 import type { Comparison } from '@/trade/ground/comparison';
 import { faultOf } from '@/trade/ground/faults';
@@ -19,7 +21,7 @@ import type { Words } from '@/words/words';
 
 import { annotate } from './annotations';
 import { axesFor, describeScale, drawAxes } from './axes';
-import { drawLegend, type LegendEntry } from './legend';
+import { PENS } from './pens';
 import { type Corner, thin } from './trace';
 
 interface ChartOptions extends Canvas {
@@ -28,22 +30,19 @@ interface ChartOptions extends Canvas {
   gradeUnit: GradeUnit;
 }
 
-/** Plain drawing data, for the screen and the report alike: the paths in order, then the labels. */
-export interface Chart extends Canvas {
-  paths: ChartPath[];
-  labels: ChartLabel[];
+interface Chart extends Drawing {
   /** "Heights in ft, drawn 22× steeper than true" */
   caption: string;
   /** Some grades or point labels were left out for want of room. */
   isThinned: boolean;
 }
 
-function legendOf({ design, stretches }: Profile, isRepeat: boolean) {
-  const entries: LegendEntry[] = [{ pen: 'ground', text: isRepeat ? 'After' : 'Measured' }];
-  if (isRepeat) entries.unshift({ pen: 'before', text: 'Before' });
-  if (design) entries.push({ pen: 'design', text: 'Design' });
-  if (stretches.length > 0) entries.push({ pen: 'fault', text: 'Off grade' });
-  return entries;
+function legendOf({ t }: Words, { design, stretches }: Profile, isRepeat: boolean) {
+  const keys: LegendKey[] = [{ pen: PENS.ground, text: t(isRepeat ? msg`After` : msg`Measured`) }];
+  if (isRepeat) keys.unshift({ pen: PENS.before, text: t(msg`Before`) });
+  if (design) keys.push({ pen: PENS.design, text: t(msg`Design`) });
+  if (stretches.length > 0) keys.push({ pen: PENS.fault, text: t(msg`Off grade`) });
+  return keys;
 }
 
 const isMeasured = (corner: Corner) => !corner.isGap;
@@ -54,14 +53,15 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
   const { comparison, words, gradeUnit, ...canvas } = options;
   if (points.length === 0) return null;
 
-  const before = comparison?.before ?? [];
+  const start = points[0]?.station ?? 0;
+  const before = comparison?.before.filter(({ station }) => station >= start) ?? [];
   const design = points.flatMap((point) =>
     point.cut === null ? [] : { ...point, elevation: point.elevation - point.cut },
   );
   const lettering = createLettering(canvas);
-  const legend = drawLegend(legendOf(profile, before.length > 0), canvas.width, lettering);
-  const axes = axesFor([...points, ...design, ...before], canvas, legend.height);
-  const grid = drawAxes(axes, unit, lettering);
+  const legend = drawLegend(legendOf(words, profile, before.length > 0), canvas.width, lettering);
+  const axes = axesFor(words, [...points, ...design, ...before], canvas, legend.height);
+  const grid = drawAxes(words, axes, unit, lettering);
 
   const isFault = (point: GroundPoint) =>
     profile.design !== null && faultOf(point, profile.design) !== null;
@@ -78,8 +78,9 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
       })),
     );
   const [ground, designLine, beforeLine] = [trace(points), trace(design), trace(before)];
+  const gapName = words.t(msg`Gap`);
   const scene = { axes, lettering, ground, otherLines: [designLine, beforeLine] };
-  const { leaders, isThinned } = annotate({ points, isFault, gradeOf, labelOf }, scene);
+  const { leaders, isThinned } = annotate({ points, isFault, gradeOf, labelOf, gapName }, scene);
 
   const gapEdges = pairsOf(ground).flatMap(({ from, to }) => (to.isGap ? [from, to] : []));
   const tick = ({ x, y }: Corner) => stroke({ x, y }, { x, y: axes.bottom });
@@ -97,12 +98,15 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
     { ...PENS.dot, d: hasRoomForDots ? ground.map(dot).join('') : '' },
   ];
 
-  const heights = line.startElevation ? 'Levels' : 'Heights';
+  const [symbol, scale] = [words.symbol(unit), describeScale(words, axes.exaggeration)];
+  const caption = line.startElevation
+    ? msg`Levels in ${symbol}, ${scale}`
+    : msg`Heights in ${symbol}, ${scale}`;
   return {
     ...canvas,
     paths: paths.filter(({ d }) => d),
     labels: lettering.labels,
-    caption: `${heights} in ${unit}, ${describeScale(axes.exaggeration)}`,
+    caption: words.t(caption),
     isThinned,
   };
 }

@@ -37,8 +37,8 @@ export function thin(corners: Corner[]) {
   return kept;
 }
 
-/** The band of heights that a line passes through between `left` and `right`. */
-export function bandOf(line: Spot[], left: number, right: number) {
+/** The span of heights that a line passes through between `left` and `right`. */
+export function spanOf(line: Spot[], left: number, right: number) {
   const heights = pairsOf(line)
     .filter(({ from, to }) => to.x >= left && from.x <= right && to.x > from.x)
     .flatMap(({ from, to }) =>

@@ -40,6 +40,9 @@ export const fixed =
   (height: number, html?: Html): Fluid =>
   () => ({ height, html: markup`<div style="height:${height}px">${html}</div>` });
 
+export const rule = (color: Color) =>
+  fixed(1, markup`<div style="border-top:1px solid ${COLORS[color]}"></div>`);
+
 /** From top to bottom. */
 export const stack =
   (...parts: (Fluid | false)[]): Fluid =>
@@ -69,7 +72,7 @@ export const beside =
     const [left, right] = [side(sideWidth), rest(width - sideWidth - GUTTER)];
     return {
       height: Math.max(left.height, right.height),
-      html: markup`<div style="display:flex;gap:${GUTTER}px"><div style="flex:none;width:${sideWidth}px">${left.html}</div><div style="flex:1">${right.html}</div></div>`,
+      html: markup`<div style="display:flex;gap:${GUTTER}px"><div style="flex:none;width:${((100 * sideWidth) / width).toFixed(2)}%">${left.html}</div><div style="flex:1">${right.html}</div></div>`,
     };
   };
 

@@ -1,8 +1,11 @@
+import { msg } from '@lingui/core/macro';
+
 import { mapInSteps, type Progress } from '@/lib/progress';
-import type { Paper } from '@/services/printer';
+import { MOST_PRINTED_BYTES, type Paper } from '@/services/printer';
+import type { Words } from '@/words/words';
 
 import { paginate, type Section } from './flow';
-import { markup } from './html';
+import { type Html, markup } from './html';
 import { BASE_STYLE, COLORS } from './style';
 import { TABLE_STYLE } from './table';
 
@@ -16,7 +19,7 @@ const PIXELS_PER_POINT = 1.25;
 const PAPER_USED = 0.985;
 
 /** The running head and foot are inside the top and bottom margins. */
-const MARGIN = { side: 44, top: 70, bottom: 48 };
+const MARGIN = { side: 44, top: 68, bottom: 44 };
 
 export const contentBox = ({ width, height }: Paper) => ({
   width: Math.floor(width * PIXELS_PER_POINT) - 2 * MARGIN.side,
@@ -49,25 +52,13 @@ interface Margins {
 }
 
 /** A whole document. Its policy lets it load nothing but the pictures that it holds. */
-export async function documentOf(
-  sections: Section[],
+const documentOf = (
+  { tag }: Words,
+  title: string,
   paper: Paper,
-  { title, subtitle, author }: Margins,
-  progress: Progress,
-) {
-  const contents = paginate(sections, contentBox(paper).height);
-  const pages = await mapInSteps(
-    contents,
-    progress,
-    (content, _, index) => markup`<div class="page">
-<header><p class="label">${title}</p><p class="label muted">${subtitle}</p></header>
-<div class="content">${content}</div>
-<footer class="small muted"><p>${author}</p><p>Page ${index + 1} of ${contents.length}</p></footer>
-</div>`,
-  );
-
-  return markup`<!DOCTYPE html>
-<html lang="en">
+  pages: Html[],
+) => markup`<!DOCTYPE html>
+<html lang="${tag}">
 <head>
 <meta charset="utf-8">
 <meta http-equiv="Content-Security-Policy" content="default-src 'none'; img-src data:; style-src 'unsafe-inline'">
@@ -76,5 +67,42 @@ export async function documentOf(
 <style>${BASE_STYLE}${TABLE_STYLE}${pageStyle(paper)}</style>
 </head>
 <body>${pages}</body>
-</html>`.chunks.join('');
+</html>`;
+
+function bytesOf({ chunks }: Html) {
+  const encoder = new TextEncoder();
+  return chunks.reduce((sum, chunk) => sum + encoder.encode(chunk).length, 0);
+}
+
+/** The pages, in as few documents as a phone can print. Their numbers run on from one to the next. */
+export async function documentsOf(
+  words: Words,
+  sections: Section[],
+  paper: Paper,
+  { title, subtitle, author }: Margins,
+  progress: Progress,
+) {
+  const contents = paginate(sections, contentBox(paper).height);
+  const pageCount = contents.length;
+  const capacity = MOST_PRINTED_BYTES - bytesOf(documentOf(words, title, paper, []));
+  const parts: Html[][] = [];
+  let room = 0;
+
+  await mapInSteps(contents, progress, (content, _, index) => {
+    const number = index + 1;
+    const folio = words.t(msg`Page ${number} of ${pageCount}`);
+    const page = markup`<div class="page">
+<header><p class="label">${title}</p><p class="label muted">${subtitle}</p></header>
+<div class="content">${content}</div>
+<footer class="small muted"><p>${author}</p><p>${folio}</p></footer>
+</div>`;
+    const bytes = bytesOf(page);
+    if (bytes > room) {
+      parts.push([]);
+      room = capacity;
+    }
+    parts.at(-1)?.push(page);
+    room -= bytes;
+  });
+  return parts.map((pages) => documentOf(words, title, paper, pages));
 }

@@ -3,7 +3,7 @@ import ZoomOut from 'lucide-react-native/icons/zoom-out';
 import { useState } from 'react';
 import { PixelRatio, ScrollView, StyleSheet } from 'react-native';
 
-import { ChartDrawing } from '@/common/drawings/chart-drawing';
+import { DrawingView } from '@/common/drawings/drawing-view';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import type { LineProfile } from '@/data/lines/profiles';
 import { layOutChart } from '@/documents/drawings/profile/chart';
@@ -47,7 +47,7 @@ export function ProfileChart({ profile, comparison }: Pick<LineProfile, 'profile
         tabIndex={isZoomed ? 0 : undefined}
         style={{ height }}
       >
-        {chart && <ChartDrawing chart={chart} label={`Profile of ${profile.line.name}`} />}
+        {chart && <DrawingView drawing={chart} name={`Profile of ${profile.line.name}`} />}
       </ScrollView>
       {chart && (
         <Inline>

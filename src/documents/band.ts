@@ -1,0 +1,64 @@
+import { msg } from '@lingui/core/macro';
+
+import { type Band, bandLabel, type PhotoOrigin } from '@/records/fields/band';
+import type { GradeUnit, Limits } from '@/records/fields/target';
+import { joinDetails } from '@/records/fields/text';
+import type { Label } from '@/records/types/reading';
+import { roundTo } from '@/trade/numbers';
+import { type Observed, slopesOf } from '@/trade/targets/verdict';
+import { describeLabel, describeSource, readingFigure } from '@/words/readings';
+import { describeDirection } from '@/words/targets';
+import type { Words } from '@/words/words';
+
+/** What a photo's band tells of its owner. An owner with nothing to tell gives `NO_LABEL`. */
+export type Subject = Label & Partial<Observed> & { limits?: Limits | null };
+
+export const FROM_LIBRARY = msg`From the photo library`;
+
+const gradeOf = ({ observation, distanceFromPrev }: Subject) =>
+  observation ? slopesOf({ observation, distanceFromPrev }).running : null;
+
+/** It owes nothing to a phone's language or settings, so any phone can tell whether it still holds. */
+export function bandOf(subject: Subject, decimals = 3): Band {
+  const grade = gradeOf(subject);
+  const gradePercent = grade === null ? null : roundTo(roundTo(grade, 3), decimals);
+  return { gradePercent, decimals, ...bandLabel(subject) };
+}
+
+export function isBandCurrent({ band }: { band: Band | null }, subject: Subject) {
+  const { gradePercent, labelType, labelText } = bandOf(subject, band?.decimals);
+  return (
+    band?.gradePercent === gradePercent &&
+    band.labelType === labelType &&
+    band.labelText === labelText
+  );
+}
+
+export type BandText = ReturnType<typeof bandText>;
+
+/** The grade and label; then when the photo was taken, if that is known, and how the grade was. */
+export function bandText(
+  words: Words,
+  subject: Subject,
+  origin: PhotoOrigin | null,
+  unit: GradeUnit,
+) {
+  const { observation, distanceFromPrev, limits } = subject;
+  const grade = gradeOf(subject);
+  const figure =
+    observation &&
+    readingFigure(words, { observation, distanceFromPrev }, { unit, limits: limits ?? undefined });
+
+  return {
+    headline: joinDetails(
+      figure && grade !== null && `${figure} ${describeDirection(words, grade)}`,
+      describeLabel(words, subject),
+    ),
+    details: joinDetails(
+      origin?.source === 'library' && words.t(FROM_LIBRARY),
+      origin?.source === 'camera' && words.dateTime(origin.takenAt, origin.utcOffsetMinutes),
+      observation && describeSource(words, observation),
+      observation?.kind === 'phone' && !observation.steady && words.t(msg`Unsteady`),
+    ),
+  };
+}

@@ -1,0 +1,13 @@
+import { mapInSteps, type Progress } from '@/lib/progress';
+
+import { lineWork } from './lines/line-work';
+import { siteWork } from './site-work';
+import type { KindOfWork, Order } from './work';
+
+/** In the order of their sections and sheets. */
+const KINDS: KindOfWork[] = [lineWork, siteWork];
+
+export async function gatherWork(order: Order, progress: Progress) {
+  const found = await mapInSteps(KINDS, progress, (gather, own) => gather(order, own));
+  return found.filter((work) => work !== null);
+}
