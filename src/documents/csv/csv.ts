@@ -15,20 +15,21 @@ const fieldOf = (value: Value) =>
     ? isoTime(value.instant, value.utcOffsetMinutes)[value.shows]
     : value;
 
-function toLines(rows: Value[][]) {
+/** With no byte-order mark. */
+export function toCsvRows(rows: Value[][]) {
   const fields = rows.map((row) => row.map(fieldOf));
   return `${Papa.unparse(fields, { escapeFormulae: STARTS_LIKE_A_FORMULA })}\r\n`;
 }
 
 /** Give a figure as a number: as text, "-2" would be guarded like a formula. */
-export const toCsv = (rows: Value[][]) => BYTE_ORDER_MARK + toLines(rows);
+export const toCsv = (rows: Value[][]) => BYTE_ORDER_MARK + toCsvRows(rows);
 
 const ROWS_A_STEP = 100;
 
 export async function worksheetCsv({ columns, rows }: Worksheet, progress: Progress) {
   const pieces = [toCsv([columns.map(({ title }) => title)])];
   await inBatches(rows.length, ROWS_A_STEP, progress, (from, to) =>
-    pieces.push(toLines(rows.slice(from, to))),
+    pieces.push(toCsvRows(rows.slice(from, to))),
   );
   return pieces.join('');
 }
