@@ -7,6 +7,19 @@ export type FailureKind =
   | 'printingHung'
   | 'notAPicture'
   | 'photoNotReady'
+  | 'fileEmpty'
+  | 'backupNotZip'
+  | 'backupForeign'
+  | 'backupSeveral'
+  | 'backupNested'
+  | 'backupCutShort'
+  | 'backupDamaged'
+  | 'backupEncrypted'
+  | 'backupCompression'
+  | 'backupNewer'
+  | 'backupTooLarge'
+  | 'backupTooMany'
+  | 'backupEntryTooLarge'
   // Anything else is a fault in the app, which only the log can explain.
   | 'unexpected';
 
