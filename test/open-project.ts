@@ -1,13 +1,13 @@
 import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
 import { purge } from '@/data/deleting/purge';
 import { lineReadings } from '@/data/lines/line-readings';
-import { addReading, type NewReading } from '@/data/lines/readings';
+import type { NewReading } from '@/data/lines/readings';
 import { createProject } from '@/data/projects/projects';
 import { DAY_MS } from '@/records/record';
 import type { RecordType } from '@/records/record-types';
 
 import { openTestStore } from './open-store';
-import { PLAIN_READING } from './sample-job';
+import { addToProject, PLAIN_READING } from './sample-job';
 
 export const photoWithId = (id: string) => ({
   id,
@@ -34,7 +34,7 @@ export async function openTestProject() {
     act,
     add: (id: string, fields?: Partial<NewReading>) =>
       act((tx) =>
-        addReading(tx, { ...PLAIN_READING, id, projectId: 'lot', takenAt: tx.now, ...fields }),
+        addToProject(tx, { ...PLAIN_READING, id, projectId: 'lot', takenAt: tx.now, ...fields }),
       ),
     remove: (type: RecordType, id: string) => act((tx) => deleteRecord(tx, type, id)),
     restore: (id: string) => act((tx) => restoreRecord(tx, id)),

@@ -1,9 +1,11 @@
-import { createLine } from '@/data/lines/lines';
+import { createLine, currentLine } from '@/data/lines/lines';
+import { addReading, type NewReading } from '@/data/lines/readings';
 import { createProject } from '@/data/projects/projects';
 import { newRecord } from '@/data/store/records';
 import { fromStamped } from '@/data/store/rows';
 import { saveStamped } from '@/data/store/stamped-records';
 import type { Store } from '@/data/store/store';
+import type { Tx } from '@/data/store/transaction';
 import { DAY_MS } from '@/records/record';
 import type { StampedRecord } from '@/records/stamped';
 import type { Line } from '@/records/types/line';
@@ -19,6 +21,7 @@ export const PLAIN_READING = {
   utcOffsetMinutes: -360,
   observation: measured(-2),
   limits: null,
+  placed: null,
   distanceFromPrev: null,
   labelType: 'none',
   labelText: '',
@@ -81,3 +84,15 @@ export const addSampleJob = (
     await saveStamped(tx, records);
     return { project, lines, readings: records.map((record) => fromStamped('reading', record)) };
   });
+
+export type LooseReading = Omit<NewReading, 'lineId'> & { lineId?: string };
+
+/** Unless it names a line, the reading joins the project's current one, started if there is none. */
+export async function addToProject(tx: Tx, reading: LooseReading) {
+  const { projectId } = reading;
+  const lineId =
+    reading.lineId ??
+    ((await currentLine(tx, projectId)) ?? (await createLine(tx, { projectId, name: 'Line 1' })))
+      .id;
+  return addReading(tx, { ...reading, lineId });
+}

@@ -2,13 +2,13 @@ import { useStore } from '@/common/data/store-provider';
 import { deleteRecord } from '@/data/deleting/deletion';
 import { lineReadings } from '@/data/lines/line-readings';
 import { currentLine } from '@/data/lines/lines';
-import { addReading, flipReading } from '@/data/lines/readings';
+import { flipReading } from '@/data/lines/readings';
 import type { ProjectSummary } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import { formatCount } from '@/trade/count';
-import { PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/sample-job';
 
 const STAKE = {
   ...PLAIN_READING,
@@ -22,12 +22,12 @@ export function ProjectControls({ project }: { project: ProjectSummary }) {
 
   const toLastReading = (change: (tx: Tx, id: string) => Promise<unknown>) => async (tx: Tx) => {
     const current = await currentLine(tx, id);
-    const last = current && (await lineReadings(tx, current.line.id)).readings.pop();
+    const last = current && (await lineReadings(tx, current.id)).readings.pop();
     if (last) await change(tx, last.id);
   };
 
   const actions: Record<string, (tx: Tx) => Promise<unknown>> = {
-    'Add a reading': (tx) => addReading(tx, { ...STAKE, projectId: id, takenAt: tx.now }),
+    'Add a reading': (tx) => addToProject(tx, { ...STAKE, projectId: id, takenAt: tx.now }),
     'Flip the last reading': toLastReading(flipReading),
     'Delete the last reading': toLastReading((tx, last) => deleteRecord(tx, 'reading', last)),
     'Delete the project': (tx) => deleteRecord(tx, 'project', id),

@@ -154,10 +154,12 @@ export function notesOf(words: Words, profile: Profile, comparison: Comparison |
   const width = line.width && words.length(line.width);
 
   return [
+    profile.isContinuedTwice &&
+      msg`This line was continued twice from the same point. The two stretches are drawn end to end, so check the totals.`,
     withoutDistanceCount > 0 &&
       msg`${plural(withoutDistanceCount, { one: '# reading without distance', other: '# readings without distance' })}`,
     gapCount > 0 &&
-      msg`${plural(gapCount, { one: '# gap', other: '# gaps' })} where a reading is deleted or needs a newer app. The totals, and the heights past a gap, are incomplete.`,
+      msg`${plural(gapCount, { one: '# gap', other: '# gaps' })} where a reading is deleted or needs a newer version of the app. The totals, and the heights past a gap, are incomplete.`,
     gapCount > 0 && design && msg`Cut and fill stop at the first gap.`,
     design &&
       tiltedCount > 0 &&

@@ -27,6 +27,13 @@ export function describeLabel(words: Words, { labelType, labelText }: Label) {
   return `${words.t(LABEL_NAMES[labelType])} ${labelText}`.trim();
 }
 
+/** "Point 3 at 30 ft" */
+export function describePlace(words: Words, place: { number: number; station: Length | null }) {
+  const { number } = place;
+  const station = place.station && words.length(place.station);
+  return words.t(station ? msg`Point ${number} at ${station}` : msg`Point ${number}`);
+}
+
 export const FACE_NAMES: Record<Face, MessageDescriptor> = {
   back: msg`On its back`,
   leftEdge: msg`On its left edge`,
@@ -52,14 +59,18 @@ export function describeCalibration(
 export const describeSource = (words: Words, observation: Observed['observation']) =>
   observation.kind === 'phone' ? describeCalibration(words, observation) : words.t(msg`Typed`);
 
-/** A typed height: "6 in fall", "150 mm rise". */
+/** The size of a typed height, with its unit. Decimal feet stay so, since 0.15 ft is on no tape. */
+export function typedHeight(words: Words, { value, unit }: Length) {
+  const isOnTape = Number.isInteger(roundTo(value * (unit === 'm' ? 10_000 : 12 * 16), 6));
+  return isOnTape
+    ? words.tape({ value, unit })
+    : `${words.number(Math.abs(value), 6)} ${words.symbol(unit)}`;
+}
+
+/** "6 in fall", "150 mm rise". */
 export function describeRise(words: Words, rise: Length) {
   if (rise.value === 0) return words.t(msg`Level`);
-  // Decimal feet stay so, since 0.15 ft is on no tape.
-  const isOnTape = rise.unit === 'm' || Number.isInteger(roundTo(rise.value * 12 * 16, 6));
-  const height = isOnTape
-    ? words.tape(rise)
-    : words.length({ ...rise, value: Math.abs(rise.value) });
+  const height = typedHeight(words, rise);
   return words.t(rise.value < 0 ? msg`${height} fall` : msg`${height} rise`);
 }
 

@@ -7,6 +7,7 @@ import { isLimit } from '@/trade/targets/target';
 import type { Aspect, Verdict } from '@/trade/targets/verdict';
 import type { GradeFormat } from '@/trade/units';
 
+import { originName } from './published-limits';
 import type { Words } from './words';
 
 export const RULE_NAMES: Record<GradeRule['kind'], MessageDescriptor> = {
@@ -57,7 +58,8 @@ export function describeTarget(words: Words, target: Target) {
 }
 
 /** "Ramp or curb ramp · ADA 2010, 405.2". Empty for a rule that was typed. */
-export const describeOrigin = ({ origin }: GradeRule) => joinDetails(origin?.name, origin?.source);
+export const describeOrigin = (words: Words, { origin }: GradeRule) =>
+  joinDetails(origin && originName(words, origin), origin?.source);
 
 /** What a spelling was taken to mean: "1.04%", or for a ratio "1 in 2 = 50%". Empty for a percent. */
 export function echoGrade(words: Words, { percent, spelling }: SpelledGrade) {

@@ -1,13 +1,13 @@
 import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
 import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
 import { createLine } from '@/data/lines/lines';
-import { moveReading } from '@/data/lines/move-reading';
-import { addReading, replacePhoto } from '@/data/lines/readings';
+import { moveReading } from '@/data/lines/order';
+import { replacePhoto } from '@/data/lines/readings';
 import { addPreset, listPresets } from '@/data/presets';
 import { createProject, listProjects } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
-import { PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/sample-job';
 
 import type { Turn } from './history';
 import { jobLog } from './view';
@@ -48,13 +48,13 @@ export const USER_ACTIONS = {
   addProject: change((tx) => createProject(tx, { name: tx.newId() })),
   addLine: change(async (tx, { pick }) => {
     const project = pick((await listProjects(tx)).items);
-    if (project) await createLine(tx, { projectId: project.id });
+    if (project) await createLine(tx, { projectId: project.id, name: 'Another line' });
   }),
   addReading: change(async (tx, { phone, pick, ledger }) => {
     const project = pick((await listProjects(tx)).items);
     const projectId = (project ?? (await createProject(tx, { name: tx.newId() }))).id;
     const photo = pick([true, false]) ? await takePhoto(phone, tx.newId()) : null;
-    const { id } = await addReading(tx, { ...PLAIN_READING, projectId, takenAt: tx.now, photo });
+    const { id } = await addToProject(tx, { ...PLAIN_READING, projectId, takenAt: tx.now, photo });
     ledger.taken.push(id);
   }),
   editProject: editing('project', ['name', 'notes']),

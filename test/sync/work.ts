@@ -1,11 +1,11 @@
 import { deleteRecord } from '@/data/deleting/deletion';
-import { addReading, type NewReading } from '@/data/lines/readings';
+import type { NewReading } from '@/data/lines/readings';
 import { createProject } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import type { Stamped } from '@/records/record';
 import type { FieldsOf, RecordType } from '@/records/record-types';
 import { photoFile } from '@/records/types/photo';
-import { PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/sample-job';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 
 import { openPhone, type Phone, syncAll } from './phone';
@@ -24,7 +24,7 @@ export async function takePhoto({ files }: Phone, id: string) {
 
 export const saveReading = (phone: Phone, projectId: string, fields: Partial<NewReading> = {}) =>
   phone.store.write((tx) =>
-    addReading(tx, { ...PLAIN_READING, projectId, takenAt: tx.now, ...fields }),
+    addToProject(tx, { ...PLAIN_READING, projectId, takenAt: tx.now, ...fields }),
   );
 
 export const edit = <Type extends RecordType>(

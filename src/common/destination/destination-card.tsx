@@ -1,9 +1,11 @@
+import { msg } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { useStore } from '@/common/data/store-provider';
 import { useGate } from '@/common/purchase/gate';
 import { joinDetails } from '@/records/fields/text';
-import { formatLength } from '@/trade/length';
 import { Card } from '@/ui/card';
 import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
@@ -12,24 +14,26 @@ import { useWords } from '@/ui/words';
 import { describeLabel } from '@/words/readings';
 import type { Words } from '@/words/words';
 
-import type { Destination } from './destination';
-import { DestinationSheet } from './destination-sheet';
-import { useDestination } from './use-destination';
+import { type Choice, type Destination, startProject } from './destination';
+import { LineSheet } from './line-sheet';
+import { useChooseDestination, useDestination } from './use-destination';
 
 const NO_BREAK = '\u00A0';
 
 function describeNext(words: Words, { next }: Destination) {
-  if (!next) return 'line complete';
+  if (!next) return words.t(msg`line complete`);
+  const { number } = next;
   const label = describeLabel(words, next.fields);
-  const place = next.station ? ` at ${formatLength(next.station).replace(' ', NO_BREAK)}` : '';
-  if (label) return `next: ${label}${place}`;
-  return place ? `next point${place}` : `next: point ${next.number}`;
+  const station = next.station && words.length(next.station).replace(' ', NO_BREAK);
+  if (label) return words.t(station ? msg`next: ${label} at ${station}` : msg`next: ${label}`);
+  return words.t(station ? msg`next point at ${station}` : msg`next: point ${number}`);
 }
 
-function describeLine(words: Words, destination: Destination) {
+/** "North drain · next point at 30 ft" */
+export function describeLine(words: Words, destination: Destination) {
   const line = destination.line ?? destination.newLine;
-  if (!line) return 'First reading';
-  return joinDetails(line.name || 'New line', describeNext(words, destination));
+  if (!line) return words.t(msg`First reading`);
+  return joinDetails(line.name || words.t(msg`New line`), describeNext(words, destination));
 }
 
 interface Props {
@@ -40,6 +44,7 @@ interface Props {
 
 /** Says where the next reading goes, and changes that on a tap. */
 export function DestinationPicker({ destination, gate }: Props) {
+  const { t } = useLingui();
   const words = useWords();
   const [isOpen, setOpen] = useState(false);
   const { name } = destination.project;
@@ -49,7 +54,7 @@ export function DestinationPicker({ destination, gate }: Props) {
   return (
     <>
       <Tappable
-        accessibilityHint="Chooses the project and line"
+        accessibilityHint={t`Chooses the project and line`}
         onPress={() => (gate ? gate(open) : open())}
       >
         <Card style={styles.card}>
@@ -68,6 +73,36 @@ export function DestinationPicker({ destination, gate }: Props) {
       </Tappable>
       {isOpen && <DestinationSheet destination={destination} onClose={() => setOpen(false)} />}
     </>
+  );
+}
+
+export function DestinationSheet({
+  destination,
+  onClose,
+}: {
+  destination: Destination;
+  onClose: () => void;
+}) {
+  const { t } = useLingui();
+  const store = useStore();
+  const chooseDestination = useChooseDestination();
+  const { project, line } = destination;
+
+  async function choose(choice: Partial<Choice>) {
+    if (await chooseDestination({ projectId: project.id, ...choice })) onClose();
+  }
+
+  return (
+    <LineSheet
+      title={t`Save to`}
+      project={project}
+      lineId={line?.id}
+      onPickProject={({ id }) => choose({ projectId: id })}
+      onNewProject={(name) => startProject(store, { name }).then(onClose)}
+      onPickLine={({ id }) => choose({ lineId: id })}
+      onNewLine={(name) => choose({ newLine: { name, repeatsLineId: null } })}
+      onClose={onClose}
+    />
   );
 }
 

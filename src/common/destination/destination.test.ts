@@ -1,14 +1,18 @@
-import { saveReading } from '@/common/saving/save-reading';
 import { deleteRecord } from '@/data/deleting/deletion';
 import { lineReadings } from '@/data/lines/line-readings';
 import { listProjects } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
+import { NO_LIMITS, targetSchema } from '@/records/fields/target';
+import { localValue } from '@/records/local/local-value';
 import { along } from '@test/observations';
+import { openTestProject } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 import { PLAIN_READING } from '@test/sample-job';
+import { design, m } from '@test/surveyed-line';
+import { english } from '@test/words';
 
-import { findDestination, isNewVisit, lastChoice } from './destination';
-import { startProject } from './start-project';
+import { findDestination, isNewVisit, lastChoice, startProject, surveyLimits } from './destination';
+import { saveReading } from './save-reading';
 
 const HOUR_MS = 3_600_000;
 const feet = (value) => ({ value, unit: 'ft' });
@@ -21,7 +25,7 @@ async function setUp() {
   async function save(fields = {}) {
     const place = await destination();
     const reading = { ...PLAIN_READING, takenAt: clock.now(), ...place?.next?.fields, ...fields };
-    return saveReading(store, place ?? { newProject: 'Lot 12' }, reading);
+    return saveReading(store, english, place ?? { newProject: 'Lot 12' }, reading);
   }
   const repeat = ({ projectId, lineId }) =>
     store.local.set(lastChoice, { projectId, newLine: { name: 'After', repeatsLineId: lineId } });
@@ -144,8 +148,51 @@ test('a failure at any write of the first save leaves nothing behind', async () 
 test('once the chosen project is deleted, another is only suggested', async () => {
   const { store, save, destination } = await setUp();
   const { id, ...reading } = await save();
-  const { projectId } = await saveReading(store, { newProject: 'Lot 13' }, reading);
+  const { projectId } = await saveReading(store, english, { newProject: 'Lot 13' }, reading);
   await store.write((tx) => deleteRecord(tx, 'project', projectId));
 
   expect(await destination()).toMatchObject({ project: { name: 'Lot 12' }, isChosen: false });
+});
+
+test('a metre line stays in metres after a blank distance, and the next job owes it nothing', async () => {
+  const { store, save, destination } = await setUp();
+  await save({ distanceFromPrev: m(5) });
+  await save({ distanceFromPrev: null });
+  expect((await destination()).unit).toBe('m');
+
+  await save({ distanceFromPrev: m(5) });
+  await startProject(store, { name: 'Lot 13' });
+  expect(await destination()).toMatchObject({
+    unit: null,
+    next: { fields: { distanceFromPrev: null } },
+  });
+});
+
+test('limits set in Survey go to the lines of their own project, and to no other', async () => {
+  const { store, save, destination } = await setUp();
+  const limits = along(design('atMost', 5));
+  await store.local.set(surveyLimits, { projectId: null, limits });
+  const { projectId } = await save();
+  await store.local.set(lastChoice, { projectId, newLine: { name: '', repeatsLineId: null } });
+  await save();
+  expect((await destination()).line).toMatchObject({ name: 'Line 2', limits });
+
+  await startProject(store, { name: 'Lot 13' });
+  expect((await destination()).limits).toEqual(NO_LIMITS);
+  await store.local.set(lastChoice, { projectId });
+  expect((await destination()).limits).toEqual(limits);
+});
+
+test('the limit that version 1 kept on the phone goes to the line being surveyed', async () => {
+  const { store, act, add } = await openTestProject();
+  const running = design('atMost', 5);
+  await add('a');
+  await act((tx) =>
+    store.local.setIn(tx, localValue('runningLimit', targetSchema, running), running),
+  );
+
+  const before = await findDestination(store);
+  expect(before.limits).toEqual(along(running));
+  await saveReading(store, english, before, { ...PLAIN_READING, takenAt: 0 });
+  expect((await findDestination(store)).line.limits).toEqual(along(running));
 });

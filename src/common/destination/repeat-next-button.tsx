@@ -1,27 +1,25 @@
-import { useStoreQuery } from '@/common/data/use-store-query';
-import { listLines } from '@/data/lines/lines';
+import { useLingui } from '@lingui/react/macro';
+
+import { useLiveQuery } from '@/common/data/queries';
+import { nextRepeat } from '@/data/lines/repeats';
 import type { Line } from '@/records/types/line';
 import { Button } from '@/ui/button';
 
-import { nextToRepeat } from './next-to-repeat';
 import { useChooseDestination } from './use-destination';
-import { repeatOf } from './use-survey-into';
 
 /** Goes on from a repeat that is complete, without a trip back to the project. */
 export function RepeatNextButton({ completed }: { completed: Line }) {
-  const { projectId } = completed;
+  const { t } = useLingui();
   const choose = useChooseDestination();
-  const { data: lines = [] } = useStoreQuery(['linesToRepeat', projectId], ['line'], (store) =>
-    listLines(store, projectId),
-  );
-  const line = nextToRepeat(lines, completed);
-  if (!line) return null;
+  const { data: repeat } = useLiveQuery(nextRepeat, completed);
+  if (!repeat) return null;
+  const { name, line } = repeat;
 
   return (
     <Button
-      label={`Repeat ${line.name}`}
+      label={t`Repeat ${name}`}
       size="glove"
-      onPress={() => void choose({ projectId, newLine: repeatOf(line) })}
+      onPress={() => void choose({ projectId: line.projectId, repeats: line })}
     />
   );
 }

@@ -1,13 +1,17 @@
+import { useLingui } from '@lingui/react/macro';
 import { useController, useWatch } from 'react-hook-form';
 
+import { useLiveQuery } from '@/common/data/queries';
 import { PhotoField } from '@/common/photos/photo-field';
 import { PhotoLink } from '@/common/photos/photo-link';
 import type { Picture } from '@/common/photos/picture';
+import { recentLabels } from '@/data/lines/reading-list';
 import { readingFieldsSchema } from '@/records/types/reading';
 import { Chip } from '@/ui/chip';
 import { FormTextField } from '@/ui/form-text-field';
 import { Section } from '@/ui/section';
 import { Inline } from '@/ui/stack';
+import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { LABEL_NAMES } from '@/words/readings';
 
@@ -23,6 +27,7 @@ interface Props {
 
 /** What the user says of a reading, both when saving it and later. */
 export function DetailFields({ form, onKeep }: Props) {
+  const { t } = useLingui();
   const words = useWords();
   const { control, getValues, setValue } = form;
   const { value: labelType, onChange: setLabelType } = useController({
@@ -41,8 +46,8 @@ export function DetailFields({ form, onKeep }: Props) {
   return (
     <>
       {!entry && <DistanceField form={form} />}
-      <Section title="Label">
-        <Inline wrap role="radiogroup" aria-label="Label type">
+      <Section title={t`Label`}>
+        <Inline wrap role="radiogroup" aria-label={t`Label type`}>
           {readingFieldsSchema.shape.labelType.options.map((type) => (
             <Chip
               key={type}
@@ -57,11 +62,12 @@ export function DetailFields({ form, onKeep }: Props) {
           <FormTextField
             control={control}
             name="labelText"
-            label="Custom label text"
+            label={t`Custom label text`}
             hideLabel
-            placeholder={labelType === 'custom' ? 'Name this point' : 'Name or number (optional)'}
+            placeholder={labelType === 'custom' ? t`Name this point` : t`Name or number (optional)`}
           />
         )}
+        {(labelType === 'none' || labelType === 'custom') && <RecentLabels form={form} />}
       </Section>
       <PhotoField
         picture={picture}
@@ -69,7 +75,33 @@ export function DetailFields({ form, onKeep }: Props) {
         onLeave={keep}
         onChange={setPicture}
       />
-      <FormTextField control={control} name="note" label="Note" multiline />
+      <FormTextField control={control} name="note" label={t`Note`} multiline />
     </>
+  );
+}
+
+function RecentLabels({ form: { control, setValue } }: Pick<Props, 'form'>) {
+  const { t } = useLingui();
+  const { data: labels } = useLiveQuery(recentLabels);
+  const [labelType, labelText] = useWatch({ control, name: ['labelType', 'labelText'] });
+  if (!labels?.length) return null;
+
+  function choose(label: string) {
+    setValue('labelType', 'custom', { shouldDirty: true });
+    setValue('labelText', label, { shouldDirty: true });
+  }
+
+  return (
+    <Inline wrap role="radiogroup" aria-label={t`Used lately`}>
+      <Text variant="caption" tone="muted">{t`Used lately`}</Text>
+      {labels.map((label) => (
+        <Chip
+          key={label}
+          label={label}
+          selected={labelType === 'custom' && label === labelText}
+          onPress={() => choose(label)}
+        />
+      ))}
+    </Inline>
   );
 }

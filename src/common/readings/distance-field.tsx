@@ -1,3 +1,4 @@
+import { useLingui } from '@lingui/react/macro';
 import { useController } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 
@@ -7,24 +8,26 @@ import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTextControl } from '@/ui/use-text-control';
+import { useWords } from '@/ui/words';
 
 import type { ReadingForm } from './use-reading-form';
 
-const LABEL = 'Distance from the previous point';
-const UNITS = lengthUnitSchema.options.map((value) => ({ value, label: value }));
-
 export function DistanceField({ form: { control } }: { form: ReadingForm }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const label = t`Distance from the previous point`;
+  const units = lengthUnitSchema.options.map((value) => ({ value, label: words.symbol(value) }));
   const { value: unit, onChange } = useController({ control, name: 'unit' }).field;
 
   return (
     <Stack gap="xs">
       <Text variant="label" tone="muted">
-        {LABEL}
+        {label}
       </Text>
       <Inline style={styles.row}>
         <View style={styles.number}>
           <LengthField
-            label={LABEL}
+            label={label}
             hideLabel
             hideUnit
             unit={unit}
@@ -32,7 +35,7 @@ export function DistanceField({ form: { control } }: { form: ReadingForm }) {
             {...useTextControl(control, 'distance')}
           />
         </View>
-        <Segmented label="Unit" compact options={UNITS} value={unit} onChange={onChange} />
+        <Segmented label="Unit" compact options={units} value={unit} onChange={onChange} />
       </Inline>
     </Stack>
   );

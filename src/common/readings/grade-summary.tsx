@@ -92,7 +92,7 @@ function Standing({ reading, limits, aspect, title }: Props & { aspect: Aspect; 
   const rule = describeRule(words, target.rule);
   const detail = joinDetails(
     aspect !== 'running' && t`Limit: ${rule}`,
-    describeOrigin(target.rule),
+    describeOrigin(words, target.rule),
   );
   const isUntrusted = !verdict && slopesOf(reading)[aspect] !== null;
 

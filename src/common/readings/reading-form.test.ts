@@ -1,7 +1,7 @@
 import { slopesOf } from '@/trade/targets/verdict';
 import { english } from '@test/words';
 
-import { changedDetails, formSchema, formTextOf } from './reading-form';
+import { changedFields, formSchema, formTextOf } from './reading-form';
 
 function submit(typed, setting = {}) {
   const text = { ...formTextOf({}, 'ft', english), ...typed };
@@ -57,10 +57,23 @@ test('the first reading needs a project name', () => {
 });
 
 test('an edit writes only what was touched', () => {
-  const { details } = submit({ distance: '5', unit: 'm', note: 'Soft ground' });
+  const values = submit({ distance: '5', unit: 'm', note: 'Soft ground' });
 
-  expect(changedDetails(details, { note: true })).toEqual({ note: 'Soft ground' });
-  expect(changedDetails(details, { unit: true })).toEqual({
+  expect(changedFields(values, { note: true })).toEqual({ note: 'Soft ground' });
+  expect(changedFields(values, { unit: true })).toEqual({
     distanceFromPrev: { value: 5, unit: 'm' },
   });
+});
+
+test.each([
+  { entry: 'grade', grade: '1/8 in/ft', cross: '2.09', crossSide: 'right' },
+  { entry: 'grade', grade: '1 in 82', direction: 'uphill' },
+  { entry: 'height', height: '6 in', distance: '10' },
+  { entry: 'height', height: '0.15', distance: '10' },
+  { entry: 'height', height: '12.5 mm', distance: '1', unit: 'm', direction: 'uphill' },
+])('%j comes back into its fields unchanged, in any display unit', (text) => {
+  const { typed, details } = submit(text);
+  const reopened = formTextOf({ observation: typed, ...details }, 'ft', english);
+
+  expect(submit(reopened, { gradeUnit: 'degree' }).typed).toEqual(typed);
 });

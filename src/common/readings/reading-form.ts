@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { pictureSchema } from '@/common/photos/picture';
 import { type LengthUnit, lengthUnitSchema } from '@/records/fields/length';
+import type { Observation } from '@/records/fields/observation';
 import { type GradeUnit, MAX_GRADE_PERCENT } from '@/records/fields/target';
 import { nameSchema } from '@/records/fields/text';
 import { type Reading, readingFieldsSchema } from '@/records/types/reading';
@@ -10,6 +11,7 @@ import { numberSchemas } from '@/trade/typing/number-schemas';
 import { signedPercent } from '@/trade/typing/parse-grade';
 import type { DecimalSeparator } from '@/trade/typing/parsed';
 import { directionTyped } from '@/trade/typing/sign';
+import { typedHeight } from '@/words/readings';
 import type { Words } from '@/words/words';
 
 const { labelType, labelText, note, photoId } = readingFieldsSchema.shape;
@@ -22,6 +24,9 @@ export const formTextSchema = z.object({
   grade: z.string(),
   height: z.string(),
   direction: z.enum(['uphill', 'downhill']),
+  cross: z.string().default(''),
+  /** The side that the cross slope falls to. */
+  crossSide: z.enum(['left', 'right']).default('left'),
   distance: z.string(),
   unit: lengthUnitSchema,
   labelType,
@@ -32,17 +37,49 @@ export const formTextSchema = z.object({
 });
 export type FormText = z.infer<typeof formTextSchema>;
 
+/** A typed observation goes back into the fields that it came from, each with its own unit. */
+function typedTextOf(words: Words, observation?: Observation): Partial<FormText> {
+  const directionOf = (slope: number) => (slope > 0 ? 'uphill' : 'downhill');
+  if (observation?.kind === 'rise') {
+    const { rise } = observation;
+    return {
+      entry: 'height',
+      height: typedHeight(words, rise),
+      direction: directionOf(rise.value),
+    };
+  }
+  if (observation?.kind !== 'grade') return {};
+
+  const { grade, crossSlope } = observation;
+  const spell = ({ percent, spelling }: typeof grade) =>
+    spelling ? words.spelling(spelling) : `${words.number(Math.abs(percent), 4)}%`;
+  return {
+    entry: 'grade',
+    grade: spell(grade),
+    direction: directionOf(grade.percent),
+    cross: crossSlope ? spell(crossSlope) : '',
+    crossSide: crossSlope && crossSlope.percent < 0 ? 'right' : 'left',
+  };
+}
+
 export function formTextOf(reading: Partial<Reading>, unit: LengthUnit, words: Words): FormText {
-  const {
-    distanceFromPrev = null,
-    labelType = 'none',
-    labelText = '',
-    note = '',
-    photoId = null,
-  } = reading;
-  const distance = words.lengthText(distanceFromPrev, unit);
-  const blank = { projectName: '', entry: null, grade: '', height: '', picture: null };
-  return { ...blank, direction: 'downhill', distance, unit, labelType, labelText, note, photoId };
+  return {
+    projectName: '',
+    entry: null,
+    grade: '',
+    height: '',
+    direction: 'downhill',
+    cross: '',
+    crossSide: 'left',
+    ...typedTextOf(words, reading.observation),
+    distance: words.lengthText(reading.distanceFromPrev ?? null, unit),
+    unit,
+    labelType: reading.labelType ?? 'none',
+    labelText: reading.labelText ?? '',
+    note: reading.note ?? '',
+    photoId: reading.photoId ?? null,
+    picture: null,
+  };
 }
 
 interface Setting {
@@ -63,19 +100,24 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
     .extend({
       projectName: needsProject ? nameSchema : z.string(),
       grade: text.entry === 'grade' ? numbers.grade : unused,
+      cross: text.entry === 'grade' ? numbers.optionalGrade : unused,
+      crossSide: formTextSchema.shape.crossSide.unwrap(),
       height: isHeight ? numbers.length : unused,
       distance: isHeight ? numbers.distance : numbers.optionalDistance,
       labelText: text.labelType === 'none' ? z.string().transform(() => '') : labelText,
       note,
     })
-    .transform(({ grade, height, direction, distance, ...form }) => ({
+    .transform(({ grade, cross, height, direction, distance, ...form }) => ({
       projectName: form.projectName,
       picture: form.picture,
       typed: grade
         ? {
             kind: 'grade' as const,
             grade: { percent: signedPercent(grade, direction), spelling: grade.grade.spelling },
-            crossSlope: null,
+            crossSlope: cross && {
+              percent: signedPercent(cross, form.crossSide === 'left' ? 'uphill' : 'downhill'),
+              spelling: cross.grade.spelling,
+            },
           }
         : height && {
             kind: 'rise' as const,
@@ -101,11 +143,14 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
 
 export type FormValues = z.output<ReturnType<typeof formSchema>>;
 
+const TYPED_FIELDS = ['entry', 'grade', 'height', 'direction', 'cross', 'crossSide'] as const;
+
 /** Only what the user changed, so that saving cannot undo another phone's edit of the rest. */
-export const changedDetails = (
-  { distanceFromPrev, labelType, labelText, note }: FormValues['details'],
+export const changedFields = (
+  { typed, details: { distanceFromPrev, labelType, labelText, note } }: FormValues,
   dirty: Partial<Record<keyof FormText, unknown>>,
 ): Partial<Reading> => ({
+  ...(typed && TYPED_FIELDS.some((name) => dirty[name]) ? { observation: typed } : {}),
   ...(dirty.distance || dirty.unit ? { distanceFromPrev } : {}),
   ...(dirty.labelType || dirty.labelText ? { labelType, labelText } : {}),
   ...(dirty.note ? { note } : {}),

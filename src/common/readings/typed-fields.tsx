@@ -1,74 +1,132 @@
-import { useWatch } from 'react-hook-form';
+import { useLingui } from '@lingui/react/macro';
 
+import { useLocalValue } from '@/common/data/use-local-value';
 import { GradeField } from '@/common/fields/grade-field';
 import { LengthField } from '@/common/fields/length-field';
-import { useDecimalSeparator, useGradeFormat } from '@/common/fields/use-formats';
-import { formatExactGrade } from '@/trade/format-grade';
-import { slopesOf } from '@/trade/targets/verdict';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import type { Limits } from '@/records/fields/target';
+import { settings } from '@/records/local/settings';
+import { checksOf, worstOf } from '@/trade/targets/verdict';
 import { directionTyped, withoutSign } from '@/trade/typing/sign';
+import { Badge } from '@/ui/badge';
 import { Segmented } from '@/ui/segmented';
-import { Stack } from '@/ui/stack';
+import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTextControl } from '@/ui/use-text-control';
+import { useWords } from '@/ui/words';
+import { readingFigure } from '@/words/readings';
+import { describeVerdict, DIRECTION_NAMES } from '@/words/targets';
 
 import { DistanceField } from './distance-field';
-import { formSchema, type FormText } from './reading-form';
-import type { ReadingForm } from './use-reading-form';
+import type { FormText } from './reading-form';
+import { type ReadingForm, useFormValues } from './use-reading-form';
+import { VERDICT_TONES } from './verdict-tones';
 
-const ENTRIES = [
-  { value: 'grade', label: 'Grade' },
-  { value: 'height', label: 'Rise or fall' },
-] as const;
+const DIRTY = { shouldDirty: true };
 
-const DIRECTIONS = [
-  { value: 'uphill', label: 'Uphill' },
-  { value: 'downhill', label: 'Downhill' },
-] as const;
+// A typed sign outranks the switch beside it, so the switch takes it away.
+const directionOf = (text: FormText) =>
+  directionTyped(text[text.entry ?? 'grade']) ?? text.direction;
 
-/** A grade, or a rise or fall over a distance, from a laser or a string line. */
-export function TypedFields({ form }: { form: ReadingForm }) {
-  const { control, setValue } = form;
-  const text = useWatch({ control, compute: (all: FormText) => all });
-  const fields = {
-    grade: useTextControl(control, 'grade'),
-    height: useTextControl(control, 'height'),
-  };
-  const { unit: gradeUnit } = useGradeFormat();
-  const setting = { gradeUnit, separator: useDecimalSeparator(), needsProject: false };
-  const { data } = formSchema(text, setting).safeParse(text);
-  const percent = data?.typed
-    ? slopesOf({ observation: data.typed, ...data.details }).running
-    : null;
-  const entry = text.entry ?? 'grade';
+function sideOf({ cross, crossSide }: FormText) {
+  const typed = directionTyped(cross);
+  return typed ? ({ uphill: 'left', downhill: 'right' } as const)[typed] : crossSide;
+}
 
-  /** A typed sign outranks the switch, so the switch takes it away. */
-  function setDirection(direction: FormText['direction']) {
-    setValue('direction', direction, { shouldDirty: true });
-    fields[entry].onChangeText(withoutSign(text[entry]));
-  }
+function setDirection({ getValues, setValue }: ReadingForm, direction: FormText['direction']) {
+  const name = getValues('entry') ?? 'grade';
+  setValue(name, withoutSign(getValues(name)), DIRTY);
+  setValue('direction', direction, DIRTY);
+}
+
+function setSide({ getValues, setValue }: ReadingForm, side: FormText['crossSide']) {
+  setValue('cross', withoutSign(getValues('cross')), DIRTY);
+  setValue('crossSide', side, DIRTY);
+}
+
+/** As if it had been taken facing the other way along the line. */
+export function flipTyped(form: ReadingForm) {
+  const text = form.getValues();
+  setDirection(form, directionOf(text) === 'uphill' ? 'downhill' : 'uphill');
+  setSide(form, sideOf(text) === 'left' ? 'right' : 'left');
+}
+
+interface Props {
+  form: ReadingForm;
+  /** Those that the reading is held to. */
+  limits: Limits;
+  /** The screen shows the grade and its verdict elsewhere. */
+  hideOutcome?: boolean;
+}
+
+/** A grade, or a rise or fall over a distance, from a laser, a string line or a long level. */
+export function TypedFields({ form, limits, hideOutcome }: Props) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { unit } = useGradeFormat();
+  const [showCrossSlope] = useLocalValue(settings.showCrossSlope);
+  const { text, values } = useFormValues(form);
+  const grade = useTextControl(form.control, 'grade');
+  const height = useTextControl(form.control, 'height');
+  const cross = useTextControl(form.control, 'cross');
+
+  const isHeight = text.entry === 'height';
+  const hasCross = Boolean(text.cross || form.formState.defaultValues?.cross);
+  const asksCross =
+    !isHeight && (showCrossSlope || hasCross || (limits.cross ?? limits.steepest) !== null);
+  const reading = !hideOutcome && values?.typed && { observation: values.typed, ...values.details };
+  const figure = reading && isHeight && readingFigure(words, reading, { unit, limits });
+  const verdict = reading && worstOf(checksOf(reading, limits));
 
   return (
     <Stack>
       <Segmented
-        label="What you measured"
-        options={ENTRIES}
-        value={entry}
-        onChange={(next) => setValue('entry', next, { shouldDirty: true })}
+        label={t`What you measured`}
+        options={
+          [
+            { value: 'grade', label: t`Grade` },
+            { value: 'height', label: t`Rise or fall` },
+          ] as const
+        }
+        value={text.entry ?? 'grade'}
+        onChange={(next) => form.setValue('entry', next, DIRTY)}
       />
-      {entry === 'grade' ? (
-        <GradeField label="Grade" {...fields.grade} />
+      {isHeight ? (
+        <LengthField label={t`Rise or fall`} unit={text.unit} signed {...height} />
       ) : (
-        <LengthField label="Rise or fall" unit={text.unit} signed {...fields.height} />
+        <GradeField label={t`Grade`} {...grade} />
       )}
       <Segmented
-        label="Direction"
-        options={DIRECTIONS}
-        value={directionTyped(text[entry]) ?? text.direction}
-        onChange={setDirection}
+        label={t`Direction`}
+        options={(['uphill', 'downhill'] as const).map((value) => ({
+          value,
+          label: t(DIRECTION_NAMES[value]),
+        }))}
+        value={directionOf(text)}
+        onChange={(direction) => setDirection(form, direction)}
       />
+      {asksCross && <GradeField label={t`Cross slope`} {...cross} />}
+      {asksCross && hasCross && (
+        <Segmented
+          label={t`Side that it falls to`}
+          options={
+            [
+              { value: 'left', label: t`Falls left` },
+              { value: 'right', label: t`Falls right` },
+            ] as const
+          }
+          value={sideOf(text)}
+          onChange={(side) => setSide(form, side)}
+        />
+      )}
       <DistanceField form={form} />
-      {entry === 'height' && percent !== null && (
-        <Text variant="strong">That is a grade of {formatExactGrade(percent, gradeUnit)}</Text>
+      {Boolean(figure || verdict) && (
+        <Inline wrap>
+          {!!figure && <Text variant="strong">{t`That is a grade of ${figure}`}</Text>}
+          {!!verdict && (
+            <Badge label={describeVerdict(words, verdict)} tone={VERDICT_TONES[verdict]} />
+          )}
+        </Inline>
       )}
     </Stack>
   );

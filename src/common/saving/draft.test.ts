@@ -1,3 +1,4 @@
+import { saveReading } from '@/common/destination/save-reading';
 import { pictureFile } from '@/common/photos/picture';
 import { formTextOf } from '@/common/readings/reading-form';
 import { photoFile } from '@/records/types/photo';
@@ -7,16 +8,16 @@ import { PLAIN_READING } from '@test/sample-job';
 import { createCameraStandIn } from '@test/stand-ins/camera';
 import { createFilesStandIn } from '@test/stand-ins/files';
 import { createImagesStandIn } from '@test/stand-ins/images';
+import { english } from '@test/words';
 
 import { keepDraft, keptDraft, recoverDraft } from './draft';
-import { saveReading } from './save-reading';
 
 const BYTES = new Uint8Array([1, 2, 3]);
 const taken = { ...PLAIN_READING, takenAt: 1000, observation: measured(-1.5), limits: along(null) };
 const draft = {
   readingId: 'r1',
   taken,
-  text: { ...formTextOf({}, 'ft', '.'), distance: '2..5' },
+  text: { ...formTextOf({}, 'ft', english), distance: '2..5' },
 };
 
 async function setUp() {
@@ -65,7 +66,7 @@ test('a launch forgets a draft that was saved, and removes only files with no re
   const report = { folder: 'cache', name: 'Lot 12 2027-01-07.pdf' };
   await files.write(report, BYTES);
   const photo = { id: 'saved', width: 4, height: 4, bandHeight: 1, band: null };
-  await saveReading(store, { newProject: 'Lot 12' }, { ...taken, id: 'r1', photo });
+  await saveReading(store, english, { newProject: 'Lot 12' }, { ...taken, id: 'r1', photo });
 
   expect(await launch()).toBeNull();
   expect(store.local.get(keptDraft)).toBeNull();

@@ -5,18 +5,21 @@ import { useStore } from '@/common/data/store-provider';
 import { useWrite } from '@/common/data/use-write';
 import { type Destination, findDestination } from '@/common/destination/destination';
 import { RepeatNextButton } from '@/common/destination/repeat-next-button';
+import { saveReading } from '@/common/destination/save-reading';
 import { useConfirmLine, useDestination } from '@/common/destination/use-destination';
+import { useDestinationLimits } from '@/common/destination/use-limits';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import type { Feed } from '@/common/live/feed';
 import { useGate } from '@/common/purchase/gate';
 import { useServices } from '@/common/services';
 import { deleteRecord } from '@/data/deleting/deletion';
 import type { Length } from '@/records/fields/length';
-import type { Limits } from '@/records/fields/target';
+import { type Limits, NO_LIMITS } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Capture } from '@/sensor/capture';
 import type { Slope } from '@/sensor/slope';
 import { lengthIn } from '@/trade/length';
+import { limitsOver } from '@/trade/targets/target';
 import { checksOf } from '@/trade/targets/verdict';
 import { Button } from '@/ui/button';
 import { useToast } from '@/ui/toast';
@@ -27,13 +30,13 @@ import { readingFigure } from '@/words/readings';
 
 import type { SaveSheetProps } from './save-form';
 import type { Save, Task } from './save-machine';
-import { saveReading } from './save-reading';
 import { SaveSheet } from './save-sheet';
-import { limitsOver, takenFrom, toBeTyped } from './taken';
+import { takenFrom, toBeTyped } from './taken';
 import { useSaver, useSaveState } from './use-saver';
 
 interface Options extends Partial<Pick<Task, 'verdictOf' | 'isReady'>> {
-  limits: Limits;
+  /** The screen's own, over those of the line. */
+  limits?: Limits;
   /** In place of the line's own, such as the length of the pipe being laid. */
   spacing?: Length | null;
   /** Answers a `read`. */
@@ -59,7 +62,10 @@ function stepAt(destination: Destination | null | undefined, spacing?: Length | 
 }
 
 /** Saves captures, and typed grades, as readings on the line being surveyed. Render `sheet`. */
-export function useLineSaver(feed: Feed, { limits: own, spacing, onRead, ...task }: Options) {
+export function useLineSaver(
+  feed: Feed,
+  { limits: own = NO_LIMITS, spacing, onRead, ...task }: Options = {},
+) {
   const { t } = useLingui();
   const words = useWords();
   const store = useStore();
@@ -71,7 +77,7 @@ export function useLineSaver(feed: Feed, { limits: own, spacing, onRead, ...task
   const toast = useToast();
   const [form, setForm] = useState<SaveSheetProps | null>(null);
   const { data: destination } = useDestination();
-  const limits = limitsOver(own, (destination?.line ?? destination?.original)?.limits);
+  const limits = limitsOver(own, useDestinationLimits().limits);
 
   const figureOf = (slope: Slope) => readingFigure(words, observedOf(slope), { unit, limits });
   const outcomeOf = (slope: Slope) => describeOutcome(words, observedOf(slope), limits, unit);
@@ -99,7 +105,7 @@ export function useLineSaver(feed: Feed, { limits: own, spacing, onRead, ...task
     const confirmed = found && step && (await confirmLine(found));
     if (!confirmed) return false;
 
-    const saved = await saveReading(store, confirmed, {
+    const saved = await saveReading(store, words, confirmed, {
       ...takenFrom(clock, save, own),
       ...step.fields,
       note: '',
@@ -140,6 +146,7 @@ export function useLineSaver(feed: Feed, { limits: own, spacing, onRead, ...task
   return {
     ...saver,
     destination,
+    limits,
     /** Null until there is a line to go on with. */
     step: stepAt(destination, spacing),
     openTyped,

@@ -4,6 +4,7 @@ import { useStore } from '@/common/data/store-provider';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import type { Destination } from '@/common/destination/destination';
 import { DestinationPicker } from '@/common/destination/destination-card';
+import { useDestinationLimits } from '@/common/destination/use-limits';
 import { useIsTakingPicture } from '@/common/photos/photo-field';
 import { DetailFields } from '@/common/readings/detail-fields';
 import { GradeSummary } from '@/common/readings/grade-summary';
@@ -12,6 +13,7 @@ import { TypedFields } from '@/common/readings/typed-fields';
 import { useReadingForm } from '@/common/readings/use-reading-form';
 import { useServices } from '@/common/services';
 import type { Length } from '@/records/fields/length';
+import { limitsOver } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
 import { FormTextField } from '@/ui/form-text-field';
@@ -20,7 +22,7 @@ import { Notice } from '@/ui/notice';
 import { Sheet } from '@/ui/sheet';
 
 import { dropDraft, keepDraft } from './draft';
-import { limitsOver, type Taken } from './taken';
+import type { Taken } from './taken';
 import { useSubmitReading } from './use-submit-reading';
 
 export interface SaveSheetProps {
@@ -51,12 +53,13 @@ export function SaveForm({
   const isTakingPicture = useIsTakingPicture();
   const { submit, darkroom } = useSubmitReading(readingId, taken, destination);
   const { observation } = taken;
-  const limits = limitsOver(taken.limits, (destination?.line ?? destination?.original)?.limits);
+  const limits = limitsOver(taken.limits, useDestinationLimits().limits);
   const offered =
     spacing && !destination?.original ? { distanceFromPrev: spacing } : destination?.next?.fields;
   const form = useReadingForm(offered ?? {}, {
     recovered,
     entry: observation ? null : 'grade',
+    unit: destination?.unit,
     needsProject: !destination,
   });
   const { isDirty } = useFormState({ control: form.control });
@@ -97,7 +100,7 @@ export function SaveForm({
         {observation ? (
           <GradeSummary reading={{ observation }} limits={limits} brief />
         ) : (
-          <TypedFields form={form} />
+          <TypedFields form={form} limits={limits} />
         )}
         {destination ? (
           <DestinationPicker destination={destination} />

@@ -26,10 +26,3 @@ export const takenFrom = (clock: Clock, { capture, takenAt }: Captured, limits: 
   takenAt: Math.floor(takenAt),
   observation: { kind: 'phone' as const, ...capture },
 });
-
-/** The line's limits fill in for those that the screen does not set. */
-export const limitsOver = (screen: Limits | null, line?: Limits): Limits => ({
-  running: screen?.running ?? line?.running ?? null,
-  cross: screen?.cross ?? line?.cross ?? null,
-  steepest: screen?.steepest ?? line?.steepest ?? null,
-});

@@ -1,16 +1,18 @@
 import { useStore } from '@/common/data/store-provider';
 import { type Destination, findDestination } from '@/common/destination/destination';
+import { saveReading } from '@/common/destination/save-reading';
 import { useConfirmLine } from '@/common/destination/use-destination';
 import { PHOTO_FAILED, useDarkroom } from '@/common/photos/use-darkroom';
 import type { FormValues } from '@/common/readings/reading-form';
 import { useDialog } from '@/ui/dialog';
 import { useToast } from '@/ui/toast';
+import { useWords } from '@/ui/words';
 
-import { saveReading } from './save-reading';
 import type { Taken } from './taken';
 
 /** Saves the sheet's reading, with its photo if that can be made and without it if not. */
 export function useSubmitReading(id: string, taken: Taken, destination: Destination | null) {
+  const words = useWords();
   const store = useStore();
   const confirmLine = useConfirmLine();
   const dialog = useDialog();
@@ -26,7 +28,7 @@ export function useSubmitReading(id: string, taken: Taken, destination: Destinat
 
     const reading = { ...taken, ...details, id, observation };
     const photo = picture && (await makePhoto(picture, reading).catch(() => null));
-    await saveReading(store, place, { ...reading, photo });
+    await saveReading(store, words, place, { ...reading, photo });
 
     const remark = photo?.bandHeight === 0 ? '\nThe grade could not be drawn on the photo' : '';
     toast({ message: `Saved to ${latest?.project.name ?? projectName}${remark}` });

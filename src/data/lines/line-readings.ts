@@ -1,67 +1,139 @@
 import { sql } from 'kysely';
 
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
-import { changeStamped } from '@/data/store/stamped-records';
 import type { Reader } from '@/data/store/tables';
-import type { Tx } from '@/data/store/transaction';
-import { stamp } from '@/records/stamped';
-import type { Gap } from '@/trade/ground/points';
+import type { Length } from '@/records/fields/length';
+import type { Reading } from '@/records/types/reading';
+import { type Gap, stationsOf, unitOf } from '@/trade/ground/points';
+
+/** The position at which a reading found its line's end. Where that is not known, it was one before. */
+const addedAfter = sql<number | null>`
+  iif(fields ->> 'placed' is null, position - 1, fields ->> '$.placed.after')`;
+
+/** A reading that only a newer app can read leaves a gap too, but it still stands for its ground. */
+export const isDeleted = sql<number>`iif(unreadable, fields ->> 'deleted', deletedAt is not null)`;
 
 /** Selects a line's live readings and its gaps, in order. */
 export const alongLine = ({ db }: Reader, lineId: string) =>
   db
     .selectFrom('reading')
-    .select('leavesGap')
+    .select(['id', 'leavesGap', isDeleted.as('deleted'), addedAfter.as('after')])
+    .select(sql<number | null>`fields ->> 'gapClosed'`.as('wasReplaced'))
     .where('lineId', '=', lineId)
     .where((eb) => eb('deletedAt', 'is', null).or('leavesGap', '=', 1))
     .orderBy('position')
     .orderBy('id');
 
+type Slot = Awaited<ReturnType<ReturnType<typeof alongLine>['execute']>>[number];
+
 /**
  * The position at which a line starts. Deleting its first reading moves the start, unless something
- * else counts from that place: a start elevation, the visit it repeats, or a repeat already begun.
+ * else counts from that place: a start elevation or name, the visit it repeats, or a repeat already
+ * begun.
  */
-export const startOf = (lineId: string) => sql<number>`(
+const startOf = (lineId: string) => sql<number>`(
   select min(position) from reading as own
-  where lineId = ${lineId} and (deletedAt is null or leavesGap and exists (
+  where lineId = ${lineId} and (not ${isDeleted} or leavesGap and exists (
     select 1 from line where line.projectId = own.projectId and iif(
       line.id = own.lineId,
-      coalesce(line.fields ->> 'startElevation', line.fields ->> 'repeatsLineId') not null,
+      coalesce(
+        line.fields ->> 'startElevation',
+        nullif(line.fields ->> 'startLabel', ''),
+        line.fields ->> 'repeatsLineId') not null,
       line.fields ->> 'repeatsLineId' = own.lineId and line.createdAt <= own.deletedAt))))`;
+
+const fromStart = (reader: Reader, lineId: string) =>
+  alongLine(reader, lineId).where('position', '>=', startOf(lineId));
+
+/**
+ * Two phones that go on from one point apart make two stretches, which lie one after the other.
+ * `forkIds` are the readings that begin the later ones. If the earlier stretch has been deleted
+ * whole it leaves no gap, since the later one never counted on it.
+ */
+function untangle<Row extends Slot>(rows: Row[]) {
+  const slots: Row[] = [];
+  const forkIds: string[] = [];
+  const followers = new Map<number, Row>();
+  for (const row of rows) {
+    if (row.after !== null && !row.wasReplaced) {
+      const rival = followers.get(row.after);
+      const from = rival ? slots.lastIndexOf(rival) : -1;
+      if (from >= 0 && slots.slice(from).every((slot) => slot.deleted)) slots.length = from;
+      else if (from >= 0) forkIds.push(row.id);
+      followers.set(row.after, row);
+    }
+    slots.push(row);
+  }
+  const inUse = slots.slice(0, slots.findLastIndex((slot) => !slot.deleted) + 1);
+  return { slots, forkIds: forkIds.filter((id) => inUse.some((slot) => slot.id === id)) };
+}
 
 /** A line's live readings and the places of its deleted or purged ones, each in order. */
 export async function lineReadings(reader: Reader, lineId: string) {
-  const rows = await alongLine(reader, lineId)
-    .select(RECORD_COLUMNS)
-    .where('position', '>=', startOf(lineId))
-    .execute();
-
-  const readings = rows.filter((row) => !row.leavesGap).map((row) => fromRow('reading', row));
-  const gaps: Gap[] = rows.filter((row) => row.leavesGap).map((row) => fromRow('reading', row));
-  return { readings, gaps };
+  const { slots, forkIds } = untangle(
+    await fromStart(reader, lineId).select(RECORD_COLUMNS).execute(),
+  );
+  const readings = slots.filter((row) => !row.leavesGap).map((row) => fromRow('reading', row));
+  const gaps: Gap[] = slots.filter((row) => row.leavesGap).map((row) => fromRow('reading', row));
+  return { readings, gaps, forkIds };
 }
 
-/** Says that a line's deleted readings, or those past a position, stood for no ground. */
-export async function closeGaps(tx: Tx, lineId: string, after = Number.MIN_SAFE_INTEGER) {
-  const gaps = await tx.db
-    .selectFrom('reading')
-    .select('id')
-    .where('lineId', '=', lineId)
-    .where('deletedAt', '>=', 0)
-    .where('position', '>', after)
-    .where('leavesGap', '=', 1)
-    .execute();
-  await changeStamped(tx, 'reading', gaps, (gap) => stamp(gap, { gapClosed: true }, tx.now));
+const distanceJson = sql<string | null>`fields ->> 'distanceFromPrev'`.as('distance');
+
+/** Where a reading is on its line. */
+export interface Place {
+  /** From 1. */
+  number: number;
+  /** Null for a spot check. */
+  station: Length | null;
 }
 
-/** Makes room at the end of a line. A reading put there replaces any that were deleted from it. */
-export async function claimEndPosition(tx: Tx, lineId: string) {
-  const { last } = await tx.db
+function placesOf(
+  rows: { id: string; deleted: number; takenAt: number; distance: string | null }[],
+) {
+  const all = rows.map(({ id, deleted, distance }) => ({
+    id,
+    deleted: deleted === 1,
+    distanceFromPrev: distance ? (JSON.parse(distance) as Length) : null,
+  }));
+  const live = all.filter(({ deleted }) => !deleted);
+  const unit = unitOf(all);
+  const stations = new Map<string, Length>(
+    unit && stationsOf(all, unit).map(({ place, station }) => [place.id, { value: station, unit }]),
+  );
+  return {
+    /** By reading, in order. */
+    places: new Map<string, Place>(
+      live.map(({ id }, index) => [id, { number: index + 1, station: stations.get(id) ?? null }]),
+    ),
+    /** That of the line's profile. Null until a reading has a distance. */
+    length: [...stations.values()].at(-1) ?? null,
+    lastTakenAt: rows.reduce(
+      (latest, row) => (row.deleted ? latest : Math.max(latest, row.takenAt)),
+      0,
+    ),
+    lastDistance: live.at(-1)?.distanceFromPrev ?? null,
+  };
+}
+
+/** The stations of a line, without loading its readings. */
+export const linePlaces = async (reader: Reader, lineId: string) =>
+  placesOf(
+    untangle(await fromStart(reader, lineId).select(['takenAt', distanceJson]).execute()).slots,
+  );
+
+/** Where a deleted reading stood, counting the others that were there with it. */
+export async function formerPlace({ db }: Reader, { id, lineId }: Pick<Reading, 'id' | 'lineId'>) {
+  const deletedAt = db.selectFrom('reading').select('deletedAt').where('id', '=', id);
+  const rows = await db
     .selectFrom('reading')
-    .select((eb) => eb.fn.max<number | null>('position').as('last'))
+    .select(['id', 'takenAt', sql.lit(0).as('deleted'), distanceJson])
     .where('lineId', '=', lineId)
-    .where('deletedAt', 'is', null)
-    .executeTakeFirstOrThrow();
-  await closeGaps(tx, lineId, last ?? undefined);
-  return Math.floor(last ?? 0) + 1;
+    .where((eb) =>
+      eb('deletedAt', 'is', null).or('leavesGap', '=', 1).or('deletedAt', '>=', deletedAt),
+    )
+    .orderBy('position')
+    .orderBy('id')
+    .execute();
+  return placesOf(rows).places.get(id) ?? null;
 }

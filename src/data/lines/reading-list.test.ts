@@ -58,10 +58,10 @@ test('wherever pages and visits end, each reading is listed once, in order, unde
         expectedRows(latestFirst, (a, b) => b.position - a.position),
       );
       expect(await listed('grade', 'asc')).toEqual(
-        expectedRows(
-          latestFirst,
-          (a, b) => a.observation.gradePercent - b.observation.gradePercent,
-        ),
+        visits
+          .flat()
+          .sort((a, b) => a.observation.gradePercent - b.observation.gradePercent)
+          .map(({ id }) => [id, null]),
       );
     }),
     { seed: 1, numRuns: 25 },

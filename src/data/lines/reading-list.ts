@@ -1,107 +1,126 @@
 import { sql } from 'kysely';
+import { z } from 'zod';
 
-import { FIRST_PAGE_SIZE, type Page, PAGE_SIZE } from '@/data/store/page';
+import { nextOffset, type Page, pageSizeAt } from '@/data/store/page';
+import { getRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import type { Reader } from '@/data/store/tables';
 import { type Limits, NO_LIMITS } from '@/records/fields/target';
 import type { Reading } from '@/records/types/reading';
+import { limitsOf } from '@/trade/targets/target';
 
+import { linePlaces, type Place } from './line-readings';
 import { findVisits, type Visit } from './visits';
 
-const SORT_COLUMNS = { distance: 'distanceKey', grade: 'gradePercent', label: 'labelKey' };
-
-export interface ReadingOrder {
-  by: 'time' | keyof typeof SORT_COLUMNS;
-  direction: 'asc' | 'desc';
-}
+export const readingOrderSchema = z.object({
+  by: z.enum(['time', 'distance', 'grade', 'label']),
+  direction: z.enum(['asc', 'desc']),
+});
+export type ReadingOrder = z.infer<typeof readingOrderSchema>;
 
 export interface ListedReading extends Reading {
   /** Those in force. */
   limits: Limits;
   /** Null until the line has arrived from another phone. */
   lineName: string | null;
-  /** Set on the first reading listed for each visit. */
+  place: Place | null;
+  /** In order of time, this is set on the first reading listed for each visit. */
   opensVisit: Visit | null;
 }
 
-export interface ReadingCursor {
-  /** Just outside the visit in which the last page ended. */
-  time: number;
-  /** How many of that visit's readings have been listed. */
+interface ReadingCursor {
   offset: number;
+  /** The far end of the last visit that has been opened. */
+  time?: number;
 }
 
-function orderOf({ by, direction }: ReadingOrder, visits: Visit[]) {
-  const byTime = sql.raw(`takenAt ${direction}, position ${direction}, id ${direction}`);
-  if (by === 'time') return byTime;
-  const latestVisitFirst = sql.join(visits.map(({ startedAt }) => sql`takenAt < ${startedAt}`));
-  return sql`${latestVisitFirst}, ${sql.raw(`${SORT_COLUMNS[by]} ${direction}`)} nulls last, ${byTime}`;
+const SORT_COLUMNS = { distance: 'distanceKey', grade: 'gradePercent', label: 'labelKey' };
+
+function orderOf({ by, direction }: ReadingOrder) {
+  const byTime = `takenAt ${direction}, position ${direction}, id ${direction}`;
+  return sql.raw(by === 'time' ? byTime : `${SORT_COLUMNS[by]} ${direction} nulls last, ${byTime}`);
 }
 
-function readRows(
-  { db }: Reader,
-  projectId: string,
-  order: ReadingOrder,
-  { visits, offset, size }: { visits: Visit[]; offset: number; size: number },
-) {
-  const times = visits.flatMap(({ startedAt, endedAt }) => [startedAt, endedAt]);
-  // The index alone sorts the visits; only the rows of this page are read.
+async function readPage({ db }: Reader, projectId: string, order: ReadingOrder, offset: number) {
+  // The index alone does the sorting; only the rows of this page are read.
   const page = db
     .selectFrom('reading')
     .select('id')
     .where('projectId', '=', projectId)
     .where('deletedAt', 'is', null)
-    .where((eb) => eb.between('takenAt', Math.min(...times), Math.max(...times)))
-    .orderBy(orderOf(order, visits))
-    .limit(size)
+    .orderBy(orderOf(order))
+    .limit(pageSizeAt(offset))
     .offset(offset);
-  return db
+  const rows = await db
     .selectFrom('reading')
-    .select([...RECORD_COLUMNS, 'takenAt'])
-    .select(
-      sql<string | null>`(select fields ->> 'name' from line where id = lineId)`.as('lineName'),
-    )
-    .select(
-      sql<string | null>`(select fields -> 'limits' from line where id = lineId)`.as('lineLimits'),
-    )
+    .select(RECORD_COLUMNS)
     .where('id', 'in', page)
-    .orderBy(orderOf(order, visits))
+    .orderBy(orderOf(order))
     .execute();
+  return rows.map((row) => fromRow('reading', row));
+}
+
+async function onTheirLines(reader: Reader, readings: Reading[]) {
+  const read = async (id: string) =>
+    [id, { line: await getRecord(reader, 'line', id), ...(await linePlaces(reader, id)) }] as const;
+  const lineIds = [...new Set(readings.map(({ lineId }) => lineId))];
+  const lines = new Map(await Promise.all(lineIds.map(read)));
+
+  return readings.map((reading): ListedReading => {
+    const { line, places } = lines.get(reading.lineId) ?? {};
+    return {
+      ...reading,
+      limits: limitsOf(reading, line ?? { limits: NO_LIMITS }),
+      lineName: line?.name ?? null,
+      place: places?.get(reading.id) ?? null,
+      opensVisit: null,
+    };
+  });
 }
 
 /**
- * A project's readings, sorted within each visit; those with no label or distance come last. The
- * latest visit is first, unless the order is oldest first.
+ * A project's readings. By time they come in visits; any other order spans them all, with those that
+ * have no label or distance last.
  */
 export async function listReadings(
   reader: Reader,
   projectId: string,
   order: ReadingOrder,
-  start?: ReadingCursor,
+  { offset, time }: ReadingCursor = { offset: 0 },
 ): Promise<Page<ListedReading, ReadingCursor>> {
-  const side = order.by === 'time' && order.direction === 'asc' ? 'after' : 'before';
-  const size = start ? PAGE_SIZE : FIRST_PAGE_SIZE;
-  let { time, offset } = start ?? {
-    time: side === 'after' ? -1 : Number.MAX_SAFE_INTEGER,
-    offset: 0,
-  };
+  const items = await onTheirLines(reader, await readPage(reader, projectId, order, offset));
 
-  const visits = await findVisits(reader, projectId, { side, time, count: offset + size });
-  if (visits.length === 0) return { items: [], next: null };
-  const rows = await readRows(reader, projectId, order, { visits, offset, size });
-
-  const items: ListedReading[] = [];
-  for (const visit of visits) {
-    const { startedAt, endedAt } = visit;
-    if (visit !== visits[0]) offset = 0;
-    time = side === 'after' ? startedAt - 1 : endedAt + 1;
-    for (const row of rows.filter(({ takenAt }) => takenAt >= startedAt && takenAt <= endedAt)) {
-      const opensVisit = offset++ === 0 ? visit : null;
-      const reading = fromRow('reading', row);
-      const limits =
-        reading.limits ?? (JSON.parse(row.lineLimits ?? 'null') as Limits | null) ?? NO_LIMITS;
-      items.push({ ...reading, limits, lineName: row.lineName, opensVisit });
+  if (order.by === 'time') {
+    const isForward = order.direction === 'asc';
+    const from = time ?? (isForward ? -1 : Number.MAX_SAFE_INTEGER);
+    const unopened = items.filter(({ takenAt }) => (isForward ? takenAt > from : takenAt < from));
+    const reach = {
+      side: isForward ? 'after' : 'before',
+      time: from,
+      count: unopened.length,
+    } as const;
+    for (const visit of await findVisits(reader, projectId, reach)) {
+      const { startedAt, endedAt } = visit;
+      const first = unopened.find(({ takenAt }) => takenAt >= startedAt && takenAt <= endedAt);
+      if (first) first.opensVisit = visit;
+      time = isForward ? endedAt : startedAt;
     }
   }
-  return { items, next: items.length < size ? null : { time, offset } };
+
+  const next = nextOffset(offset, items);
+  return { items, next: next === null ? null : { offset: next, time } };
+}
+
+const RECENT_READINGS = 300;
+const MOST_LABELS = 6;
+
+/** The custom labels used lately in any project, the latest first. */
+export async function recentLabels({ db }: Reader) {
+  const { rows } = await sql<{ text: string }>`
+    select fields ->> 'labelText' as text from (
+      select fields, updatedAt from reading where deletedAt is null
+      order by rowid desc limit ${RECENT_READINGS})
+    where fields ->> 'labelType' = 'custom' and text != ''
+    group by text order by max(updatedAt) desc limit ${MOST_LABELS}`.execute(db);
+  return rows.map(({ text }) => text);
 }

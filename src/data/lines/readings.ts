@@ -2,23 +2,21 @@ import { deleteRecord, discardRecord, reviveRecords } from '@/data/deleting/dele
 import { addPhoto, type NewPhoto } from '@/data/photos';
 import { createRecord, getRecord, updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
+import { Failure } from '@/lib/errors';
 import { flipped } from '@/records/fields/observation';
 import type { ReadingFields } from '@/records/types/reading';
 
-import { claimEndPosition } from './line-readings';
-import { createLine, currentLine } from './lines';
+import { claimEnd } from './order';
 
-export interface NewReading extends Omit<ReadingFields, 'lineId' | 'position' | 'photoId'> {
+export interface NewReading extends Omit<ReadingFields, 'position' | 'placed' | 'photoId'> {
   /** Saving one id twice makes one reading. */
   id?: string;
-  /** By default the project's current line, which is started if there is none. */
-  lineId?: string | null;
   photo?: NewPhoto | null;
 }
 
 async function requireReading(tx: Tx, id: string) {
   const reading = await getRecord(tx, 'reading', id);
-  if (!reading) throw new Error('This reading no longer exists.');
+  if (!reading) throw new Failure('recordGone');
   return reading;
 }
 
@@ -27,17 +25,13 @@ export async function addReading(tx: Tx, { id, photo, ...fields }: NewReading) {
   const saved = id && (await getRecord(tx, 'reading', id));
   if (saved) return saved;
 
-  const { projectId } = fields;
-  const lineId =
-    fields.lineId ??
-    (await currentLine(tx, projectId))?.line.id ??
-    (await createLine(tx, { projectId })).id;
+  const { projectId, lineId } = fields;
   await reviveRecords(tx, 'project', [projectId]);
   await reviveRecords(tx, 'line', [lineId]);
 
-  const position = await claimEndPosition(tx, lineId);
+  const end = await claimEnd(tx, lineId);
   const photoId = photo?.id ?? null;
-  const reading = await createRecord(tx, 'reading', { ...fields, lineId, position, photoId }, id);
+  const reading = await createRecord(tx, 'reading', { ...fields, ...end, photoId }, id);
   if (photo) await addPhoto(tx, { type: 'reading', id: reading.id }, photo);
   return reading;
 }

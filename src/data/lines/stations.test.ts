@@ -1,10 +1,12 @@
+import { everyPage } from '@test/every-page';
 import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { m } from '@test/surveyed-line';
 
-import { lineEnd } from './line-end';
+import { formerPlace, linePlaces } from './line-readings';
 import { createLine } from './lines';
 import { getProfile } from './profiles';
+import { listReadings } from './reading-list';
 
 async function setUp() {
   const lot = await openTestProject();
@@ -29,7 +31,7 @@ async function setUp() {
         stations: profile.points.map(({ station }) => station),
         gaps: profile.gapCount,
         changes: comparison?.changes,
-        walked: (await lineEnd(lot.store, line)).meters,
+        walked: (await linePlaces(lot.store, line.id)).length.value,
       };
     },
   };
@@ -87,4 +89,23 @@ test('a false start that was deleted before the repeat stays forgotten', async (
   const after = await survey('after', [-1, -3], { repeatsLineId: before });
 
   expect((await stationsOf(after)).changes).toEqual([0, 0, 0]);
+});
+
+test('38 unlabelled points each have their own station and number, also once deleted', async () => {
+  const { store, survey, remove } = await setUp();
+  const lineId = await survey('p', Array(38).fill(-1));
+  const order = { by: 'time', direction: 'asc' };
+
+  const listed = await everyPage((cursor) => listReadings(store, 'lot', order, cursor));
+  expect(listed.map(({ place }) => place)).toEqual(
+    Array.from({ length: 38 }, (_, index) => ({ number: index + 1, station: m(10 * index + 10) })),
+  );
+
+  for (const number of [38, 37, 5, 6]) await remove('reading', `p${number}`);
+  for (const number of [38, 37, 5, 6]) {
+    expect(await formerPlace(store, { id: `p${number}`, lineId })).toEqual({
+      number,
+      station: m(10 * number),
+    });
+  }
 });

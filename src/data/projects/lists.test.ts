@@ -41,13 +41,13 @@ test.each([
 test.each([
   ['time', 'desc', '| d | c b a'],
   ['time', 'asc', '| a b c | d'],
-  ['distance', 'asc', '| d | c a b'],
-  ['distance', 'desc', '| d | a c b'],
-  ['grade', 'asc', '| d | b c a'],
-  ['grade', 'desc', '| d | a c b'],
-  ['label', 'asc', '| d | c b a'],
-  ['label', 'desc', '| d | b c a'],
-])('readings by %s, %s, in visits: %s', async (by, direction, expected) => {
+  ['distance', 'asc', 'c a b d'],
+  ['distance', 'desc', 'a c d b'],
+  ['grade', 'asc', 'b c d a'],
+  ['grade', 'desc', 'a d c b'],
+  ['label', 'asc', 'c b a d'],
+  ['label', 'desc', 'b c d a'],
+])('readings of two visits by %s, %s: %s', async (by, direction, expected) => {
   await phone.add('a', { observation: measured(1), distanceFromPrev: { value: 4, unit: 'm' } });
   phone.clock.time += 7 * HOUR;
   await phone.add('b', { observation: measured(-3), labelType: 'stake', labelText: '10' });
@@ -73,9 +73,7 @@ test.each(['time', 'distance', 'grade', 'label'])(
 
     expect(listed.map(({ id }) => id).sort()).toEqual(readings.map(({ id }) => id).sort());
     expect(listed.flatMap(({ opensVisit }) => opensVisit?.readingCount ?? [])).toEqual(
-      Array(10)
-        .fill(by === 'time' ? [13, 11] : [11, 13])
-        .flat(),
+      by === 'time' ? Array(10).fill([13, 11]).flat() : [],
     );
   },
 );

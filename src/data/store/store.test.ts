@@ -62,7 +62,7 @@ test('a database that is really full reports it, and works again once there is r
 test('a write made during another that fails is kept', async () => {
   const { store, add } = await openTestProject();
   const failing = store.write(async (tx) => {
-    await createLine(tx, { projectId: 'lot' });
+    await createLine(tx, { projectId: 'lot', name: 'Line 2' });
     await createProject(tx, { name: ' ' });
   });
   await Promise.all([expect(failing).rejects.toThrow(ZodError), add('a')]);

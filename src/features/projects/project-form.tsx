@@ -5,7 +5,7 @@ import type { z } from 'zod';
 
 import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
-import { startProject } from '@/common/destination/start-project';
+import { startProject } from '@/common/destination/destination';
 import { changedValues } from '@/common/fields/changed-values';
 import type { ProjectSummary } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';

@@ -4,7 +4,7 @@ import { useState } from 'react';
 
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useStoreQuery } from '@/common/data/use-store-query';
-import { useSurveyInto } from '@/common/destination/use-survey-into';
+import { useSurveyInto } from '@/common/destination/use-destination';
 import { useGate } from '@/common/purchase/gate';
 import { getProject } from '@/data/projects/projects';
 import { Button } from '@/ui/button';

@@ -1,8 +1,8 @@
 import Ruler from 'lucide-react-native/icons/ruler';
 import { type ReactElement, useState } from 'react';
 
-import { usePagedQuery } from '@/common/data/use-paged-query';
-import { listReadings, type ReadingCursor, type ReadingOrder } from '@/data/lines/reading-list';
+import { useLivePages } from '@/common/data/queries';
+import { listReadings, type ReadingOrder } from '@/data/lines/reading-list';
 import { EmptyState } from '@/ui/empty-state';
 import { Stack } from '@/ui/stack';
 
@@ -13,11 +13,7 @@ import { VisitHeading } from './visit-heading';
 
 export function ReadingList({ projectId, header }: { projectId: string; header: ReactElement }) {
   const [order, setOrder] = useState<ReadingOrder>({ by: 'time', direction: 'desc' });
-  const readings = usePagedQuery(
-    ['reading list', projectId, order],
-    ['reading', 'line'],
-    (store, cursor?: ReadingCursor) => listReadings(store, projectId, order, cursor),
-  );
+  const readings = useLivePages(listReadings, projectId, order);
 
   return (
     <PagedList

@@ -1,84 +1,121 @@
+import { useLingui } from '@lingui/react/macro';
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import { useState } from 'react';
 
-import { useStoreQuery } from '@/common/data/use-store-query';
-import { useWrite } from '@/common/data/use-write';
-import { LineList } from '@/common/destination/line-list';
-import { placeOnLine } from '@/data/lines/line-end';
-import { createLine } from '@/data/lines/lines';
-import { moveReading } from '@/data/lines/move-reading';
-import { getRecord } from '@/data/store/records';
-import type { Store } from '@/data/store/store';
+import { useLiveQuery } from '@/common/data/queries';
+import { LineSheet } from '@/common/destination/line-sheet';
+import { linePlaces } from '@/data/lines/line-readings';
+import { createLine, nextLineName } from '@/data/lines/lines';
+import { moveReading } from '@/data/lines/order';
+import { createProject } from '@/data/projects/projects';
+import type { Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
-import type { Reading } from '@/records/types/reading';
+import { NO_LIMITS } from '@/records/fields/target';
+import { joinDetails } from '@/records/fields/text';
+import type { Line } from '@/records/types/line';
 import { Button } from '@/ui/button';
 import { Section } from '@/ui/section';
-import { Sheet } from '@/ui/sheet';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import type { Words } from '@/words/words';
 
-async function loadPlace(store: Store, readingId: string) {
-  const reading = await getRecord(store, 'reading', readingId);
-  const line = reading && (await getRecord(store, 'line', reading.lineId));
-  return line && { name: line.name, ...(await placeOnLine(store, reading)) };
+/** With no id, it is yet to be made. */
+interface Named {
+  id: string | null;
+  name: string;
 }
 
-/** Where a reading is on its line. A move takes effect at once. */
-export function LinePlace({ reading: { id, projectId, lineId } }: { reading: Reading }) {
-  const write = useWrite();
-  const [isChoosing, setChoosing] = useState(false);
-  const { data } = useStoreQuery(['placeOnLine', id], ['reading', 'line'], (store) =>
-    loadPlace(store, id),
-  );
-  if (!data) return null;
-  const { name, index, count } = data;
+/** Where a reading is, or will be once it is saved. */
+export interface Whereabouts {
+  project: Named;
+  line: Named;
+  /** By default where it is now, or on another line the end. */
+  index?: number;
+}
 
-  async function move(findLine: (tx: Tx) => Promise<{ id: string }> | { id: string }, to?: number) {
-    const isMoved = await write('Could not move the reading', async (tx) =>
-      moveReading(tx, id, { lineId: (await findLine(tx)).id, index: to }),
-    );
-    if (isMoved) setChoosing(false);
+/** A new line in the same project keeps the limits of the old, so that no verdict changes. */
+export async function moveTo(tx: Tx, words: Words, readingId: string, from: Line, to: Whereabouts) {
+  const projectId = to.project.id ?? (await createProject(tx, { name: to.project.name })).id;
+  const limits = projectId === from.projectId ? from.limits : NO_LIMITS;
+  const name = to.line.name || (await nextLineName(tx, words, projectId));
+  const lineId = to.line.id ?? (await createLine(tx, { projectId, name, limits })).id;
+  await moveReading(tx, readingId, { lineId, index: to.index });
+}
+
+const readingIdsOn = async (reader: Reader, lineId: string | null) =>
+  lineId === null ? [] : [...(await linePlaces(reader, lineId)).places.keys()];
+
+interface Props {
+  readingId: string;
+  saved: Whereabouts;
+  move: Whereabouts | null;
+  onMove: (move: Whereabouts | null) => void;
+}
+
+export function LinePlace({ readingId, saved, move, onMove }: Props) {
+  const { t } = useLingui();
+  const { project, line } = move ?? saved;
+  /** The project whose lines are on offer. */
+  const [browsed, setBrowsed] = useState<Named | null>(null);
+  const { data: ids = [], isSuccess } = useLiveQuery(readingIdsOn, line.id);
+
+  const savedIndex = ids.indexOf(readingId);
+  const count = savedIndex < 0 ? ids.length + 1 : ids.length;
+  const index = move?.index ?? (savedIndex < 0 ? ids.length : savedIndex);
+  const number = index + 1;
+  const shiftTo = (next: number) =>
+    onMove(next === savedIndex ? null : { project, line, index: next });
+
+  function pick(to: Whereabouts) {
+    if (to.line.id === null || to.line.id !== line.id)
+      onMove(to.line.id === saved.line.id ? null : to);
+    setBrowsed(null);
   }
-  const shift = (by: number) => void move(() => ({ id: lineId }), index + by);
 
   return (
-    <Section title="Line">
+    <Section title={t`Line`}>
       <Text variant="strong" aria-live="polite">
-        {name} · point {index + 1} of {count}
+        {joinDetails(
+          project.id !== saved.project.id && project.name,
+          line.name || t`New line`,
+          isSuccess && t`point ${number} of ${count}`,
+        )}
       </Text>
       {count > 1 && (
         <Inline wrap>
           <Button
-            label="Earlier"
-            aria-label="Move earlier"
+            label={t`Earlier`}
+            aria-label={t`Move earlier`}
             icon={ArrowUp}
             grow
-            disabled={index === 0}
-            onPress={() => shift(-1)}
+            disabled={number === 1}
+            onPress={() => shiftTo(index - 1)}
           />
           <Button
-            label="Later"
-            aria-label="Move later"
+            label={t`Later`}
+            aria-label={t`Move later`}
             icon={ArrowDown}
             grow
-            disabled={index === count - 1}
-            onPress={() => shift(1)}
+            disabled={number >= count}
+            onPress={() => shiftTo(index + 1)}
           />
         </Inline>
       )}
-      <Button label="Move to another line" onPress={() => setChoosing(true)} />
-      {isChoosing && (
-        <Sheet title="Move to the end of" onClose={() => setChoosing(false)}>
-          <LineList
-            projectId={projectId}
-            currentId={lineId}
-            onPick={(picked) =>
-              picked === lineId ? setChoosing(false) : void move(() => ({ id: picked }))
-            }
-            onNew={(newName) => move((tx) => createLine(tx, { projectId, name: newName }))}
-          />
-        </Sheet>
+      <Button label={t`Move to another line or project`} onPress={() => setBrowsed(project)} />
+      {browsed && (
+        <LineSheet
+          title={t`Move to the end of`}
+          project={browsed}
+          lineId={line.id}
+          onPickProject={setBrowsed}
+          onNewProject={(name) =>
+            pick({ project: { id: null, name }, line: { id: null, name: '' } })
+          }
+          onPickLine={(picked) => pick({ project: browsed, line: picked })}
+          onNewLine={(name) => pick({ project: browsed, line: { id: null, name } })}
+          onClose={() => setBrowsed(null)}
+        />
       )}
     </Section>
   );

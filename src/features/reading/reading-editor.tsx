@@ -1,6 +1,7 @@
+import { useLingui } from '@lingui/react/macro';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import Trash from 'lucide-react-native/icons/trash';
-import { useEffect } from 'react';
+import { useEffect, useState } from 'react';
 import { useFormState } from 'react-hook-form';
 
 import { useStore } from '@/common/data/store-provider';
@@ -10,36 +11,48 @@ import { isBandCurrent } from '@/common/photos/overlay-text';
 import { useIsTakingPicture } from '@/common/photos/photo-field';
 import { DetailFields } from '@/common/readings/detail-fields';
 import { GradeSummary } from '@/common/readings/grade-summary';
-import { changedDetails, type FormText } from '@/common/readings/reading-form';
-import { useReadingForm } from '@/common/readings/use-reading-form';
+import { changedFields, type FormText } from '@/common/readings/reading-form';
+import { flipTyped, TypedFields } from '@/common/readings/typed-fields';
+import { useFormValues, useReadingForm } from '@/common/readings/use-reading-form';
 import { dropDraft, keepDraft } from '@/common/saving/draft';
 import { useServices } from '@/common/services';
-import { flipReading } from '@/data/lines/readings';
 import { updateRecord } from '@/data/store/records';
+import { isSame } from '@/lib/same';
+import type { LengthUnit } from '@/records/fields/length';
 import { flipped } from '@/records/fields/observation';
-import type { Limits } from '@/records/fields/target';
+import { NO_LIMITS } from '@/records/fields/target';
+import type { Line } from '@/records/types/line';
 import type { Photo } from '@/records/types/photo';
+import type { Project } from '@/records/types/project';
 import type { Reading } from '@/records/types/reading';
+import { limitsOf } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { goBack } from '@/ui/go-back';
 import { IconButton } from '@/ui/icon-button';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
+import { Inline } from '@/ui/stack';
 import { useDiscardGuard } from '@/ui/use-discard-guard';
 import { useWords } from '@/ui/words';
 
-import { LinePlace } from './line-place';
+import { LinePlace, moveTo, type Whereabouts } from './line-place';
 import { ReadingFacts } from './reading-facts';
 import { useEditReading } from './use-edit-reading';
 
 interface Props {
   reading: Reading;
-  limits: Limits;
+  /** Each is null until it has arrived from another phone. */
+  line: Line | null;
+  project: Project | null;
+  /** That of the line's distances. */
+  unit?: LengthUnit;
   photo: Photo | null;
   recovered: FormText | null;
 }
 
-export function ReadingEditor({ reading, limits, photo, recovered }: Props) {
+/** Nothing is changed until Save, so that leaving undoes it all. */
+export function ReadingEditor({ reading, line, project, unit, photo, recovered }: Props) {
+  const { t } = useLingui();
   const words = useWords();
   const { id } = reading;
   const store = useStore();
@@ -48,9 +61,15 @@ export function ReadingEditor({ reading, limits, photo, recovered }: Props) {
   const isTakingPicture = useIsTakingPicture();
   const { run, isBusy } = useOneAtATime();
   const { edit, darkroom } = useEditReading(reading, photo);
-  const form = useReadingForm(reading, { recovered });
+  const form = useReadingForm(reading, { recovered, unit });
   const { isDirty, dirtyFields } = useFormState({ control: form.control });
-  const allowLeaving = useDiscardGuard(isDirty);
+  const { text, values } = useFormValues(form);
+  const [corrections, setCorrections] = useState<Partial<Reading>>({});
+  const [move, setMove] = useState<Whereabouts | null>(null);
+  const corrected = { ...reading, ...corrections };
+  const shown = { ...corrected, ...(values && changedFields(values, dirtyFields)) };
+  const limits = limitsOf(shown, line ?? { limits: NO_LIMITS });
+  const allowLeaving = useDiscardGuard(isDirty || move !== null || !isSame(corrected, reading));
   useEffect(() => () => void dropDraft(store, files), [store, files]);
 
   function leaveIf(isDone: boolean) {
@@ -59,20 +78,22 @@ export function ReadingEditor({ reading, limits, photo, recovered }: Props) {
     goBack();
   }
 
-  const save = form.handleSubmit(({ details, picture }) =>
-    edit('Could not save the reading', {
-      outcome: details,
-      picture: picture ?? (dirtyFields.photoId ? null : undefined),
-      work: (tx) => updateRecord(tx, 'reading', id, changedDetails(details, dirtyFields)),
-    }).then(leaveIf),
-  );
+  const save = form.handleSubmit((submitted) => {
+    const outcome = { ...corrections, ...changedFields(submitted, dirtyFields) };
+    return edit(t`Could not save the reading`, {
+      outcome,
+      picture: submitted.picture ?? (dirtyFields.photoId ? null : undefined),
+      async work(tx) {
+        await updateRecord(tx, 'reading', id, outcome);
+        if (move && line) await moveTo(tx, words, id, line, move);
+      },
+    }).then(leaveIf);
+  });
+  const correct = (fields: Partial<Reading>) => setCorrections({ ...corrections, ...fields });
   const flip = () =>
-    edit('Could not flip the reading', {
-      outcome: { observation: flipped(reading.observation) },
-      work: (tx) => flipReading(tx, id),
-    });
-  const redraw = () => edit('Could not redraw the photo', {});
-  const remove = () => askToDelete({ type: 'reading', id, name: 'this reading' }).then(leaveIf);
+    text.entry ? flipTyped(form) : correct({ observation: flipped(corrected.observation) });
+  const redraw = () => edit(t`Could not redraw the photo`, {});
+  const remove = () => askToDelete({ type: 'reading', id, name: t`this reading` }).then(leaveIf);
 
   return (
     <>
@@ -80,7 +101,7 @@ export function ReadingEditor({ reading, limits, photo, recovered }: Props) {
         back
         action={
           <IconButton
-            label="Delete reading"
+            label={t`Delete reading`}
             icon={Trash}
             tone="danger"
             onPress={() => void remove()}
@@ -88,7 +109,7 @@ export function ReadingEditor({ reading, limits, photo, recovered }: Props) {
         }
         footer={
           <Button
-            label="Save"
+            label={t`Save`}
             variant="primary"
             busy={isBusy}
             disabled={isTakingPicture}
@@ -99,30 +120,37 @@ export function ReadingEditor({ reading, limits, photo, recovered }: Props) {
         {reading.deleted && (
           <Notice
             tone="caution"
-            title="This reading is deleted"
-            message="You can restore it from Recently Deleted, in Settings."
+            title={t`This reading is deleted`}
+            message={t`You can restore it from Recently Deleted, in Settings.`}
           />
         )}
-        <GradeSummary reading={reading} limits={limits} />
-        <Button
-          label="Flip direction"
-          icon={ArrowLeftRight}
-          disabled={isBusy}
-          onPress={() => void run(flip)}
-        />
+        <GradeSummary reading={shown} limits={limits} />
+        {line && !isSame(limits, line.limits) && (
+          <Button
+            label={t`Use the line’s limits instead`}
+            variant="link"
+            onPress={() => correct({ limits: null })}
+          />
+        )}
+        <Inline wrap>
+          <Button label={t`Flip direction`} icon={ArrowLeftRight} grow onPress={flip} />
+        </Inline>
+        {text.entry && <TypedFields form={form} limits={limits} hideOutcome />}
         {photo && !isBandCurrent(words, photo, reading) && (
           <Notice
             tone="caution"
-            title="The photo does not show this grade and label"
-            action={{ label: 'Redraw', onPress: () => void run(redraw) }}
+            title={t`The photo does not show this grade and label`}
+            action={{ label: t`Redraw`, onPress: () => void run(redraw) }}
           />
         )}
         <DetailFields
           form={form}
           onKeep={(text) => keepDraft(store, { readingId: id, taken: null, text })}
         />
-        <LinePlace reading={reading} />
-        <ReadingFacts reading={reading} />
+        {project && line && !reading.deleted && (
+          <LinePlace readingId={id} saved={{ project, line }} move={move} onMove={setMove} />
+        )}
+        <ReadingFacts reading={shown} />
       </Screen>
       {darkroom}
     </>

@@ -3,6 +3,7 @@ import { msg } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
 
+import { useDestinationLimits } from '@/common/destination/use-limits';
 import { SettingToggle } from '@/common/live/setting-toggles';
 import { HandsFreeToggle, type LineSaver } from '@/common/saving/line-saver';
 import { RuleSheet, TargetSheet } from '@/common/targets/target-sheet';
@@ -15,7 +16,6 @@ import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
 import { useWords } from '@/ui/words';
 
-import { useLimits } from './limits';
 import { describeLimit } from './wording';
 
 const LIMIT_NAMES: Record<Aspect, MessageDescriptor> = {
@@ -34,11 +34,11 @@ interface Props {
 export function OptionsSheet({ saver, measures, onClose }: Props) {
   const { t } = useLingui();
   const words = useWords();
-  const [limits, setLimits] = useLimits();
+  const { limits, changeLimits } = useDestinationLimits();
   const [editing, setEditing] = useState<Aspect | null>(null);
 
   function editorOf<Key extends Aspect>(aspect: Key) {
-    const onSave = (limit: Limits[Key] | null) => setLimits({ ...limits, [aspect]: limit });
+    const onSave = (limit: Limits[Key] | null) => changeLimits({ [aspect]: limit });
     return {
       title: t(LIMIT_NAMES[aspect]),
       value: describeLimit(words, limits, aspect) ? limits[aspect] : null,

@@ -20,17 +20,15 @@ import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 
 import { Display } from './display';
-import { useLimits } from './limits';
 import { OptionsSheet } from './options-sheet';
 
 export function SurveyScreen() {
   const { t } = useLingui();
   const { top } = useSafeAreaInsets();
   const { feed, sensorMissing } = useFeed();
-  const [limits] = useLimits();
-  const saver = useLineSaver(feed, { limits });
+  const saver = useLineSaver(feed);
   const [showsOptions, setShowsOptions] = useState(false);
-  const { isHeld } = saver;
+  const { isHeld, limits } = saver;
   const measures = isHeld || !sensorMissing;
   const hold = saver.buttonProps('hold');
 

@@ -15,3 +15,5 @@ export type Length = z.infer<typeof lengthSchema>;
 export const distanceSchema = lengthSchema.extend({
   value: z.number().positive().max(MAX_DISTANCE),
 });
+
+export const metersOf = ({ value, unit }: Length) => value * METERS[unit];

@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { instantSchema } from '@/records/record';
 
 import { calibrationKindSchema, faceSchema } from './calibration';
-import { lengthSchema } from './length';
+import { type Length, lengthSchema, metersOf } from './length';
 import { gradePercentSchema } from './target';
 
 /** A measured grade is kept to three decimals. */
@@ -52,6 +52,22 @@ export const observationSchema = z.discriminatedUnion('kind', [
   riseObservationSchema,
 ]);
 export type Observation = z.infer<typeof observationSchema>;
+
+/** In percent, along the line. A height gives none without its distance. */
+export function runningSlopeOf(
+  observation:
+    Exclude<Observation, PhoneObservation> | Pick<PhoneObservation, 'kind' | 'gradePercent'>,
+  distance?: Length | null,
+) {
+  switch (observation.kind) {
+    case 'phone':
+      return observation.gradePercent;
+    case 'grade':
+      return observation.grade.percent;
+    case 'rise':
+      return distance ? (metersOf(observation.rise) / metersOf(distance)) * 100 : null;
+  }
+}
 
 /** As if it had been taken facing the other way along the line. */
 export function flipped(observation: Observation): Observation {

@@ -1,8 +1,12 @@
 import { z } from 'zod';
 
 import { defineType, replaceFields } from '@/records/descriptor';
-import { distanceSchema, type Length, METERS } from '@/records/fields/length';
-import { observationSchema, type PhoneObservation } from '@/records/fields/observation';
+import { distanceSchema, metersOf } from '@/records/fields/length';
+import {
+  observationSchema,
+  type PhoneObservation,
+  runningSlopeOf,
+} from '@/records/fields/observation';
 import { limitsSchema } from '@/records/fields/target';
 import { foldText, noteSchema, optionalNameSchema } from '@/records/fields/text';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';
@@ -16,6 +20,14 @@ export const readingFieldsSchema = z.object({
   lineId: idSchema,
   /** Order within the line. Fractional, so that a move writes one record; ties go by id. */
   position: z.number(),
+  /**
+   * How it came to that position: added at the end in one session of the app, after the reading
+   * at position `after`; or put there by hand. Null where that is not known.
+   */
+  placed: z
+    .union([z.object({ session: z.string(), after: z.number() }), z.literal('byHand')])
+    .nullable()
+    .default(null),
   takenAt: instantSchema,
   /** Minutes ahead of UTC where the reading was taken. */
   utcOffsetMinutes: z.number().int().min(-1440).max(1440),
@@ -35,19 +47,6 @@ export type Label = Pick<Reading, 'labelType' | 'labelText'>;
 
 /** What the inclinometer knows at the moment of a capture. */
 export type Measurement = Omit<PhoneObservation, 'kind'>;
-
-const metersOf = ({ value, unit }: Length) => value * METERS[unit];
-
-function gradeKeyOf({ observation, distanceFromPrev: run }: ReadingFields) {
-  switch (observation.kind) {
-    case 'phone':
-      return observation.gradePercent;
-    case 'grade':
-      return observation.grade.percent;
-    case 'rise':
-      return run ? (metersOf(observation.rise) / metersOf(run)) * 100 : 0;
-  }
-}
 
 /** Pads numbers, so that "Stake 2" sorts before "Stake 10". */
 function labelKeyOf({ labelType, labelText }: Label) {
@@ -94,7 +93,8 @@ export const readingType = defineType({
     position: (_, { position }) => position,
     leavesGap: (reading, { deleted, gapClosed }) => Number(deleted ? !gapClosed : !reading),
     takenAt: (reading) => reading?.takenAt ?? 0,
-    gradePercent: (reading) => (reading ? gradeKeyOf(reading) : 0),
+    gradePercent: (reading) =>
+      (reading && runningSlopeOf(reading.observation, reading.distanceFromPrev)) ?? 0,
     distanceKey: (_, { distanceFromPrev }) => distanceFromPrev && metersOf(distanceFromPrev),
     labelKey: (reading) => reading && labelKeyOf(reading),
   },

@@ -17,6 +17,8 @@ export interface SurveyedLine {
   /** In order along the line. */
   readings: Reading[];
   gaps: Gap[];
+  /** The readings at which the line goes back, to be continued a second time from one point. */
+  forkIds?: string[];
 }
 
 /** All that profiles, designs, faults and volumes see of a survey. */

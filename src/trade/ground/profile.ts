@@ -30,6 +30,8 @@ export interface Profile {
   /** In percent, over what was measured. */
   averageGrade: number;
   gapCount: number;
+  /** Two phones went on from one point apart, and their stretches are drawn end to end. */
+  isContinuedTwice: boolean;
   withoutDistanceCount: number;
   stretches: Stretch<ProfilePoint>[];
   lowSpots: LowSpot[];
@@ -68,6 +70,7 @@ export function profileOf(surveyed: SurveyedLine): Profile {
     points,
     ...totals,
     withoutDistanceCount: countWithoutDistance(readings),
+    isContinuedTwice: Boolean(surveyed.forkIds?.length),
     stretches: design ? stretchesOf(points, design) : [],
     lowSpots: lowSpotsOf(points, lengthIn(SHALLOWEST_POND, unit)),
     volumes: earthworkOf(points, line, unit),

@@ -54,3 +54,10 @@ export const nearestIn = ({ min, max }: { min: number; max: number }, value: num
 /** The limits in force: a reading's own, or else those that its line has now. */
 export const limitsOf = (reading: { limits: Limits | null }, line: { limits: Limits }) =>
   reading.limits ?? line.limits;
+
+/** Each limit of `first`, or where it has none, that of `second`. */
+export const limitsOver = (first?: Limits | null, second?: Limits): Limits => ({
+  running: first?.running ?? second?.running ?? null,
+  cross: first?.cross ?? second?.cross ?? null,
+  steepest: first?.steepest ?? second?.steepest ?? null,
+});

@@ -1,7 +1,10 @@
 import type { Length } from '@/records/fields/length';
-import type { Observation, PhoneObservation } from '@/records/fields/observation';
+import {
+  type Observation,
+  type PhoneObservation,
+  runningSlopeOf,
+} from '@/records/fields/observation';
 import type { Limits, Target } from '@/records/fields/target';
-import { gradeOf } from '@/trade/length';
 import { thousandths } from '@/trade/numbers';
 
 import { isLimit, targetRange } from './target';
@@ -26,22 +29,17 @@ export interface Observed {
 export type Aspect = keyof Limits;
 export const ASPECTS = ['running', 'cross', 'steepest'] as const satisfies Aspect[];
 
-const withSteepest = (running: number | null, cross: number | null) => ({
-  running,
-  cross,
-  steepest: running === null || cross === null ? null : Math.hypot(running, cross),
-});
+function crossSlopeOf(observation: Observed['observation']) {
+  if (observation.kind === 'phone') return observation.crossSlopePercent;
+  return observation.kind === 'grade' ? (observation.crossSlope?.percent ?? null) : null;
+}
 
 /** In percent. Null for a slope that the observation does not give. */
-export function slopesOf({ observation, distanceFromPrev: run }: Observed) {
-  switch (observation.kind) {
-    case 'phone':
-      return withSteepest(observation.gradePercent, observation.crossSlopePercent);
-    case 'grade':
-      return withSteepest(observation.grade.percent, observation.crossSlope?.percent ?? null);
-    case 'rise':
-      return withSteepest(run ? gradeOf(observation.rise, run) : null, null);
-  }
+export function slopesOf({ observation, distanceFromPrev }: Observed) {
+  const running = runningSlopeOf(observation, distanceFromPrev);
+  const cross = crossSlopeOf(observation);
+  const steepest = running === null || cross === null ? null : Math.hypot(running, cross);
+  return { running, cross, steepest };
 }
 
 /** The phone's own error was taken out on the day. */

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import Pencil from 'lucide-react-native/icons/pencil';
 import { StyleSheet, View } from 'react-native';
 
-import { useSurveyInto } from '@/common/destination/use-survey-into';
+import { useSurveyInto } from '@/common/destination/use-destination';
 import { useServices } from '@/common/services';
 import type { LineProfile } from '@/data/lines/profiles';
 import { joinDetails } from '@/records/fields/text';

@@ -1,5 +1,5 @@
 import { useWrite } from '@/common/data/use-write';
-import { closeGaps } from '@/data/lines/line-readings';
+import { closeGaps } from '@/data/lines/order';
 import type { LineProfile } from '@/data/lines/profiles';
 import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';

@@ -5,7 +5,7 @@ import { FlatList, StyleSheet } from 'react-native';
 
 import { QueryFallback } from '@/common/data/query-fallback';
 import { usePagedQuery } from '@/common/data/use-paged-query';
-import { useSurveyInto } from '@/common/destination/use-survey-into';
+import { useSurveyInto } from '@/common/destination/use-destination';
 import { listProfiles } from '@/data/lines/profiles';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
@@ -45,7 +45,7 @@ export function ProjectProfiles({ projectId, header }: Props) {
               label="New line"
               variant="link"
               icon={Plus}
-              onPress={() => survey({ projectId, lineId: null })}
+              onPress={() => survey({ projectId, newLine: { name: '', repeatsLineId: null } })}
             />
           </Inline>
         </Confined>

@@ -1,0 +1,271 @@
+import { zodResolver } from '@hookform/resolvers/zod';
+import { plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
+import Check from 'lucide-react-native/icons/check';
+import Plus from 'lucide-react-native/icons/plus';
+import { useState } from 'react';
+import { useForm, useFormState } from 'react-hook-form';
+import { View } from 'react-native';
+import { z } from 'zod';
+
+import { useLivePages, useLiveQuery } from '@/common/data/queries';
+import { QueryFallback } from '@/common/data/query-fallback';
+import { useOneAtATime } from '@/common/data/use-one-at-a-time';
+import { useServices } from '@/common/services';
+import { listLines } from '@/data/lines/lines';
+import { listProjects } from '@/data/projects/projects';
+import { PAGE_SIZE } from '@/data/store/page';
+import { log } from '@/lib/log';
+import { joinDetails, nameSchema, optionalNameSchema } from '@/records/fields/text';
+import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { FormTextField } from '@/ui/form-text-field';
+import { Row } from '@/ui/row';
+import { Section } from '@/ui/section';
+import { Sheet } from '@/ui/sheet';
+import { Tappable } from '@/ui/tappable';
+import { Text } from '@/ui/text';
+import { TextField } from '@/ui/text-field';
+import { useTheme } from '@/ui/theme';
+import { useWords } from '@/ui/words';
+import { describeError } from '@/words/errors';
+
+interface Named {
+  id: string;
+  name: string;
+}
+
+interface Props {
+  title: string;
+  /** With no id, it is yet to be made. */
+  project: { id: string | null; name: string };
+  lineId?: string | null;
+  onPickProject: (project: Named) => unknown;
+  onNewProject: (name: string) => unknown;
+  onPickLine: (line: Named) => unknown;
+  /** The name is empty when the line should be numbered. */
+  onNewLine: (name: string) => unknown;
+  onClose: () => void;
+}
+
+/** Chooses a line of this project or of another, or a new one of either. */
+export function LineSheet({ title, project, lineId, onClose, ...on }: Props) {
+  const { t } = useLingui();
+  const [asking, setAsking] = useState<'project' | 'newProject' | 'newLine' | null>(null);
+  const back = () => setAsking(null);
+
+  function pickProject(picked: Named) {
+    back();
+    if (picked.id !== project.id) on.onPickProject(picked);
+  }
+
+  return (
+    <>
+      <Sheet title={title} onClose={onClose}>
+        <Section title={t`Project`}>
+          <RowCard>
+            <Row
+              title={project.name}
+              detail={t`Choose another project`}
+              onPress={() => setAsking('project')}
+            />
+          </RowCard>
+          <Button
+            label={t`New project`}
+            icon={Plus}
+            size="glove"
+            onPress={() => setAsking('newProject')}
+          />
+        </Section>
+        <Section
+          title={t`Line`}
+          note={t`A line is one pass along one path, such as one drain. Each gets its own profile.`}
+        >
+          <Button
+            label={t`New line`}
+            icon={Plus}
+            size="glove"
+            onPress={() => setAsking('newLine')}
+          />
+          {project.id !== null && (
+            <LineList projectId={project.id} currentId={lineId} onPick={on.onPickLine} />
+          )}
+        </Section>
+      </Sheet>
+      {asking === 'project' && (
+        <Sheet title={t`Choose a project`} onClose={back}>
+          <ProjectList currentId={project.id} onPick={pickProject} />
+        </Sheet>
+      )}
+      {asking === 'newProject' && (
+        <NameSheet
+          title={t`New project`}
+          label={t`Project name`}
+          action={t`Create`}
+          schema={nameSchema}
+          onSubmit={on.onNewProject}
+          onClose={back}
+        />
+      )}
+      {asking === 'newLine' && (
+        <NameSheet
+          title={t`New line`}
+          label={t`Line name`}
+          placeholder={t`Optional, such as North drain`}
+          action={t`Start line`}
+          schema={optionalNameSchema}
+          onSubmit={on.onNewLine}
+          onClose={back}
+        />
+      )}
+    </>
+  );
+}
+
+interface ListProps {
+  currentId?: string | null;
+  onPick: (choice: Named) => unknown;
+}
+
+/** The newest first. */
+function LineList({ projectId, ...list }: ListProps & { projectId: string }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { clock } = useServices();
+  const [shown, setShown] = useState(PAGE_SIZE);
+  const query = useLiveQuery(listLines, projectId);
+  if (!query.data) return <QueryFallback query={query} />;
+
+  const choices = query.data
+    .slice(-shown)
+    .reverse()
+    .map(({ id, name, createdAt }) => ({
+      id,
+      name,
+      detail: words.dateTime(createdAt, clock.utcOffsetMinutes()),
+    }));
+  const onMore = query.data.length > shown ? () => setShown(shown + PAGE_SIZE) : undefined;
+  return <ChoiceList {...list} label={t`Line`} choices={choices} onMore={onMore} />;
+}
+
+function ProjectList(list: ListProps) {
+  const { t } = useLingui();
+  const [search, setSearch] = useState('');
+  const query = useLivePages(listProjects, search);
+  const choices = query.items?.map(({ id, name, clientName, readingCount }) => ({
+    id,
+    name,
+    detail: joinDetails(
+      clientName,
+      t`${plural(readingCount, { one: '# reading', other: '# readings' })}`,
+    ),
+  }));
+
+  return (
+    <>
+      <TextField
+        label={t`Search projects`}
+        hideLabel
+        placeholder={t`Search name, client or site`}
+        autoCorrect={false}
+        value={search}
+        onChangeText={setSearch}
+      />
+      {choices ? (
+        <ChoiceList
+          {...list}
+          label={t`Project`}
+          choices={choices}
+          onMore={query.hasMore ? query.loadMore : undefined}
+        />
+      ) : (
+        <QueryFallback query={query} />
+      )}
+      {choices?.length === 0 && (
+        <Text tone="muted">{t`No project matches. Try fewer letters.`}</Text>
+      )}
+    </>
+  );
+}
+
+interface ChoiceListProps extends ListProps {
+  label: string;
+  choices: readonly (Named & { detail: string })[];
+  /** Given while there are more choices than these. */
+  onMore?: () => void;
+}
+
+function ChoiceList({ label, choices, currentId, onPick, onMore }: ChoiceListProps) {
+  const { t } = useLingui();
+  const { accent } = useTheme();
+  if (choices.length === 0) return null;
+
+  return (
+    <>
+      <View role="radiogroup" aria-label={label}>
+        <RowCard>
+          {choices.map(({ id, name, detail }) => (
+            <Tappable
+              key={id}
+              role="radio"
+              aria-checked={id === currentId}
+              onPress={() => onPick({ id, name })}
+            >
+              <Row
+                title={name}
+                detail={detail}
+                trailing={id === currentId && <Check size={22} color={accent} />}
+              />
+            </Tappable>
+          ))}
+        </RowCard>
+      </View>
+      {onMore && <Button label={t`Show more`} variant="link" onPress={onMore} />}
+    </>
+  );
+}
+
+interface NameSheetProps {
+  title: string;
+  label: string;
+  placeholder?: string;
+  action: string;
+  schema: z.ZodString;
+  /** The sheet closes once this is done. If it rejects, the field says why. */
+  onSubmit: (name: string) => unknown;
+  onClose: () => void;
+}
+
+function NameSheet({ title, action, schema, onSubmit, onClose, ...field }: NameSheetProps) {
+  const words = useWords();
+  const { run, isBusy } = useOneAtATime();
+  const { control, handleSubmit, setError } = useForm({
+    resolver: zodResolver(z.object({ name: schema })),
+    defaultValues: { name: '' },
+  });
+  const { isDirty } = useFormState({ control });
+
+  async function save({ name }: { name: string }) {
+    try {
+      await onSubmit(name);
+      onClose();
+    } catch (error) {
+      log.failure('naming a project or line', error);
+      setError('name', { message: describeError(words, error) });
+    }
+  }
+  const submit = () => void run(handleSubmit(save));
+
+  return (
+    <Sheet
+      title={title}
+      hasChanges={isDirty}
+      onClose={onClose}
+      footer={
+        <Button label={action} variant="primary" size="glove" busy={isBusy} onPress={submit} />
+      }
+    >
+      <FormTextField control={control} name="name" {...field} autoFocus onSubmitEditing={submit} />
+    </Sheet>
+  );
+}
