@@ -1,13 +1,15 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { router } from 'expo-router';
+import { router, useLocalSearchParams } from 'expo-router';
 import { useForm } from 'react-hook-form';
 import type { z } from 'zod';
 
+import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
+import { useStoreQuery } from '@/common/data/use-store-query';
 import { startProject } from '@/common/destination/destination';
 import { changedValues } from '@/common/fields/changed-values';
-import type { ProjectSummary } from '@/data/projects/projects';
+import { getProject, type ProjectSummary } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import { projectFieldsSchema } from '@/records/types/project';
 import { Button } from '@/ui/button';
@@ -17,6 +19,17 @@ import { messageOf } from '@/ui/message-of';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { useDiscardGuard } from '@/ui/use-discard-guard';
+
+export function EditProjectScreen() {
+  const { id } = useLocalSearchParams<{ id: string }>();
+  // Read once, so that a change from another phone cannot take the form away in mid-sentence.
+  const query = useStoreQuery(['project to edit', id], [], (store) => getProject(store, id));
+  return query.data ? (
+    <ProjectForm project={query.data} />
+  ) : (
+    <RecordUnavailable kind="Project" query={query} />
+  );
+}
 
 const schema = projectFieldsSchema.omit({ createdAt: true });
 const BLANK = { name: '', clientName: '', clientContact: '', siteDetails: '', notes: '' };

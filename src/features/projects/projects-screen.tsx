@@ -1,21 +1,55 @@
 import { router } from 'expo-router';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import FolderOpen from 'lucide-react-native/icons/folder-open';
 import Plus from 'lucide-react-native/icons/plus';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useState } from 'react';
 
+import { useDelete } from '@/common/data/use-delete';
 import { usePagedQuery } from '@/common/data/use-paged-query';
 import { useGate } from '@/common/purchase/gate';
 import { TrialNotice } from '@/common/purchase/trial-notice';
-import { listProjects } from '@/data/projects/projects';
+import { useServices } from '@/common/services';
+import { listProjects, type ProjectSummary } from '@/data/projects/projects';
+import { joinDetails } from '@/records/fields/text';
+import { formatCount } from '@/trade/count';
+import { formatDate } from '@/trade/time';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
+import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { Stack } from '@/ui/stack';
+import { SwipeRow } from '@/ui/swipe-row';
 import { TextField } from '@/ui/text-field';
+import { useTheme } from '@/ui/theme';
 
 import { PagedList } from './paged-list';
-import { ProjectRow } from './project-row';
+
+function ProjectRow({ project }: { project: ProjectSummary }) {
+  const { id, name, clientName, readingCount, lastReadingAt } = project;
+  const { clock, device } = useServices();
+  const colors = useTheme();
+  const remove = useDelete();
+  const activity = joinDetails(
+    formatCount(readingCount, 'reading'),
+    lastReadingAt !== null &&
+      formatDate(lastReadingAt, clock.utcOffsetMinutes(), device.locale.tag),
+  );
+
+  return (
+    <SwipeRow
+      name={name}
+      onPress={() => router.navigate(`/project/${id}`)}
+      onDelete={() => void remove({ type: 'project', id, name, readingCount })}
+    >
+      <Row
+        title={name}
+        detail={clientName ? `${clientName}\n${activity}` : activity}
+        trailing={<ChevronRight size={20} color={colors.muted} />}
+      />
+    </SwipeRow>
+  );
+}
 
 export function ProjectsScreen() {
   const gate = useGate();

@@ -1,1 +1,1 @@
-export { EditProjectScreen as default } from '@/features/projects/edit-project-screen';
+export { EditProjectScreen as default } from '@/features/projects/project-form';

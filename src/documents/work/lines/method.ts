@@ -92,7 +92,7 @@ function targetRecord(words: Words, rows: LoggedReading[]) {
     ({ running, cross, steepest }) => [running?.rule ?? [], cross ?? [], steepest ?? []].flat(),
   );
   const spelt = rules.map((rule) => {
-    const target = joinDetails(describeRuleInFull(words, rule), describeOrigin(rule));
+    const target = joinDetails(describeRuleInFull(words, rule), describeOrigin(words, rule));
     return target !== describeRule(words, rule) && target;
   });
   const targets = [...new Set(spelt)].filter(Boolean).join('; ');
