@@ -1,7 +1,6 @@
 import { useState } from 'react';
 
 import { parseRecording } from '@/sensor/recording';
-import { messageOf } from '@/ui/message-of';
 import { LEVEL_TABLE } from '@test/stand-ins/simulated-phone';
 
 import { Check } from '../controls/check';
@@ -31,7 +30,7 @@ export default function SensorPanel({ world: { motion } }: PanelProps) {
       setSensor({ recording: { name: file.name, samples: parseRecording(await file.text()) } });
       setProblem('');
     } catch (error) {
-      setProblem(messageOf(error));
+      setProblem(String(error));
     }
     input.value = '';
   }

@@ -1,7 +1,6 @@
 import { useActionState } from 'react';
 
 import { openStore } from '@/data/store/store';
-import { messageOf } from '@/ui/message-of';
 import { addSampleJob } from '@test/sample-job';
 
 import { Panel } from '../controls/panel';
@@ -14,7 +13,7 @@ export default function SampleJobPanel({ world: { sqlite, clock, device } }: Pan
     location.assign('/');
     return '';
   }
-  const [error, action, loading] = useActionState(() => load().catch(messageOf), '');
+  const [error, action, loading] = useActionState(() => load().catch(String), '');
 
   return (
     <Panel title="Records">

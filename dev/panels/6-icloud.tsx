@@ -1,6 +1,5 @@
 import { useSyncExternalStore } from 'react';
 
-import { formatCount } from '@/trade/count';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 
 import { Check } from '../controls/check';
@@ -47,7 +46,9 @@ export default function ICloudPanel({ world }: PanelProps) {
         onChange={(full) => server.setStorageFull(userId, full)}
       />
       <button onClick={() => server.eraseZone(userId)}>Erase the app’s iCloud data</button>
-      <p>This account holds {formatCount(held, 'record')}.</p>
+      <p>
+        This account holds {held} {held === 1 ? 'record' : 'records'}.
+      </p>
     </Panel>
   );
 }

@@ -3,6 +3,8 @@ import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 
+import { textWidth } from '@/lib/text-width';
+
 import { Button } from './button';
 import { Tappable } from './tappable';
 import { Confined, Text } from './text';
@@ -91,7 +93,9 @@ type SharedColumn<Row> = Column<Row> & { flex: number };
 
 const MEASURED_ROWS = 25;
 
-/** Shares the width by each column's longest figure or word, so that none has to break. */
+const widest = (texts: string[]) => Math.max(0, ...texts.map((text) => textWidth(text, 1)));
+
+/** A column's longest word counts as much as its longest cell, since a cell can wrap at a space. */
 function withShares<Row>(columns: readonly Column<Row>[], rows: readonly Row[]) {
   const step = Math.ceil(rows.length / MEASURED_ROWS);
   return columns.map((column): SharedColumn<Row> => {
@@ -100,8 +104,8 @@ function withShares<Row>(columns: readonly Column<Row>[], rows: readonly Row[]) 
       const [figure = '', ...notes] = linesOf(column, row, index);
       return [figure, ...notes.map((note) => note.slice(0, 14))];
     });
-    const lengths = [...column.title.split(' '), ...texts].map(({ length }) => length);
-    return { ...column, flex: Math.max(...lengths) + 1 };
+    const word = widest([column.title, ...texts].flatMap((text) => text.split(' ')));
+    return { ...column, flex: word + Math.max(word, widest(texts)) };
   });
 }
 

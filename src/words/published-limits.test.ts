@@ -7,12 +7,12 @@ const names = (tag, unit) => builtInPresets(wordsFor(tag), unit).map(({ name }) 
 
 test('the falls of the region come first, each with its pipe', () => {
   expect(names('en-GB', 'percent').slice(0, 4)).toEqual([
-    '1 in 40 · 100 mm, under 1 l/s',
-    '1 in 80 · 100 mm, one WC',
-    '1 in 150 · 150 mm, five WCs',
+    '1 in 40\n100 mm, no WC',
+    '1 in 80\n100 mm, WC',
+    '1 in 150\n150 mm, 5 WCs',
     '0.5%',
   ]);
-  expect(names('en-AU', 'percent').slice(0, 2)).toEqual(['1.65% · DN100', '0.5%']);
+  expect(names('en-AU', 'percent').slice(0, 2)).toEqual(['1.65%\nDN100', '0.5%']);
 });
 
 test.each([

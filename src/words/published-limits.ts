@@ -2,7 +2,6 @@ import type { MessageDescriptor } from '@lingui/core';
 import { msg } from '@lingui/core/macro';
 
 import type { GradeRule, GradeUnit } from '@/records/fields/target';
-import { joinDetails } from '@/records/fields/text';
 import { BUILT_IN_PRESETS, type NamedRule } from '@/trade/targets/presets';
 import {
   countryOf,
@@ -50,9 +49,9 @@ export function publishedRule(id: PublishedLimitId): GradeRule {
 
 /** The falls that a country's drains are laid to, each with its pipe. */
 const USUAL_FALLS: [PublishedLimitId, MessageDescriptor][] = [
-  ['ukLowFlow', msg`100 mm, under 1 l/s`],
-  ['uk100', msg`100 mm, one WC`],
-  ['uk150', msg`150 mm, five WCs`],
+  ['ukLowFlow', msg`100 mm, no WC`],
+  ['uk100', msg`100 mm, WC`],
+  ['uk150', msg`150 mm, 5 WCs`],
   ['auDn100', msg`DN100`],
 ];
 
@@ -72,7 +71,7 @@ export function builtInPresets(words: Words, unit: GradeUnit): NamedRule[] {
   });
   return [...regional, ...general].map(({ id, grade, pipe }) => ({
     id,
-    name: joinDetails(words.spelling(grade.spelling), pipe),
+    name: words.spelling(grade.spelling) + (pipe ? `\n${pipe}` : ''),
     rule: { kind: 'aim', grade },
   }));
 }

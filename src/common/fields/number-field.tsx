@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import KeyboardIcon from 'lucide-react-native/icons/keyboard';
 import { createContext, type ReactNode, use, useEffect, useState } from 'react';
-import { StyleSheet, useWindowDimensions, type ViewStyle } from 'react-native';
+import { StyleSheet, type ViewStyle } from 'react-native';
 
 import type { Parsed } from '@/trade/typing/parsed';
 import { Button } from '@/ui/button';
@@ -9,7 +9,7 @@ import { IconButton } from '@/ui/icon-button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { TextField, type TextFieldProps } from '@/ui/text-field';
-import { space } from '@/ui/tokens';
+import { space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 
 import type { Key } from './keys';
@@ -46,14 +46,29 @@ function usePaused(text: string) {
 
 const WidthInRow = createContext<ViewStyle | null>(null);
 
-/** Number fields two abreast. One takes the whole width for its keys, and each does for large text. */
+/**
+ * Number fields two abreast, where an elevation and its unit fit in each at the reader's text size.
+ * One takes the whole width while its keys are open.
+ */
 export function FieldRow({ isStacked, children }: { isStacked?: boolean; children: ReactNode }) {
-  const { fontScale } = useWindowDimensions();
+  const [rowWidth, setRowWidth] = useState(Infinity);
+  const [figureWidth, setFigureWidth] = useState(0);
+  const fitsTwo = 2 * (figureWidth + touch.usual + space.l) + space.s <= rowWidth;
+
   return (
-    <Inline wrap style={styles.row}>
-      <WidthInRow value={isStacked || fontScale > 1.3 ? styles.whole : styles.half}>
-        {children}
-      </WidthInRow>
+    <Inline
+      wrap
+      style={styles.row}
+      onLayout={({ nativeEvent }) => setRowWidth(nativeEvent.layout.width || Infinity)}
+    >
+      <Text
+        aria-hidden
+        style={styles.gauge}
+        onLayout={({ nativeEvent }) => setFigureWidth(nativeEvent.layout.width)}
+      >
+        000000000
+      </Text>
+      <WidthInRow value={fitsTwo && !isStacked ? styles.half : styles.whole}>{children}</WidthInRow>
     </Inline>
   );
 }
@@ -135,6 +150,7 @@ export function NumberField({
 
 const styles = StyleSheet.create({
   row: { alignItems: 'flex-start' },
+  gauge: { position: 'absolute', opacity: 0, pointerEvents: 'none' },
   half: { flexGrow: 1, flexBasis: '45%' },
   whole: { flexBasis: '100%' },
   trailing: { marginRight: -space.m },

@@ -153,8 +153,14 @@ export function CalculatorScreen() {
           )}
         </FieldRow>
         <Inline>
-          {!hasTwoElevations && (
-            <View style={styles.direction}>
+          <View style={styles.direction}>
+            {hasTwoElevations ? (
+              <Button
+                label={t`Use a rise`}
+                variant="link"
+                onPress={() => change({ byElevations: false })}
+              />
+            ) : (
               <Segmented
                 label={t`Direction`}
                 options={(['uphill', 'downhill'] as const).map((value) => ({
@@ -170,8 +176,8 @@ export function CalculatorScreen() {
                   })
                 }
               />
-            </View>
-          )}
+            )}
+          </View>
           <Segmented
             label={t`Unit`}
             compact
@@ -183,11 +189,11 @@ export function CalculatorScreen() {
             onChange={(chosen) => change({ unit: chosen === defaultUnit ? null : chosen })}
           />
         </Inline>
-        {reverse && (
+        {reverse && !hasTwoElevations && (
           <Button
-            label={hasTwoElevations ? t`Use a rise` : t`Use two levels`}
+            label={t`Use two levels`}
             variant="link"
-            onPress={() => change({ byElevations: !hasTwoElevations })}
+            onPress={() => change({ byElevations: true })}
           />
         )}
       </Stack>

@@ -14,30 +14,37 @@ import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
 
-import { DisplaySections } from './display-sections';
-import { MeasuringSections } from './measuring-sections';
+import { DisplaySections, MeasuringSections } from './preferences';
 import { PurchaseSection } from './purchase-section';
 import { SyncSection } from './sync/sync-section';
 
 export function SettingsScreen() {
   const { t } = useLingui();
   return (
-    <Screen title="Settings">
+    <Screen title={t`Settings`}>
       <RowCard>
-        <Row icon={Crosshair} title="Calibration" onPress={() => router.navigate('/calibration')} />
-        <Row icon={Library} title="Grade Library" onPress={() => router.navigate('/library')} />
+        <Row
+          icon={Crosshair}
+          title={t`Calibration`}
+          onPress={() => router.navigate('/calibration')}
+        />
+        <Row icon={Library} title={t`Grade Library`} onPress={() => router.navigate('/library')} />
       </RowCard>
       <DisplaySections />
       <MeasuringSections />
-      <Section title="Records">
+      <Section title={t`Records`}>
         <RowCard>
           <Row
             icon={Briefcase}
-            title="Company details"
+            title={t`Company details`}
             onPress={() => router.navigate('/company')}
           />
-          <Row icon={Archive} title="Backup" onPress={() => router.navigate('/backup')} />
-          <Row icon={Trash} title="Recently Deleted" onPress={() => router.navigate('/deleted')} />
+          <Row icon={Archive} title={t`Backup`} onPress={() => router.navigate('/backup')} />
+          <Row
+            icon={Trash}
+            title={t`Recently Deleted`}
+            onPress={() => router.navigate('/deleted')}
+          />
         </RowCard>
       </Section>
       <SyncSection />

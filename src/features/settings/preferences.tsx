@@ -1,16 +1,58 @@
 import { useLingui } from '@lingui/react/macro';
+import { StyleSheet } from 'react-native';
 
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useRunUnit } from '@/common/fields/use-formats';
+import { SettingToggle } from '@/common/live/setting-toggles';
 import { gradeUnitSchema } from '@/records/fields/target';
 import { languageSchema, settings } from '@/records/local/settings';
+import { Card, RowCard } from '@/ui/card';
 import { Chip } from '@/ui/chip';
 import { Section } from '@/ui/section';
 import { Segmented } from '@/ui/segmented';
+import { Slider } from '@/ui/slider';
 import { Inline } from '@/ui/stack';
+import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { GRADE_UNIT_NAMES } from '@/words/grades';
 import { LANGUAGE_NAMES, languageOf } from '@/words/words';
+
+export function MeasuringSections() {
+  const { t } = useLingui();
+  const [sensitivity, setSensitivity] = useLocalValue(settings.sensitivity);
+  const [arrow, setArrow] = useLocalValue(settings.arrowSensitivity);
+
+  return (
+    <>
+      <Section title={t`Default sensitivity`}>
+        <Card style={styles.slider}>
+          <Slider
+            label={t`Default sensitivity`}
+            ends={[t`Smooth`, t`Snappy`]}
+            value={sensitivity}
+            onChange={setSensitivity}
+          />
+        </Card>
+      </Section>
+      <Section title={t`Arrow sensitivity`}>
+        <Card style={styles.slider}>
+          <Slider
+            label={t`Arrow sensitivity`}
+            ends={[t`Coarse`, t`Fine`]}
+            value={arrow}
+            onChange={setArrow}
+          />
+        </Card>
+      </Section>
+      <Section title={t`While measuring`}>
+        <RowCard>
+          <SettingToggle name="showCrossSlope" />
+          <SettingToggle name="speakGrade" />
+        </RowCard>
+      </Section>
+    </>
+  );
+}
 
 const EXAMPLE_PERCENT = 2.34;
 
@@ -77,3 +119,7 @@ export function DisplaySections() {
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  slider: { paddingVertical: space.xs },
+});
