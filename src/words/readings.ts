@@ -10,6 +10,7 @@ import { roundTo } from '@/trade/numbers';
 import { isLimit } from '@/trade/targets/target';
 import { type Aspect, judge, type Observed, slopesOf, targetOn } from '@/trade/targets/verdict';
 
+import { describeCrossSlope, describeDirection } from './targets';
 import type { Words } from './words';
 
 export const LABEL_NAMES: Record<LabelType, MessageDescriptor> = {
@@ -74,6 +75,24 @@ export function describeRise(words: Words, rise: Length) {
   return words.t(rise.value < 0 ? msg`${height} fall` : msg`${height} rise`);
 }
 
+/** Zeroed on a surface of unknown slope, a phone knows only the difference from that. */
+const isRelative = ({ observation }: Observed) =>
+  observation.kind === 'phone' && observation.calibrationKind === 'referenceZero';
+
+/** The words beside a reading's figure: "Downhill", "Level", or for a typed height "6 in fall". */
+export function describeLie(
+  words: Words,
+  reading: Observed,
+  aspect: 'running' | 'cross' = 'running',
+) {
+  if (reading.observation.kind === 'rise') return describeRise(words, reading.observation.rise);
+  const percent = slopesOf(reading)[aspect] ?? 0;
+  if (isRelative(reading) && roundTo(percent, 1) === 0) return words.t(msg`As zeroed`);
+  // A typed figure shows all its digits, so it falls however little it is.
+  const shown = spellingOf(reading, aspect) ? Math.sign(percent) : percent;
+  return (aspect === 'cross' ? describeCrossSlope : describeDirection)(words, shown);
+}
+
 function spellingOf({ observation }: Observed, aspect: Aspect) {
   if (observation.kind !== 'grade' || aspect === 'steepest') return null;
   return (aspect === 'running' ? observation.grade : observation.crossSlope)?.spelling;
@@ -102,5 +121,11 @@ export function readingFigure(
   const target = targetOn(limits, aspect);
   const sideOf =
     target && isLimit(target.rule) ? (shown: number) => judge(shown, 0, target) : undefined;
-  return words.savedGrade({ percent, spelling: spellingOf(reading, aspect) }, unit, sideOf);
+  // As a ratio, no slope is written as "Level".
+  const hidesLevel = unit === 'ratio' && isRelative(reading) && roundTo(percent, 1) === 0;
+  return words.savedGrade(
+    { percent, spelling: spellingOf(reading, aspect) },
+    hidesLevel ? 'percent' : unit,
+    sideOf,
+  );
 }

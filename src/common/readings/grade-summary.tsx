@@ -12,15 +12,8 @@ import { Badge } from '@/ui/badge';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeRise, readingFigure } from '@/words/readings';
-import {
-  describeCrossSlope,
-  describeDirection,
-  describeOrigin,
-  describeRule,
-  describeTarget,
-  describeVerdict,
-} from '@/words/targets';
+import { describeLie, readingFigure } from '@/words/readings';
+import { describeOrigin, describeRule, describeTarget, describeVerdict } from '@/words/targets';
 
 import { VERDICT_TONES } from './verdict-tones';
 
@@ -39,7 +32,7 @@ export function GradeSummary({ reading, limits, brief }: Props) {
   const { unit } = useGradeFormat();
   const [showCrossSlope] = useLocalValue(settings.showCrossSlope);
   const { observation } = reading;
-  const { running, cross } = slopesOf(reading);
+  const { cross } = slopesOf(reading);
   const phone = observation.kind === 'phone' ? observation : null;
   const figureOf = (aspect: Aspect) => readingFigure(words, reading, { unit, limits, aspect });
 
@@ -47,7 +40,7 @@ export function GradeSummary({ reading, limits, brief }: Props) {
   const across =
     cross === null
       ? t`Not measured`
-      : joinDetails(figureOf('cross'), describeCrossSlope(words, cross));
+      : joinDetails(figureOf('cross'), describeLie(words, reading, 'cross'));
   const steepest = figureOf('steepest') || t`Needs a cross slope`;
   const isCrossShown = limits.cross !== null || (cross !== null && (showCrossSlope || !brief));
 
@@ -55,11 +48,7 @@ export function GradeSummary({ reading, limits, brief }: Props) {
     <Stack gap="s">
       <Inline wrap role="heading" style={styles.headline}>
         <Text variant="figure">{figureOf('running')}</Text>
-        <Text variant="heading">
-          {observation.kind === 'rise'
-            ? describeRise(words, observation.rise)
-            : describeDirection(words, running ?? 0)}
-        </Text>
+        <Text variant="heading">{describeLie(words, reading)}</Text>
       </Inline>
       <Inline wrap gap="xs">
         {phone ? <CalibrationBadge {...phone} /> : <Badge label={t`Typed`} />}

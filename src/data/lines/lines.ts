@@ -1,7 +1,7 @@
 import { msg } from '@lingui/core/macro';
 import { sql } from 'kysely';
 
-import { createRecord, updateRecord } from '@/data/store/records';
+import { createRecord, getRecord, updateRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import { changeStamped } from '@/data/store/stamped-records';
 import { type Reader, SHOWN } from '@/data/store/tables';
@@ -91,7 +91,7 @@ export async function changeLineLimits(
   change: Partial<Limits>,
   own: 'keep' | 'replace',
 ) {
-  const line = await getLine(tx, lineId);
+  const line = await getRecord(tx, 'line', lineId);
   if (!line) throw new Failure('recordGone');
   const { limits } = await updateRecord(tx, 'line', lineId, {
     limits: { ...line.limits, ...change },

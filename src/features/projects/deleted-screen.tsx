@@ -1,16 +1,19 @@
+import { plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
 import Trash from 'lucide-react-native/icons/trash';
 import { useTransition } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { usePagedQuery } from '@/common/data/use-paged-query';
+import { useLivePages } from '@/common/data/queries';
 import { useWrite } from '@/common/data/use-write';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { restoreRecord } from '@/data/deleting/deletion';
 import { type DeletedItem, listRecentlyDeleted } from '@/data/deleting/recently-deleted';
+import { formerPlace } from '@/data/lines/line-readings';
+import { getRecord } from '@/data/store/records';
+import type { Store } from '@/data/store/store';
 import { joinDetails } from '@/records/fields/text';
 import { KEEP_DELETED_DAYS } from '@/records/record';
-import { RECORD_TYPES } from '@/records/record-types';
-import { formatCount } from '@/trade/count';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { EmptyState } from '@/ui/empty-state';
@@ -18,13 +21,27 @@ import { Screen, Title } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { useToast } from '@/ui/toast';
 import { useWords } from '@/ui/words';
+import { describePlace } from '@/words/readings';
 import { describeCounts, describeRecord, describeType } from '@/words/records';
 
 import { PagedList } from './paged-list';
 
-function DeletedRow({ item }: { item: DeletedItem }) {
+/** Readings are told apart by where they stood. */
+async function withPlace(store: Store, item: DeletedItem) {
+  const reading = item.type === 'reading' ? item.record : null;
+  const line = reading && (await getRecord(store, 'line', reading.lineId));
+  return { ...item, lineName: line?.name, place: reading && (await formerPlace(store, reading)) };
+}
+
+async function listDeleted(store: Store, offset?: number) {
+  const { items, next } = await listRecentlyDeleted(store, offset);
+  return { items: await Promise.all(items.map((item) => withPlace(store, item))), next };
+}
+
+function DeletedRow({ item }: { item: Awaited<ReturnType<typeof withPlace>> }) {
+  const { t } = useLingui();
   const words = useWords();
-  const { type, id, projectName, contents, daysLeft } = item;
+  const { type, id, projectName, lineName, place, contents, daysLeft } = item;
   const name = describeRecord(words, item, useGradeFormat().unit);
   const kind = describeType(words, type);
   const write = useWrite();
@@ -32,27 +49,30 @@ function DeletedRow({ item }: { item: DeletedItem }) {
   const [restoring, start] = useTransition();
 
   async function restore() {
-    const restored = await write('Could not restore', (tx) => restoreRecord(tx, id));
-    if (restored) toast({ message: `Restored ${name}` });
+    const restored = await write(t`Could not restore`, (tx) => restoreRecord(tx, id));
+    if (restored) toast({ message: t`Restored ${name}` });
   }
 
   return (
     <Card style={styles.row}>
       <View style={styles.words}>
         <Text variant="strong">{name}</Text>
+        {place && (
+          <Text variant="caption">{joinDetails(lineName, describePlace(words, place))}</Text>
+        )}
         <Text variant="caption" tone="muted">
           {joinDetails(
-            projectName ? `${kind} in ${projectName}` : kind,
+            projectName ? t`${kind} in ${projectName}` : kind,
             describeCounts(words, contents),
           )}
         </Text>
         <Text variant="caption" tone="muted">
-          {formatCount(daysLeft, 'day')} left
+          {t`${plural(daysLeft, { one: '# day left', other: '# days left' })}`}
         </Text>
       </View>
       <Button
-        label="Restore"
-        aria-label={`Restore ${name}`}
+        label={t`Restore`}
+        aria-label={t`Restore ${name}`}
         busy={restoring}
         onPress={() => start(restore)}
       />
@@ -61,7 +81,8 @@ function DeletedRow({ item }: { item: DeletedItem }) {
 }
 
 export function DeletedScreen() {
-  const deleted = usePagedQuery(['recently deleted'], RECORD_TYPES, listRecentlyDeleted);
+  const { t } = useLingui();
+  const deleted = useLivePages(listDeleted);
 
   return (
     <Screen back scroll={false}>
@@ -72,8 +93,8 @@ export function DeletedScreen() {
         empty={
           <EmptyState
             icon={Trash}
-            title="Nothing to restore"
-            message={`What you delete waits here for ${KEEP_DELETED_DAYS} days, then is erased for good.`}
+            title={t`Nothing to restore`}
+            message={t`What you delete waits here for ${KEEP_DELETED_DAYS} days, then is erased for good.`}
           />
         }
       />

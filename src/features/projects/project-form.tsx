@@ -1,29 +1,31 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { useLingui } from '@lingui/react/macro';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useForm } from 'react-hook-form';
 import type { z } from 'zod';
 
+import { useSnapshot } from '@/common/data/queries';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
-import { useStoreQuery } from '@/common/data/use-store-query';
 import { startProject } from '@/common/destination/destination';
 import { changedValues } from '@/common/fields/changed-values';
 import { getProject, type ProjectSummary } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
+import { log } from '@/lib/log';
 import { projectFieldsSchema } from '@/records/types/project';
 import { Button } from '@/ui/button';
 import { FormTextField } from '@/ui/form-text-field';
 import { goBack } from '@/ui/go-back';
-import { messageOf } from '@/ui/message-of';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { useDiscardGuard } from '@/ui/use-discard-guard';
+import { useWords } from '@/ui/words';
+import { describeError } from '@/words/errors';
 
 export function EditProjectScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
-  // Read once, so that a change from another phone cannot take the form away in mid-sentence.
-  const query = useStoreQuery(['project to edit', id], [], (store) => getProject(store, id));
+  const query = useSnapshot(getProject, id);
   return query.data ? (
     <ProjectForm project={query.data} />
   ) : (
@@ -36,6 +38,8 @@ const BLANK = { name: '', clientName: '', clientContact: '', siteDetails: '', no
 
 /** Edits a project, or without one creates it. */
 export function ProjectForm({ project }: { project?: ProjectSummary }) {
+  const { t } = useLingui();
+  const words = useWords();
   const store = useStore();
   const remove = useDelete();
   const { control, handleSubmit, setError, formState } = useForm({
@@ -51,7 +55,8 @@ export function ProjectForm({ project }: { project?: ProjectSummary }) {
       if (project) await store.write((tx) => updateRecord(tx, 'project', project.id, edit));
       else await startProject(store, values);
     } catch (error) {
-      return setError('root', { message: messageOf(error) });
+      log.failure('saving a project', error);
+      return setError('root', { message: describeError(words, error) });
     }
     allowLeaving();
     goBack();
@@ -65,9 +70,11 @@ export function ProjectForm({ project }: { project?: ProjectSummary }) {
 
   const footer = (
     <>
-      {errors.root && <Notice tone="danger" title="Could not save" message={errors.root.message} />}
+      {errors.root && (
+        <Notice tone="danger" title={t`Could not save`} message={errors.root.message} />
+      )}
       <Button
-        label="Save"
+        label={t`Save`}
         variant="primary"
         busy={isSubmitting || isSubmitSuccessful}
         onPress={() => void handleSubmit(save)()}
@@ -76,45 +83,45 @@ export function ProjectForm({ project }: { project?: ProjectSummary }) {
   );
 
   return (
-    <Screen back title={project ? 'Edit project' : 'New project'} footer={footer}>
+    <Screen back title={project ? t`Edit project` : t`New project`} footer={footer}>
       <FormTextField
         control={control}
         name="name"
-        label="Name"
-        hint={project ? undefined : 'Only the name is needed.'}
+        label={t`Name`}
+        hint={project ? undefined : t`Only the name is needed.`}
         autoCapitalize="words"
         autoFocus={!project}
       />
       <FormTextField
         control={control}
         name="clientName"
-        label="Client name"
+        label={t`Client name`}
         autoCapitalize="words"
       />
       <FormTextField
         control={control}
         name="clientContact"
-        label="Client contact"
-        placeholder="Phone or email"
+        label={t`Client contact`}
+        placeholder={t`Phone or email`}
         autoCapitalize="none"
         autoCorrect={false}
       />
       <FormTextField
         control={control}
         name="siteDetails"
-        label="Site address"
+        label={t`Site address`}
         autoCapitalize="words"
       />
       <FormTextField
         control={control}
         name="notes"
-        label="Notes"
-        hint="Left out of reports unless you choose to add them."
+        label={t`Notes`}
+        hint={t`Left out of reports unless you choose to add them.`}
         multiline
       />
       {project && (
         <Button
-          label="Delete project"
+          label={t`Delete project`}
           variant="danger"
           onPress={() => void deleteProject(project)}
         />

@@ -1,44 +1,114 @@
+import type { MessageDescriptor } from '@lingui/core';
+import { msg, plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
 import { router, useLocalSearchParams } from 'expo-router';
 import Share from 'lucide-react-native/icons/share';
-import { useState } from 'react';
+import { type ComponentType, type ReactElement, useState } from 'react';
 
+import { useLiveQuery } from '@/common/data/queries';
+import { RecordNotices } from '@/common/data/record-notices';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
-import { useStoreQuery } from '@/common/data/use-store-query';
 import { useSurveyInto } from '@/common/destination/use-destination';
 import { useGate } from '@/common/purchase/gate';
-import { getProject } from '@/data/projects/projects';
+import { getProject, type ProjectSummary } from '@/data/projects/projects';
+import { joinDetails } from '@/records/fields/text';
 import { Button } from '@/ui/button';
 import { IconButton } from '@/ui/icon-button';
-import { Screen } from '@/ui/screen';
+import { Screen, Title } from '@/ui/screen';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
+import { Text } from '@/ui/text';
 
 import { ProjectProfiles } from './profile/project-profiles';
-import { ProjectHeader } from './project-header';
 import { ReadingList } from './reading-list';
 
-const SEGMENTS = [
-  { value: 'readings', label: 'Readings' },
-  { value: 'profile', label: 'Profile' },
-];
+const SHORT_NOTES = { characters: 100, lines: 2 };
+
+function Notes({ notes }: { notes: string }) {
+  const { t } = useLingui();
+  const [isOpen, setOpen] = useState(false);
+  const isLong =
+    notes.length > SHORT_NOTES.characters || notes.split('\n').length > SHORT_NOTES.lines;
+
+  return (
+    <>
+      <Text
+        variant="caption"
+        selectable
+        numberOfLines={isLong && !isOpen ? SHORT_NOTES.lines : undefined}
+      >
+        {notes}
+      </Text>
+      {isLong && (
+        <Inline>
+          <Button
+            variant="link"
+            label={isOpen ? t`Show less` : t`Show all notes`}
+            onPress={() => setOpen(!isOpen)}
+          />
+        </Inline>
+      )}
+    </>
+  );
+}
+
+function ProjectHeader({ project }: { project: ProjectSummary }) {
+  const { t } = useLingui();
+  const { readingCount } = project;
+  const client = joinDetails(project.clientName, project.clientContact);
+
+  return (
+    <Stack gap="xs">
+      <Title>{project.name}</Title>
+      {!!client && (
+        <Text variant="caption" tone="muted" selectable>
+          {client}
+        </Text>
+      )}
+      <Text variant="caption" tone="muted" selectable>
+        {joinDetails(
+          project.siteDetails,
+          t`${plural(readingCount, { one: '# reading', other: '# readings' })}`,
+        )}
+      </Text>
+      {!!project.notes && <Notes notes={project.notes} />}
+    </Stack>
+  );
+}
+
+interface Segment {
+  name: MessageDescriptor;
+  /** A list that fills the screen, and scrolls the project's `header` away with it. */
+  List: ComponentType<{ projectId: string; header: ReactElement }>;
+}
+
+const SEGMENTS = {
+  readings: { name: msg`Readings`, List: ReadingList },
+  profile: { name: msg`Profile`, List: ProjectProfiles },
+} satisfies Record<string, Segment>;
+type SegmentKey = keyof typeof SEGMENTS;
 
 export function ProjectScreen() {
+  const { t } = useLingui();
   const { id } = useLocalSearchParams<{ id: string }>();
-  const query = useStoreQuery(['project', id], ['project', 'reading'], (store) =>
-    getProject(store, id),
-  );
-  const [segment, setSegment] = useState('readings');
+  const query = useLiveQuery(getProject, id);
+  const [segment, setSegment] = useState<SegmentKey>('readings');
   const gate = useGate();
   const survey = useSurveyInto();
   if (!query.data) return <RecordUnavailable kind="Project" query={query} />;
 
   const openExport = () => router.navigate(`/project/${id}/export`);
 
-  const Content = segment === 'readings' ? ReadingList : ProjectProfiles;
+  const { List } = SEGMENTS[segment];
+  const options = (Object.keys(SEGMENTS) as SegmentKey[]).map((value) => ({
+    value,
+    label: t(SEGMENTS[value].name),
+  }));
   const header = (
     <Stack>
       <ProjectHeader project={query.data} />
-      <Segmented label="Show" options={SEGMENTS} value={segment} onChange={setSegment} />
+      <RecordNotices type="project" id={id} />
+      <Segmented label={t`Show`} options={options} value={segment} onChange={setSegment} />
     </Stack>
   );
 
@@ -49,9 +119,9 @@ export function ProjectScreen() {
       action={
         <Inline>
           {/* Not gated: CSV and backup stay open after the trial. */}
-          <IconButton label="Share" icon={Share} onPress={openExport} />
+          <IconButton label={t`Share`} icon={Share} onPress={openExport} />
           <Button
-            label="Edit"
+            label={t`Edit`}
             variant="link"
             onPress={() => router.navigate(`/project/${id}/edit`)}
           />
@@ -59,17 +129,17 @@ export function ProjectScreen() {
       }
       footer={
         <Inline wrap>
-          <Button grow label="Export PDF" onPress={() => gate('report', openExport)} />
+          <Button grow label={t`Export PDF`} onPress={() => gate('report', openExport)} />
           <Button
             grow
-            label="New reading"
+            label={t`New reading`}
             variant="primary"
             onPress={() => survey({ projectId: id })}
           />
         </Inline>
       }
     >
-      <Content projectId={id} header={header} />
+      <List projectId={id} header={header} />
     </Screen>
   );
 }

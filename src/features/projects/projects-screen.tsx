@@ -1,3 +1,5 @@
+import { plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import FolderOpen from 'lucide-react-native/icons/folder-open';
@@ -5,15 +7,13 @@ import Plus from 'lucide-react-native/icons/plus';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useState } from 'react';
 
+import { useLivePages } from '@/common/data/queries';
 import { useDelete } from '@/common/data/use-delete';
-import { usePagedQuery } from '@/common/data/use-paged-query';
 import { useGate } from '@/common/purchase/gate';
 import { TrialNotice } from '@/common/purchase/trial-notice';
 import { useServices } from '@/common/services';
 import { listProjects, type ProjectSummary } from '@/data/projects/projects';
 import { joinDetails } from '@/records/fields/text';
-import { formatCount } from '@/trade/count';
-import { formatDate } from '@/trade/time';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { Row } from '@/ui/row';
@@ -22,18 +22,20 @@ import { Stack } from '@/ui/stack';
 import { SwipeRow } from '@/ui/swipe-row';
 import { TextField } from '@/ui/text-field';
 import { useTheme } from '@/ui/theme';
+import { useWords } from '@/ui/words';
 
 import { PagedList } from './paged-list';
 
 function ProjectRow({ project }: { project: ProjectSummary }) {
+  const { t } = useLingui();
   const { id, name, clientName, readingCount, lastReadingAt } = project;
-  const { clock, device } = useServices();
+  const { clock } = useServices();
+  const words = useWords();
   const colors = useTheme();
   const remove = useDelete();
   const activity = joinDetails(
-    formatCount(readingCount, 'reading'),
-    lastReadingAt !== null &&
-      formatDate(lastReadingAt, clock.utcOffsetMinutes(), device.locale.tag),
+    t`${plural(readingCount, { one: '# reading', other: '# readings' })}`,
+    lastReadingAt !== null && words.date(lastReadingAt, clock.utcOffsetMinutes()),
   );
 
   return (
@@ -52,20 +54,17 @@ function ProjectRow({ project }: { project: ProjectSummary }) {
 }
 
 export function ProjectsScreen() {
+  const { t } = useLingui();
   const gate = useGate();
   const [search, setSearch] = useState('');
-  const projects = usePagedQuery(
-    ['projects', search],
-    ['project', 'reading'],
-    (store, offset?: number) => listProjects(store, search, offset),
-  );
+  const projects = useLivePages(listProjects, search);
   const hasNone = !search && !projects.isStale && !projects.items?.length;
 
   const searchField = (
     <TextField
-      label="Search projects"
+      label={t`Search projects`}
       hideLabel
-      placeholder="Search name, client or site"
+      placeholder={t`Search name, client or site`}
       value={search}
       onChangeText={setSearch}
       autoCorrect={false}
@@ -76,23 +75,27 @@ export function ProjectsScreen() {
   const noProjects = (
     <EmptyState
       icon={FolderOpen}
-      title="No projects yet"
-      message="Create one for each job site. It keeps the readings, photos and report together."
+      title={t`No projects yet`}
+      message={t`Create one for each job site. It keeps the readings, photos and report together.`}
     />
   );
   const noMatches = (
-    <EmptyState icon={SearchX} title="No matches" message="Try part of a name, client or site.">
-      <Button label="Clear search" onPress={() => setSearch('')} />
+    <EmptyState
+      icon={SearchX}
+      title={t`No matches`}
+      message={t`Try part of a name, client or site.`}
+    >
+      <Button label={t`Clear search`} onPress={() => setSearch('')} />
     </EmptyState>
   );
 
   return (
     <Screen
-      title="Projects"
+      title={t`Projects`}
       scroll={false}
       footer={
         <Button
-          label="Create project"
+          label={t`Create project`}
           variant="primary"
           icon={Plus}
           onPress={() => gate('newProject', () => router.navigate('/project/new'))}

@@ -1,18 +1,92 @@
+import { msg, plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
+import ArrowDown from 'lucide-react-native/icons/arrow-down';
+import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import Ruler from 'lucide-react-native/icons/ruler';
-import { type ReactElement, useState } from 'react';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { useLivePages } from '@/common/data/queries';
-import { listReadings, type ReadingOrder } from '@/data/lines/reading-list';
+import { useLocalValue } from '@/common/data/use-local-value';
+import { listReadings, type ReadingOrder, readingOrderSchema } from '@/data/lines/reading-list';
+import type { Visit } from '@/data/lines/visits';
+import { joinDetails } from '@/records/fields/text';
+import { localValue } from '@/records/local/local-value';
+import { Chip } from '@/ui/chip';
 import { EmptyState } from '@/ui/empty-state';
-import { Stack } from '@/ui/stack';
+import { Inline, Stack } from '@/ui/stack';
+import { Text } from '@/ui/text';
+import { space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
 
 import { PagedList } from './paged-list';
 import { ReadingRow } from './reading-row';
-import { SortChips } from './sort-chips';
-import { VisitHeading } from './visit-heading';
+
+const SORTS = [
+  { by: 'time', name: msg`Time`, first: 'desc' },
+  { by: 'distance', name: msg`Distance`, first: 'asc' },
+  { by: 'grade', name: msg`Grade`, first: 'asc' },
+  { by: 'label', name: msg`Label`, first: 'asc' },
+] as const;
+
+const DIRECTIONS = {
+  asc: { icon: ArrowUp, reverse: 'desc' },
+  desc: { icon: ArrowDown, reverse: 'asc' },
+} as const;
+
+interface Props {
+  order: ReadingOrder;
+  onChange: (order: ReadingOrder) => void;
+}
+
+/** Like the heads of a table: a tap sorts, and a second tap reverses. */
+function SortChips({ order, onChange }: Props) {
+  const { t } = useLingui();
+  const { icon, reverse } = DIRECTIONS[order.direction];
+
+  return (
+    <Inline wrap gap="xs" role="radiogroup" aria-label={t`Sort by`}>
+      {SORTS.map(({ by, name, first }) => {
+        const label = t(name);
+        const sorted = order.direction === 'asc' ? t`${label}, ascending` : t`${label}, descending`;
+        const selected = by === order.by;
+        return (
+          <Chip
+            key={by}
+            grow
+            label={label}
+            aria-label={selected ? sorted : label}
+            icon={selected ? icon : undefined}
+            selected={selected}
+            onPress={() => onChange({ by, direction: selected ? reverse : first })}
+            style={styles.chip}
+          />
+        );
+      })}
+    </Inline>
+  );
+}
+
+function VisitHeading({ visit }: { visit: Visit }) {
+  const { t } = useLingui();
+  const { readingCount } = visit;
+  const date = useWords().date(visit.startedAt, visit.utcOffsetMinutes);
+
+  return (
+    <Text role="heading" variant="label" tone="muted" style={styles.heading}>
+      {joinDetails(date, t`${plural(readingCount, { one: '# reading', other: '# readings' })}`)}
+    </Text>
+  );
+}
+
+const readingOrder = localValue('readingOrder', readingOrderSchema, {
+  by: 'time',
+  direction: 'desc',
+});
 
 export function ReadingList({ projectId, header }: { projectId: string; header: ReactElement }) {
-  const [order, setOrder] = useState<ReadingOrder>({ by: 'time', direction: 'desc' });
+  const { t } = useLingui();
+  const [order, setOrder] = useLocalValue(readingOrder);
   const readings = useLivePages(listReadings, projectId, order);
 
   return (
@@ -27,16 +101,21 @@ export function ReadingList({ projectId, header }: { projectId: string; header: 
       row={(reading) => (
         <>
           {reading.opensVisit && <VisitHeading visit={reading.opensVisit} />}
-          <ReadingRow reading={reading} />
+          <ReadingRow reading={reading} withDate={order.by !== 'time'} />
         </>
       )}
       empty={
         <EmptyState
           icon={Ruler}
-          title="Take your first reading"
-          message="Tap New reading, rest the phone on the surface and save."
+          title={t`Take your first reading`}
+          message={t`Tap New reading, rest the phone on the surface and save.`}
         />
       }
     />
   );
 }
+
+const styles = StyleSheet.create({
+  chip: { gap: 2, paddingHorizontal: space.xs },
+  heading: { paddingVertical: space.s },
+});

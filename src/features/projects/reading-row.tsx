@@ -1,39 +1,37 @@
+import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
 import MoveRight from 'lucide-react-native/icons/move-right';
 import { StyleSheet, View } from 'react-native';
 
 import { useDelete } from '@/common/data/use-delete';
 import { useGradeFormat } from '@/common/fields/use-formats';
-import { useServices } from '@/common/services';
 import type { ListedReading } from '@/data/lines/reading-list';
 import { joinDetails } from '@/records/fields/text';
-import { gradeParts } from '@/trade/format-grade';
-import { formatLength } from '@/trade/length';
+import { roundTo } from '@/trade/numbers';
 import { slopesOf } from '@/trade/targets/verdict';
-import { formatTime } from '@/trade/time';
 import { Inline, Stack } from '@/ui/stack';
 import { SwipeRow } from '@/ui/swipe-row';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeLabel, readingFigure } from '@/words/readings';
-import { describeDirection } from '@/words/targets';
+import { describeLabel, describeLie, describePlace, readingFigure } from '@/words/readings';
 
 import { ReadingMarks } from './reading-marks';
 
-export function ReadingRow({ reading }: { reading: ListedReading }) {
+/** `withDate` is for a list that is not in visits. */
+export function ReadingRow({ reading, withDate }: { reading: ListedReading; withDate: boolean }) {
+  const { t } = useLingui();
   const words = useWords();
-  const { id, limits, distanceFromPrev, lineName, note } = reading;
-  const { locale } = useServices().device;
-  const format = useGradeFormat();
+  const { unit } = useGradeFormat();
   const colors = useTheme();
   const remove = useDelete();
-  const gradePercent = slopesOf(reading).running ?? 0;
-  const grade = readingFigure(words, reading, { unit: format.unit, limits });
-  const { sign } = gradeParts(gradePercent, format);
+  const { id, limits, place, distanceFromPrev, lineName, note } = reading;
+  const grade = readingFigure(words, reading, { unit, limits });
+  const sign = Math.sign(roundTo(slopesOf(reading).running ?? 0, 1));
   const label = describeLabel(words, reading);
-  const name = `the ${grade} reading`;
+  const point = place ? describePlace(words, place) : t`Reading`;
+  const name = t`the ${grade} reading`;
 
   return (
     <SwipeRow
@@ -45,13 +43,14 @@ export function ReadingRow({ reading }: { reading: ListedReading }) {
         <Inline wrap>
           <View style={styles.words}>
             <Text variant="strong" numberOfLines={2}>
-              {label || (lineName ?? 'Reading')}
+              {label || point}
             </Text>
+            {!!label && <Text variant="caption">{point}</Text>}
             <Text variant="caption" tone="muted">
               {joinDetails(
-                label && lineName,
-                distanceFromPrev && formatLength(distanceFromPrev),
-                formatTime(reading.takenAt, reading.utcOffsetMinutes, locale.tag),
+                lineName,
+                distanceFromPrev && `+${words.length(distanceFromPrev)}`,
+                (withDate ? words.dateTime : words.time)(reading.takenAt, reading.utcOffsetMinutes),
               )}
             </Text>
           </View>
@@ -62,7 +61,7 @@ export function ReadingRow({ reading }: { reading: ListedReading }) {
                 <MoveRight size={16} color={colors.muted} />
               </View>
               <Text variant="caption" tone="muted">
-                {describeDirection(words, gradePercent, format)}
+                {describeLie(words, reading)}
               </Text>
             </Inline>
           </View>

@@ -1,1 +1,1 @@
-export { ElevationsScreen as default } from '@/features/projects/profile/elevations-screen';
+export { ElevationsScreen as default } from '@/features/projects/profile/elevations';

@@ -1,28 +1,92 @@
+import { plural } from '@lingui/core/macro';
+import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
 import Pencil from 'lucide-react-native/icons/pencil';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { RecordNotices } from '@/common/data/record-notices';
 import { useSurveyInto } from '@/common/destination/use-destination';
-import { useServices } from '@/common/services';
+import { useGradeFormat } from '@/common/fields/use-formats';
 import type { LineProfile } from '@/data/lines/profiles';
 import { joinDetails } from '@/records/fields/text';
-import { formatDate } from '@/trade/time';
+import type { Profile } from '@/trade/ground/profile';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { IconButton } from '@/ui/icon-button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
+import { figuresOf, findingsOf } from '@/words/profile';
 import { describeTarget } from '@/words/targets';
 
-import { ElevationTable } from './elevation-table';
-import { LineFigures } from './line-figures';
-import { LineFindings } from './line-findings';
-import { LineNotes } from './line-notes';
+import { ElevationTable } from './elevations';
+import { ForkNotice, LineNotes } from './line-notes';
 import { ProfileChart } from './profile-chart';
 
+function LineFigures({ profile }: { profile: Profile }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { unit } = useGradeFormat();
+
+  return (
+    <Inline wrap gap="m" role="list" aria-label={t`Totals`}>
+      {figuresOf(words, profile, unit).map(({ name, value }) => (
+        <View key={name} accessible role="listitem" style={styles.figure}>
+          <Text variant="caption" tone="muted">
+            {name}
+          </Text>
+          <Text variant="heading">{value}</Text>
+        </View>
+      ))}
+    </Inline>
+  );
+}
+
+const AT_FIRST = 4;
+const MORE = 20;
+
+function LineFindings({ profile }: { profile: Profile }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const colors = useTheme();
+  const [shown, setShown] = useState(AT_FIRST);
+  const findings = findingsOf(words, profile);
+  const hidden = findings.length - shown;
+
+  return (
+    <>
+      {findings.slice(0, shown).map(({ title, detail }, index) => (
+        <Inline key={index} style={styles.finding}>
+          <TriangleAlert size={20} color={colors.danger} />
+          <View accessible style={styles.words}>
+            <Text variant="strong" tone="danger">
+              {title}
+            </Text>
+            {!!detail && (
+              <Text variant="caption" tone="muted">
+                {detail}
+              </Text>
+            )}
+          </View>
+        </Inline>
+      ))}
+      {hidden > 0 && (
+        <Button
+          variant="link"
+          label={t`${plural(hidden, { one: '# more problem', other: '# more problems' })}`}
+          onPress={() => setShown(shown + MORE)}
+        />
+      )}
+    </>
+  );
+}
+
 export function LineCard(lineProfile: LineProfile) {
+  const { t } = useLingui();
   const survey = useSurveyInto();
   const { line, profile } = lineProfile;
   const { projectId } = line;
@@ -31,6 +95,8 @@ export function LineCard(lineProfile: LineProfile) {
   return (
     <Card role="group" aria-label={line.name}>
       <LineHeading {...lineProfile} />
+      <RecordNotices type="line" id={line.id} />
+      <ForkNotice {...lineProfile} />
       {isDrawn ? (
         <>
           <ProfileChart {...lineProfile} />
@@ -38,16 +104,20 @@ export function LineCard(lineProfile: LineProfile) {
           <LineFindings profile={profile} />
         </>
       ) : (
-        <Text>Give a reading its distance from the previous point to draw this line.</Text>
+        <Text>{t`Give a reading its distance from the previous point to draw this line.`}</Text>
       )}
       <LineNotes {...lineProfile} />
       {isDrawn && <ElevationTable {...lineProfile} />}
       <Inline wrap>
-        <Button grow label="Add readings" onPress={() => survey({ projectId, lineId: line.id })} />
+        <Button
+          grow
+          label={t`Add readings`}
+          onPress={() => survey({ projectId, lineId: line.id })}
+        />
         {isDrawn && (
           <Button
             grow
-            label="Repeat this line"
+            label={t`Repeat this line`}
             onPress={() => survey({ projectId, repeats: line })}
           />
         )}
@@ -57,10 +127,10 @@ export function LineCard(lineProfile: LineProfile) {
 }
 
 function LineHeading({ line, readings: [first] }: LineProfile) {
+  const { t } = useLingui();
   const words = useWords();
-  const { locale } = useServices().device;
   const details = joinDetails(
-    first && formatDate(first.takenAt, first.utcOffsetMinutes, locale.tag),
+    first && words.date(first.takenAt, first.utcOffsetMinutes),
     line.limits.running && describeTarget(words, line.limits.running),
   );
 
@@ -71,7 +141,7 @@ function LineHeading({ line, readings: [first] }: LineProfile) {
           {line.name}
         </Text>
         <IconButton
-          label="Edit line"
+          label={t`Edit line`}
           icon={Pencil}
           onPress={() => router.navigate(`/line/${line.id}`)}
         />
@@ -87,4 +157,7 @@ const styles = StyleSheet.create({
   // Takes back the blank part of the button's touch target.
   raised: { marginTop: -space.s },
   name: { flex: 1, minWidth: 0, paddingVertical: space.s },
+  figure: { paddingRight: space.m, minWidth: '26%', maxWidth: '100%' },
+  finding: { alignItems: 'flex-start' },
+  words: { flex: 1 },
 });

@@ -1,3 +1,4 @@
+import { useLingui } from '@lingui/react/macro';
 import ZoomIn from 'lucide-react-native/icons/zoom-in';
 import ZoomOut from 'lucide-react-native/icons/zoom-out';
 import { useState } from 'react';
@@ -19,6 +20,8 @@ const ZOOMED_SEGMENT = 8;
 const WIDEST = 2000;
 
 export function ProfileChart({ profile, comparison }: Pick<LineProfile, 'profile' | 'comparison'>) {
+  const { t } = useLingui();
+  const { name } = profile.line;
   const words = useWords();
   const format = useGradeFormat();
   const [room, setRoom] = useState(0);
@@ -47,7 +50,7 @@ export function ProfileChart({ profile, comparison }: Pick<LineProfile, 'profile
         tabIndex={isZoomed ? 0 : undefined}
         style={{ height }}
       >
-        {chart && <DrawingView drawing={chart} name={`Profile of ${profile.line.name}`} />}
+        {chart && <DrawingView drawing={chart} name={t`Profile of ${name}`} />}
       </ScrollView>
       {chart && (
         <Inline>
@@ -56,7 +59,7 @@ export function ProfileChart({ profile, comparison }: Pick<LineProfile, 'profile
           </Text>
           {(isZoomed || chart.isThinned) && (
             <IconButton
-              label={isZoomed ? 'Zoom out' : 'Zoom in'}
+              label={isZoomed ? t`Zoom out` : t`Zoom in`}
               icon={isZoomed ? ZoomOut : ZoomIn}
               onPress={() => setZoomed(!isZoomed)}
             />

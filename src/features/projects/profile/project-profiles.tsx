@@ -1,10 +1,11 @@
+import { useLingui } from '@lingui/react/macro';
 import ChartLine from 'lucide-react-native/icons/chart-line';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 
+import { useLivePages } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
-import { usePagedQuery } from '@/common/data/use-paged-query';
 import { useSurveyInto } from '@/common/destination/use-destination';
 import { listProfiles } from '@/data/lines/profiles';
 import { Button } from '@/ui/button';
@@ -24,12 +25,9 @@ interface Props {
 
 /** A card for each of a project's lines, newest first. */
 export function ProjectProfiles({ projectId, header }: Props) {
+  const { t } = useLingui();
   const survey = useSurveyInto();
-  const query = usePagedQuery(
-    ['profiles', projectId],
-    ['line', 'reading'],
-    (store, offset?: number) => listProfiles(store, projectId, offset),
-  );
+  const query = useLivePages(listProfiles, projectId);
   const fallback = <QueryFallback query={query} />;
 
   const top = (
@@ -39,10 +37,10 @@ export function ProjectProfiles({ projectId, header }: Props) {
         <Confined>
           <Inline wrap style={styles.bar}>
             <Text variant="label" tone="muted">
-              Lines, newest first
+              {t`Lines, newest first`}
             </Text>
             <Button
-              label="New line"
+              label={t`New line`}
               variant="link"
               icon={Plus}
               onPress={() => survey({ projectId, newLine: { name: '', repeatsLineId: null } })}
@@ -55,8 +53,8 @@ export function ProjectProfiles({ projectId, header }: Props) {
   const empty = (
     <EmptyState
       icon={ChartLine}
-      title="Take your first reading"
-      message="Give each reading its distance from the previous point, and the ground is drawn here."
+      title={t`Take your first reading`}
+      message={t`Give each reading its distance from the previous point, and the ground is drawn here.`}
     />
   );
 
