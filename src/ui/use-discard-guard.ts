@@ -17,14 +17,13 @@ export function useConfirmDiscard() {
     });
 }
 
-/** Guards a screen with unsaved changes. Call the result after saving, just before leaving. */
-export function useDiscardGuard(hasChanges: boolean) {
-  const confirmDiscard = useConfirmDiscard();
+/** Asks before a screen is left. Calling the result lifts the guard, just before leaving. */
+export function useLeaveGuard(isGuarded: boolean, confirm: () => Promise<boolean>) {
   const [leaving, setLeaving] = useState(false);
 
-  const lift = usePreventRemove(hasChanges && !leaving, ({ repeat }) => {
-    void confirmDiscard().then((discard) => {
-      if (!discard) return;
+  const lift = usePreventRemove(isGuarded && !leaving, ({ repeat }) => {
+    void confirm().then((mayLeave) => {
+      if (!mayLeave) return;
       setLeaving(true);
       repeat();
     });
@@ -35,3 +34,7 @@ export function useDiscardGuard(hasChanges: boolean) {
     lift();
   };
 }
+
+/** Guards a screen with unsaved changes. Call the result after saving. */
+export const useDiscardGuard = (hasChanges: boolean) =>
+  useLeaveGuard(hasChanges, useConfirmDiscard());

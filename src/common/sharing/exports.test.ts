@@ -25,7 +25,8 @@ test.each([
   [
     'Lot 12 B backup 2027-01-07.zip',
     'application/zip',
-    (tools, { project }, progress) => exportBackup(tools, project, progress),
+    (tools, { project }, progress) =>
+      exportBackup(tools, { project, title: 'Lot 12/B backup' }, progress),
   ],
 ])('shares %s, with progress that never goes back', async (name, mimeType, run) => {
   const { tools, project } = await openJob();
@@ -43,7 +44,9 @@ test('a backup that fills the disk is neither shared nor left behind', async () 
   const { tools } = await openJob();
   const fillDisk = async () => tools.files.controls.set({ diskFull: true });
 
-  await expect(exportBackup(tools, null, fillDisk)).rejects.toThrow('No space left');
+  await expect(exportBackup(tools, { project: null, title: 'All' }, fillDisk)).rejects.toThrow(
+    'No space left',
+  );
   expect([...tools.sharing.shared(), ...(await tools.files.list('cache'))]).toEqual([]);
 });
 

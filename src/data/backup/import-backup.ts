@@ -1,87 +1,96 @@
-import { mergeRecords } from '@/data/store/merge-records';
-import { loadStamped } from '@/data/store/stamped-records';
+import { reviveWithOwners } from '@/data/deleting/deletion';
+import { admit, keepUnknown, mergeRecords } from '@/data/store/merge-records';
+import { ancestorsOf } from '@/data/store/ownership';
+import { updateRecord } from '@/data/store/records';
+import { changeStamped } from '@/data/store/stamped-records';
 import type { Store } from '@/data/store/store';
-import type { Reader } from '@/data/store/tables';
+import type { Tx } from '@/data/store/transaction';
+import { log } from '@/lib/log';
 import { mapInSteps, type Progress, stageOf } from '@/lib/progress';
-import { RECORD_TYPES, type RecordType } from '@/records/record-types';
-import type { StampedRecord } from '@/records/stamped';
+import { merge } from '@/records/merge';
+import { idsByType } from '@/records/record-types';
+import { revive, type StampedRecord } from '@/records/stamped';
 import { photoFile } from '@/records/types/photo';
-import type { AppFile, Files } from '@/services/files';
+import type { Files } from '@/services/files';
 
+import { ARRIVING_PHOTO, arrivingPhotos, removeStrayPhotos } from './leftovers';
 import type { Backup } from './open-backup';
-import { createReconciler, type Effect } from './reconcile';
+import type { ImportPreview, Offer } from './preview';
+import { markBackedUp, oldestUnsavedWork } from './reminder';
 
-export type Counts = Partial<Record<RecordType, number>>;
-export type Tally = Record<Effect, Counts>;
-
-/** A photo is written here and then moved, so that a kill never leaves half of one in its place. */
-const ARRIVING: AppFile = { folder: 'cache', name: 'arriving-photo.jpg' };
-
-async function reconcileAll(
-  reader: Reader & { now: number },
-  backup: Backup,
-  progress: Progress,
-  onBatch?: (records: StampedRecord[]) => Promise<void>,
-) {
-  const reconcile = createReconciler(reader.now);
-  const tally: Tally = { added: {}, updated: {}, restored: {}, deleted: {} };
-
-  await mapInSteps(backup.batches, progress, async (readBatch) => {
-    const batch = await readBatch();
-    for (const type of RECORD_TYPES) {
-      const incoming = batch.filter((record) => record.type === type);
-      const stored = await loadStamped(
-        reader,
-        type,
-        incoming.map(({ id }) => id),
-      );
-      const ours = new Map(stored.map((record) => [record.id, record]));
-      const outcomes = incoming.map((theirs) => reconcile(ours.get(theirs.id), theirs));
-      for (const { effect } of outcomes) {
-        if (effect) tally[effect][type] = (tally[effect][type] ?? 0) + 1;
-      }
-      await onBatch?.(outcomes.map(({ record }) => record));
-    }
-  });
-  return tally;
+/** Brings these back with the backup's content, even if they have been purged here. */
+async function restoreFrom(tx: Tx, records: StampedRecord[]) {
+  const theirs = new Map(records.map((record) => [record.id, record]));
+  for (const { type, ids } of idsByType(records)) {
+    const rows = ids.map((id) => ({ id }));
+    await changeStamped(tx, type, rows, (ours) =>
+      ours.fields.deleted
+        ? revive(merge({ ...ours, purged: false }, theirs.get(ours.id) ?? ours), tx.now)
+        : null,
+    );
+  }
 }
 
-/** Checks every record, and counts what an import would do. It changes nothing. */
-export const previewImport = ({ db, clock }: Store, backup: Backup, progress: Progress) =>
-  reconcileAll({ db, now: clock.now() }, backup, progress);
+async function mergeIn(tx: Tx, store: Store, backup: Backup, chosen: Offer[], progress: Progress) {
+  const deletions = chosen.filter((offer) => offer.kind === 'deleted');
+  const roots = deletions.flatMap(({ keys }) => keys.slice(0, 1));
+  const owners = await Promise.all(roots.map((root) => ancestorsOf(tx, root)));
+  const restored = new Set(
+    [...deletions.map(({ keys }) => keys), ...owners].flat().map(({ id }) => id),
+  );
 
-/** Merges a backup in. If anything fails, no record and no photo file stays behind. */
+  await mapInSteps(backup.batches, progress, async (read, step) => {
+    const { records, unknown } = admit((await read(step)).records);
+    await mergeRecords(tx, records, 'backup');
+    await keepUnknown(tx, unknown);
+    await restoreFrom(
+      tx,
+      records.filter(({ id, purged }) => !purged && restored.has(id)),
+    );
+  });
+  for (const root of roots) await reviveWithOwners(tx, root);
+
+  for (const offer of chosen) {
+    if (offer.kind === 'older') {
+      const { subject, field, value } = offer;
+      await updateRecord(tx, subject.type, subject.record.id, { [field]: value });
+    } else if (offer.kind !== 'deleted') {
+      for (const { local, value } of offer.values) await store.local.setIn(tx, local, value);
+    }
+  }
+}
+
+/**
+ * Merges a backup in, as a sync would, and restores the offers that the user chose. If anything
+ * fails, no record and no photo file stays behind. It gives the photos that proved to be damaged.
+ */
 export async function importBackup(
   { store, files }: { store: Store; files: Files },
   backup: Backup,
+  { photoIds, chosen }: Pick<ImportPreview, 'photoIds'> & { chosen: Offer[] },
   progress: Progress,
 ) {
-  const photoIds: string[] = [];
-  const written: AppFile[] = [];
-
-  async function restoreFile(id: string) {
-    const file = photoFile(id);
-    const bytes = (await files.sizeOf(file)) === null && (await backup.photo(id));
-    if (!bytes) return;
-    await files.write(ARRIVING, bytes);
-    await files.move(ARRIVING, file);
-    written.push(file);
-  }
-
+  const damagedPhotoIds: string[] = [];
   try {
-    return await store.write(async (tx) => {
-      await reconcileAll(tx, backup, stageOf(progress, 0, 0.5), async (records) => {
-        await mergeRecords(tx, records, 'backup');
-        for (const record of records) {
-          if (record.type === 'photo' && !record.purged) photoIds.push(record.id);
-        }
-      });
-      // Before the commit, so that a full disk takes the records back too.
-      await mapInSteps(photoIds, stageOf(progress, 0.5, 1), restoreFile);
-      return { photoFiles: written.length };
+    // Files go first, so that the database is busy only for as long as the records take.
+    if (photoIds.length > 0) await store.local.set(arrivingPhotos, photoIds);
+    await mapInSteps(photoIds, stageOf(progress, 0, 0.5), async (id, step) => {
+      const bytes = await backup.photo(id, step);
+      if (!bytes) return void damagedPhotoIds.push(id);
+      await files.write(ARRIVING_PHOTO, bytes);
+      await files.move(ARRIVING_PHOTO, photoFile(id));
     });
-  } catch (error) {
-    for (const file of [ARRIVING, ...written]) await files.remove(file);
-    throw error;
+
+    await store.write(async (tx) => {
+      const wasBackedUp = (await oldestUnsavedWork(tx)) === null;
+      await mergeIn(tx, store, backup, chosen, stageOf(progress, 0.5, 1));
+      if (wasBackedUp) await markBackedUp(tx, store);
+    });
+    return damagedPhotoIds;
+  } finally {
+    // The next launch tries again.
+    await removeStrayPhotos(store, files).catch((error: unknown) =>
+      log.failure('clearing up after an import', error),
+    );
   }
 }

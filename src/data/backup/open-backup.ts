@@ -1,7 +1,9 @@
 import { strFromU8 } from 'fflate';
 import { z } from 'zod';
 
-import { admit } from '@/data/store/merge-records';
+import { Failure } from '@/lib/errors';
+import { log } from '@/lib/log';
+import { type Progress, stageOf } from '@/lib/progress';
 import { stampedSchema } from '@/records/record';
 import type { AppFile, Files } from '@/services/files';
 
@@ -10,32 +12,22 @@ import {
   manifestHeadSchema,
   manifestSchema,
   photoEntry,
+  PREFERENCES_ENTRY,
   recordsEntry,
   VERSION,
 } from './format';
-import { Refusal } from './refusal';
 import type { ZipEntry } from './zip/directory';
 import { openZip } from './zip/reader';
 
-const recordsSchema = z.array(stampedSchema);
-
-function parseJson<Value>(bytes: Uint8Array, schema: z.ZodType<Value>) {
-  try {
-    return schema.parse(JSON.parse(strFromU8(bytes)));
-  } catch {
-    throw new Refusal('damaged');
-  }
-}
-
-/** Names entries from the manifest's folder, since zipping a backup again puts it inside one. */
+/** Names entries from the backup's own folder, since zipping it again puts it inside one. */
 function byPathInBackup(entries: ZipEntry[]) {
   const paths = entries.map((entry) => [`/${entry.name.replaceAll('\\', '/')}`, entry] as const);
-  const [manifest, another] = paths.filter(([path]) => path.endsWith(`/${MANIFEST_ENTRY}`));
-  if (another) throw new Refusal('several');
-  if (!manifest)
-    throw new Refusal(paths.some(([path]) => path.endsWith('.zip')) ? 'nested' : 'foreign');
+  const foldersOf = (name: string) =>
+    paths.flatMap(([path]) => (path.endsWith(`/${name}`) ? path.slice(0, -name.length) : []));
+  if (foldersOf(MANIFEST_ENTRY).length > 1) throw new Failure('backupSeveral');
 
-  const folder = manifest[0].slice(0, -MANIFEST_ENTRY.length);
+  const [folder] = [...foldersOf(MANIFEST_ENTRY), ...foldersOf(recordsEntry(0))];
+  if (folder === undefined) return null;
   const inside = paths.filter(([path]) => path.startsWith(folder));
   return new Map(inside.map(([path, entry]) => [path.slice(folder.length), entry]));
 }
@@ -43,33 +35,68 @@ function byPathInBackup(entries: ZipEntry[]) {
 export type Backup = Awaited<ReturnType<typeof openBackup>>;
 
 /**
- * Reads only the zip's directory and the manifest, so a refusal is quick at any size. Entries are
- * only ever looked up, by names made from checked ids: no name in the zip reaches the disk.
+ * Reads only the directory and the manifest of a whole zip, so a refusal is quick at any size.
+ * Entries are only ever looked up, by names made from checked ids: no name in it reaches the disk.
  */
-export async function openBackup(files: Files, file: AppFile) {
-  const zip = await openZip(files, file);
+export async function openBackup(files: Files, file: AppFile, progress: Progress) {
+  const zip = await openZip(files, file, progress);
   const entries = byPathInBackup(zip.entries);
-  const required = (name: string) => {
-    const entry = entries.get(name);
-    if (!entry) throw new Refusal('incomplete');
-    return entry;
-  };
+  if (!entries) {
+    const isNested = zip.entries.some(({ name }) => name.endsWith('.zip'));
+    throw new Failure(zip.fault ?? (isNested ? 'backupNested' : 'backupForeign'));
+  }
 
-  const manifestBytes = await zip.unpack(required(MANIFEST_ENTRY));
-  if (parseJson(manifestBytes, manifestHeadSchema).version > VERSION) throw new Refusal('newer');
-  const { recordFiles, photos } = parseJson(manifestBytes, manifestSchema);
-  if (recordFiles > entries.size) throw new Refusal('incomplete');
-  const photoEntries = new Map(photos.map((id) => [id, required(photoEntry(id))]));
+  let fault = zip.fault && new Failure(zip.fault);
+
+  /** Null for an entry that is missing or spoilt, which stops no other from being read. */
+  async function read<Value>(name: string, step: Progress, decode: (bytes: Uint8Array) => Value) {
+    const entry = entries?.get(name);
+    try {
+      return entry ? decode(await zip.unpack(entry, step)) : null;
+    } catch (error) {
+      if (!(error instanceof Failure || error instanceof SyntaxError)) throw error;
+      log.failure('unpacking a backup', error);
+      if (error instanceof Failure) fault ??= error;
+      return null;
+    }
+  }
+  const readJson = (name: string, step = stageOf(progress, 1, 1)) =>
+    read(name, step, (bytes): unknown => JSON.parse(strFromU8(bytes)));
+
+  const stated = await readJson(MANIFEST_ENTRY);
+  const version = manifestHeadSchema.safeParse(stated).data?.version ?? VERSION;
+  if (version > VERSION) throw new Failure('backupNewer');
+  const manifest = manifestSchema.safeParse(stated).data;
+  const preferences = z
+    .record(z.string(), z.unknown())
+    .safeParse(await readJson(PREFERENCES_ENTRY)).data;
+  const recordFiles =
+    manifest?.recordFiles ??
+    [...entries.keys()].filter((name) => /^records\/\d+\.json$/.test(name)).length;
 
   return {
-    /** Each reads one batch of records. Readings come before photos. */
-    batches: Array.from({ length: recordFiles }, (_, index) => {
-      const entry = required(recordsEntry(index));
-      return async () => admit(parseJson(await zip.unpack(entry), recordsSchema)).records;
+    preferences: preferences ?? {},
+    lostPreferences: Boolean(manifest?.hasPreferences) && !preferences,
+    /** Nothing says how much more there was. */
+    hasLostItsEnd: zip.fault !== null && !manifest,
+    /** It was made on a phone with no records. */
+    isOfNothing: manifest?.recordFiles === 0,
+    /** Why it is of no use, if no record in it can be read. */
+    fault: () => fault ?? new Failure('backupDamaged'),
+
+    /** Each reads one file of records. `lost` is null when it is not known how many are. */
+    batches: Array.from({ length: recordFiles }, (_, index) => async (step: Progress) => {
+      const items = await readJson(recordsEntry(index), step);
+      const listed = Array.isArray(items) ? (items as unknown[]) : null;
+      const records = listed?.flatMap((item) => stampedSchema.safeParse(item).data ?? []) ?? [];
+      const { type = records[0]?.type, count = listed?.length } = manifest?.records[index] ?? {};
+      return {
+        records,
+        type,
+        lost: count === undefined ? null : Math.max(0, count - records.length),
+      };
     }),
-    async photo(id: string) {
-      const entry = photoEntries.get(id);
-      return entry ? zip.unpack(entry) : null;
-    },
+    hasPhoto: (id: string) => entries.has(photoEntry(id)),
+    photo: (id: string, step: Progress) => read(photoEntry(id), step, (bytes) => bytes),
   };
 }

@@ -1,86 +1,146 @@
 import { strToU8 } from 'fflate';
 
-import { getLine } from '@/data/lines/lines';
+import { loadUnknown } from '@/data/store/merge-records';
+import { contentsOf } from '@/data/store/ownership';
 import { loadStamped } from '@/data/store/stamped-records';
-import { inBatches, type Reader } from '@/data/store/tables';
+import type { Store } from '@/data/store/store';
+import { anyOf, inBatches, type Reader, recordTables } from '@/data/store/tables';
 import { mapInSteps, type Progress, stageOf } from '@/lib/progress';
+import { isSame } from '@/lib/same';
+import type { Stamped } from '@/records/record';
 import { RECORD_TYPES, type RecordType } from '@/records/record-types';
-import { type StampedRecord, stubOf } from '@/records/stamped';
+import { stubOf } from '@/records/stamped';
 import { photoFile } from '@/records/types/photo';
 import type { AppFile, Files } from '@/services/files';
 
-import { FORMAT, type Manifest, MANIFEST_ENTRY, photoEntry, recordsEntry, VERSION } from './format';
+import {
+  FORMAT,
+  type Manifest,
+  MANIFEST_ENTRY,
+  photoEntry,
+  PREFERENCES,
+  PREFERENCES_ENTRY,
+  recordsEntry,
+  VERSION,
+} from './format';
 import { createZipWriter } from './zip/writer';
 
-async function idsOf({ db }: Reader, type: RecordType, projectId: string | null) {
-  const all = db.selectFrom(type).select('id');
-  if (projectId === null) return all.execute();
-  switch (type) {
-    case 'project':
-      return [{ id: projectId }];
-    case 'line':
-    case 'reading':
-      return all.where('projectId', '=', projectId).execute();
-    case 'photo': {
-      const readings = db.selectFrom('reading').where('projectId', '=', projectId);
-      return all
-        .where('ownerId', 'in', readings.where('deletedAt', 'is', null).select('id'))
-        .where('deletedAt', 'is', null)
-        .execute();
-    }
-    case 'preset':
-      return [];
-  }
+interface Batch {
+  type: string;
+  count: number;
+  load: () => Stamped[] | Promise<Stamped[]>;
 }
 
 /**
- * A colleague needs the place that something deleted leaves, but not what it said. A deleted line
- * that still has a live reading is on show, and so goes whole.
+ * With `ids`, as in a project's file, what is deleted goes as a stub: a colleague needs the place
+ * that it leaves, but not what it said. A deleted holder with live work is on show, so goes whole.
  */
-async function withoutDeletedContent(reader: Reader, record: StampedRecord) {
-  const { type, id, fields } = record;
-  if (!fields.deleted) return record;
-  const isGone = type === 'reading' || (type === 'line' && !(await getLine(reader, id)));
-  return isGone ? stubOf(record) : record;
+async function listRows(reader: Reader, type: RecordType, ids?: string[]) {
+  const all = recordTables(reader)
+    .selectFrom(type)
+    .select(['id', 'purged', 'deletedWith', 'heldAt'])
+    .orderBy('id');
+  const rows = await (ids ? all.where('id', 'in', anyOf(ids)) : all).execute();
+  return rows.map(({ id, purged, deletedWith, heldAt }) => {
+    const isGone = purged === 1 || (deletedWith !== null && heldAt === null);
+    return { id, isGone, asStub: ids ? isGone : purged === 1 };
+  });
 }
 
-/** Writes one project, or with null everything, holding one photo in memory at a time. */
+/** This app cannot tell which of a record's fields are its owners, so any that names one counts. */
+function unknownWithin(ids: string[], unknown: Stamped[]): Stamped[] {
+  const owners = new Set<unknown>(ids);
+  const isOwned = ({ fields }: Stamped) => Object.values(fields).some((value) => owners.has(value));
+  const owned = unknown.filter(isOwned);
+  if (owned.length === 0) return [];
+  const rest = unknown.filter((record) => !isOwned(record));
+  return [
+    ...owned,
+    ...unknownWithin(
+      owned.map(({ id }) => id),
+      rest,
+    ),
+  ];
+}
+
+async function scopeOf(store: Store, projectId: string) {
+  const ids = await contentsOf(store, { type: 'project', id: projectId });
+  const within = unknownWithin([...ids.values()].flat(), await loadUnknown(store));
+  const unknown = within.filter(({ fields, purged }) => purged || !fields.deleted);
+  const theirPhotos = await store.db
+    .selectFrom('photo')
+    .select('id')
+    .where('ownerId', 'in', anyOf(unknown.map(({ id }) => id)))
+    .execute();
+  ids.get('photo')?.push(...theirPhotos.map(({ id }) => id));
+  return { ids, unknown };
+}
+
+function preferencesOf({ local }: Store) {
+  const changed = Object.values(PREFERENCES)
+    .flat()
+    .filter((value) => !isSame(local.get(value), value.fallback));
+  return Object.fromEntries(changed.map((value) => [value.key, local.get(value)]));
+}
+
+type BackupPlan = Awaited<ReturnType<typeof planBackup>>;
+
+/** What a backup of one project, or with null of everything, would hold. */
+export async function planBackup(store: Store, files: Files, projectId: string | null) {
+  const scope = projectId === null ? null : await scopeOf(store, projectId);
+  const onDisk = new Set((await files.list('documents')).map(({ name }) => name));
+  const isHere = ({ id }: { id: string }) => onDisk.has(photoFile(id).name);
+
+  const batches: Batch[] = [];
+  let photos: Awaited<ReturnType<typeof listRows>> = [];
+  for (const type of RECORD_TYPES) {
+    const rows = await listRows(store, type, scope ? (scope.ids.get(type) ?? []) : undefined);
+    if (type === 'photo') photos = rows;
+    for (const batch of inBatches(rows)) {
+      const ids = batch.map(({ id }) => id);
+      const stubs = new Set(batch.flatMap(({ id, asStub }) => (asStub ? id : [])));
+      const load = async () =>
+        (await loadStamped(store, type, ids)).map((one) => (stubs.has(one.id) ? stubOf(one) : one));
+      batches.push({ type, count: ids.length, load });
+    }
+  }
+  for (const batch of inBatches(scope?.unknown ?? (await loadUnknown(store)))) {
+    batches.push({ type: 'unknown', count: batch.length, load: () => batch });
+  }
+
+  return {
+    batches,
+    photoIds: photos.filter((photo) => !photo.asStub && isHere(photo)).map(({ id }) => id),
+    /** A photo's record can arrive from another phone ahead of its file. */
+    missingPhotos: photos.filter((photo) => !photo.isGone && !isHere(photo)).length,
+    preferences: scope ? null : preferencesOf(store),
+  };
+}
+
+/** Holds one photo in memory at a time. What matters most goes first, in case it is cut short. */
 export async function writeBackup(
-  { store, files }: { store: Reader; files: Files },
-  projectId: string | null,
+  files: Files,
+  { batches, photoIds, preferences }: BackupPlan,
   file: AppFile,
   progress: Progress,
 ) {
-  const batches = [];
-  for (const type of RECORD_TYPES) {
-    const ids = (await idsOf(store, type, projectId)).map(({ id }) => id);
-    batches.push(...inBatches(ids).map((batch) => ({ type, ids: batch })));
-  }
-
   const zip = await createZipWriter(files, file);
-  const addJson = (name: string, value: unknown) =>
-    zip.add(name, strToU8(JSON.stringify(value)), 3);
+  const addJson = (name: string, value: unknown, step = stageOf(progress, 0, 0)) =>
+    zip.add(name, strToU8(JSON.stringify(value)), 3, step);
 
-  const photoIds: string[] = [];
-  await mapInSteps(batches, stageOf(progress, 0, 0.5), async ({ type, ids }, _, index) => {
-    const records = await loadStamped(store, type, ids);
-    const sent = projectId
-      ? await Promise.all(records.map((record) => withoutDeletedContent(store, record)))
-      : records;
-    await addJson(recordsEntry(index), sent);
-    if (type === 'photo') photoIds.push(...records.flatMap(({ id, purged }) => (purged ? [] : id)));
-  });
-
-  const photos: string[] = [];
-  await mapInSteps(photoIds, stageOf(progress, 0.5, 1), async (id) => {
-    // Its record can arrive from another phone ahead of its file.
-    if ((await files.sizeOf(photoFile(id))) === null) return;
-    await zip.add(photoEntry(id), await files.read(photoFile(id)), 0);
-    photos.push(id);
-  });
-
-  const recordFiles = batches.length;
-  const manifest: Manifest = { format: FORMAT, version: VERSION, recordFiles, photos };
-  await addJson(MANIFEST_ENTRY, manifest);
+  await addJson(MANIFEST_ENTRY, {
+    format: FORMAT,
+    version: VERSION,
+    recordFiles: batches.length,
+    records: batches.map(({ type, count }) => ({ type, count })),
+    hasPreferences: preferences !== null,
+  } satisfies Manifest);
+  await mapInSteps(batches, stageOf(progress, 0, 0.5), async ({ load }, step, index) =>
+    addJson(recordsEntry(index), await load(), step),
+  );
+  if (preferences) await addJson(PREFERENCES_ENTRY, preferences, stageOf(progress, 0.5, 0.5));
+  await mapInSteps(photoIds, stageOf(progress, 0.5, 1), async (id, step) =>
+    zip.add(photoEntry(id), await files.read(photoFile(id)), 0, step),
+  );
   await zip.end();
 }

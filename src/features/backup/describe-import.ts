@@ -1,22 +1,112 @@
-import type { Counts, Tally } from '@/data/backup/import-backup';
-import { RECORD_TYPES } from '@/records/record-types';
-import { formatCount } from '@/trade/count';
+import { msg, plural } from '@lingui/core/macro';
 
-const list = (counts: Counts) =>
-  RECORD_TYPES.flatMap((type) => (counts[type] ? formatCount(counts[type], type) : [])).join(', ');
+import type { ImportPreview, Offer } from '@/data/backup/preview';
+import { projectNameOf } from '@/data/deleting/recently-deleted';
+import { getRecord } from '@/data/store/records';
+import type { Reader } from '@/data/store/tables';
+import type { GradeUnit } from '@/records/fields/target';
+import { joinDetails } from '@/records/fields/text';
+import { describeCounts, describeField, describeRecord, describeType } from '@/words/records';
+import type { Words } from '@/words/words';
 
-/** What an import will do, in a sentence for each kind of change. Empty when it changes no record. */
-export function describeImport({ added, updated, restored, deleted }: Tally) {
-  const comingBack = Object.values(restored).reduce((sum, count) => sum + count, 0);
-  // A photo goes with its reading or gives way to a redrawn one. It is never deleted by itself.
-  const going = list({ ...deleted, photo: 0 });
-  return [
-    list(added) && `Adds ${list(added)}.`,
-    list(updated) && `Updates ${list(updated)}.`,
-    comingBack > 0 &&
-      `Brings back ${formatCount(comingBack, 'deleted record')}: ${list(restored)}.`,
-    going && `Moves ${going} to Recently Deleted, as in the backup.`,
-  ]
-    .filter(Boolean)
-    .join('\n');
+const sentences = (...all: (string | false)[]) => all.filter(Boolean).join('\n');
+
+/** What the merge will do, in a sentence for each kind of change. Empty when it changes nothing. */
+export function describeChanges(words: Words, preview: ImportPreview) {
+  const { rivals, unreadable } = preview;
+  const added = describeCounts(words, preview.added);
+  const updated = describeCounts(words, preview.updated);
+  const deleted = describeCounts(words, preview.deleted);
+  const restorable = describeCounts(words, preview.restorable);
+  return sentences(
+    added && words.t(msg`Adds ${added}.`),
+    updated && words.t(msg`Updates ${updated}.`),
+    deleted && words.t(msg`Moves ${deleted} to Recently Deleted, as in the backup.`),
+    restorable && words.t(msg`Recently Deleted gains ${restorable}.`),
+    rivals > 0 &&
+      words.t(
+        msg`${plural(rivals, {
+          one: '# note or measurement was changed both here and there. Its record will show both versions.',
+          other:
+            '# notes or measurements were changed both here and there. Their records will show both versions.',
+        })}`,
+      ),
+    unreadable > 0 &&
+      words.t(
+        msg`${plural(unreadable, {
+          one: 'Keeps # record that this version of the app cannot show.',
+          other: 'Keeps # records that this version of the app cannot show.',
+        })}`,
+      ),
+  );
+}
+
+/** Empty for a backup that is whole. */
+export function describeLosses(words: Words, { lost }: ImportPreview) {
+  const records = describeCounts(words, lost.records);
+  const photos = lost.photoIds.length;
+  return sentences(
+    records && words.t(msg`Could not read ${records}.`),
+    lost.hasUncounted && words.t(msg`It is cut short or damaged, and some records may be lost.`),
+    (records || lost.hasUncounted) &&
+      words.t(
+        msg`Profiles and totals will be wrong wherever readings are missing. Use another copy if you have one.`,
+      ),
+    photos > 0 &&
+      words.t(
+        msg`${plural(photos, { one: '# photo is missing from it.', other: '# photos are missing from it.' })}`,
+      ),
+    lost.preferences && words.t(msg`Could not read its company details and settings.`),
+  );
+}
+
+export function describeOffer(words: Words, offer: Offer, unit: GradeUnit) {
+  if (offer.kind === 'deleted') {
+    const { subject, projectName, contents } = offer;
+    return {
+      label: describeRecord(words, subject, unit),
+      detail: joinDetails(
+        describeType(words, subject.type),
+        words.t(msg`Deleted since`),
+        projectName,
+        describeCounts(words, contents),
+      ),
+    };
+  }
+  if (offer.kind === 'older') {
+    const { name, value } = describeField(words, offer.subject, offer.field, unit);
+    const present = describeField(words, offer.present, offer.field, unit).value;
+    return {
+      label: words.t(msg`${name} was: ${value}`),
+      detail: joinDetails(
+        words.t(present ? msg`Now: ${present}` : msg`Now empty`),
+        describeRecord(words, offer.present, unit),
+        offer.projectName,
+      ),
+    };
+  }
+  return {
+    label: words.t(
+      offer.kind === 'company'
+        ? msg`Company details and logo`
+        : msg`Display and measuring settings`,
+    ),
+    detail: offer.isSuggested ? '' : words.t(msg`Replaces those on this phone`),
+  };
+}
+
+const MOST_PHOTOS_NAMED = 10;
+
+/** Names the first few by their band and project. */
+export async function describePhotos(reader: Reader, words: Words, ids: string[], unit: GradeUnit) {
+  const names = ids.slice(0, MOST_PHOTOS_NAMED).map(async (id) => {
+    const record = await getRecord(reader, 'photo', id);
+    const name = record && describeRecord(words, { type: 'photo', record }, unit);
+    return joinDetails(name, await projectNameOf(reader, { type: 'photo', id }));
+  });
+  const more = ids.length - names.length;
+  return sentences(
+    ...(await Promise.all(names)),
+    more > 0 && words.t(msg`${plural(more, { one: 'And # more.', other: 'And # more.' })}`),
+  );
 }

@@ -13,7 +13,7 @@ import { useStore } from '@/common/data/store-provider';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useGate } from '@/common/purchase/gate';
 import { useServices } from '@/common/services';
-import { exportBackup, MAKING_BACKUP } from '@/common/sharing/export-backup';
+import { useExportBackup } from '@/common/sharing/backup';
 import { JobProgress, useJob } from '@/common/sharing/job';
 import { projectOutline, type ProjectOutline } from '@/data/projects/project-outline';
 import { paperFor } from '@/documents/pdf/paper';
@@ -84,7 +84,7 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
     job.run(MAKING.csv, async (progress) =>
       (await loadExports()).exportCsv(tools, request, progress),
     );
-  const backUp = () => job.run(MAKING_BACKUP, (progress) => exportBackup(tools, project, progress));
+  const exportBackup = useExportBackup(job);
 
   const footer = (
     <JobProgress job={job}>
@@ -149,7 +149,7 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
             icon={Archive}
             title={t`Back up project`}
             detail={t`The whole job, notes and photos too, for a colleague`}
-            onPress={backUp}
+            onPress={() => exportBackup(project)}
           />
         </RowCard>
       </Section>

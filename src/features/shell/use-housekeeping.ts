@@ -3,6 +3,7 @@ import { useEffect } from 'react';
 import { useStore } from '@/common/data/store-provider';
 import { useServices } from '@/common/services';
 import { createCacheSweeper } from '@/common/sharing/cache-sweeper';
+import { clearKilledImport } from '@/data/backup/leftovers';
 import { purgeDaily } from '@/data/deleting/purge';
 import { log } from '@/lib/log';
 
@@ -22,6 +23,7 @@ export function useHousekeeping() {
       }
     }
 
+    clearKilledImport(store, files).catch((error: unknown) => log.failure('housekeeping', error));
     doChores();
     return lifecycle.onForegroundChange((inForeground) => {
       if (inForeground) doChores();

@@ -1,68 +1,85 @@
 import { Inflate } from 'fflate';
 
-import { LIMITS, Refusal } from '@/data/backup/refusal';
+import { LIMITS } from '@/data/backup/format';
+import { Failure, kindOf } from '@/lib/errors';
+import { inBatches, type Progress, stageOf } from '@/lib/progress';
 import type { AppFile, Files } from '@/services/files';
 
 import { crc32 } from './crc';
 import {
   DEFLATED,
-  fieldsOf,
   readDirectory,
+  readHeader,
   type ReadRange,
   STORED,
+  walkEntries,
   type ZipEntry,
 } from './directory';
-
-const HEADER_LENGTH = 30;
 
 /** Deflate expands at most 1,032 times, so one step cannot make more than 17 MB. */
 const INFLATE_STEP = 2 ** 14;
 
 /** Stops at the first step that goes past the size that the directory declared. */
-function inflate(packed: Uint8Array, size: number) {
+async function inflate(packed: Uint8Array, size: number, progress: Progress) {
   const bytes = new Uint8Array(size);
   let filled = 0;
   const stream = new Inflate((chunk) => {
     bytes.set(chunk, filled);
     filled += chunk.length;
   });
-  try {
-    for (let at = 0; at < packed.length; at += INFLATE_STEP) {
-      stream.push(packed.subarray(at, at + INFLATE_STEP), at + INFLATE_STEP >= packed.length);
+  await inBatches(packed.length, INFLATE_STEP, progress, (from, to) => {
+    try {
+      stream.push(packed.subarray(from, to), to === packed.length);
+    } catch (cause) {
+      throw new Failure('backupDamaged', { cause });
     }
-  } catch {
-    throw new Refusal('damaged');
-  }
+  });
   return bytes;
 }
 
+/** `fault` says why the directory could not be used, in which case later entries may be lost. */
+async function listEntries(read: ReadRange, fileSize: number, progress: Progress) {
+  try {
+    return { entries: await readDirectory(read, fileSize), fault: null };
+  } catch (error) {
+    const fault = error instanceof RangeError ? 'backupDamaged' : kindOf(error);
+    if (fault !== 'backupDamaged' && fault !== 'backupCutShort' && fault !== 'backupTooMany')
+      throw error;
+    return { entries: await walkEntries(read, fileSize, progress), fault };
+  }
+}
+
 /** Lists a zip on disk without reading it through, and unpacks one entry at a time. */
-export async function openZip(files: Files, file: AppFile) {
+export async function openZip(files: Files, file: AppFile, progress: Progress) {
   const fileSize = (await files.sizeOf(file)) ?? 0;
-  if (fileSize === 0) throw new Refusal('empty');
-  if (fileSize > LIMITS.bytes) throw new Refusal('tooLarge');
+  if (fileSize === 0) throw new Failure('fileEmpty');
+  if (fileSize > LIMITS.bytes) throw new Failure('backupTooLarge');
 
   const read: ReadRange = async (offset, length) => {
-    if (offset + length > fileSize) throw new Refusal('damaged');
+    if (offset + length > fileSize) throw new Failure('backupDamaged');
     return files.read(file, { offset, length });
   };
-  const entries = await readDirectory(read, fileSize).catch((error: unknown) => {
-    throw error instanceof RangeError ? new Refusal('damaged') : error;
-  });
-  if (entries.reduce((sum, { size }) => sum + size, 0) > LIMITS.bytes)
-    throw new Refusal('tooLarge');
+  const { entries, fault } = await listEntries(read, fileSize, progress);
+  if (entries.reduce((sum, { size }) => sum + size, 0) > LIMITS.bytes) {
+    throw new Failure('backupTooLarge');
+  }
 
-  async function unpack({ encrypted, method, crc, size, packedSize, headerOffset }: ZipEntry) {
-    if (encrypted) throw new Refusal('encrypted');
-    if (method !== STORED && method !== DEFLATED) throw new Refusal('compression');
-    if (Math.max(size, packedSize) > LIMITS.entryBytes) throw new Refusal('entryTooLarge');
+  async function unpack(entry: ZipEntry, progress: Progress) {
+    const { encrypted, method, crc, size, packedSize, headerOffset } = entry;
+    if (encrypted) throw new Failure('backupEncrypted');
+    if (method !== STORED && method !== DEFLATED) throw new Failure('backupCompression');
+    if (Math.max(size, packedSize) > LIMITS.entryBytes) throw new Failure('backupEntryTooLarge');
 
-    const { u16 } = fieldsOf(await read(headerOffset, HEADER_LENGTH));
-    const packed = await read(headerOffset + HEADER_LENGTH + u16(26) + u16(28), packedSize);
-    const bytes = method === STORED ? packed : inflate(packed, size);
-    if (bytes.length !== size || crc32(bytes) !== crc) throw new Refusal('damaged');
+    const header = await readHeader(read, headerOffset);
+    if (!header) throw new Failure('backupDamaged');
+    const packed = await read(header.dataOffset, packedSize);
+    const bytes =
+      method === STORED ? packed : await inflate(packed, size, stageOf(progress, 0, 0.5));
+    if (bytes.length !== size || (await crc32(bytes, stageOf(progress, 0.5, 1))) !== crc) {
+      throw new Failure('backupDamaged');
+    }
     return bytes;
   }
 
-  return { entries, unpack };
+  return { entries, fault, unpack };
 }
