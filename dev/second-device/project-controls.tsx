@@ -7,7 +7,6 @@ import type { ProjectSummary } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import { TEXT_LIMITS } from '@/records/fields/text';
-import { formatCount } from '@/trade/count';
 import { addToProject, PLAIN_READING } from '@test/sample-job';
 
 const STAKE = {
@@ -39,7 +38,9 @@ export function ProjectControls({ project }: { project: ProjectSummary }) {
 
   return (
     <>
-      <p>{formatCount(readingCount, 'reading')}</p>
+      <p>
+        {readingCount} {readingCount === 1 ? 'reading' : 'readings'}
+      </p>
       <label>
         Rename to
         <input

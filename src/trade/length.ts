@@ -35,7 +35,7 @@ export function formatTape({ value, unit }: Length) {
 }
 
 /** The United States, its territories, Liberia and Myanmar. */
-const REGIONS_IN_FEET = ['US', 'PR', 'GU', 'VI', 'AS', 'MP', 'LR', 'MM'];
+const REGIONS_IN_FEET = /^(US|PR|GU|VI|AS|MP|LR|MM)$/;
 
 export const runUnitOf = (region: string | null): LengthUnit =>
-  region && REGIONS_IN_FEET.includes(region) ? 'ft' : 'm';
+  REGIONS_IN_FEET.test(region ?? '') ? 'ft' : 'm';

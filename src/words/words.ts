@@ -36,11 +36,12 @@ function withFormatters(tokens: CompiledMessage, counted?: string): CompiledMess
     if (typeof token === 'string') return token === '#' && counted ? [counted, 'count'] : token;
     const [name, type = 'text', cases] = token;
     if (!cases || typeof cases !== 'object') return [name, type, cases];
-    const rewritten = Object.entries(cases).map(([key, value]) => [
-      key,
-      Array.isArray(value) ? withFormatters(value, type === 'plural' ? name : counted) : value,
-    ]);
-    return [name, type, Object.fromEntries(rewritten)];
+    const rewritten: Record<string, CompiledMessage> = { ...cases };
+    for (const [key, value] of Object.entries(cases as Record<string, CompiledMessage>)) {
+      if (key !== 'offset')
+        rewritten[key] = withFormatters(value, type === 'plural' ? name : counted);
+    }
+    return [name, type, rewritten];
   });
 }
 
@@ -53,7 +54,7 @@ export function createWords(locale: Locale, language: Language = 'en', catalog: 
     messages: { [language]: catalog },
     formatters: {
       count: (value) => numbers.count(Number(value)),
-      text: (value) => isolate(String(value ?? '')),
+      text: (value) => (typeof value === 'string' ? isolate(value) : value),
     },
   }).setMessagesCompiler(compile);
   const t = (message: MessageDescriptor) => i18n._(message);

@@ -4,6 +4,7 @@ import { useLingui } from '@lingui/react/macro';
 
 import type { GradeRule } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
+import { BUILT_IN_PRESETS } from '@/trade/targets/presets';
 import {
   type Country,
   limitGroups,
@@ -30,20 +31,27 @@ interface Props {
 export function BuiltInPresets({ onPick }: Props) {
   const { t } = useLingui();
   const presets = useBuiltInPresets();
+  const regionalCount = presets.length - BUILT_IN_PRESETS.length;
+  const rows = [presets.slice(0, regionalCount), presets.slice(regionalCount)];
 
   return (
     <Section title={t`Built in`}>
-      <Inline wrap gap="xs">
-        {presets.map(({ id, name, rule }) => (
-          <Button
-            key={id}
-            label={name}
-            grow
-            style={{ paddingHorizontal: space.xs }}
-            onPress={() => onPick(rule)}
-          />
-        ))}
-      </Inline>
+      {rows.map(
+        (row) =>
+          row[0] && (
+            <Inline key={row[0].id} wrap gap="xs">
+              {row.map(({ id, name, rule }) => (
+                <Button
+                  key={id}
+                  label={name}
+                  grow
+                  style={{ paddingHorizontal: space.xs }}
+                  onPress={() => onPick(rule)}
+                />
+              ))}
+            </Inline>
+          ),
+      )}
     </Section>
   );
 }

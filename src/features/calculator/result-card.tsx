@@ -106,7 +106,7 @@ function SideView({ percent }: { percent: number }) {
   const colors = useTheme();
   const crest = BASE - (BASE - TOP) * (Math.abs(percent) / 100) ** 0.2;
   const [low, high] = percent < 0 ? [RIGHT, LEFT] : [LEFT, RIGHT];
-  const surface = `M${low} ${BASE} L${high} ${crest}`;
+  const surface = `${low} ${BASE} ${high} ${crest}`;
 
   return (
     <View aria-hidden style={styles.drawing}>
@@ -117,10 +117,10 @@ function SideView({ percent }: { percent: number }) {
         preserveAspectRatio="xMaxYMax meet"
         strokeLinecap="round"
       >
-        <Path d={`${surface} V${HEIGHT} H${low} Z`} fill={colors.well} />
+        <Path d={`M${surface} V${HEIGHT} H${low} Z`} fill={colors.well} />
         <Path d={`M${low} ${BASE} H${high}`} stroke={colors.muted} strokeDasharray="3 4" />
         <Path d={`M${high} ${BASE} V${crest}`} stroke={colors.accent} strokeWidth={3} />
-        <Path d={surface} stroke={colors.ink} strokeWidth={3} />
+        <Path d={`M${surface}`} stroke={colors.ink} strokeWidth={3} />
       </Svg>
     </View>
   );

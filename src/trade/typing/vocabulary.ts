@@ -1,3 +1,4 @@
+/* eslint-disable lingui/no-unlocalized-strings -- Every language is read on every phone. */
 import { foldText } from '@/records/fields/text';
 
 /** What each typed word stands for: its English spellings, then its Spanish ones without accents. */
