@@ -173,6 +173,7 @@ test('with Reduce Motion the bar shows the way without following the phone', asy
   page,
 }) => {
   const cameraEnd = () => app.getByText('Camera', { exact: true }).boundingBox();
+  await expectBand(app, 'red');
   await page.emulateMedia({ reducedMotion: 'reduce' });
   await launch(page, '/guidance');
 

@@ -5,7 +5,7 @@ import { z } from 'zod';
 import { useStore } from '@/common/data/store-provider';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useServices } from '@/common/services';
-import { calibrationSchema, type Face, type StoredCalibration } from '@/records/fields/calibration';
+import { calibrationSchema, type StoredCalibration } from '@/records/fields/calibration';
 import { localValue } from '@/records/local/local-value';
 import { calibrationOn, isWaived } from '@/sensor/calibration/calibration';
 
@@ -37,7 +37,7 @@ export function useCalibration() {
   return {
     stored,
     inForce: () => calibrationOn(stored, today()),
-    isWaived: (face: Face | null) => isWaived(stored, face, today()),
+    isWaived: () => isWaived(stored, today()),
     /** Rejects when the write fails. */
     save: async (faces: StoredCalibration) =>
       store.local.set(storedCalibration, { phoneId: await device.phoneId(), faces }),

@@ -33,8 +33,7 @@ export function useGuidance(shown: Shown) {
     shown,
     runUnit,
     boardLength,
-    guidanceOf: (slope: Slope | null) =>
-      guide(slope, { ...chosen, waived: isWaived(slope?.face ?? null) }),
+    guidanceOf: (slope: Slope | null) => guide(slope, { ...chosen, waived: isWaived() }),
   };
 }
 

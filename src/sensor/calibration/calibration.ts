@@ -49,11 +49,9 @@ export function calibrationOn(stored: StoredCalibration, today: Today) {
 export const offsetOn = (calibration: Calibration, face: Face | null) =>
   (face && calibration[face]) ?? NO_OFFSET;
 
-/** Whether the user has chosen, today, to work on this face without calibrating it. */
-export function isWaived(stored: StoredCalibration, face: Face | null, today: Today) {
-  const waivedAt = face ? stored[face]?.waivedAt : undefined;
-  return waivedAt !== undefined && isToday(waivedAt, today);
-}
+/** Whether the user has chosen, today, to work on without calibrating. One answer does for all faces. */
+export const isWaived = (stored: StoredCalibration, today: Today) =>
+  Object.values(stored).some(({ waivedAt }) => waivedAt !== undefined && isToday(waivedAt, today));
 
 const withFace = (
   stored: StoredCalibration,
