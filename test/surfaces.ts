@@ -63,7 +63,7 @@ export async function moundToExport() {
     y: 243_000.5 + y,
     elevation,
     name: `${index + 1}`,
-    description: index === 4 ? 'Peña\n0\nEOF ^J' : '',
+    description: index === 4 ? 'Peña\n0\nEOF ^J {\\P} %%d' : '',
   }));
   const surface = await surfaceOf({ points });
   return {

@@ -25,7 +25,7 @@ it('puts points, contours and the boundary on their own layers, in the unit that
     20: '243015.5',
     30: '102.25',
   });
-  expect(on('LABELS')[4][1]).toBe('5 Peña 0 EOF ^ J');
+  expect(on('LABELS')[4][1]).toBe('5 Pe\\U+00F1a 0 EOF \\U+005EJ \\{\\\\P\\} \\U+0025\\U+0025d');
   expect(on('CONTOURS').map((entity) => entity[38])).toEqual(['101', '102']);
   expect(on('BOUNDARY')[0]).toMatchObject({ 0: 'POLYLINE', 70: '9' });
   expect(on('NOTES')).toEqual([]);

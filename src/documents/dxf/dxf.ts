@@ -30,15 +30,18 @@ const at = ({ x, y }: Place, elevation = 0) => ({
   z: exported(elevation),
 });
 
-/** In a text, a caret starts a control code, and %% or \U+ a symbol. */
-const asText = (text: string) =>
-  onOneLine(text)
-    .replace(/\^/g, '^ ')
-    .replace(/%{2,}/g, (run) => '%%%'.repeat(run.length))
-    .replace(/\\(?=[UM]\+)/gi, '\\U+005C');
+const LONGEST_TEXT = 250;
 
-/** A DXF's text holds 255 characters. */
-const LONGEST_LABEL = 80;
+/** Readers disagree on a DXF's encoding, and ^ and % start codes, so these are written by number. */
+const byNumber = (character: string) =>
+  character.length > 1
+    ? '?'
+    : `\\U+${character.charCodeAt(0).toString(16).toUpperCase().padStart(4, '0')}`;
+
+function asText(text: string): string {
+  const escaped = text.replace(/[\\{}]/g, '\\$&').replace(/[^ -~]|[%^]/gu, byNumber);
+  return escaped.length > LONGEST_TEXT ? asText(text.slice(0, -10)) : escaped;
+}
 
 interface Contents {
   points: readonly NamedPoint[];
@@ -68,11 +71,9 @@ export async function dxfOf(
   await inBatches(points.length, ITEMS_PER_STEP, stageOf(progress, 0, 0.7), (from, to) => {
     for (const point of points.slice(from, to)) {
       const place = at(point, point.elevation);
-      const label = asText(
-        Array.from(`${point.name} ${point.description}`).slice(0, LONGEST_LABEL).join(''),
-      );
+      const label = asText(onOneLine(`${point.name} ${point.description}`));
       dxf.addPoint(place.x, place.y, place.z, on('POINTS'));
-      if (label) dxf.addText(place, letter, label, on('LABELS'));
+      if (label) dxf.addMText(place, letter, label, on('LABELS'));
     }
     writeEntities();
   });
@@ -92,7 +93,7 @@ export async function dxfOf(
     { ...on('BOUNDARY'), flags: PolylineFlags.Closed | PolylineFlags.Polyline3D },
   );
   if (coordinates.origin) {
-    dxf.addText(
+    dxf.addMText(
       at({ x: bounds.minX, y: bounds.minY - 3 * letter }),
       letter,
       originNote(coordinates.origin),

@@ -205,13 +205,16 @@ function byPosition(candidates: Row[]): Layout | PointFileRefusal {
 
   const { length } = run[0];
   const leading = columnOf(sample, run.index);
+  const isCount = (cell: string) => Number.isInteger(numberIn(cell));
   const couldBeNames =
-    !/[^\s\d]/.test(leading.filter(isNumber).join('')) &&
-    new Set(leading).size > leading.length / 2;
+    leading.filter(isNumber).every(isCount) && new Set(leading).size > leading.length / 2;
   const hasNames = run.index > 0 && isMostly(columnOf(sample, run.index - 1), Boolean);
   const areNames = length > 3 && couldBeNames;
-  if (length > 3 && isMostly(leading, isWhole) && (hasNames || !couldBeNames))
-    return { kind: 'unclearColumns' };
+  // Of four numbers, either the first is the point's or the last is a code.
+  const isClear = isMostly(leading, isCount)
+    ? couldBeNames && !hasNames
+    : hasNames || isMostly(columnOf(sample, run.index + 3), isCount);
+  if (length > 3 && !isClear) return { kind: 'unclearColumns' };
   if (sample.some(({ cells }) => isSplitAtDecimals(cells, 6))) return { kind: 'unclearColumns' };
 
   const first = run.index + Number(areNames);

@@ -46,6 +46,9 @@ it.each([
     'with a note of two lines',
     (text) => text.replace('CB', '"Basin\n7,7,7,7"').replace('EP', '4" pipe'),
   ],
+  ['over a row of totals', (text) => `${text}\nTotal,20020.25,48042.125,399.75,`],
+  ['numbered 1.0, 2.0', (text) => text.replace(/^\d/gm, '$&.0')],
+  ['with full-width digits', (text) => text.replace('5000', '５０００')],
   ['in upper case', (text) => text.toUpperCase()],
   ['with a byte-order mark', (text) => `\ufeff${text}`],
   ['in UTF-16', (text) => Buffer.from(`\ufeff${text}`, 'utf16le')],
@@ -93,6 +96,10 @@ it.each([
 ])('finds the unit %s in the file', async (unit, text) => {
   const { file } = await read(text, { unit: 'm' });
   expect([file.unit, spots(file)]).toEqual([unit, SPOTS]);
+});
+
+it('reads every spelling of a negative', async () => {
+  expect(spots((await read('x,y,z\n−1.5,(2.5),0.25-')).file)).toEqual([[-1.5, -2.5, -0.25]]);
 });
 
 it('brings elevations in another unit to that of the plan', async () => {
@@ -180,6 +187,7 @@ it.each([
   ],
   ['unclearColumns', bare.replaceAll('.', ','), /semicolons/],
   ['unclearColumns', headed.replaceAll('.', ','), /semicolons/],
+  ['unclearColumns', bare.replace(/^T?/gm, '1.'), /Add headings/],
   ['unclearNumber', 'x;y;z\n950;10;5\n1,020;20;6', /“1,020” on line 3/],
   [
     'severalTables',

@@ -20,6 +20,9 @@ const SEPARATORS = ['\t', ';', '|', ',', ' '];
 const PLAIN = /^[+-]?(\d+\.?|\d*[.,]\d+)(e[+-]?\d+)?$/i;
 const GROUPED = /^[+-]?\d{1,3}([.,'’ ])(\d{2,3}\1)*\d{3}((?!\1)[.,]\d+)?$/;
 
+/** As some spreadsheets show them: (0.25) and 0.25-. */
+const LEDGER_NEGATIVE = /^\((\d+[.,][\d.,]+)\)$|^(\d+[.,][\d.,]+)-$/;
+
 export const isNumber = (cell = '') => PLAIN.test(cell) || GROUPED.test(cell);
 export const isWhole = (cell = '') => /^[+-]?\d+$/.test(cell);
 
@@ -49,6 +52,7 @@ function cellsOf(line: string, separator: string) {
   if (line.length > LONGEST_LINE) return [];
   let text = /[^\t -~]/.test(line)
     ? withoutMarks(line)
+        .replace(/[\uff01-\uff5e]+/g, (wide) => wide.normalize('NFKC'))
         .replace(/[^\S\t]/g, ' ')
         .replace(/[−–](?=[\d.,])/g, '-')
     : line;
@@ -59,7 +63,10 @@ function cellsOf(line: string, separator: string) {
         newline: '\n',
       }).data[0] ?? [])
     : text.split(separator);
-  return cells.map((cell) => cell.trim());
+  const trimmed = cells.map((cell) => cell.trim());
+  return /\d[-)]/.test(text)
+    ? trimmed.map((cell) => cell.replace(LEDGER_NEGATIVE, '-$1$2'))
+    : trimmed;
 }
 
 /** Items from all through a list, since a file's first lines may be all title. */

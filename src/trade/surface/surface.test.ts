@@ -77,6 +77,40 @@ describe('a boundary', () => {
     expect((await cutAndFillOf(surface, levelPlane(0))).cutArea).toBeCloseTo(area, 6);
   });
 
+  it.each([
+    ['on a circle', (u) => [50 * Math.cos(6.28 * u[0]), 50 * Math.sin(6.28 * u[0])]],
+    ['on a lattice, with repeats', (u) => [Math.floor(12 * u[0]), Math.floor(12 * u[1])]],
+    [
+      'in clusters of a millimeter',
+      (u) => [
+        Math.floor(5 * u[0]) * 90 + Math.floor(3 * u[2]) / 1000,
+        Math.floor(5 * u[1]) * 90 + Math.floor(3 * u[3]) / 1000,
+      ],
+    ],
+    ['along a road', (u) => [900 * u[0] + 3 * u[1], 700 * u[0] - 3 * u[1]]],
+    [
+      'in cross sections',
+      (u) => [+(Math.floor(6 * u[0]) * 20 + 7 * u[1]).toFixed(3), +(30 * u[1]).toFixed(3)],
+    ],
+    [
+      'roughly on a grid',
+      (u) => [Math.floor(9 * u[0]) + u[2] / 100, Math.floor(9 * u[1]) + u[3] / 100],
+    ],
+  ])('that was found for points %s can be handed back', async (_, placeOf) => {
+    for (let seed = 0; seed < 8; seed++) {
+      const { uniform } = seededRandom(seed);
+      const points = Array.from({ length: 200 }, () => {
+        const [x, y] = placeOf(Array.from({ length: 4 }, uniform));
+        return { x: 500_000 + x, y: 4_000_000 + y, elevation: 100 + x / 50 };
+      });
+      const found = await surfaceOf({ points });
+      const drawn = await surfaceOf({ points, boundary: found.boundary });
+      for (const surface of [found, drawn]) {
+        expect((await cutAndFillOf(surface, levelPlane(0))).cutArea / found.area).toBeCloseTo(1, 2);
+      }
+    }
+  });
+
   it('beyond the points takes the nearest ground, and says how far it reaches', async () => {
     const surface = await surfaceOf({
       ...yard,

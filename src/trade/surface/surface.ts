@@ -87,7 +87,7 @@ export function boundaryProblemOf(boundary: readonly Corner[]): SurfaceProblem |
         other !== edge &&
         other.index !== (edge.index + 1) % edges.length &&
         ((straddles(edge, other) && straddles(other, edge)) ||
-          distanceToEdges([edge], other.from) <= 2 * ON_LINE),
+          distanceToEdges([edge], other.from) < ON_LINE / 2),
     ),
   );
   return crosses ? 'boundaryCrosses' : null;
@@ -133,8 +133,8 @@ export async function buildSurface(
 
   let mesh = await triangulate(points.concat(middles), stageOf(progress, 0, boundary ? 0.3 : 1));
   keepCellSides(mesh, points.length, middles.length);
-  mesh = withoutSlivers(mesh);
   const hull = outlineOf(mesh);
+  mesh = withoutSlivers(mesh);
   if (areaOfRing(hull) <= ON_LINE * diagonalOf(boundsOf(hull))) return { problem: 'pointsInLine' };
 
   let overreach = 0;
@@ -153,7 +153,7 @@ export async function buildSurface(
       return { problem: 'boundaryOffPoints' };
   }
 
-  const outline = boundary ? outlineOf(mesh) : hull;
+  const outline = outlineOf(mesh);
   const used = usedVerticesOf(mesh);
   const isUsed = (_: Spot, vertex: number) => used[vertex];
   return {

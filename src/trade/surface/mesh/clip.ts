@@ -22,6 +22,10 @@ import { forceEdges, triangulate } from './triangulate';
 
 const EDGES_PER_STEP = 20_000;
 
+/** This near a corner, spots that are not quite in line could make its two edges cross. */
+const CORNER = 10 * ON_LINE;
+const TOUCHING = ON_LINE / 100;
+
 /**
  * The ground along one edge of a boundary, less its far end. Off the mesh, the ground is taken to
  * be as high as the nearest part of the mesh's border.
@@ -54,25 +58,33 @@ async function drape(mesh: Mesh, border: Edge<Spot>[], { from, to }: Edge, progr
     },
   );
   return spots
-    .filter(({ station }) => station < length - ON_LINE)
     .sort((a, b) => a.station - b.station)
+    .filter(({ station }, index) => index === 0 || (station > CORNER && station < length - CORNER))
     .map(({ x, y, elevation }): Spot => ({ x, y, elevation }));
 }
 
-/** Each spot becomes a vertex, unless there already is one where it lies. */
+/**
+ * Each spot becomes a vertex, unless there already is one where it lies. An edge cannot be forced
+ * through a vertex, so any that lie between two spots join the ring too.
+ */
 function addRing(mesh: Mesh, spots: Spot[]) {
   const vertices = [...mesh.vertices];
   const numbers = new Map<Spot, number>();
-  for (let vertex = vertices.length - 1; vertex >= 0; vertex--)
+  for (let vertex = vertices.length - 1; vertex >= 0; vertex--) {
     numbers.set(vertices[vertex]!, vertex);
+  }
   const ring: number[] = [];
-  for (const spot of spots) {
-    const gapTo = (vertex: number) => distanceBetween(vertices[vertex]!, spot);
-    const [same] = trianglesNear(mesh, boundsOf([spot], ON_LINE))
-      .flatMap(({ a, b, c }) => [numbers.get(a)!, numbers.get(b)!, numbers.get(c)!])
-      .concat(ring.slice(0, 1), ring.slice(-1))
-      .filter((vertex) => gapTo(vertex) < ON_LINE / 100);
-    ring.push(same ?? vertices.push(spot) - 1);
+  for (const edge of edgesOf(spots)) {
+    const gapTo = (vertex: number) => distanceBetween(vertices[vertex]!, edge.from);
+    const near = trianglesNear(mesh, boundsOf([edge.from, edge.to], ON_LINE));
+    const met = [...new Set(near.flatMap(({ a, b, c }) => [a, b, c]))]
+      .filter((spot) => distanceToEdges([edge], spot) < TOUCHING)
+      .map((spot) => numbers.get(spot)!)
+      .sort((a, b) => gapTo(a) - gapTo(b));
+    const same = [...met, ...ring.slice(0, 1), ...ring.slice(-1)].find(
+      (vertex) => gapTo(vertex) < TOUCHING,
+    );
+    ring.push(same ?? vertices.push(edge.from) - 1, ...met);
   }
   const pairs = ring.map((vertex, index): [number, number] => [
     vertex,
