@@ -1,3 +1,4 @@
+import { sql } from 'kysely';
 import { z } from 'zod';
 
 import { isSame } from '@/lib/same';
@@ -9,6 +10,7 @@ import {
   type Counts,
   descriptorOf,
   isHolder,
+  linksInto,
   RECORD_TYPES,
   type RecordKey,
   type RecordType,
@@ -78,15 +80,17 @@ async function deletedFrom(store: Store, { type, id, fields, stamps }: StampedRe
   return fields.deleted || (Object.keys(counts).length > 0 && !isAccepted) ? counts : null;
 }
 
-const holdsUnknown = async ({ db }: Store, id: string) =>
-  (await db
-    .selectFrom('unknownRecord')
-    .select('id')
-    .where('type', 'not in', anyOf(RECORD_TYPES))
-    .where('json', 'like', `%"${id}"%`)
-    .where('json', 'like', '%"deleted":false%')
-    .limit(1)
-    .executeTakeFirst()) !== undefined;
+/** Whether a live record that this app cannot read names this one as its owner. */
+async function holdsUnreadable({ db }: Store, { type, id }: RecordKey) {
+  const ofKnownTypes = linksInto(type).map(
+    ({ child, column }) => sql`select 1 from ${sql.table(child)}
+      where unreadable = 1 and +${sql.ref(column)} = ${id} and deletedWith is null`,
+  );
+  const ofOthers = sql`select 1 from unknownRecord where type not in ${anyOf(RECORD_TYPES)}
+    and instr(json, ${JSON.stringify(id)}) and not json ->> '$.fields.deleted'`;
+  const any = sql`${sql.join([...ofKnownTypes, ofOthers], sql` union all `)} limit 1`;
+  return (await any.execute(db)).rows.length > 0;
+}
 
 /** What another phone has done to a record that its user should know of. */
 export async function getNotices(store: Store, type: RecordType, id: string) {
@@ -95,7 +99,7 @@ export async function getNotices(store: Store, type: RecordType, id: string) {
   return {
     rivals: shownRivals(record),
     deleted: await deletedFrom(store, record),
-    needsNewerApp: unreadableFields(record).length > 0 || (await holdsUnknown(store, id)),
+    needsNewerApp: unreadableFields(record).length > 0 || (await holdsUnreadable(store, record)),
   };
 }
 

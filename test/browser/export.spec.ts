@@ -1,7 +1,7 @@
 import { readWorkbook } from '../report/read-workbook';
-import { expect, launch, openTab, tap, test, type } from './fixtures';
-import { downloadShared, exportReport, openExport, pickFile, readReport } from './steps/export';
-import { loadSampleJob, openProject, projectRow, SAMPLE_JOB } from './steps/projects';
+import { expect, openTab, tap, test, type } from './fixtures';
+import { downloadShared, exportReport, openExport, readReport } from './steps/export';
+import { loadSampleJob, openProject, SAMPLE_JOB } from './steps/projects';
 import { saveReading } from './steps/readings';
 
 test.beforeEach(async ({ app, world }) => {

@@ -1,8 +1,14 @@
 import { isSame } from '@/lib/same';
 import { merge, mergeUnknown } from '@/records/merge';
 import { unreadableFields, upgrade } from '@/records/readable';
-import { filterFields, KEEP_DELETED_MS, keptFrom, type Stamped } from '@/records/record';
-import { idsByType, ownersOf, RECORD_TYPES } from '@/records/record-types';
+import {
+  deletionSchema,
+  filterFields,
+  KEEP_DELETED_MS,
+  keptFrom,
+  type Stamped,
+} from '@/records/record';
+import { descriptorOf, idsByType, ownersOf, RECORD_TYPES } from '@/records/record-types';
 import { stamp, type StampedRecord } from '@/records/stamped';
 
 import { enqueue, loadStamped, putStamped } from './stamped-records';
@@ -76,12 +82,25 @@ async function isStillOwned(reader: Reader, whole: StampedRecord, stub: StampedR
   return (await loadStamped(reader, owner.type, [owner.id])).some(({ purged }) => !purged);
 }
 
-/** A value that was spoilt in a file has the stamp of the good one, and must not win the tie. */
-function withoutSpoilt(theirs: StampedRecord, ours: StampedRecord) {
-  const spoilt = unreadableFields(theirs).filter(
-    (name) => theirs.stamps[name] === ours.stamps[name],
-  );
-  return filterFields(theirs, (name) => !spoilt.includes(name));
+/** `merge`, with care over whatever this app cannot read in their copy. */
+function mergeWarily(ours: StampedRecord, theirs: StampedRecord, source: Source) {
+  const unreadable = unreadableFields(theirs);
+  if (unreadable.length === 0) return merge(ours, theirs);
+
+  // A value that was spoilt in a file has the stamp of the good one, and must not win the tie.
+  const isSpoilt = (name: string) =>
+    source === 'backup' && theirs.stamps[name] === ours.stamps[name];
+  // Another app keeps this field in a form of its own, and may have changed it since.
+  const isOutdated = (name: string) =>
+    !(name in theirs.fields) &&
+    Object.entries(theirs.stamps).some(
+      ([other, at]) =>
+        !(other in descriptorOf(ours.type).schema.shape || other in deletionSchema.shape) &&
+        at > (ours.stamps[name] ?? 0),
+    );
+  const without = (copy: StampedRecord, isDropped: (name: string) => boolean) =>
+    filterFields(copy, (name) => !(unreadable.includes(name) && isDropped(name)));
+  return merge(without(ours, isOutdated), without(theirs, isSpoilt));
 }
 
 /**
@@ -91,7 +110,7 @@ function withoutSpoilt(theirs: StampedRecord, ours: StampedRecord) {
  */
 async function mergeCopies(at: Moment, ours: StampedRecord, theirs: StampedRecord, source: Source) {
   if (isSame(ours, theirs)) return ours;
-  let merged = merge(ours, source === 'backup' ? withoutSpoilt(theirs, ours) : theirs);
+  let merged = mergeWarily(ours, theirs, source);
   if (source === 'backup' && merged.fields.deleted && !ours.fields.deleted) {
     // However old the deletion is, it is news here, and so gets its full 30 days.
     merged = stamp(merged, { undated: false }, at.now);

@@ -12,6 +12,7 @@ import { useDelete } from '@/common/data/use-delete';
 import { useGate } from '@/common/purchase/gate';
 import { TrialNotice } from '@/common/purchase/trial-notice';
 import { useServices } from '@/common/services';
+import { BackupReminder } from '@/common/sharing/backup';
 import { listProjects, type ProjectSummary } from '@/data/projects/projects';
 import { joinDetails } from '@/records/fields/text';
 import { Button } from '@/ui/button';
@@ -108,6 +109,7 @@ export function ProjectsScreen() {
         header={
           <Stack gap="s">
             <TrialNotice />
+            <BackupReminder />
             {!hasNone && searchField}
           </Stack>
         }

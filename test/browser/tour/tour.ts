@@ -1,5 +1,6 @@
 import type { Locator } from '@playwright/test';
 
+import { backup } from './backup';
 import { calibration, modes } from './measuring';
 import { firstProject, longNames, sampleJob } from './records';
 import { support } from './support';
@@ -15,6 +16,7 @@ export const LEGS = {
   'the Calculator': calculator,
   'the Grade Library': library,
   'Settings and the Paywall': settings,
+  'an import, and what it leaves on a project': backup,
   'the trial, privacy and the checks': support,
 };
 
