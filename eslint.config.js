@@ -50,7 +50,7 @@ const typedRules = Object.assign({}, ...typescript.configs.strictTypeChecked.map
 const notWording = {
   useTsTypes: true,
   // A code, which is one word that starts with no capital; or no word at all.
-  ignore: ['^(?![A-Z])\\S+$', '^[^a-zA-Z]*$', '^Inter_'],
+  ignore: ['^(?![A-Z])\\S+$', '^[^a-zA-Z]*$', '^Inter[-_]'],
   ignoreNames: ['fontFamily', 'timeZone', 'transform', 'viewBox', 'd'],
   // The log and programming errors are for developers.
   ignoreFunctions: ['Error', 'TypeError', 'RangeError', 'log.*', 'require'],
@@ -121,6 +121,7 @@ module.exports = defineConfig([
           patterns: [
             {
               group: ['react', 'react-*', 'expo', 'expo-*', '@lingui/react'],
+              allowTypeImports: true,
               message: 'This folder is plain TypeScript.',
             },
           ],
@@ -160,5 +161,7 @@ module.exports = defineConfig([
     // A mesh is typed arrays that index one another, in loops where a needless check costs time.
     rules: { '@typescript-eslint/no-non-null-assertion': 'off' },
   },
+  // These speak only to libraries.
+  { files: ['src/{platform,services}/**'], rules: { 'lingui/no-unlocalized-strings': 'off' } },
   { files: ['**/*.js'], languageOptions: { globals: { __dirname: 'readonly' } } },
 ]);

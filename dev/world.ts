@@ -1,4 +1,3 @@
-import Constants from 'expo-constants';
 import * as browserStorage from 'idb-keyval';
 
 import { createCamera } from '@/platform/camera';
@@ -25,7 +24,7 @@ export async function createWorld() {
       files,
       device: {
         ...createDeviceStandIn(phoneLocale()),
-        app: { version: 'workbench', builtAt: Number(Constants.expoConfig?.extra?.builtAt ?? 0) },
+        app: { version: 'workbench', builtAt: Date.parse(document.lastModified) },
       },
     }),
     camera: createCameraStandIn(files, createCamera(files)),

@@ -13,6 +13,9 @@ const loggedSchema = z.array(
   z.object({ report: z.string(), lastAt: z.number(), times: z.number() }),
 );
 
+/** Without colons, which `metro-symbolicate` would take for a line and column. */
+const timeOf = (instant: number) => new Date(instant).toISOString().replaceAll(':', '');
+
 type Needs = Pick<Services, 'clock' | 'device' | 'files' | 'lifecycle'>;
 
 /** From the first call on, it keeps every failure that is logged and every error that is not caught. */
@@ -41,8 +44,6 @@ export const openLogFile = memoize(({ clock, device, files, lifecycle }: Needs) 
   return {
     /** Newest first. */
     read: async () =>
-      (await logged).map(
-        ({ report, lastAt, times }) => `${new Date(lastAt).toISOString()} ×${times} ${report}`,
-      ),
+      (await logged).map(({ report, lastAt, times }) => `${timeOf(lastAt)} ×${times} ${report}`),
   };
 });

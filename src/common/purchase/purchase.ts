@@ -57,7 +57,7 @@ export function createPurchase(
       .catch((error: unknown) => log.failure('storing the entitlement', error));
   }
 
-  const logKeychain = (error: unknown) => void log.failure('using the keychain', error);
+  const logKeychain = (error: unknown) => log.failure('using the keychain', error);
 
   function trialStartAt(now: number) {
     const { builtAt } = device.app;

@@ -1,11 +1,11 @@
 import { msg, plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 
 import { ShareLogButton } from '@/common/log/share-log-button';
-import type { Subject } from '@/common/photos/overlay-text';
 import { useDarkroom } from '@/common/photos/use-darkroom';
 import { useServices } from '@/common/services';
+import type { Subject } from '@/documents/band';
 import { Badge } from '@/ui/badge';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
@@ -13,8 +13,9 @@ import { Notice } from '@/ui/notice';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
 
-import { type Finding, runCheck, type ServiceCheck } from './contract/check';
+import { type CheckTools, type Finding, runCheck } from './contract/check';
 import { CONTRACT } from './contract/contract';
 
 const STATUSES = {
@@ -34,26 +35,33 @@ const SUBJECT: Subject = {
 
 /** Runs the checks one after another. Leaving the screen lets the current one finish, and ends the run. */
 function useChecks() {
+  const words = useWords();
   const services = useServices();
   const { makePhoto, darkroom } = useDarkroom();
   const [findings, setFindings] = useState<Finding[] | null>(null);
   const running = findings && CONTRACT[findings.length];
 
-  const run = useEffectEvent(async (check: ServiceCheck) => {
-    const finding = await runCheck(check, {
+  const latestRun = useRef<CheckTools | null>(null);
+  useEffect(() => () => void (latestRun.current = null), []);
+
+  async function runAll() {
+    const tools: CheckTools = {
       ...services,
+      words,
       addBand: (picture) => makePhoto(picture, SUBJECT),
-    });
-    setFindings([...(findings ?? []), finding]);
-  });
+    };
+    const letSleep = services.screenAwake.hold();
+    latestRun.current = tools;
+    setFindings([]);
+    for (const check of CONTRACT) {
+      const finding = await runCheck(check, tools);
+      if (latestRun.current !== tools) break;
+      setFindings((before) => [...(before ?? []), finding]);
+    }
+    letSleep();
+  }
 
-  useEffect(() => {
-    if (!running) return;
-    void run(running);
-    return services.screenAwake.hold();
-  }, [running, services]);
-
-  return { findings: findings ?? [], running, darkroom, start: () => setFindings([]) };
+  return { findings: findings ?? [], running, darkroom, start: () => void runAll() };
 }
 
 export function AllChecksScreen() {
@@ -78,18 +86,17 @@ export function AllChecksScreen() {
         .map(({ title, detail, badge }) => [badge?.label, title, detail].join(' · '))
         .join('\n')}
     />
+  ) : running ? (
+    <Text role="alert" variant="heading" tone="accent">
+      {running.prompt ? t(running.prompt) : t`Checking…`}
+    </Text>
   ) : (
-    <Button label={t`Run the checks`} variant="primary" busy={!!running} onPress={start} />
+    <Button label={t`Run the checks`} variant="primary" onPress={start} />
   );
 
   return (
     <Screen back title={t`All checks`} footer={footer}>
       {isDone && <Summary findings={findings} onRunAgain={start} />}
-      {running && (
-        <Text role="alert" variant="heading" tone="accent">
-          {running.prompt ? t(running.prompt) : t`Checking…`}
-        </Text>
-      )}
       {!isDone && !running && (
         <Text>{t`Lay the phone on its back on a table, where it has a signal. The checks take about a minute, and leave your records alone.`}</Text>
       )}

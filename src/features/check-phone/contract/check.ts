@@ -6,6 +6,7 @@ import { kindOf } from '@/lib/errors';
 import { log } from '@/lib/log';
 import { withTimeLimit } from '@/lib/time-limit';
 import type { Services } from '@/services/services';
+import type { Words } from '@/words/words';
 
 export interface Finding {
   status: 'passed' | 'failed' | 'skipped';
@@ -13,6 +14,7 @@ export interface Finding {
 }
 
 export interface CheckTools extends Services {
+  words: Words;
   /** Writes a picture's photo file with a band, which only a screen can draw. */
   addBand: (picture: Picture) => Promise<{ bandHeight: number }>;
 }

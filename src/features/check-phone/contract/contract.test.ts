@@ -15,6 +15,7 @@ function createTools() {
   const { images } = services;
   return {
     ...services,
+    words: english,
     addBand: (picture) => develop(images, picture, '', (file) => images.capture(null, file)),
   };
 }

@@ -3,7 +3,10 @@ import { strFromU8, strToU8 } from 'fflate';
 
 import { pictureFile } from '@/common/photos/picture';
 import { encode } from '@/data/sync/cloud-record';
+import { markup } from '@/documents/pdf/layout/html';
+import { contentBox, documentsOf } from '@/documents/pdf/layout/pages';
 import { paperFor } from '@/documents/pdf/paper';
+import { unwatched } from '@/lib/progress';
 import { RECORD_TYPES } from '@/records/record-types';
 import { photoFile } from '@/records/types/photo';
 import { CloudError, type CloudZone } from '@/services/cloud';
@@ -34,7 +37,7 @@ const date: ServiceCheck = {
   },
 };
 
-/* eslint-disable lingui/no-unlocalized-strings -- SQL, test data and HTML. */
+/* eslint-disable lingui/no-unlocalized-strings -- SQL and test data. */
 const database: ServiceCheck = {
   name: msg`Database`,
   async run({ sqlite }) {
@@ -57,14 +60,11 @@ const database: ServiceCheck = {
       : failed(msg`What was written came back changed.`);
   },
 };
-
-export const TWO_PAGES = `<!doctype html><body style="margin: 0">
-<section class="page" style="break-after: page">1</section><section class="page">2</section>`;
+/* eslint-enable lingui/no-unlocalized-strings */
 
 /** A checkerboard, as a PNG of 320 × 240. */
 const TEST_PICTURE =
   'iVBORw0KGgoAAAANSUhEUgAAAUAAAADwAQAAAABZVoDGAAAAS0lEQVR42u3UIQ4AAAgDsf3/06BxGBJExVzVxCWp2g0E76FzwE/QQaA+gqA+gvoIgvoI6iMI6iOojyCoj6A+ehHUR1AfnQPqIwiONZb7rk+aqw5nAAAAAElFTkSuQmCC';
-/* eslint-enable lingui/no-unlocalized-strings */
 
 const storage: ServiceCheck = {
   name: msg`Files`,
@@ -103,14 +103,22 @@ const photoBand: ServiceCheck = {
   },
 };
 
-export const pagesIn = (pdf: string) => pdf.match(/\/Type\s*\/Page\b/g)?.length ?? 0;
+const pagesIn = (pdf: string) => pdf.match(/\/Type\s*\/Page\b/g)?.length ?? 0;
 
 const printing: ServiceCheck = {
   name: msg`PDF printing`,
-  run({ device, files, printer }) {
+  run({ device, files, printer, words }) {
     const pdf = scratchFile('pdf');
     return tidily(files, [pdf], async () => {
-      await printer.printToFile(TWO_PAGES, paperFor(device.locale.region), pdf);
+      // The report's own pages, filled to the foot: one that overflowed would bring a blank one.
+      const paper = paperFor(device.locale.region);
+      const { height } = contentBox(paper);
+      const page = {
+        flows: [{ pieces: [{ height, html: markup`<div style="height:${height}px"></div>` }] }],
+      };
+      const margins = { title: '', subtitle: '', author: '' };
+      const parts = await documentsOf(words, [page, page], paper, margins, unwatched);
+      await printer.printToFile(markup`${parts}`.chunks.join(''), paper, pdf);
       const pages = pagesIn(await textOf(files.read(pdf)));
       return (pages === 2 ? passed : failed)(msg`2 pages came out as ${pages}.`);
     });
