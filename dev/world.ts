@@ -16,6 +16,9 @@ import { remember } from './remember';
 import { rememberCloud } from './remember-cloud';
 import { screen } from './screen';
 
+/** The page's own date names no time zone, so a day is taken off it. */
+const builtAt = Date.parse(document.lastModified) - 24 * 60 * 60 * 1000;
+
 /** The app's services: the real adapters that work in a browser, and stand-ins for the rest. */
 export async function createWorld() {
   const files = createFilesStandIn(browserStorage);
@@ -24,7 +27,7 @@ export async function createWorld() {
       files,
       device: {
         ...createDeviceStandIn(phoneLocale()),
-        app: { version: 'workbench', builtAt: Date.parse(document.lastModified) },
+        app: { version: 'workbench', builtAt },
       },
     }),
     camera: createCameraStandIn(files, createCamera(files)),
