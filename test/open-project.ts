@@ -2,7 +2,9 @@ import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
 import { purge } from '@/data/deleting/purge';
 import { lineReadings } from '@/data/lines/line-readings';
 import type { NewReading } from '@/data/lines/readings';
+import { addPhoto, listPhotos, type NewPhoto, redrawPhoto } from '@/data/photos';
 import { createProject } from '@/data/projects/projects';
+import type { Tx } from '@/data/store/transaction';
 import { DAY_MS } from '@/records/record';
 import type { RecordType } from '@/records/record-types';
 
@@ -17,6 +19,14 @@ export const photoWithId = (id: string) => ({
   band: { gradePercent: -2, decimals: 1, labelType: 'custom', labelText: '' },
   origin: null,
 });
+
+/** Redraws a reading's first photo, or adds one if it has none. Null removes it. */
+export async function replacePhoto(tx: Tx, id: string, photo: NewPhoto | null) {
+  const [old] = await listPhotos(tx, id);
+  if (photo)
+    await (old ? redrawPhoto(tx, old, photo) : addPhoto(tx, { type: 'reading', id }, photo));
+  else if (old) await deleteRecord(tx, 'photo', old.id);
+}
 
 /** A store holding the project "lot", with the steps that a user takes in it, a minute apart. */
 export async function openTestProject() {

@@ -1,5 +1,6 @@
 import { createLine, currentLine } from '@/data/lines/lines';
 import { addReading, type NewReading } from '@/data/lines/readings';
+import { addPhoto, type NewPhoto } from '@/data/photos';
 import { createProject } from '@/data/projects/projects';
 import { newRecord } from '@/data/store/records';
 import { fromStamped } from '@/data/store/rows';
@@ -72,7 +73,6 @@ export const addSampleJob = (
             position: index + 1,
             takenAt: line.createdAt + index * 3 * MINUTE_MS,
             utcOffsetMinutes: store.clock.utcOffsetMinutes(),
-            photoId: null,
             observation: observed.kind === 'phone' ? { ...observed, calibratedAt } : observed,
             ...sample.everyPoint,
             ...rest,
@@ -88,11 +88,16 @@ export const addSampleJob = (
 export type LooseReading = Omit<NewReading, 'lineId'> & { lineId?: string };
 
 /** Unless it names a line, the reading joins the project's current one, started if there is none. */
-export async function addToProject(tx: Tx, reading: LooseReading) {
+export async function addToProject(
+  tx: Tx,
+  { photo, ...reading }: LooseReading & { photo?: NewPhoto | null },
+) {
   const { projectId } = reading;
   const lineId =
     reading.lineId ??
     ((await currentLine(tx, projectId)) ?? (await createLine(tx, { projectId, name: 'Line 1' })))
       .id;
-  return addReading(tx, { ...reading, lineId });
+  const added = await addReading(tx, { ...reading, lineId });
+  if (photo) await addPhoto(tx, { type: 'reading', id: added.id }, photo);
+  return added;
 }

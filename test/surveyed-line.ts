@@ -31,7 +31,6 @@ export function profileFrom(
     id: `reading-${position}`,
     lineId: 'line',
     takenAt: 0,
-    photoId: null,
     position,
     observation: typeof observed === 'number' ? measured(observed) : observed,
     distanceFromPrev,

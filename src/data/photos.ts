@@ -22,7 +22,8 @@ export async function redrawPhoto(tx: Tx, old: Photo, { id, ...fields }: NewPhot
   return createRecord(tx, 'photo', { ...fields, owner: old.owner, createdAt: old.createdAt }, id);
 }
 
-const oldestFirst = (photos: Photo[]) => photos.sort((a, b) => a.createdAt - b.createdAt);
+const oldestFirst = (photos: Photo[]) =>
+  photos.sort((a, b) => a.createdAt - b.createdAt || (a.id < b.id ? -1 : 1));
 
 /** The photos of one record. */
 export const listPhotos = async (reader: Reader, ownerId: string) =>

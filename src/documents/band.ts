@@ -6,12 +6,13 @@ import { joinDetails } from '@/records/fields/text';
 import type { Label } from '@/records/types/reading';
 import { roundTo } from '@/trade/numbers';
 import { type Observed, slopesOf } from '@/trade/targets/verdict';
-import { describeLabel, describeSource, readingFigure } from '@/words/readings';
-import { describeDirection } from '@/words/targets';
+import { describeLabel, describeLie, describeSource, readingFigure } from '@/words/readings';
 import type { Words } from '@/words/words';
 
+import type { Dated } from './work/work';
+
 /** What a photo's band tells of its owner. An owner with nothing to tell gives `NO_LABEL`. */
-export type Subject = Label & Partial<Observed> & { limits?: Limits | null };
+export type Subject = Label & Partial<Observed & Dated> & { limits?: Limits | null };
 
 export const FROM_LIBRARY = msg`From the photo library`;
 
@@ -34,6 +35,13 @@ export function isBandCurrent({ band }: { band: Band | null }, subject: Subject)
   );
 }
 
+/** A version 1 photo has no origin, and goes by its reading. Null when nobody knows. */
+export function takenWhen(origin: PhotoOrigin | null, owner: Partial<Dated>): Dated | null {
+  if (origin?.source === 'library') return null;
+  const { takenAt, utcOffsetMinutes = 0 } = origin ?? owner;
+  return takenAt === undefined ? null : { takenAt, utcOffsetMinutes };
+}
+
 export type BandText = ReturnType<typeof bandText>;
 
 /** The grade and label; then when the photo was taken, if that is known, and how the grade was. */
@@ -44,19 +52,20 @@ export function bandText(
   unit: GradeUnit,
 ) {
   const { observation, distanceFromPrev, limits } = subject;
-  const grade = gradeOf(subject);
-  const figure =
-    observation &&
-    readingFigure(words, { observation, distanceFromPrev }, { unit, limits: limits ?? undefined });
+  const observed = observation && { observation, distanceFromPrev };
+  const taken = takenWhen(origin, subject);
+  const figure = observed
+    ? readingFigure(words, observed, { unit, limits: limits ?? undefined })
+    : '';
 
   return {
     headline: joinDetails(
-      figure && grade !== null && `${figure} ${describeDirection(words, grade)}`,
+      observed && `${figure} ${describeLie(words, observed)}`.trim(),
       describeLabel(words, subject),
     ),
     details: joinDetails(
       origin?.source === 'library' && words.t(FROM_LIBRARY),
-      origin?.source === 'camera' && words.dateTime(origin.takenAt, origin.utcOffsetMinutes),
+      taken && words.dateTime(taken.takenAt, taken.utcOffsetMinutes),
       observation && describeSource(words, observation),
       observation?.kind === 'phone' && !observation.steady && words.t(msg`Unsteady`),
     ),

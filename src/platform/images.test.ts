@@ -32,7 +32,7 @@ function setUp(saved = SAVED) {
 test('shrinks while decoding, keeps the result and frees the pixels', async () => {
   const { images, files, context, image } = setUp();
 
-  expect(await images.saveJpeg(from, to, { maxSide: 2048 })).toEqual({ width: 1536, height: 2048 });
+  expect(await images.save(from, to, { maxSide: 2048 })).toEqual({ width: 1536, height: 2048 });
   expect(ImageManipulator.manipulate).toHaveBeenLastCalledWith('file:///cache/from', {
     maxWidth: 2048,
     maxHeight: 2048,
@@ -46,7 +46,7 @@ test('frees the pixels of a picture that cannot be read', async () => {
   const { images, context } = setUp();
   context.renderAsync.mockRejectedValue(new Error('Could not load the image'));
 
-  await expect(images.thumbnail(from, 400)).rejects.toThrow('Could not load the image');
+  await expect(images.thumbnail(from, 400)).rejects.toMatchObject({ kind: 'notAPicture' });
   expect(context.release).toHaveBeenCalled();
 });
 
@@ -61,11 +61,11 @@ test('a thumbnail is a data URI of the format asked for, and leaves no file', as
   expect(files.discard).toHaveBeenCalledWith(SAVED.uri);
 });
 
-test('a capture is saved with its size in pixels', async () => {
+test('a snapshot is saved with its size in pixels', async () => {
   const { images, files } = setUp();
   captureRef.mockResolvedValue('data:image/jpeg;base64,/9j/4AAQ');
 
-  expect(await images.capture({}, to)).toEqual({ width: 1536, height: 2048 });
+  expect(await images.snapshot({}, to)).toEqual({ width: 1536, height: 2048 });
   expect(ImageManipulator.manipulate.mock.lastCall[0]).toBe('data:image/jpeg;base64,/9j/4AAQ');
   expect(files.moveFrom).toHaveBeenCalledWith(SAVED.uri, to);
 });

@@ -7,7 +7,11 @@ export interface Size {
   height: number;
 }
 
+/** JPEG by default. A PNG keeps transparency. */
+type Format = 'jpeg' | 'png';
+
 export interface Fit {
+  format?: Format;
   /** Shrinks the picture until neither side is longer. */
   maxSide?: number;
   /** Crops to this many pixels from the top left. */
@@ -18,11 +22,13 @@ export interface Thumbnail extends Size {
   dataUri: string;
 }
 
-/** Every result is upright, is never enlarged, and is encoded from the pixels, with no metadata. */
+/**
+ * Every result is upright, is never enlarged, and is encoded from the pixels, with no metadata. A
+ * file that is missing or cannot be decoded fails as `notAPicture`.
+ */
 export interface Images {
-  saveJpeg(from: AppFile, to: AppFile, fit: Fit): Promise<Size>;
-  /** Rejects when the file is missing or is no picture. A PNG keeps transparency. */
-  thumbnail(file: AppFile, maxSide: number, format?: 'jpeg' | 'png'): Promise<Thumbnail>;
+  save(from: AppFile, to: AppFile, fit: Fit): Promise<Size>;
+  thumbnail(file: AppFile, maxSide: number, format?: Format): Promise<Thumbnail>;
   /** Saves a mounted view as a JPEG, at the screen's own density. */
-  capture(view: ViewInstance, to: AppFile): Promise<Size>;
+  snapshot(view: ViewInstance, to: AppFile): Promise<Size>;
 }

@@ -1,14 +1,13 @@
 import { expect, type Page, test } from '@playwright/test';
 import { extractText, getDocumentProxy } from 'unpdf';
 
-import { replacePhoto } from '@/data/lines/readings';
 import { updateRecord } from '@/data/store/records';
 import { companyValue } from '@/records/local/company';
 import { settings } from '@/records/local/settings';
 import { along, measured } from '@test/observations';
 import { design } from '@test/surveyed-line';
 
-import { photoWithId } from '../open-project';
+import { photoWithId, replacePhoto } from '../open-project';
 import { openTestStore } from '../open-store';
 import { printProject } from '../report/print-project';
 import { SAMPLE_LOGO } from '../report/sample-pictures';

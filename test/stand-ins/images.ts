@@ -11,7 +11,7 @@ export function createImagesStandIn(files: Files): Images {
   let lastPicture: Uint8Array = strToU8('picture');
 
   return {
-    async saveJpeg(from, to, { keep }) {
+    async save(from, to, { keep }) {
       lastPicture = await files.read(from);
       await files.write(to, lastPicture);
       return keep ?? SIZE;
@@ -20,7 +20,7 @@ export function createImagesStandIn(files: Files): Images {
       const base64 = btoa(strFromU8(await files.read(file), true));
       return { dataUri: `data:image/${format};base64,${base64}`, ...SIZE };
     },
-    async capture(_view, to) {
+    async snapshot(_view, to) {
       await files.write(to, lastPicture);
       return { ...SIZE, height: SIZE.height + BAND_HEIGHT };
     },

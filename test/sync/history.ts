@@ -8,6 +8,7 @@ interface Ledger {
   /** Once for each time that it was deleted, alone or with its line or project. */
   deleted: string[];
   restored: string[];
+  photographed: string[];
   /** A field's value that someone saw and typed over. */
   replaced: { id: string }[];
 }

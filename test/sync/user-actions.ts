@@ -2,11 +2,11 @@ import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
 import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
 import { createLine } from '@/data/lines/lines';
 import { moveReading } from '@/data/lines/order';
-import { replacePhoto } from '@/data/lines/readings';
 import { addPreset, listPresets } from '@/data/presets';
 import { createProject, listProjects } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
+import { replacePhoto } from '@test/open-project';
 import { addToProject, PLAIN_READING } from '@test/sample-job';
 
 import type { Turn } from './history';
@@ -56,6 +56,7 @@ export const USER_ACTIONS = {
     const photo = pick([true, false]) ? await takePhoto(phone, tx.newId()) : null;
     const { id } = await addToProject(tx, { ...PLAIN_READING, projectId, takenAt: tx.now, photo });
     ledger.taken.push(id);
+    if (photo) ledger.photographed.push(id);
   }),
   editProject: editing('project', ['name', 'notes']),
   editReading: editing('reading', ['labelText', 'note']),
@@ -66,9 +67,11 @@ export const USER_ACTIONS = {
     if (reading && line)
       await moveReading(tx, reading.id, { lineId: line.id, index: pick([0, 1]) });
   }),
-  replacePhoto: change(async (tx, { phone, pick }) => {
+  replacePhoto: change(async (tx, { phone, pick, ledger }) => {
     const reading = pick((await jobLog(tx)).readings);
-    if (reading) await replacePhoto(tx, reading.id, await takePhoto(phone, tx.newId()));
+    if (!reading) return;
+    await replacePhoto(tx, reading.id, await takePhoto(phone, tx.newId()));
+    ledger.photographed.push(reading.id);
   }),
   changePresets: change(async (tx, { pick }) => {
     const preset = pick([...(await listPresets(tx)), null]);

@@ -1,9 +1,9 @@
 import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
 import { lineReadings } from '@/data/lines/line-readings';
 import { listLines } from '@/data/lines/lines';
+import { listPhotos } from '@/data/photos';
 import { listPresets } from '@/data/presets';
 import { listProjects } from '@/data/projects/projects';
-import { getRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 import { everyPage } from '@test/every-page';
 
@@ -34,10 +34,9 @@ export async function photoFiles({ files }: Phone) {
 export async function everythingOn(phone: Phone) {
   const { store } = phone;
   const log = await jobLog(store);
-  const photoIds = log.readings.flatMap(({ photoId }) => photoId ?? []);
   return {
     ...log,
-    photos: await Promise.all(photoIds.map((id) => getRecord(store, 'photo', id))),
+    photos: (await Promise.all(log.readings.map(({ id }) => listPhotos(store, id)))).flat(),
     files: await photoFiles(phone),
     presets: await listPresets(store),
     recentlyDeleted: await everyPage((offset?: number) => listRecentlyDeleted(store, offset)),

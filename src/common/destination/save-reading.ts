@@ -5,6 +5,7 @@ import { updateRecord } from '@/data/store/records';
 import type { Store } from '@/data/store/store';
 import type { Tx } from '@/data/store/transaction';
 import { isSame } from '@/lib/same';
+import type { RecordKey } from '@/records/record-types';
 import { limitsOver } from '@/trade/targets/target';
 import type { Words } from '@/words/words';
 
@@ -56,10 +57,18 @@ export const saveReading = (
   words: Words,
   where: Where,
   reading: Omit<NewReading, 'projectId' | 'lineId'>,
+  savePhotos?: (tx: Tx, owner: RecordKey) => Promise<void>,
 ) =>
   store.write(async (tx) => {
     const line = await openLine(store, tx, words, where);
     const inForce = limitsOver(reading.limits, line.limits);
     const limits = isSame(inForce, line.limits) ? null : inForce;
-    return addReading(tx, { ...reading, projectId: line.projectId, lineId: line.id, limits });
+    const saved = await addReading(tx, {
+      ...reading,
+      projectId: line.projectId,
+      lineId: line.id,
+      limits,
+    });
+    await savePhotos?.(tx, { type: 'reading', id: saved.id });
+    return saved;
   });

@@ -1,16 +1,21 @@
-import type { NewPhoto } from '@/data/photos';
-import { bandFromText } from '@/records/fields/band';
-import { photoFile } from '@/records/types/photo';
-import type { AppFile } from '@/services/files';
+import { deleteRecord } from '@/data/deleting/deletion';
+import { addPhoto, type NewPhoto, redrawPhoto } from '@/data/photos';
+import type { Tx } from '@/data/store/transaction';
+import { Failure } from '@/lib/errors';
+import { log } from '@/lib/log';
+import type { Band } from '@/records/fields/band';
+import type { RecordKey } from '@/records/record-types';
+import { type Photo, photoFile } from '@/records/types/photo';
+import type { AppFile, Files } from '@/services/files';
 import type { Images, Size } from '@/services/images';
 
 import { type Picture, pictureFile } from './picture';
 
 const SAMPLE_WIDTH_PX = 192;
-/** Of the picture's size as a JPEG. A true capture has more than all of it: it has the band too. */
+/** Of the picture's size as a JPEG. A true snapshot has more than all of it: it has the band too. */
 const LEAST_DETAIL = 0.85;
 
-/** A capture can come out blank and report success. A blank image compresses to almost nothing. */
+/** A snapshot can come out blank and report success. A blank image compresses to almost nothing. */
 async function detailOf(images: Images, file: AppFile, { width, height }: Size) {
   const longSide = Math.round(SAMPLE_WIDTH_PX * Math.max(1, height / width));
   return (await images.thumbnail(file, longSide)).dataUri.length;
@@ -23,24 +28,49 @@ async function detailOf(images: Images, file: AppFile, { width, height }: Size) 
 export async function develop(
   images: Images,
   picture: Picture,
-  overlayText: string,
+  band: Band,
   drawBand: (file: AppFile) => Promise<Size>,
 ): Promise<NewPhoto> {
-  const { id } = picture;
+  const { id, origin } = picture;
   const [clean, file] = [pictureFile(id), photoFile(id)];
   const leastDetail = LEAST_DETAIL * (await detailOf(images, clean, picture));
 
-  const size = await drawBand(file).catch(() => null);
-  if (size && (await detailOf(images, file, size).catch(() => 0)) >= leastDetail) {
+  try {
+    const size = await drawBand(file);
     const bandHeight = size.height - Math.floor((size.width * picture.height) / picture.width);
-    if (bandHeight > 0)
-      return { id, ...size, bandHeight, band: bandFromText(overlayText), origin: null };
+    if (bandHeight <= 0 || (await detailOf(images, file, size)) < leastDetail) {
+      throw new Error('The snapshot lost the picture or its band');
+    }
+    return { id, ...size, origin, band, bandHeight };
+  } catch (error) {
+    log.failure('drawing the band of a photo', error);
+    return { id, ...(await images.save(clean, file, {})), origin, band: null, bandHeight: 0 };
   }
-  return {
-    id,
-    ...(await images.saveJpeg(clean, file, {})),
-    bandHeight: 0,
-    band: null,
-    origin: null,
-  };
+}
+
+export interface Developed {
+  photo: NewPhoto;
+  /** The one that it was redrawn from. */
+  old?: Photo;
+}
+
+/**
+ * A form that closes takes its unfinished photos along, even one that is about to be saved. So a
+ * record is made only for a file that is still there once the transaction has begun.
+ */
+export async function savePhotos(
+  tx: Tx,
+  files: Files,
+  owner: RecordKey,
+  developed: Developed[],
+  removed: string[],
+) {
+  for (const [index, { photo, old }] of developed.entries()) {
+    if ((await files.sizeOf(photoFile(photo.id))) === null) throw new Failure('photoNotReady');
+    // Photos are listed by when they were made, so those of one save must not tie.
+    await (old
+      ? redrawPhoto(tx, old, photo)
+      : addPhoto(tx, owner, { ...photo, createdAt: tx.now + index }));
+  }
+  for (const id of removed) await deleteRecord(tx, 'photo', id);
 }

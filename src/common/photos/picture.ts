@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { getRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
+import { type PhotoOrigin, photoOriginSchema } from '@/records/fields/band';
 import { idSchema } from '@/records/record';
 import { type Photo, photoFile } from '@/records/types/photo';
 import type { PictureSource } from '@/services/camera';
@@ -12,8 +13,21 @@ import type { Services } from '@/services/services';
 export const LONG_SIDE_PX = 2048;
 
 /** A clean picture, waiting in the cache for its band. It then becomes the photo of the same id. */
-export const pictureSchema = z.object({ id: idSchema, width: z.number(), height: z.number() });
+export const pictureSchema = z.object({
+  id: idSchema,
+  width: z.number(),
+  height: z.number(),
+  origin: photoOriginSchema.nullable(),
+});
 export type Picture = z.infer<typeof pictureSchema>;
+
+/** What a form has yet to save: new pictures, and the ids of photos to take away. */
+export const photoChangesSchema = z.object({
+  added: z.array(pictureSchema),
+  removed: z.array(idSchema),
+});
+export type PhotoChanges = z.infer<typeof photoChangesSchema>;
+export const NO_PHOTO_CHANGES: PhotoChanges = { added: [], removed: [] };
 
 export const pictureFile = (id: string): AppFile => ({
   folder: 'cache',
@@ -21,31 +35,63 @@ export const pictureFile = (id: string): AppFile => ({
 });
 const PICTURE_NAME = /^picture-(.+)\.jpg$/;
 const ORIGINAL = pictureFile('original');
+/** Exists while the library is open, since a picture that is recovered does not say whence it came. */
+const LIBRARY_MARK = pictureFile('library');
 
-type Needs = Pick<Services, 'camera' | 'files' | 'images'> & { device: { newId(): string } };
+type Needs = Pick<Services, 'camera' | 'clock' | 'files' | 'images'> & {
+  device: { newId(): string };
+};
 
-async function pictureFrom({ images, device }: Needs, file: AppFile, fit: Fit): Promise<Picture> {
+async function pictureFrom(
+  { images, device }: Needs,
+  file: AppFile,
+  fit: Fit,
+  origin: PhotoOrigin | null,
+): Promise<Picture> {
   const id = device.newId();
-  return { id, ...(await images.saveJpeg(file, pictureFile(id), fit)) };
+  return { id, ...(await images.save(file, pictureFile(id), fit)), origin };
 }
 
+const FIRST_BYTE_OF_JPEG = 0xff;
+
 /** The original may say where it was taken, so it goes whatever happens. */
-const cleanOriginal = (services: Needs) =>
-  pictureFrom(services, ORIGINAL, { maxSide: LONG_SIDE_PX }).finally(() =>
-    services.files.remove(ORIGINAL),
-  );
+async function cleanOriginal(services: Needs, source: PictureSource) {
+  const { clock, files } = services;
+  const origin: PhotoOrigin =
+    source === 'camera'
+      ? { source, takenAt: clock.now(), utcOffsetMinutes: clock.utcOffsetMinutes() }
+      : { source };
+  try {
+    // A JPEG would turn what is transparent black. As a PNG it lasts until it is drawn on white.
+    const [first] = await files.read(ORIGINAL, { offset: 0, length: 1 });
+    const format = first === FIRST_BYTE_OF_JPEG ? 'jpeg' : 'png';
+    return await pictureFrom(services, ORIGINAL, { maxSide: LONG_SIDE_PX, format }, origin);
+  } finally {
+    await files.remove(ORIGINAL);
+  }
+}
 
 export async function takePicture(services: Needs, source: PictureSource) {
-  const outcome = await services.camera.pick(source, ORIGINAL);
-  return outcome === 'picked' ? cleanOriginal(services) : outcome;
+  const { camera, files } = services;
+  if (source === 'library') await files.write(LIBRARY_MARK, Uint8Array.of(0));
+  const outcome = await camera.pick(source, ORIGINAL).finally(() => files.remove(LIBRARY_MARK));
+  return outcome === 'picked' ? cleanOriginal(services, source) : outcome;
 }
 
 /** The picture that was being taken when the system killed the app, if any. */
-export const recoverPicture = async (services: Needs) =>
-  (await services.camera.recover(ORIGINAL)) ? cleanOriginal(services) : null;
+export async function recoverPicture(services: Needs) {
+  const { camera, files } = services;
+  const source = (await files.sizeOf(LIBRARY_MARK)) === null ? 'camera' : 'library';
+  await files.remove(LIBRARY_MARK);
+  return (await camera.recover(ORIGINAL)) ? cleanOriginal(services, source) : null;
+}
 
-export const withoutBand = (services: Needs, { id, width, height, bandHeight }: Photo) =>
-  pictureFrom(services, photoFile(id), { keep: { width, height: height - bandHeight } });
+export const aboveBand = ({ width, height, bandHeight }: Photo): Fit => ({
+  keep: { width, height: height - bandHeight },
+});
+
+export const withoutBand = (services: Needs, photo: Photo) =>
+  pictureFrom(services, photoFile(photo.id), aboveBand(photo), photo.origin);
 
 /**
  * Removes every waiting picture. A photo's file is written before its record, and its picture

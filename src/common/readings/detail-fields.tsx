@@ -2,10 +2,10 @@ import { useLingui } from '@lingui/react/macro';
 import { useController, useWatch } from 'react-hook-form';
 
 import { useLiveQuery } from '@/common/data/queries';
-import { PhotoField } from '@/common/photos/photo-field';
-import { PhotoLink } from '@/common/photos/photo-link';
-import type { Picture } from '@/common/photos/picture';
+import { PhotosField } from '@/common/photos/photos-field';
+import type { PhotoChanges } from '@/common/photos/picture';
 import { recentLabels } from '@/data/lines/reading-list';
+import type { Photo } from '@/records/types/photo';
 import { readingFieldsSchema } from '@/records/types/reading';
 import { Chip } from '@/ui/chip';
 import { FormTextField } from '@/ui/form-text-field';
@@ -21,25 +21,30 @@ import type { ReadingForm } from './use-reading-form';
 
 interface Props {
   form: ReadingForm;
+  /** Those that the reading already has. */
+  photos?: Photo[];
   /** Stores the form, so that it outlives the app being killed. */
   onKeep: (text: FormText) => Promise<unknown>;
 }
 
 /** What the user says of a reading, both when saving it and later. */
-export function DetailFields({ form, onKeep }: Props) {
+export function DetailFields({ form, photos, onKeep }: Props) {
   const { t } = useLingui();
   const words = useWords();
-  const { control, getValues, setValue } = form;
+  const { control, getValues } = form;
   const { value: labelType, onChange: setLabelType } = useController({
     control,
     name: 'labelType',
   }).field;
-  const [entry, picture, photoId] = useWatch({ control, name: ['entry', 'picture', 'photoId'] });
+  const entry = useWatch({ control, name: 'entry' });
+  const { value: photoChanges, onChange: setPhotoChanges } = useController({
+    control,
+    name: 'photoChanges',
+  }).field;
   const keep = () => onKeep(getValues());
 
-  function setPicture(next: Picture | null) {
-    setValue('picture', next, { shouldDirty: true });
-    setValue('photoId', null, { shouldDirty: true });
+  function changePhotos(changes: PhotoChanges) {
+    setPhotoChanges(changes);
     void keep();
   }
 
@@ -69,12 +74,9 @@ export function DetailFields({ form, onKeep }: Props) {
         )}
         {(labelType === 'none' || labelType === 'custom') && <RecentLabels form={form} />}
       </Section>
-      <PhotoField
-        picture={picture}
-        saved={photoId !== null && <PhotoLink photoId={photoId} />}
-        onLeave={keep}
-        onChange={setPicture}
-      />
+      <Section title={t`Photos`}>
+        <PhotosField saved={photos} value={photoChanges} onLeave={keep} onChange={changePhotos} />
+      </Section>
       <FormTextField control={control} name="note" label={t`Note`} multiline />
     </>
   );

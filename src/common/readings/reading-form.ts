@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { pictureSchema } from '@/common/photos/picture';
+import { NO_PHOTO_CHANGES, photoChangesSchema } from '@/common/photos/picture';
 import { type LengthUnit, lengthUnitSchema } from '@/records/fields/length';
 import type { Observation } from '@/records/fields/observation';
 import { type GradeUnit, MAX_GRADE_PERCENT } from '@/records/fields/target';
@@ -14,7 +14,7 @@ import { directionTyped } from '@/trade/typing/sign';
 import { typedHeight } from '@/words/readings';
 import type { Words } from '@/words/words';
 
-const { labelType, labelText, note, photoId } = readingFieldsSchema.shape;
+const { labelType, labelText, note } = readingFieldsSchema.shape;
 
 /** A reading's form as it was typed, right or wrong. */
 export const formTextSchema = z.object({
@@ -32,8 +32,7 @@ export const formTextSchema = z.object({
   labelType,
   labelText: z.string(),
   note: z.string(),
-  photoId,
-  picture: pictureSchema.nullable(),
+  photoChanges: photoChangesSchema,
 });
 export type FormText = z.infer<typeof formTextSchema>;
 
@@ -77,8 +76,7 @@ export function formTextOf(reading: Partial<Reading>, unit: LengthUnit, words: W
     labelType: reading.labelType ?? 'none',
     labelText: reading.labelText ?? '',
     note: reading.note ?? '',
-    photoId: reading.photoId ?? null,
-    picture: null,
+    photoChanges: NO_PHOTO_CHANGES,
   };
 }
 
@@ -109,7 +107,7 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
     })
     .transform(({ grade, cross, height, direction, distance, ...form }) => ({
       projectName: form.projectName,
-      picture: form.picture,
+      photoChanges: form.photoChanges,
       typed: grade
         ? {
             kind: 'grade' as const,

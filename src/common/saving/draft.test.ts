@@ -1,6 +1,7 @@
 import { saveReading } from '@/common/destination/save-reading';
 import { pictureFile } from '@/common/photos/picture';
 import { formTextOf } from '@/common/readings/reading-form';
+import { addPhoto } from '@/data/photos';
 import { photoFile } from '@/records/types/photo';
 import { along, measured } from '@test/observations';
 import { openTestStore } from '@test/open-store';
@@ -27,6 +28,7 @@ async function setUp() {
   const services = {
     files,
     camera,
+    clock: store.clock,
     images: createImagesStandIn(files),
     device: { newId: () => 'p1' },
   };
@@ -40,11 +42,19 @@ test('a draft comes back as typed, with the picture taken while the app was dead
 
   const recovered = {
     taken: { observation: { gradePercent: -1.5 } },
-    text: { distance: '2..5', picture: { id: 'p1' } },
+    text: { distance: '2..5', photoChanges: { added: [{ id: 'p1' }] } },
   };
   expect(await launch()).toMatchObject(recovered);
   expect(await files.list('cache')).toEqual([pictureFile('p1')]);
   expect(await launch()).toMatchObject(recovered);
+});
+
+test('a draft from version 1.0 keeps its one picture', () => {
+  const { photoChanges, ...typed } = draft.text;
+  const picture = { id: 'p1', width: 4, height: 3 };
+  const { text } = keptDraft.schema.parse({ ...draft, text: { ...typed, photoId: null, picture } });
+
+  expect(text.photoChanges).toEqual({ added: [{ ...picture, origin: null }], removed: [] });
 });
 
 test('a picture that cannot be recovered does not cost the draft', async () => {
@@ -53,7 +63,7 @@ test('a picture that cannot be recovered does not cost the draft', async () => {
   camera.controls.set({ pending: BYTES });
   files.controls.set({ diskFull: true });
 
-  expect(await launch()).toMatchObject({ readingId: 'r1', text: { picture: null } });
+  expect(await launch()).toMatchObject({ readingId: 'r1', text: { photoChanges: { added: [] } } });
 });
 
 test('a launch forgets a draft that was saved, and removes only files with no record', async () => {
@@ -66,7 +76,9 @@ test('a launch forgets a draft that was saved, and removes only files with no re
   const report = { folder: 'cache', name: 'Lot 12 2027-01-07.pdf' };
   await files.write(report, BYTES);
   const photo = { id: 'saved', width: 4, height: 4, bandHeight: 1, band: null };
-  await saveReading(store, english, { newProject: 'Lot 12' }, { ...taken, id: 'r1', photo });
+  await saveReading(store, english, { newProject: 'Lot 12' }, { ...taken, id: 'r1' }, (tx, owner) =>
+    addPhoto(tx, owner, photo),
+  );
 
   expect(await launch()).toBeNull();
   expect(store.local.get(keptDraft)).toBeNull();

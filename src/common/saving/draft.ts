@@ -10,11 +10,21 @@ import type { Files } from '@/services/files';
 
 import { takenSchema } from './taken';
 
+const onePictureSchema = z.looseObject({ picture: z.looseObject({}).nullable() });
+
+/** Version 1.0 kept one picture. */
+function withPhotoChanges(text: unknown) {
+  const old = onePictureSchema.safeParse(text).data;
+  if (!old) return text;
+  const added = old.picture ? [{ ...old.picture, origin: null }] : [];
+  return { ...old, photoChanges: { added, removed: [] } };
+}
+
 const draftSchema = z.object({
   readingId: idSchema,
   /** Null for an edit of a saved reading. */
   taken: takenSchema.nullable(),
-  text: formTextSchema,
+  text: z.preprocess(withPhotoChanges, formTextSchema),
 });
 export type Draft = z.infer<typeof draftSchema>;
 
@@ -42,8 +52,10 @@ export async function recoverDraft(store: Store, services: Parameters<typeof rec
     return null;
   }
 
-  const picture = (await recoverPicture(services).catch(carryOn)) ?? kept.text.picture;
-  const draft = { ...kept, text: { ...kept.text, picture } };
+  const picture = await recoverPicture(services).catch(carryOn);
+  const { added, removed } = kept.text.photoChanges;
+  const photoChanges = { added: picture ? [...added, picture] : added, removed };
+  const draft = { ...kept, text: { ...kept.text, photoChanges } };
   await keepDraft(store, draft);
   return draft;
 }

@@ -5,7 +5,7 @@ import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import type { Destination } from '@/common/destination/destination';
 import { DestinationPicker } from '@/common/destination/destination-card';
 import { useDestinationLimits } from '@/common/destination/use-limits';
-import { useIsTakingPicture } from '@/common/photos/photo-field';
+import { useIsTakingPicture } from '@/common/photos/photos-field';
 import { DetailFields } from '@/common/readings/detail-fields';
 import { GradeSummary } from '@/common/readings/grade-summary';
 import type { FormText } from '@/common/readings/reading-form';

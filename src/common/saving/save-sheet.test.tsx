@@ -22,7 +22,9 @@ test('on iOS a reading saves with a photo, which the viewer shows and shares', a
   await waitFor(() => expect(screen.getByRole('button', { name: 'Save' })).toBeEnabled());
   await press('Save');
   // No picture ever loads under Jest, so this also shows that one that hangs costs no reading.
-  await screen.findByText(/^Saved to Lot 12/, {}, { timeout: 20_000, interval: 1000 });
+  await screen.findByText('Saved without the band', {}, { timeout: 20_000, interval: 1000 });
+  await press('OK');
+  await screen.findByText(/^Saved to Lot 12/);
 
   const [{ name }] = await services.files.list('documents');
   await act(async () => router.push(`/photo/${name.slice('photo-'.length, -'.jpg'.length)}`));

@@ -1,5 +1,5 @@
 import { pictureFile } from '@/common/photos/picture';
-import { sharePhoto } from '@/features/photo/share-photo';
+import { getShownPhoto, sharePhoto } from '@/features/photo/share-photo';
 import { DAY_MS } from '@/records/record';
 import { photoFile } from '@/records/types/photo';
 import { openTestProject, photoWithId } from '@test/open-project';
@@ -23,7 +23,7 @@ test('what was shared stays for the day, and is gone the next', async () => {
   await files.write(pictureFile('draft'), Uint8Array.of(2));
   await sweep();
 
-  await sharePhoto(english, store, services, 'pa');
+  await sharePhoto(english, services, await getShownPhoto(store, 'pa'));
   await shareText(services, { title: 'Lot 12', extension: 'csv' }, 'No.');
 
   expect(await afterSweep()).toEqual([

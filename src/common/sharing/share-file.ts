@@ -1,12 +1,14 @@
 import { fileName } from '@/documents/file-name';
 import { isoTime } from '@/documents/iso-time';
 import type { Worksheet } from '@/documents/spreadsheet/worksheet';
+import type { Dated } from '@/documents/work/work';
 import type { Clock } from '@/services/clock';
 import type { AppFile, Files } from '@/services/files';
 import type { Sharing } from '@/services/sharing';
 
 const MIME_TYPES = {
   csv: 'text/csv',
+  jpg: 'image/jpeg',
   pdf: 'application/pdf',
   txt: 'text/plain',
   xlsx: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
@@ -20,10 +22,12 @@ export interface Outlet {
 }
 
 interface Naming {
-  /** Any text. It is made safe, and today's date is added. */
+  /** Any text. It is made safe, and a date is added. */
   title: string;
   /** Follows the title, however that is shortened: "part 1 of 2". */
   suffix?: string;
+  /** Today, unless this is given. */
+  dated?: Dated;
   extension: keyof typeof MIME_TYPES;
 }
 
@@ -32,10 +36,13 @@ let draftCount = 0;
 /** Has `write` fill a cache file, then names it and opens the share sheet on it. */
 export async function shareFile(
   { clock, files, sharing }: Outlet,
-  { title, suffix = '', extension }: Naming,
+  { title, suffix = '', dated, extension }: Naming,
   write: (file: AppFile) => Promise<void>,
 ) {
-  const { date } = isoTime(clock.now(), clock.utcOffsetMinutes());
+  const { date } = isoTime(
+    dated?.takenAt ?? clock.now(),
+    dated?.utcOffsetMinutes ?? clock.utcOffsetMinutes(),
+  );
   const named = (name: string): AppFile => ({
     folder: 'cache',
     name: fileName(name, `${suffix} ${date}`, extension),

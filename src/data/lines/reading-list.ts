@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 import { z } from 'zod';
 
 import { nextOffset, type Page, pageSizeAt } from '@/data/store/page';
-import { getRecord } from '@/data/store/records';
+import { getRecord, listRecords } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import type { Reader } from '@/data/store/tables';
 import { type Limits, NO_LIMITS } from '@/records/fields/target';
@@ -24,6 +24,7 @@ export interface ListedReading extends Reading {
   /** Null until the line has arrived from another phone. */
   lineName: string | null;
   place: Place | null;
+  hasPhoto: boolean;
   /** In order of time, this is set on the first reading listed for each visit. */
   opensVisit: Visit | null;
 }
@@ -65,6 +66,13 @@ async function onTheirLines(reader: Reader, readings: Reading[]) {
     [id, { line: await getRecord(reader, 'line', id), ...(await linePlaces(reader, id)) }] as const;
   const lineIds = [...new Set(readings.map(({ lineId }) => lineId))];
   const lines = new Map(await Promise.all(lineIds.map(read)));
+  const photos = await listRecords(
+    reader,
+    'photo',
+    'ownerId',
+    readings.map(({ id }) => id),
+  );
+  const photographed = new Set(photos.map(({ owner }) => owner.id));
 
   return readings.map((reading): ListedReading => {
     const { line, places } = lines.get(reading.lineId) ?? {};
@@ -73,6 +81,7 @@ async function onTheirLines(reader: Reader, readings: Reading[]) {
       limits: limitsOf(reading, line ?? { limits: NO_LIMITS }),
       lineName: line?.name ?? null,
       place: places?.get(reading.id) ?? null,
+      hasPhoto: photographed.has(reading.id),
       opensVisit: null,
     };
   });

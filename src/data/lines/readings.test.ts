@@ -1,13 +1,14 @@
+import { listPhotos } from '@/data/photos';
 import { createProject, getProject } from '@/data/projects/projects';
 import { getRecord, updateRecord } from '@/data/store/records';
 import { slopesOf } from '@/trade/targets/verdict';
 import { along, measured, typedGrade } from '@test/observations';
-import { openTestProject, photoWithId } from '@test/open-project';
+import { openTestProject, photoWithId, replacePhoto } from '@test/open-project';
 
 import { lineReadings } from './line-readings';
 import { createLine, currentLine } from './lines';
 import { closeGaps, moveReading } from './order';
-import { flipReading, replacePhoto } from './readings';
+import { flipReading } from './readings';
 
 let phone;
 beforeEach(async () => {
@@ -128,5 +129,5 @@ test('a replaced photo loses its file at the purge', async () => {
   await phone.add('a', { photo: photoWithId('old') });
   await phone.act((tx) => replacePhoto(tx, 'a', photoWithId('new')));
   expect(await phone.purgeAfter(30)).toEqual(['photo-old.jpg']);
-  expect((await getRecord(phone.store, 'reading', 'a')).photoId).toBe('new');
+  expect(await listPhotos(phone.store, 'a')).toMatchObject([{ id: 'new' }]);
 });

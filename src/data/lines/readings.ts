@@ -1,5 +1,4 @@
-import { deleteRecord, discardRecord, reviveRecords } from '@/data/deleting/deletion';
-import { addPhoto, type NewPhoto } from '@/data/photos';
+import { reviveRecords } from '@/data/deleting/deletion';
 import { createRecord, getRecord, updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
@@ -8,10 +7,9 @@ import type { ReadingFields } from '@/records/types/reading';
 
 import { claimEnd } from './order';
 
-export interface NewReading extends Omit<ReadingFields, 'position' | 'placed' | 'photoId'> {
+export interface NewReading extends Omit<ReadingFields, 'position' | 'placed'> {
   /** Saving one id twice makes one reading. */
   id?: string;
-  photo?: NewPhoto | null;
 }
 
 async function requireReading(tx: Tx, id: string) {
@@ -21,7 +19,7 @@ async function requireReading(tx: Tx, id: string) {
 }
 
 /** Adds a reading at the end of its line, bringing back a line or project deleted meanwhile. */
-export async function addReading(tx: Tx, { id, photo, ...fields }: NewReading) {
+export async function addReading(tx: Tx, { id, ...fields }: NewReading) {
   const saved = id && (await getRecord(tx, 'reading', id));
   if (saved) return saved;
 
@@ -30,19 +28,7 @@ export async function addReading(tx: Tx, { id, photo, ...fields }: NewReading) {
   await reviveRecords(tx, 'line', [lineId]);
 
   const end = await claimEnd(tx, lineId);
-  const photoId = photo?.id ?? null;
-  const reading = await createRecord(tx, 'reading', { ...fields, ...end, photoId }, id);
-  if (photo) await addPhoto(tx, { type: 'reading', id: reading.id }, photo);
-  return reading;
-}
-
-/** Gives a reading another photo, or none. The purge removes the old one's file. */
-export async function replacePhoto(tx: Tx, readingId: string, photo: NewPhoto | null) {
-  const { photoId } = await requireReading(tx, readingId);
-  if (photoId === photo?.id) return;
-  if (photoId) await (photo ? discardRecord : deleteRecord)(tx, 'photo', photoId);
-  if (photo) await addPhoto(tx, { type: 'reading', id: readingId }, photo);
-  await updateRecord(tx, 'reading', readingId, { photoId: photo?.id ?? null });
+  return createRecord(tx, 'reading', { ...fields, ...end }, id);
 }
 
 /** The slopes as if the phone had been turned end for end. What was aimed for stays as it was. */

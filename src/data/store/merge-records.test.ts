@@ -1,9 +1,8 @@
 import { listLines } from '@/data/lines/lines';
-import { replacePhoto } from '@/data/lines/readings';
 import { getProject } from '@/data/projects/projects';
 import { stampedSchema } from '@/records/record';
 import { RECORD_TYPES } from '@/records/record-types';
-import { openTestProject, photoWithId } from '@test/open-project';
+import { openTestProject, photoWithId, replacePhoto } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 
 import { mergeRecords } from './merge-records';

@@ -1,10 +1,9 @@
 import { ZodError } from 'zod';
 
 import { createLine } from '@/data/lines/lines';
-import { replacePhoto } from '@/data/lines/readings';
 import { createProject, getProject } from '@/data/projects/projects';
 import { kindOf } from '@/lib/errors';
-import { openTestProject, photoWithId } from '@test/open-project';
+import { openTestProject, photoWithId, replacePhoto } from '@test/open-project';
 
 import { getRecord, updateRecord } from './records';
 import { loadStamped } from './stamped-records';

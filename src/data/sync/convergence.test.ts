@@ -74,7 +74,7 @@ async function settle(phones, server) {
   throw new Error('The phones never stopped sending.');
 }
 
-function expectNothingLostOrRevived(view, { taken, deleted, restored, replaced }) {
+function expectNothingLostOrRevived(view, { taken, deleted, restored, replaced, photographed }) {
   const shown = view.readings.map(({ id }) => id);
   const deletions = (id) => deleted.filter((other) => other === id).length;
 
@@ -85,15 +85,16 @@ function expectNothingLostOrRevived(view, { taken, deleted, restored, replaced }
   for (const value of replaced.filter(({ id }) => deletions(id) === 0)) {
     expect([...view.projects, ...view.readings]).not.toContainEqual(expect.objectContaining(value));
   }
-  for (const { photoId } of view.readings.filter((r) => r.photoId && deletions(r.id) === 0)) {
-    expect(view.photos).toContainEqual(expect.objectContaining({ id: photoId }));
-    expect(view.files[photoFile(photoId).name]).toBe(photoId);
+  for (const readingId of photographed.filter((id) => deletions(id) === 0)) {
+    const ids = view.photos.filter(({ owner }) => owner.id === readingId).map(({ id }) => id);
+    expect(ids).not.toEqual([]);
+    expect(ids.map((id) => view.files[photoFile(id).name])).toEqual(ids);
   }
 }
 
 async function check(steps) {
   const server = createCloudServer();
-  const ledger = { taken: [], deleted: [], restored: [], replaced: [] };
+  const ledger = { taken: [], deleted: [], restored: [], replaced: [], photographed: [] };
   let ids = 0;
   const phones = await Promise.all(
     CLOCK_SKEWS_MS.map(() => openPhone(server, { newId: () => `n${ids++}` })),

@@ -80,7 +80,9 @@ test('a photo whose file is missing syncs without it, and the file follows if it
   await phone.files.remove(photoFile('p1'));
   await saveReading(phone, project.id, { photo });
   await syncAll(phone, pad);
-  expect((await jobLog(pad.store)).readings[1].photoId).toBe('p1');
+  expect((await getRecord(pad.store, 'photo', 'p1')).owner.id).toBe(
+    (await jobLog(pad.store)).readings[1].id,
+  );
   expect(await getRecord(pad.store, 'photo', 'p1')).toMatchObject(photo);
   expect(await phone.unsent()).toBe(0);
   expect(pad.engine.activity()).toMatchObject({ failure: null, photosToDownload: 0 });

@@ -64,7 +64,7 @@ test('these fields, and no others, leave the phone', async () => {
     Project: 'clientContact clientName createdAt deleted name notes siteDetails',
     Line: 'createdAt deleted limits name projectId repeatsLineId startElevation startLabel width',
     Reading:
-      'deleted distanceFromPrev labelText labelType limits lineId note observation photoId placed ' +
+      'deleted distanceFromPrev labelText labelType limits lineId note observation placed ' +
       'position projectId takenAt utcOffsetMinutes',
     Photo: 'band bandHeight createdAt deleted height origin owner width',
     GradePreset: 'deleted name rule sortOrder',

@@ -3,9 +3,9 @@ import { useLingui } from '@lingui/react/macro';
 import { useEffect, useRef, useState } from 'react';
 
 import { ShareLogButton } from '@/common/log/share-log-button';
-import type { Subject } from '@/common/photos/overlay-text';
 import { useDarkroom } from '@/common/photos/use-darkroom';
 import { useServices } from '@/common/services';
+import type { Subject } from '@/documents/band';
 import { Badge } from '@/ui/badge';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';

@@ -1,48 +1,55 @@
+import { useLingui } from '@lingui/react/macro';
 import { useMutation } from '@tanstack/react-query';
 import { useLocalSearchParams } from 'expo-router';
 import ImageOff from 'lucide-react-native/icons/image-off';
 import Share from 'lucide-react-native/icons/share';
 
+import { useLiveQuery } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
-import { useStore } from '@/common/data/store-provider';
-import { useStoreQuery } from '@/common/data/use-store-query';
-import { FileImage } from '@/common/photos/file-image';
-import { useFileUri } from '@/common/photos/use-file-uri';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import { FileImage, useFileUri } from '@/common/photos/file-image';
 import { useServices } from '@/common/services';
-import { getRecord } from '@/data/store/records';
+import { bandText } from '@/documents/band';
+import { log } from '@/lib/log';
 import { photoFile } from '@/records/types/photo';
+import { NO_LABEL } from '@/trade/ground/points';
 import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
 import { EmptyState } from '@/ui/empty-state';
 import { Screen } from '@/ui/screen';
 import { useWords } from '@/ui/words';
+import { describeError } from '@/words/errors';
 
-import { sharePhoto } from './share-photo';
+import { getShownPhoto, sharePhoto, type ShownPhoto } from './share-photo';
 import { Zoomable } from './zoomable';
 
 export function PhotoScreen() {
+  const { t } = useLingui();
   const words = useWords();
+  const { unit } = useGradeFormat();
   const { id } = useLocalSearchParams<{ id: string }>();
-  const store = useStore();
   const services = useServices();
   const dialog = useDialog();
-  const query = useStoreQuery(['photo', id], ['photo'], (reader) => getRecord(reader, 'photo', id));
+  const query = useLiveQuery(getShownPhoto, id);
   const file = photoFile(id);
   const uri = useFileUri(file);
   const share = useMutation({
-    mutationFn: () => sharePhoto(words, store, services, id),
-    onError: ({ message }) => dialog.tell({ title: 'Could not share the photo', message }),
+    mutationFn: (shown: ShownPhoto) => sharePhoto(words, services, shown),
+    onError(error) {
+      log.failure('sharing a photo', error);
+      dialog.tell({ title: t`Could not share the photo`, message: describeError(words, error) });
+    },
   });
 
-  const photo = query.data;
-  if (!photo || uri === null) {
+  const shown = query.data;
+  if (!shown || uri === null) {
     return (
       <Screen back>
         {query.isSuccess ? (
           <EmptyState
             icon={ImageOff}
-            title="Photo not on this phone"
-            message="If it was taken on another device, it will come with the next sync."
+            title={t`Photo not on this phone`}
+            message={t`If it was taken on another device, it will come with the next sync.`}
           />
         ) : (
           <QueryFallback query={query} />
@@ -51,22 +58,32 @@ export function PhotoScreen() {
     );
   }
 
+  const { headline, details } = bandText(
+    words,
+    shown.reading ?? NO_LABEL,
+    shown.photo.origin,
+    unit,
+  );
   return (
     <Screen
       back
       scroll={false}
       footer={
         <Button
-          label="Share"
+          label={t`Share`}
           variant="primary"
           icon={Share}
           busy={share.isPending}
-          onPress={() => share.mutate()}
+          onPress={() => share.mutate(shown)}
         />
       }
     >
       <Zoomable>
-        <FileImage file={file} label="Photo" fit="contain" style={{ flex: 1, borderRadius: 0 }} />
+        <FileImage
+          file={file}
+          label={t`Photo. ${headline} ${details}`}
+          style={{ flex: 1, borderRadius: 0 }}
+        />
       </Zoomable>
     </Screen>
   );

@@ -1,31 +1,42 @@
-import { isBandCurrent } from '@/common/photos/overlay-text';
+import { aboveBand } from '@/common/photos/picture';
+import { type Outlet, shareFile } from '@/common/sharing/share-file';
+import { ancestorsOf } from '@/data/store/ownership';
 import { getRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
-import { fileName } from '@/documents/file-name';
-import { isoTime } from '@/documents/iso-time';
+import { isBandCurrent, takenWhen } from '@/documents/band';
 import { photoFile } from '@/records/types/photo';
-import type { Services } from '@/services/services';
+import type { Images } from '@/services/images';
 import { describeLabel } from '@/words/readings';
 import type { Words } from '@/words/words';
 
-/** Shares a copy whose name means something to its receiver, without a band that no longer holds. */
-export async function sharePhoto(
-  words: Words,
-  reader: Reader,
-  { files, images, sharing }: Pick<Services, 'files' | 'images' | 'sharing'>,
-  id: string,
-) {
+/** A photo with the reading that its band speaks of, if any, and its project's name. */
+export async function getShownPhoto(reader: Reader, id: string) {
   const photo = await getRecord(reader, 'photo', id);
-  const reading = photo && (await getRecord(reader, 'reading', photo.owner.id));
-  if (!reading) throw new Error('Its reading no longer exists.');
-  const project = await getRecord(reader, 'project', reading.projectId);
-  const { date } = isoTime(reading.takenAt, reading.utcOffsetMinutes);
-  const name = fileName(`${project?.name ?? ''} ${describeLabel(words, reading)}`, date, 'jpg');
-  const copy = { folder: 'cache', name } as const;
+  if (!photo) return null;
+  const root = (await ancestorsOf(reader, { type: 'photo', id })).find(
+    ({ type }) => type === 'project',
+  );
+  const project = root && (await getRecord(reader, 'project', root.id));
+  const reading = await getRecord(reader, 'reading', photo.owner.id);
+  return { photo, reading, projectName: project?.name ?? '' };
+}
 
-  const keep = { width: photo.width, height: photo.height - photo.bandHeight };
-  if (isBandCurrent(words, photo, reading))
-    await files.write(copy, await files.read(photoFile(id)));
-  else await images.saveJpeg(photoFile(id), copy, { keep });
-  await sharing.share(copy, 'image/jpeg');
+export type ShownPhoto = NonNullable<Awaited<ReturnType<typeof getShownPhoto>>>;
+
+/** Shares a copy whose name means something to its receiver, without a band that no longer holds. */
+export function sharePhoto(
+  words: Words,
+  services: Outlet & { images: Images },
+  { photo, reading, projectName }: ShownPhoto,
+) {
+  const { files, images } = services;
+  const original = photoFile(photo.id);
+  const title = `${projectName} ${reading ? describeLabel(words, reading) : ''}`;
+  const dated = takenWhen(photo.origin, reading ?? {}) ?? undefined;
+
+  return shareFile(services, { title, dated, extension: 'jpg' }, async (copy) => {
+    if (reading && !isBandCurrent(photo, reading))
+      await images.save(original, copy, aboveBand(photo));
+    else await files.write(copy, await files.read(original));
+  });
 }

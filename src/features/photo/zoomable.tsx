@@ -1,3 +1,4 @@
+import { useLingui } from '@lingui/react/macro';
 import ZoomIn from 'lucide-react-native/icons/zoom-in';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -19,8 +20,9 @@ const TAP_SCALE = 3;
 
 /** Pinch, double-tap or use the button to zoom; drag to look around. */
 export function Zoomable({ children }: { children: ReactNode }) {
+  const { t } = useLingui();
   const { card } = useTheme();
-  const frame = useSharedValue({ width: 0, height: 0 });
+  const viewport = useSharedValue({ width: 0, height: 0 });
   const view = useSharedValue({ scale: 1, x: 0, y: 0 });
 
   function move(zoom: number, byX = 0, byY = 0) {
@@ -29,7 +31,7 @@ export function Zoomable({ children }: { children: ReactNode }) {
     const scale = clamp(from.scale * zoom, 1, MAX_SCALE);
     const within = (offset: number, side: number) =>
       clamp((offset * scale) / from.scale, (side * (1 - scale)) / 2, (side * (scale - 1)) / 2);
-    const { width, height } = frame.get();
+    const { width, height } = viewport.get();
     view.set({ scale, x: within(from.x + byX, width), y: within(from.y + byY, height) });
   }
 
@@ -53,18 +55,18 @@ export function Zoomable({ children }: { children: ReactNode }) {
 
   return (
     <View
-      style={styles.frame}
+      style={styles.viewport}
       onLayout={({ nativeEvent: { layout } }) =>
-        frame.set({ width: layout.width, height: layout.height })
+        viewport.set({ width: layout.width, height: layout.height })
       }
     >
       <GestureDetector gesture={gesture}>
-        <View collapsable={false} style={styles.frame}>
+        <View collapsable={false} style={styles.viewport}>
           <Animated.View style={[styles.content, placed]}>{children}</Animated.View>
         </View>
       </GestureDetector>
       <IconButton
-        label="Zoom"
+        label={t`Zoom`}
         icon={ZoomIn}
         onPress={() => toggle()}
         style={[styles.button, { backgroundColor: card }]}
@@ -74,7 +76,7 @@ export function Zoomable({ children }: { children: ReactNode }) {
 }
 
 const styles = StyleSheet.create({
-  frame: { flex: 1, overflow: 'hidden' },
+  viewport: { flex: 1, overflow: 'hidden' },
   content: { flex: 1, pointerEvents: 'none' },
   button: { position: 'absolute', top: space.s, right: space.l, borderRadius: radius.round },
 });

@@ -2,6 +2,7 @@ import type { MessageDescriptor } from '@lingui/core';
 import { msg, plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { router, useLocalSearchParams } from 'expo-router';
+import Images from 'lucide-react-native/icons/images';
 import Share from 'lucide-react-native/icons/share';
 import { type ComponentType, type ReactElement, useState } from 'react';
 
@@ -118,7 +119,12 @@ export function ProjectScreen() {
       scroll={false}
       action={
         <Inline>
-          {/* Not gated: CSV and backup stay open after the trial. */}
+          <IconButton
+            label={t`Site photos`}
+            icon={Images}
+            onPress={() => router.navigate(`/project/${id}/photos`)}
+          />
+          {/* Not gated: spreadsheet, CSV and backup stay open after the trial. */}
           <IconButton label={t`Share`} icon={Share} onPress={openExport} />
           <Button
             label={t`Edit`}

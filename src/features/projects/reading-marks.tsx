@@ -23,7 +23,7 @@ export function ReadingMarks({ reading }: { reading: ListedReading }) {
     reading.observation.kind === 'phone' &&
       !reading.observation.steady && { label: 'Unsteady', tone: 'caution' as const, icon: Vibrate },
     reading.observation.kind !== 'phone' && { label: 'Typed', icon: Keyboard },
-    reading.photoId !== null && { label: 'Photo', icon: Camera },
+    reading.hasPhoto && { label: 'Photo', icon: Camera },
   ].filter((mark) => !!mark);
   if (marks.length === 0) return null;
 

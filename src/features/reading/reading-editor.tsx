@@ -7,8 +7,10 @@ import { useFormState } from 'react-hook-form';
 import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
-import { isBandCurrent } from '@/common/photos/overlay-text';
-import { useIsTakingPicture } from '@/common/photos/photo-field';
+import { useWrite } from '@/common/data/use-write';
+import { useIsTakingPicture } from '@/common/photos/photos-field';
+import { NO_PHOTO_CHANGES, type PhotoChanges } from '@/common/photos/picture';
+import { useDarkroom } from '@/common/photos/use-darkroom';
 import { DetailFields } from '@/common/readings/detail-fields';
 import { GradeSummary } from '@/common/readings/grade-summary';
 import { changedFields, type FormText } from '@/common/readings/reading-form';
@@ -17,6 +19,7 @@ import { useFormValues, useReadingForm } from '@/common/readings/use-reading-for
 import { dropDraft, keepDraft } from '@/common/saving/draft';
 import { useServices } from '@/common/services';
 import { updateRecord } from '@/data/store/records';
+import { isBandCurrent } from '@/documents/band';
 import { isSame } from '@/lib/same';
 import type { LengthUnit } from '@/records/fields/length';
 import { flipped } from '@/records/fields/observation';
@@ -37,7 +40,6 @@ import { useWords } from '@/ui/words';
 
 import { LinePlace, moveTo, type Whereabouts } from './line-place';
 import { ReadingFacts } from './reading-facts';
-import { useEditReading } from './use-edit-reading';
 
 interface Props {
   reading: Reading;
@@ -46,12 +48,12 @@ interface Props {
   project: Project | null;
   /** That of the line's distances. */
   unit?: LengthUnit;
-  photo: Photo | null;
+  photos: Photo[];
   recovered: FormText | null;
 }
 
 /** Nothing is changed until Save, so that leaving undoes it all. */
-export function ReadingEditor({ reading, line, project, unit, photo, recovered }: Props) {
+export function ReadingEditor({ reading, line, project, unit, photos, recovered }: Props) {
   const { t } = useLingui();
   const words = useWords();
   const { id } = reading;
@@ -60,7 +62,8 @@ export function ReadingEditor({ reading, line, project, unit, photo, recovered }
   const askToDelete = useDelete();
   const isTakingPicture = useIsTakingPicture();
   const { run, isBusy } = useOneAtATime();
-  const { edit, darkroom } = useEditReading(reading, photo);
+  const write = useWrite();
+  const { preparePhotos, darkroom } = useDarkroom();
   const form = useReadingForm(reading, { recovered, unit });
   const { isDirty, dirtyFields } = useFormState({ control: form.control });
   const { text, values } = useFormValues(form);
@@ -78,21 +81,31 @@ export function ReadingEditor({ reading, line, project, unit, photo, recovered }
     goBack();
   }
 
+  /** Changes the reading and its photos together, so that each band says what the reading says. */
+  async function edit(
+    failure: string,
+    fields: Partial<Reading>,
+    changes: PhotoChanges,
+    to: Whereabouts | null,
+  ) {
+    const prepared = await preparePhotos(changes, { ...reading, ...fields, limits }, photos);
+    const isSaved = await write(failure, async (tx) => {
+      await updateRecord(tx, 'reading', id, fields);
+      if (to && line) await moveTo(tx, words, id, line, to);
+      await prepared.save(tx, { type: 'reading', id });
+    });
+    if (isSaved) prepared.tellOfLosses();
+    return isSaved;
+  }
+
   const save = form.handleSubmit((submitted) => {
-    const outcome = { ...corrections, ...changedFields(submitted, dirtyFields) };
-    return edit(t`Could not save the reading`, {
-      outcome,
-      picture: submitted.picture ?? (dirtyFields.photoId ? null : undefined),
-      async work(tx) {
-        await updateRecord(tx, 'reading', id, outcome);
-        if (move && line) await moveTo(tx, words, id, line, move);
-      },
-    }).then(leaveIf);
+    const fields = { ...corrections, ...changedFields(submitted, dirtyFields) };
+    return edit(t`Could not save the reading`, fields, submitted.photoChanges, move).then(leaveIf);
   });
   const correct = (fields: Partial<Reading>) => setCorrections({ ...corrections, ...fields });
   const flip = () =>
     text.entry ? flipTyped(form) : correct({ observation: flipped(corrected.observation) });
-  const redraw = () => edit(t`Could not redraw the photo`, {});
+  const redraw = () => edit(t`Could not redraw the photo`, {}, NO_PHOTO_CHANGES, null);
   const remove = () => askToDelete({ type: 'reading', id, name: t`this reading` }).then(leaveIf);
 
   return (
@@ -136,10 +149,10 @@ export function ReadingEditor({ reading, line, project, unit, photo, recovered }
           <Button label={t`Flip direction`} icon={ArrowLeftRight} grow onPress={flip} />
         </Inline>
         {text.entry && <TypedFields form={form} limits={limits} hideOutcome />}
-        {photo && !isBandCurrent(words, photo, reading) && (
+        {photos.some((photo) => !isBandCurrent(photo, reading)) && (
           <Notice
             tone="caution"
-            title={t`The photo does not show this grade and label`}
+            title={t`A photo does not show this grade and label`}
             action={{ label: t`Redraw`, onPress: () => void run(redraw) }}
           />
         )}

@@ -6,6 +6,7 @@ import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useStore } from '@/common/data/store-provider';
 import { keptDraft } from '@/common/saving/draft';
 import { linePlaces } from '@/data/lines/line-readings';
+import { listPhotos } from '@/data/photos';
 import { getRecord } from '@/data/store/records';
 import type { Store } from '@/data/store/store';
 
@@ -16,7 +17,7 @@ async function loadReading(store: Store, id: string) {
   if (!reading) return null;
   return {
     reading,
-    photo: reading.photoId ? await getRecord(store, 'photo', reading.photoId) : null,
+    photos: await listPhotos(store, id),
     line: await getRecord(store, 'line', reading.lineId),
     project: await getRecord(store, 'project', reading.projectId),
     unit: (await linePlaces(store, reading.lineId)).length?.unit,

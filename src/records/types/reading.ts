@@ -38,7 +38,6 @@ export const readingFieldsSchema = z.object({
   labelType: labelTypeSchema,
   labelText: optionalNameSchema,
   note: noteSchema,
-  photoId: idSchema.nullable(),
 });
 
 export type ReadingFields = z.infer<typeof readingFieldsSchema>;
@@ -115,5 +114,7 @@ export const readingType = defineType({
   upgrades: [
     replaceFields(spreadObservationSchema, (old) => ({ observation: gatherObservation(old) })),
     replaceFields(spreadLimitsSchema, (old) => ({ limits: gatherLimits(old) })),
+    // Each photo names its owner.
+    replaceFields(z.object({ photoId: z.unknown() }), () => ({})),
   ],
 });

@@ -7,14 +7,14 @@ import type { Limits } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import { type Aspect, isAtTrueLevel, slopesOf } from '@/trade/targets/verdict';
 import { heightsOf } from '@/words/profile';
-import { describeLabel, describeRise, describeSource, readingFigure } from '@/words/readings';
 import {
-  ASPECT_NAMES,
-  describeCrossSlope,
-  describeRule,
-  describeTarget,
-  describeVerdict,
-} from '@/words/targets';
+  describeLabel,
+  describeLie,
+  describeRise,
+  describeSource,
+  readingFigure,
+} from '@/words/readings';
+import { ASPECT_NAMES, describeRule, describeTarget, describeVerdict } from '@/words/targets';
 import type { Words } from '@/words/words';
 
 import { verdictColor } from './findings';
@@ -120,7 +120,7 @@ function slopeColumns(
     const isWanted =
       withCrossSlope || row.limits.cross !== null || row.reading.observation.kind !== 'phone';
     if (cross === null || !isWanted) return null;
-    return { ...figure(row, 'cross'), detail: describeCrossSlope(words, cross) };
+    return { ...figure(row, 'cross'), detail: describeLie(words, row.reading, 'cross') };
   });
 
   return [

@@ -16,7 +16,7 @@ function createTools() {
   return {
     ...services,
     words: english,
-    addBand: (picture) => develop(images, picture, '', (file) => images.capture(null, file)),
+    addBand: (picture) => develop(images, picture, null, (file) => images.snapshot(null, file)),
   };
 }
 
@@ -98,7 +98,7 @@ test.each([
   [
     'Photo band',
     /^failed.*without it/,
-    ({ images }) => (images.capture = () => Promise.reject(new Error())),
+    ({ images }) => (images.snapshot = () => Promise.reject(new Error())),
   ],
   [
     'PDF printing',

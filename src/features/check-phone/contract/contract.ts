@@ -95,8 +95,8 @@ const photoBand: ServiceCheck = {
     const [id, original] = [device.newId(), scratchFile('png')];
     return tidily(files, [original, pictureFile(id), photoFile(id)], async () => {
       await files.write(original, strToU8(atob(TEST_PICTURE), true));
-      const size = await images.saveJpeg(original, pictureFile(id), {});
-      return (await addBand({ id, ...size })).bandHeight > 0
+      const size = await images.save(original, pictureFile(id), {});
+      return (await addBand({ id, ...size, origin: null })).bandHeight > 0
         ? passed(msg`A picture came out with its band.`)
         : failed(msg`The band could not be drawn, so photos are saved without it.`);
     });

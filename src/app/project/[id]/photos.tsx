@@ -1,0 +1,1 @@
+export { ProjectPhotosScreen as default } from '@/features/photo/project-photos-screen';
