@@ -22,6 +22,7 @@ test.each([
   ['/project/new', 'Client name'],
   ['/project/:project', 'New reading'],
   ['/project/:project/edit', 'Client name'],
+  ['/project/:project/photos', 'Site photos'],
   ['/project/:project/export', 'Export PDF'],
   ['/line/:line', 'Start elevation'],
   ['/line/:line/elevations', /^Station/],

@@ -1,7 +1,8 @@
 import { decode } from 'jpeg-js';
 
 import { expect, launch, openTab, tap, test, tilt } from './fixtures';
-import { EARTH, sidewaysPhoto, SKY, storedFiles } from './steps/photos';
+import { exportReport } from './steps/export';
+import { addSitePhotos, EARTH, sidewaysPhoto, SKY, storedFiles } from './steps/photos';
 import { createProject, openProject, readingRows } from './steps/projects';
 import { choosePicture, DISTANCE, fillReading, finishSheet, saveSheet } from './steps/readings';
 
@@ -22,8 +23,8 @@ async function openReading(app) {
 }
 
 /** From the editor: what the viewer says of the photo, and the file that it shows. */
-async function viewPhoto(app) {
-  await tap(app, 'View photo');
+async function viewPhoto(app, index = 0) {
+  await app.getByRole('button', { name: 'View photo' }).nth(index).click();
   const shown = app.getByRole('img', { name: /^Photo\./ });
   const source = await shown.getAttribute('src');
   const bytes = Buffer.from(source.split(',')[1], 'base64');
@@ -56,15 +57,18 @@ test('a reading saves with a photo that is upright, has no metadata and shows th
   await readingRows(app).click();
 
   const saved = await viewPhoto(app);
-  expect(saved.words).toMatch(/−2\.0% downhill · Drain\n.*Not calibrated/);
+  expect(saved.words).toMatch(/−2\.0% Downhill · Drain From the photo library · Not calibrated$/);
   expectUprightAboveBand(saved);
   expect(photo.includes('Exif')).toBe(true);
   expect(saved.bytes.includes('Exif')).toBe(false);
   await expect.poll(() => storedFiles(page)).toEqual(ONE_PHOTO);
 });
 
-test('a flip or a new label redraws the band in place of the old one', async ({ app }) => {
-  await finishSheet(app, { label: 'Drain', photo });
+test('a flip or a new label redraws each band in place of the old one', async ({ app }) => {
+  await fillReading(app, { label: 'Drain', photo });
+  await choosePicture(app, photo, 'Camera');
+  await expect(app.getByRole('button', { name: 'Remove photo' })).toHaveCount(2);
+  await finishSheet(app);
   await openReading(app);
   await tap(app, 'Flip direction');
   await expect(app.getByRole('heading', { name: '2.0% Uphill' })).toBeVisible();
@@ -72,8 +76,10 @@ test('a flip or a new label redraws the band in place of the old one', async ({ 
   await tap(app, 'Save');
   await readingRows(app).click();
 
-  const redrawn = await viewPhoto(app);
-  expect(redrawn.words).toContain(' 2.0% uphill · Curb');
+  await expect(app.getByRole('button', { name: 'View photo' })).toHaveCount(2);
+  await expect(app.getByRole('button', { name: 'Redraw' })).toBeHidden();
+  const redrawn = await viewPhoto(app, 1);
+  expect(redrawn.words).toMatch(/ 2\.0% Uphill · Curb \w+ \d+, \d{4}/);
   expectUprightAboveBand(redrawn);
 });
 
@@ -97,6 +103,33 @@ test('the viewer zooms and shares, and the editor removes the photo', async ({ a
   await tap(app, 'Save');
   await expect(readingRows(app)).toBeVisible();
   await expect(readingRows(app)).not.toContainText('Photo');
+});
+
+test('a sketch on a transparent PNG lies on white, among a project’s photos', async ({
+  app,
+  world,
+  page,
+}) => {
+  const sketchIn = async (color) => {
+    const dataUri = await page.evaluate((fillStyle) => {
+      const canvas = Object.assign(document.createElement('canvas'), { width: 800, height: 600 });
+      const pen = Object.assign(canvas.getContext('2d'), { fillStyle, font: '60px serif' });
+      for (let y = 120; y < 600; y += 70) pen.fillText('Catch basin by the gate', 100, y);
+      return canvas.toDataURL();
+    }, color);
+    return Buffer.from(dataUri.split(',')[1], 'base64');
+  };
+  await finishSheet(app);
+  await openProject(app, 'Lot 12');
+  await addSitePhotos(app, [await sketchIn('black'), await sketchIn('gold')]);
+
+  for (const index of [0, 1]) {
+    const { data } = await viewPhoto(app, index);
+    expect(Math.min(...data.subarray(0, 400))).toBeGreaterThan(250);
+    await tap(app, 'Back');
+  }
+  await tap(app, 'Back');
+  expect((await exportReport(app, world)).pictures).toEqual(['Site photo 1', 'Site photo 2']);
 });
 
 test('a denied camera is explained, and the reading still saves', async ({ app, world }) => {
@@ -144,7 +177,7 @@ test('an edit and its new picture outlive the app being killed', async ({ app, p
   await tap(app, 'Save');
   await openReading(app);
   await expect(app.getByRole('radio', { name: 'Curb' })).toBeChecked();
-  expect((await viewPhoto(app)).words).toContain('−2.0% downhill · Curb');
+  expect((await viewPhoto(app)).words).toContain('−2.0% Downhill · Curb');
 });
 
 test('a draft outlives the app being killed with the camera open', async ({ app, world, page }) => {

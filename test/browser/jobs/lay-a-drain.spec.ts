@@ -78,7 +78,8 @@ for (const way of ['with one tap for each length', 'hands-free']) {
 
     const report = await exportReport(app, world);
     expect(report.text).toContain(`Length 80 ft Fall ${fall}`);
-    expect(report.rows.filter((row) => row.includes('1/8 in/ft downhill'))).toEqual(
+    expect(report.text).toContain('1/8 in/ft downhill');
+    expect(report.rows.slice(1)).toEqual(
       [10, 20, 30, 40, 50, 60, 70, 80].map((feet) => expect.stringContaining(` ${feet} ft −0.`)),
     );
     expect(report.text).not.toContain('Unsteady');

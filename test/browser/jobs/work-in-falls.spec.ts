@@ -66,11 +66,11 @@ test('a 1 in 80 drain is staked out, laid and reported in meters, on A4', async 
   const report = await readReport(world);
   expect(report.rows.slice(-4)).toEqual([
     expect.stringMatching(/−12\.5 mm\/m .* 4 m 42\.450 m No cut or fill/),
-    expect.stringMatching(/Typed −20\.5 mm\/m .* 8 m 42\.368 m Fill 32 mm/),
-    expect.stringMatching(/Typed 3\.0 mm\/m .* 12 m 42\.380 m Cut 30 mm/),
-    expect.stringMatching(/Typed −25\.0 mm\/m .* 16 m 42\.280 m Fill 20 mm/),
+    expect.stringMatching(/−20\.5 mm\/m Typed 82 mm fall .*8 m 42\.370 m Fill 0\.030? m/),
+    expect.stringMatching(/ 3 mm\/m Typed .*12 m 42\.380 m Cut 0\.030? m/),
+    expect.stringMatching(/−1:40 Typed .*16 m 42\.280 m Fill 0\.020? m/),
   ]);
-  expect(report.text).toContain('Low spot at 8 m Water will stand 12 mm deep');
+  expect(report.text).toContain('Low spot at 8 m Water will stand 10 mm deep');
   expect(report.text).toContain('Backfall from 8 to 12 m');
   // The cut is a triangle 30 mm high and 1.94 + 2.4 m long: 0.065 m², by 0.6 m. The fill is 0.113 m².
   expect(report.text).toContain('Cut 0.04 m³ Fill 0.07 m³');

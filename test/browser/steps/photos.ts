@@ -1,5 +1,8 @@
-import type { Page } from '@playwright/test';
+import type { Locator, Page } from '@playwright/test';
 import { encode } from 'jpeg-js';
+
+import { expect, tap } from '../fixtures';
+import { choosePicture } from './readings';
 
 /** Big-endian EXIF: orientation 6 (turn clockwise to view), and a GPS latitude of 47° 36′ N. */
 const EXIF = Buffer.from(
@@ -37,3 +40,12 @@ export const storedFiles = (page: Page) =>
     const keys = await resultOf(database.transaction('keyval').objectStore('keyval').getAllKeys());
     return keys.filter((key) => key.startsWith('file/'));
   });
+
+/** From a project's screen. It ends on Site photos. */
+export async function addSitePhotos(app: Locator, pictures: Buffer[]) {
+  await tap(app, 'Site photos');
+  for (const [index, picture] of pictures.entries()) {
+    await choosePicture(app, picture);
+    await expect(app.getByRole('button', { name: 'View photo' })).toHaveCount(index + 1);
+  }
+}

@@ -2,6 +2,7 @@ import type { Locator } from '@playwright/test';
 
 import { backup } from './backup';
 import { calibration, modes } from './measuring';
+import { sitePhotos } from './photos';
 import { firstProject, longNames, sampleJob } from './records';
 import { support } from './support';
 import { calculator, library, settings } from './tools';
@@ -11,6 +12,7 @@ export const LEGS = {
   'a first project': firstProject,
   'a finished job': sampleJob,
   'records with long names': longNames,
+  'site photos, and an export of nothing': sitePhotos,
   'Guidance and Survey': modes,
   Calibration: calibration,
   'the Calculator': calculator,
