@@ -69,7 +69,9 @@ export function createPlacementTracker() {
       count += 1;
       pickedUpAt = sample.time;
     }
-    if (!still || !slope.steady || slopesApart(slope, still.slope) > REST.percent) {
+    // On a running machine the slope wanders by its ± wherever the phone lies.
+    const wander = Math.max(REST.percent, shaken ? 2 * slope.plusMinus : 0);
+    if (!still || !slope.steady || slopesApart(slope, still.slope) > wander) {
       still = { since: sample.time, slope };
     }
     const phase = phaseAt(sample.time);

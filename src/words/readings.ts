@@ -5,10 +5,16 @@ import type { CalibrationKind, Face } from '@/records/fields/calibration';
 import type { Length } from '@/records/fields/length';
 import { type GradeUnit, type Limits, NO_LIMITS } from '@/records/fields/target';
 import type { Label, LabelType } from '@/records/types/reading';
-import type { Slope } from '@/sensor/slope';
 import { roundTo } from '@/trade/numbers';
 import { isLimit } from '@/trade/targets/target';
-import { type Aspect, judge, type Observed, slopesOf, targetOn } from '@/trade/targets/verdict';
+import {
+  type Aspect,
+  type Calibrated,
+  judge,
+  type Observed,
+  slopesOf,
+  targetOn,
+} from '@/trade/targets/verdict';
 
 import { describeCrossSlope, describeDirection } from './targets';
 import type { Words } from './words';
@@ -48,10 +54,7 @@ export const CALIBRATION_NAMES: Record<CalibrationKind, MessageDescriptor> = {
   trueLevel: msg`True level`,
 };
 
-export function describeCalibration(
-  words: Words,
-  { calibrationKind, unchecked }: Pick<Slope, 'calibrationKind' | 'unchecked'>,
-) {
+export function describeCalibration(words: Words, { calibrationKind, unchecked }: Calibrated) {
   const isOlder = unchecked && calibrationKind !== 'none';
   return words.t(isOlder ? msg`Older calibration` : CALIBRATION_NAMES[calibrationKind]);
 }

@@ -125,7 +125,10 @@ test('running and cross slope each get a live verdict at true level', async ({ a
 test('the first-use explanation is answered once, for both modes', async ({ app }) => {
   const explanation = app.getByText('Rest the phone on a straightedge');
   await expect(explanation).toBeVisible();
-  await tap(app, 'Got it');
+  await tap(app, 'Calibrate now');
+  await expect(app.getByRole('heading', { name: 'Calibration' })).toBeVisible();
+
+  await tap(app, 'Back');
   await openTab(app, 'Guidance');
   await expect(liveGrade(app)).toBeVisible();
   await expect(explanation).toHaveCount(0);

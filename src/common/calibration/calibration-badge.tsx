@@ -6,7 +6,7 @@ import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { Shown } from '@/common/live/feed';
 import { useShown } from '@/common/live/use-feed';
 import { offsetOn } from '@/sensor/calibration/calibration';
-import type { Slope } from '@/sensor/slope';
+import type { Calibrated } from '@/trade/targets/verdict';
 import { Badge } from '@/ui/badge';
 import { Tappable } from '@/ui/tappable';
 import { useWords } from '@/ui/words';
@@ -21,14 +21,23 @@ const LOOKS = {
   trueLevel: { icon: BadgeCheck, tone: 'good' },
 } as const;
 
-interface Props extends Pick<Slope, 'calibrationKind' | 'unchecked'> {
+interface Props extends Calibrated {
   /** On one of Guidance's bands. */
   color?: string;
+  /** False beside a live grade, which needs the room more. */
+  grows?: boolean;
 }
 
-export function CalibrationBadge({ color, ...calibrated }: Props) {
+export function CalibrationBadge({ color, grows = true, ...calibrated }: Props) {
   const look = LOOKS[calibrated.unchecked ? 'none' : calibrated.calibrationKind];
-  return <Badge {...look} label={describeCalibration(useWords(), calibrated)} color={color} />;
+  return (
+    <Badge
+      {...look}
+      label={describeCalibration(useWords(), calibrated)}
+      color={color}
+      maxFontSizeMultiplier={grows ? undefined : 1.1}
+    />
+  );
 }
 
 /** Which calibration applies to the face that the phone rests on. It opens Calibration. */
@@ -43,7 +52,7 @@ export function CalibrationButton({ shown, color }: { shown: Shown; color?: stri
 
   return (
     <Tappable size="glove" accessibilityHint={t`Opens Calibration`} onPress={openCalibration}>
-      <CalibrationBadge {...calibrated} color={color} />
+      <CalibrationBadge {...calibrated} color={color} grows={false} />
     </Tappable>
   );
 }

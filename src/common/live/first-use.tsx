@@ -3,10 +3,12 @@ import { StyleSheet } from 'react-native';
 import Svg, { Circle, G, Path } from 'react-native-svg';
 import { z } from 'zod';
 
+import { openCalibration, useCalibration } from '@/common/calibration/use-calibration';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { localValue } from '@/records/local/local-value';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
+import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
@@ -14,18 +16,44 @@ import { space } from '@/ui/tokens';
 const explained = localValue('measuringExplained', z.boolean(), false);
 
 /** Sits among the controls of every measuring screen until it is answered in one. */
-export function FirstUse() {
+export function FirstUse({ offersCalibration }: { offersCalibration?: boolean }) {
   const { t } = useLingui();
   const [done, setDone] = useLocalValue(explained);
+  const { stored } = useCalibration();
   if (done) return null;
+  const offers = offersCalibration && Object.keys(stored).length === 0;
+  const gotIt = (
+    <Button
+      label={t`Got it`}
+      variant="link"
+      size="glove"
+      grow={offers}
+      onPress={() => setDone(true)}
+    />
+  );
+
+  function calibrate() {
+    setDone(true);
+    openCalibration();
+  }
 
   return (
-    <Card gap="s" style={styles.card}>
-      <RestingDrawing />
-      <Text variant="caption" style={styles.words}>
-        {t`Rest the phone on a straightedge, camera end forward.`}
-      </Text>
-      <Button label={t`Got it`} variant="link" size="glove" onPress={() => setDone(true)} />
+    <Card style={styles.card}>
+      <Inline>
+        <RestingDrawing />
+        <Text variant="caption" maxFontSizeMultiplier={1.1} style={styles.words}>
+          {offers
+            ? t`Rest the phone on a straightedge, camera end forward. Calibrate first: a camera bump alone can add 2%.`
+            : t`Rest the phone on a straightedge, camera end forward.`}
+        </Text>
+        {!offers && gotIt}
+      </Inline>
+      {offers && (
+        <Inline wrap>
+          {gotIt}
+          <Button label={t`Calibrate now`} variant="link" size="glove" grow onPress={calibrate} />
+        </Inline>
+      )}
     </Card>
   );
 }
@@ -60,6 +88,6 @@ function RestingDrawing() {
 }
 
 const styles = StyleSheet.create({
-  card: { flexDirection: 'row', alignItems: 'center', padding: space.s },
+  card: { gap: 0, padding: space.s },
   words: { flex: 1 },
 });

@@ -5,6 +5,7 @@ import { addPhoto } from '@/data/photos';
 import { photoFile } from '@/records/types/photo';
 import { along, measured } from '@test/observations';
 import { openTestStore } from '@test/open-store';
+import { openReleasedStore } from '@test/released/released';
 import { PLAIN_READING } from '@test/sample-job';
 import { createCameraStandIn } from '@test/stand-ins/camera';
 import { createFilesStandIn } from '@test/stand-ins/files';
@@ -47,6 +48,18 @@ test('a draft comes back as typed, with the picture taken while the app was dead
   expect(await launch()).toMatchObject(recovered);
   expect(await files.list('cache')).toEqual([pictureFile('p1')]);
   expect(await launch()).toMatchObject(recovered);
+});
+
+test('the draft that version 1.0 left comes back with its grade, its limit and its note', async () => {
+  const { store } = await openReleasedStore();
+  expect(store.local.get(keptDraft)).toMatchObject({
+    taken: {
+      takenAt: 1799330400000,
+      observation: { kind: 'phone', gradePercent: -1.8, calibrationKind: 'trueLevel' },
+      limits: { running: { rule: { kind: 'atLeast' } }, cross: null },
+    },
+    text: { distance: '12', note: 'Typed before the camera opened' },
+  });
 });
 
 test('a draft from version 1.0 keeps its one picture', () => {

@@ -4,11 +4,42 @@ import { recoverPicture, removePictures } from '@/common/photos/picture';
 import { formTextSchema } from '@/common/readings/reading-form';
 import { getRecord } from '@/data/store/records';
 import type { Store } from '@/data/store/store';
+import { log } from '@/lib/log';
+import { phoneObservationSchema } from '@/records/fields/observation';
+import { type Limits, limitsSchema } from '@/records/fields/target';
 import { localValue } from '@/records/local/local-value';
 import { idSchema } from '@/records/record';
+import {
+  gatherLimits,
+  gatherObservation,
+  readingFieldsSchema,
+  spreadLimitsSchema,
+  spreadObservationSchema,
+} from '@/records/types/reading';
+import type { Clock } from '@/services/clock';
 import type { Files } from '@/services/files';
 
-import { takenSchema } from './taken';
+import type { Captured } from './save-machine';
+
+/** The part of a reading that is settled when it begins. With no observation, one is to be typed. */
+const takenSchema = readingFieldsSchema
+  .pick({ takenAt: true, utcOffsetMinutes: true })
+  .extend({ observation: phoneObservationSchema.nullable(), limits: limitsSchema });
+export type Taken = z.infer<typeof takenSchema>;
+
+export const toBeTyped = (clock: Clock, limits: Limits): Taken => ({
+  observation: null,
+  limits,
+  takenAt: Math.floor(clock.now()),
+  utcOffsetMinutes: clock.utcOffsetMinutes(),
+});
+
+/** A held capture keeps the time at which it was measured. */
+export const takenFrom = (clock: Clock, { capture, takenAt }: Captured, limits: Limits) => ({
+  ...toBeTyped(clock, limits),
+  takenAt: Math.floor(takenAt),
+  observation: { kind: 'phone' as const, ...capture },
+});
 
 const onePictureSchema = z.looseObject({ picture: z.looseObject({}).nullable() });
 
@@ -20,6 +51,21 @@ function withPhotoChanges(text: unknown) {
   return { ...old, photoChanges: { added, removed: [] } };
 }
 
+const spreadDraftSchema = z.looseObject({
+  observation: z
+    .looseObject({ ...spreadObservationSchema.shape, ...spreadLimitsSchema.shape })
+    .nullable(),
+});
+
+/** Version 1.0 kept what was taken as the fields of one of its readings. */
+function withTaken(draft: unknown) {
+  const old = spreadDraftSchema.safeParse(draft).data;
+  if (!old) return draft;
+  const fields = old.observation;
+  const observation = fields?.source === 'measured' ? gatherObservation(fields) : null;
+  return { ...old, taken: fields && { ...fields, observation, limits: gatherLimits(fields) } };
+}
+
 const draftSchema = z.object({
   readingId: idSchema,
   /** Null for an edit of a saved reading. */
@@ -29,10 +75,17 @@ const draftSchema = z.object({
 export type Draft = z.infer<typeof draftSchema>;
 
 /** An open form, kept from the moment it hands over to the camera until it closes. */
-export const keptDraft = localValue('readingDraft', draftSchema.nullable(), null);
+export const keptDraft = localValue(
+  'readingDraft',
+  z.preprocess(withTaken, draftSchema.nullable()),
+  null,
+);
 
 /** A draft is only a safeguard: failing to keep or drop one must not stop the work itself. */
-const carryOn = () => null;
+function carryOn(error: unknown) {
+  log.failure('keeping a draft', error);
+  return null;
+}
 
 export const keepDraft = (store: Store, draft: Draft) =>
   store.local.set(keptDraft, draft).catch(carryOn);

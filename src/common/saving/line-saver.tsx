@@ -28,10 +28,9 @@ import { useWords } from '@/ui/words';
 import { describeOutcome, observedOf } from '@/words/live';
 import { readingFigure } from '@/words/readings';
 
-import type { SaveSheetProps } from './save-form';
+import { type Taken, takenFrom, toBeTyped } from './draft';
 import type { Save, Task } from './save-machine';
-import { SaveSheet } from './save-sheet';
-import { takenFrom, toBeTyped } from './taken';
+import { SaveSheet, type SaveSheetProps } from './save-sheet';
 import { useSaver, useSaveState } from './use-saver';
 
 interface Options extends Partial<Pick<Task, 'verdictOf' | 'isReady'>> {
@@ -82,21 +81,22 @@ export function useLineSaver(
   const figureOf = (slope: Slope) => readingFigure(words, observedOf(slope), { unit, limits });
   const outcomeOf = (slope: Slope) => describeOutcome(words, observedOf(slope), limits, unit);
 
-  const openForm = (taken: SaveSheetProps['taken']) =>
+  const openForm = (taken: Taken, isNext = false) =>
     new Promise<boolean>((resolve) =>
       setForm({
         readingId: device.newId(),
         taken,
+        isNext,
         onClose(ending) {
           setForm(null);
           resolve(ending !== 'unsaved');
-          if (ending === 'next') openTyped();
+          if (ending === 'next') openTyped(true);
         },
       }),
     );
 
-  function openTyped() {
-    gate('newRecord', () => void openForm(toBeTyped(clock, own)));
+  function openTyped(isNext: boolean) {
+    gate('newRecord', () => void openForm(toBeTyped(clock, own), isNext));
   }
 
   async function savePoint(save: Save, undone: () => void) {
@@ -149,7 +149,7 @@ export function useLineSaver(
     limits,
     /** Null until there is a line to go on with. */
     step: stepAt(destination, spacing),
-    openTyped,
+    openTyped: () => openTyped(false),
     sheet: form && <SaveSheet key={form.readingId} {...form} spacing={spacing} />,
   };
 }

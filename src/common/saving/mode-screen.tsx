@@ -90,7 +90,7 @@ function WaitCard({ saver }: { saver: Saver }) {
           />
           {offer && (
             <Button
-              label={actions[offer.doubt]}
+              label={wait.request === 'read' ? t`Use this` : actions[offer.doubt]}
               variant="selected"
               size="glove"
               grow

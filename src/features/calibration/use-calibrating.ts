@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import { useMutation } from '@tanstack/react-query';
 import { usePreventRemove } from 'expo-router';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 
 import { useCalibration } from '@/common/calibration/use-calibration';
 import { useEndForEnd } from '@/common/calibration/use-end-for-end';
@@ -28,9 +28,13 @@ export function useCalibrating() {
   });
   const [beforeZero, setBeforeZero] = useState(stored);
   const [leaving, setLeaving] = useState(false);
-  const steps = useEndForEnd((first, second) =>
-    second ? void findTrueLevel(first, second) : zero(first),
-  );
+  // The turn can be finished while the question on leaving is up, which then needs no answer.
+  const isTurned = useRef(false);
+  const steps = useEndForEnd((first, second) => {
+    isTurned.current = second !== null;
+    if (second) void findTrueLevel(first, second);
+    else zero(first);
+  });
   const unturned = steps.second ? null : steps.first;
 
   const isAtTrueLevel = ({ face }: Rest) => inForce()[face]?.kind === 'trueLevel';
@@ -88,8 +92,9 @@ export function useCalibrating() {
       repeat();
     }
     void askAboutSurface(unturned).then((answer) => {
-      if (answer === 'keep') leave();
-      else if (answer) {
+      if (!answer) return;
+      if (answer === 'keep' || isTurned.current) leave();
+      else {
         const zeroed = withZero(stored, unturned, clock.now(), answer === 'level');
         saving.mutate(zeroed, { onSuccess: leave });
       }

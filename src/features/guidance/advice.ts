@@ -10,7 +10,7 @@ import { roundTo } from '@/trade/numbers';
 import { greenRange, type Guidance, type Move, type Status } from '@/trade/targets/guidance';
 import { isLimit } from '@/trade/targets/target';
 import { degreesToPercent, percentToDegrees } from '@/trade/units';
-import { isRelative, liveDigits } from '@/words/live';
+import { describeAspect, isRelative, liveDigits } from '@/words/live';
 import { describeRule } from '@/words/targets';
 import type { Words } from '@/words/words';
 
@@ -98,12 +98,18 @@ export function adviceOn(words: Words, slope: Slope | null, chosen: Chosen) {
     detail,
   });
 
+  const cross = chosen.crossTarget && slope?.crossSlopePercent;
+  const across =
+    typeof cross === 'number'
+      ? describeAspect(words, words.grade(Math.abs(cross), chosen), 'cross')
+      : '';
+
   if (move && miss) {
     const lift = liftOf(guidance, chosen, 16);
     const height = lift ? (lift.value ? words.tape(lift) : words.t(msg`a hair`)) : '';
     return lines(
       describeMove(words, move, height, chosen),
-      joinDetails(words.t(name), describeMiss(words, miss, chosen.unit)),
+      joinDetails(words.t(name), describeMiss(words, miss, chosen.unit), across),
     );
   }
   if (slope && status === 'needsLevel' && isRelative(slope)) {
@@ -114,7 +120,7 @@ export function adviceOn(words: Words, slope: Slope | null, chosen: Chosen) {
     words.t(name),
     slope.unchecked
       ? words.t(msg`The phone is unchecked, and may be out`)
-      : words.inOtherUnits(slope.gradePercent, chosen.unit, chosen.runUnit),
+      : across || words.inOtherUnits(slope.gradePercent, chosen.unit, chosen.runUnit),
   );
 }
 

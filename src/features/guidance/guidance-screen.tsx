@@ -5,8 +5,9 @@ import { useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { useLocalValue } from '@/common/data/use-local-value';
+import { useGradeFormat } from '@/common/fields/use-formats';
 import { SensorMissing } from '@/common/live/sensor-missing';
-import { useFeed } from '@/common/live/use-feed';
+import { useFeed, useShown } from '@/common/live/use-feed';
 import { type LineSaver, NextPointButton, useLineSaver } from '@/common/saving/line-saver';
 import {
   HandsFreeStatus,
@@ -29,13 +30,14 @@ import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useToast } from '@/ui/toast';
 import { useWords } from '@/ui/words';
+import { describeOutcome, observedOf } from '@/words/live';
 import { describeTarget } from '@/words/targets';
 import { spellingOf } from '@/words/words';
 
 import { BoardLengthSheet, Controls } from './controls';
 import { OptionsSheet } from './options-sheet';
 import { EdgeMark, Stage } from './stage';
-import { useGuidance } from './use-guidance';
+import { type Guide, useGuidance } from './use-guidance';
 import { useGuidanceSound } from './use-guidance-sound';
 
 function aimFor(measured: number, unit: GradeUnit) {
@@ -92,14 +94,7 @@ export function GuidanceScreen() {
             onPress={() => setFolded(!folded)}
           />
           <NextPointButton saver={saver} />
-          <Button
-            label={t`Save`}
-            aria-label={t`Save reading`}
-            variant="primary"
-            size="glove"
-            style={styles.save}
-            {...saver.buttonProps('form')}
-          />
+          <SaveButton saver={saver} guide={guide} />
         </Inline>
       </View>
       <EdgeMark guide={guide} end="charging" />
@@ -146,8 +141,36 @@ export function GuidanceScreen() {
   );
 }
 
-function SavesTo({ saver: { destination } }: { saver: LineSaver }) {
+/** While there is no level to work to, calibrating is the main action. */
+function SaveButton({ saver, guide }: { saver: LineSaver; guide: Guide }) {
   const { t } = useLingui();
+  const needsLevel = useShown(guide.shown, (slope) => {
+    const { status } = guide.guidanceOf(slope);
+    return status === 'needsLevel' || status === 'needsTrueLevel';
+  });
+
+  return (
+    <Button
+      label={t`Save`}
+      aria-label={t`Save reading`}
+      variant={needsLevel ? 'secondary' : 'primary'}
+      size="glove"
+      style={styles.save}
+      {...saver.buttonProps('form')}
+    />
+  );
+}
+
+/** The line may have limits that Guidance does not steer by. A save is judged by those too. */
+function SavesTo({ saver: { destination, limits, shown } }: { saver: LineSaver }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { unit } = useGradeFormat();
+  const outcome = useShown(shown, (slope) =>
+    slope && (limits.cross ?? limits.steepest)
+      ? describeOutcome(words, observedOf(slope), limits, unit)
+      : '',
+  );
   if (!destination) return null;
   const place = joinDetails(
     (destination.line ?? destination.newLine)?.name,
@@ -156,7 +179,7 @@ function SavesTo({ saver: { destination } }: { saver: LineSaver }) {
 
   return (
     <Text variant="caption" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
-      {t`Saves to ${place}`}
+      {outcome ? t`Saves as ${outcome} to ${place}` : t`Saves to ${place}`}
     </Text>
   );
 }

@@ -43,7 +43,7 @@ export function Stage({ guide, onEditTarget }: { guide: Guide; onEditTarget: () 
       <EdgeMark guide={guide} end="camera" />
       <View style={styles.content}>
         <Head guide={guide} onEditTarget={onEditTarget} />
-        <View style={[styles.display, crossTarget && styles.tallDisplay]}>
+        <View style={styles.display}>
           <Upright shown={shown}>
             {(room) => (
               <>
@@ -174,9 +174,8 @@ export function EdgeMark({ guide, end }: { guide: Guide; end: End }) {
 
 const styles = StyleSheet.create({
   stage: { flexGrow: 1 },
-  content: { ...column, flexGrow: 1, paddingHorizontal: space.l },
+  content: { ...column, flexGrow: 1, minHeight: 250, paddingHorizontal: space.l },
   display: { flexGrow: 1, minHeight: 132 },
-  tallDisplay: { minHeight: 210 },
   head: { justifyContent: 'space-between' },
   shrink: { flexShrink: 1 },
   grow: { flexGrow: 1 },

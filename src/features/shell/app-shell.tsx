@@ -11,7 +11,7 @@ import { openLogFile } from '@/common/log/log-file';
 import { GateProvider } from '@/common/purchase/gate';
 import { PurchaseProvider } from '@/common/purchase/purchase-provider';
 import { useTrialReminder } from '@/common/purchase/trial-notice';
-import { RecoveredDraft } from '@/common/saving/recovered-draft';
+import { RecoveredDraft } from '@/common/saving/save-sheet';
 import { useServices } from '@/common/services';
 import { SyncProvider } from '@/common/sync/sync-provider';
 import { openStore, type Store } from '@/data/store/store';

@@ -16,9 +16,9 @@ import { LiveGrade, type Room, Upright } from '@/common/live/live-grade';
 import { PhoneBar, useTiltStyle } from '@/common/live/phone-bar';
 import { useShown } from '@/common/live/use-feed';
 import { VERDICT_TONES } from '@/common/readings/verdict-tones';
-import { type Limits, limitsSchema } from '@/records/fields/target';
+import type { Limits } from '@/records/fields/target';
 import { settings } from '@/records/local/settings';
-import type { Aspect } from '@/trade/targets/verdict';
+import { type Aspect, ASPECTS } from '@/trade/targets/verdict';
 import { Badge } from '@/ui/badge';
 import { RowCard } from '@/ui/card';
 import { Inline } from '@/ui/stack';
@@ -56,11 +56,9 @@ export function Display({
   const words = useWords();
   const [showCrossSlope] = useLocalValue(settings.showCrossSlope);
   const view = { format: useGradeFormat(), runUnit: useRunUnit(), limits };
-  const aspects = limitsSchema
-    .keyof()
-    .options.filter(
-      (aspect) => describeLimit(words, limits, aspect) || (showCrossSlope && aspect !== 'running'),
-    );
+  const aspects = ASPECTS.filter(
+    (aspect) => describeLimit(words, limits, aspect) || (showCrossSlope && aspect !== 'running'),
+  );
 
   return (
     <View style={styles.display}>
@@ -74,15 +72,15 @@ export function Display({
           )}
         </Upright>
       </View>
-      <Inline wrap style={styles.badges}>
-        <Steadiness shown={shown} isHeld={isHeld} />
-        <CalibrationButton shown={shown} />
-      </Inline>
       <RowCard>
         {aspects.map((aspect) => (
           <CheckRow key={aspect} {...{ shown, view, aspect }} />
         ))}
       </RowCard>
+      <Inline wrap style={styles.badges}>
+        <Steadiness shown={shown} isHeld={isHeld} />
+        <CalibrationButton shown={shown} />
+      </Inline>
     </View>
   );
 }
@@ -166,12 +164,12 @@ function Steadiness({ shown, isHeld }: { shown: Shown; isHeld: boolean }) {
   });
 
   if (plusMinus === null) return null;
-  if (!plusMinus) return <Badge label={t`Unsteady`} tone="caution" icon={Vibrate} />;
-  return isHeld ? (
-    <Badge label={t`Held ${plusMinus}`} tone="accent" icon={Lock} />
-  ) : (
-    <Badge label={t`Steady ${plusMinus}`} tone="good" icon={Check} />
-  );
+  const look = !plusMinus
+    ? ({ label: t`Unsteady`, tone: 'caution', icon: Vibrate } as const)
+    : isHeld
+      ? ({ label: t`Held ${plusMinus}`, tone: 'accent', icon: Lock } as const)
+      : ({ label: t`Steady ${plusMinus}`, tone: 'good', icon: Check } as const);
+  return <Badge {...look} maxFontSizeMultiplier={1.1} />;
 }
 
 /** With the phone on its back the screen is a plan, so the arrow points where water really runs. */
@@ -210,7 +208,7 @@ function CheckRow({ shown, view, aspect }: Props & { aspect: Aspect }) {
 
 const styles = StyleSheet.create({
   display: { flexGrow: 1 },
-  grade: { flexGrow: 1, minHeight: 132 },
+  grade: { flexGrow: 1, minHeight: 132, marginBottom: space.xs },
   badges: { justifyContent: 'center', rowGap: 0 },
   window: {
     overflow: 'hidden',

@@ -1,4 +1,4 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 
 import { DAY_MS } from '@/records/record';
 import { openMeasuring, press, trueLevel, type } from '@test/measuring';
@@ -65,10 +65,34 @@ test('a parking space at 1.7% by 1.7% is Outside, on screen and in each toast', 
   await setLimit(/^Limit in any direction/, '1:48');
   await restOn({ gradePercent: 1.7, crossSlopePercent: 1.7 });
   expect(headline()).toHaveTextContent('Outside');
-  await saveFirst();
+  expect(await saveFirst()).toHaveTextContent(/Outside · 2\.4% steepest/);
 
   await carryTo(0.3);
   expect(headline()).toHaveTextContent('Within');
   await press('Next point +10 ft');
   expect(await screen.findByText(/^0\.3% at 20 ft · Within/)).toBeOnTheScreen();
+});
+
+test('a sheet outlasts the sensor; typed readings then get verdicts, one after another', async () => {
+  const { motion, pass } = await openMeasuring('/survey');
+  await setLimit(/^Running slope limit/, '1:12');
+  await press('Options');
+  await press('Type a reading');
+  await type('Project', 'Lot 12');
+  await act(async () => motion.sensor.set({ missing: true }));
+  await pass(2);
+  await type('Grade', '10');
+  await press('Save');
+  expect(await screen.findByText(/^Saved to Lot 12/)).toHaveTextContent(/Outside/);
+  expect(screen.getByText('Motion sensor not available')).toBeOnTheScreen();
+
+  await press('Type a reading');
+  await press('Rise or fall', 'radio');
+  await type('Rise or fall', '6 in');
+  await type(/^Distance from/, '10');
+  await press('Save and next');
+  expect(await screen.findByText(/^Saved to Lot 12\s.*Within/)).toBeOnTheScreen();
+  await pass(1);
+  expect(await screen.findByLabelText('Rise or fall')).toHaveDisplayValue('');
+  expect(screen.getByLabelText(/^Distance from/)).toHaveDisplayValue('10');
 });

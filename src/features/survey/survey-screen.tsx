@@ -72,7 +72,7 @@ export function SurveyScreen() {
         {measures ? (
           <>
             <Display shown={saver.shown} isHeld={isHeld} limits={limits} />
-            <FirstUse />
+            <FirstUse offersCalibration />
           </>
         ) : (
           <SensorMissing />

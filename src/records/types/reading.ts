@@ -44,9 +44,6 @@ export type ReadingFields = z.infer<typeof readingFieldsSchema>;
 export type Reading = RecordHead & ReadingFields;
 export type Label = Pick<Reading, 'labelType' | 'labelText'>;
 
-/** What the inclinometer knows at the moment of a capture. */
-export type Measurement = Omit<PhoneObservation, 'kind'>;
-
 /** Pads numbers, so that "Stake 2" sorts before "Stake 10". */
 function labelKeyOf({ labelType, labelText }: Label) {
   const label =
