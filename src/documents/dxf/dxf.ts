@@ -1,13 +1,12 @@
-/* eslint-disable lingui/no-unlocalized-strings -- Names that other programs read. */
 import { Colors, Dxfier, DxfWriter, PolylineFlags, Units } from '@tarikjabiri/dxf';
 
 import type { Coordinates, NamedPoint } from '@/documents/point-file/coordinates';
-import type { FileUnit } from '@/trade/surface/survey/file-terms';
 import { exported, ITEMS_PER_STEP, onOneLine, originNote } from '@/documents/point-file/write';
-import { inBatches, mapInSteps, type Progress, stageOf, unwatched } from '@/lib/progress';
+import { inBatches, mapInSteps, stageOf, unwatched } from '@/lib/progress';
 import type { Contour } from '@/trade/surface/contours';
 import { diagonalOf, type Place } from '@/trade/surface/place';
 import type { Surface } from '@/trade/surface/surface';
+import type { FileUnit } from '@/trade/surface/survey/file-terms';
 
 const UNITS: Record<FileUnit, Units> = {
   m: Units.Meters,
@@ -52,7 +51,7 @@ interface Contents {
 
 export async function dxfOf(
   { points, surface, contours, coordinates }: Contents,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ) {
   const dxf = new DxfWriter();
   dxf.setUnits(UNITS[coordinates.unit]);

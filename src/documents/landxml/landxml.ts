@@ -1,12 +1,12 @@
 /* eslint-disable lingui/no-unlocalized-strings -- The schema's own names. */
 import { markup } from '@/documents/pdf/layout/html';
 import type { Coordinates } from '@/documents/point-file/coordinates';
-import type { FileUnit } from '@/trade/surface/survey/file-terms';
 import { exported, ITEMS_PER_STEP, onOneLine, originNote } from '@/documents/point-file/write';
-import { inBatches, type Progress, stageOf, unwatched } from '@/lib/progress';
+import { inBatches, stageOf, unwatched } from '@/lib/progress';
 import { usedVerticesOf } from '@/trade/surface/mesh/mesh';
 import type { Spot } from '@/trade/surface/place';
 import type { Surface } from '@/trade/surface/surface';
+import type { FileUnit } from '@/trade/surface/survey/file-terms';
 
 const imperial = (foot: string) =>
   `<Imperial linearUnit="${foot}" areaUnit="squareFoot" volumeUnit="cubicYard" temperatureUnit="fahrenheit" pressureUnit="inchHG"/>`;
@@ -30,7 +30,7 @@ interface Contents {
 /** One LandXML 1.2 surface: the triangles that the app's own volumes come from. */
 export async function landXmlOf(
   { name, surface, coordinates, madeAt }: Contents,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ) {
   const { vertices, triangles } = surface.mesh;
   const used = usedVerticesOf(surface.mesh);

@@ -1,6 +1,6 @@
 import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 
-import { inBatches, type Progress, stageOf, unwatched } from '@/lib/progress';
+import { inBatches, stageOf, unwatched } from '@/lib/progress';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import { keyOf } from '@/trade/surface/place';
 import { MAX_POINTS } from '@/trade/surface/surface';
@@ -74,7 +74,7 @@ const refuse = (kind: 'tooLarge' | 'tooManyPoints' | 'notText' | 'noPoints'): Ou
 export async function readPointFile(
   bytes: Uint8Array,
   answers: Answers = {},
-  progress: Progress = unwatched,
+  progress = unwatched,
 ): Promise<Outcome> {
   if (bytes.length > MAX_POINT_FILE_BYTES) return refuse('tooLarge');
   const text = legacyHookDecode(bytes);

@@ -1,5 +1,5 @@
 import { toCsvRows } from '@/documents/csv/csv';
-import { inBatches, type Progress, unwatched } from '@/lib/progress';
+import { inBatches, unwatched } from '@/lib/progress';
 import { withoutMarks } from '@/records/fields/text';
 import { roundTo } from '@/trade/numbers';
 
@@ -25,7 +25,7 @@ export const originNote = ({ latitude, longitude }: Origin) =>
 export async function pnezdOf(
   points: readonly NamedPoint[],
   { origin }: Coordinates,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ) {
   const parts = origin ? [`# ${originNote(origin)}\r\n`] : [];
   await inBatches(points.length, ITEMS_PER_STEP, progress, (from, to) => {

@@ -1,4 +1,4 @@
-import { inBatches, type Progress, unwatched } from '@/lib/progress';
+import { inBatches, unwatched } from '@/lib/progress';
 import { roundTo } from '@/trade/numbers';
 
 import { tracerOf } from './mesh/trace';
@@ -30,7 +30,7 @@ export function contourInterval(
 export async function contoursOf(
   { mesh, lowest, highest }: Surface,
   interval: number,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ) {
   const { vertices, triangles } = mesh;
   const first = Math.floor((lowest + SAME_ELEVATION) / interval) + 1;

@@ -145,11 +145,7 @@ async function flood(
 }
 
 /** Where water stands, deepest first. It leaves at the boundary, except along a wall. */
-export async function puddlesOf(
-  surface: Surface,
-  accuracy: Accuracy,
-  progress: Progress = unwatched,
-) {
+export async function puddlesOf(surface: Surface, accuracy: Accuracy, progress = unwatched) {
   const { mesh } = surface;
   const { vertices, triangles, twins } = mesh;
   const elevations = new Float64Array(vertices.map(({ elevation }) => elevation));

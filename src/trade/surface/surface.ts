@@ -1,4 +1,4 @@
-import { type Progress, stageOf, unwatched } from '@/lib/progress';
+import { stageOf, unwatched } from '@/lib/progress';
 
 import { clip } from './mesh/clip';
 import {
@@ -119,7 +119,7 @@ function keepCellSides(mesh: Mesh, firstMiddle: number, count: number) {
 
 export async function buildSurface(
   { points, boundary: drawn, grid }: Survey,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ): Promise<{ surface: Surface; problem?: never } | { problem: SurfaceProblem; surface?: never }> {
   if (points.length > MAX_POINTS) return { problem: 'tooManyPoints' };
   if (!hasThreePlaces(points)) return { problem: 'tooFewPoints' };

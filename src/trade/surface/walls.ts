@@ -1,4 +1,4 @@
-import { mapInSteps, type Progress, unwatched } from '@/lib/progress';
+import { mapInSteps, unwatched } from '@/lib/progress';
 import type { LengthUnit } from '@/records/fields/length';
 
 import { type Accuracy, plusMinusOver } from './accuracy';
@@ -60,7 +60,7 @@ export async function wallFindingsOf(
   { mesh, boundary }: Surface,
   accuracy: Accuracy,
   unit: LengthUnit,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ): Promise<WallFinding[]> {
   const offset = Math.sign(areaOfRing(boundary)) * REACH[unit];
   const findings = await mapInSteps(wallsOf(boundary), progress, (wall) => {

@@ -110,7 +110,7 @@ export async function changeBetween(
   before: Surface,
   after: Surface,
   tolerance = 0,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ): Promise<(CutAndFill & { area: number }) | null> {
   const volumes = await volumesBetween(before.mesh, after.mesh, stageOf(progress, 0, 0.6));
   if (volumes.area < 1e-9 * before.area) return null;

@@ -107,7 +107,7 @@ export async function cutAndFillOf(
   { mesh }: Surface,
   plane: Plane,
   tolerance = 0,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ): Promise<CutAndFill> {
   const cuts = cutsTo(plane, mesh);
   return {
@@ -120,7 +120,7 @@ export async function cutAndFillOf(
 export async function balancedPlane(
   { mesh, area }: Surface,
   plane: Plane,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ): Promise<Plane> {
   const { cut, fill } = await volumesOf(mesh, cutsTo(plane, mesh), progress);
   return { ...plane, elevation: plane.elevation + (cut - fill) / area };

@@ -10,6 +10,7 @@ export type FileUnit = (typeof FILE_UNITS)[number];
 
 export const lengthUnitOf = (unit: FileUnit): LengthUnit => (unit === 'm' ? 'm' : 'ft');
 
+// eslint-disable-next-line lingui/no-unlocalized-strings -- The trade’s own codes.
 export const POINT_ORDERS = ['PNEZD', 'PENZD'] as const;
 export const [NORTH_FIRST, EAST_FIRST] = POINT_ORDERS;
 

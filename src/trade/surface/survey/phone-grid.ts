@@ -180,7 +180,7 @@ export async function heightsFromSlopes(
   grid: Grid,
   readings: readonly NodeSlopes[],
   { noisePercent, tiltPercent }: PhoneErrors,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ): Promise<PhoneHeights> {
   const layout = layOut(grid, readings);
   const links = linksOf(layout, readings);

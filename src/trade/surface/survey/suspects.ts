@@ -1,4 +1,4 @@
-import { inBatches, type Progress, stageOf, unwatched } from '@/lib/progress';
+import { inBatches, stageOf, unwatched } from '@/lib/progress';
 import type { LengthUnit } from '@/records/fields/length';
 
 import { nextOf } from '../mesh/mesh';
@@ -23,7 +23,7 @@ const EDGES_PER_STEP = 30_000;
 export async function suspectsAmong<Point extends Spot>(
   points: readonly Point[],
   unit: LengthUnit,
-  progress: Progress = unwatched,
+  progress = unwatched,
 ) {
   const { triangles, twins } = await triangulate(points, stageOf(progress, 0, 0.6));
   const around = points.map(() => ({
