@@ -9,7 +9,6 @@ import { meanOf } from './vector';
 const WINDOW_SECONDS = 0.5;
 /** A touch reaches the app up to this long after the finger has begun to push on the phone. */
 const FINGER_SECONDS = 0.15;
-const PATIENCE_SECONDS = 3;
 /** rad. A steady window strays from its mean by no more than its ±, or than this: 0.03%. */
 const LEAST_STRAY = 0.0003;
 /** Sideways rocking leaves the grade alone, so it may stray this many times as far. */

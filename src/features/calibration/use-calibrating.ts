@@ -106,7 +106,7 @@ export function useCalibrating() {
     saving,
     startOver: unturned ? abandon : steps.restart,
     /** Any other change, which can be undone. */
-    change(next: StoredCalibration, message: string) {
+    change: (next: StoredCalibration, message: string) => {
       steps.restart();
       saving.mutate(next, {
         onSuccess: () => toast({ message, onUndo: () => saving.mutate(stored) }),
