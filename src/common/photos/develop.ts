@@ -12,13 +12,16 @@ import type { Images, Size } from '@/services/images';
 import { type Picture, pictureFile } from './picture';
 
 const SAMPLE_WIDTH_PX = 192;
-/** Of the picture's size as a JPEG. A true snapshot has more than all of it: it has the band too. */
-const LEAST_DETAIL = 0.85;
+/** Of the picture's own. A true snapshot has about all of it, and the band's too. */
+const LEAST_DETAIL = 0.6;
 
-/** A snapshot can come out blank and report success. A blank image compresses to almost nothing. */
+/**
+ * A snapshot can come out blank and report success. A blank image compresses to almost nothing. As a
+ * PNG, a pale sketch is about as large on white as on no ground at all; as a JPEG it is not.
+ */
 async function detailOf(images: Images, file: AppFile, { width, height }: Size) {
   const longSide = Math.round(SAMPLE_WIDTH_PX * Math.max(1, height / width));
-  return (await images.thumbnail(file, longSide)).dataUri.length;
+  return (await images.thumbnail(file, longSide, 'png')).dataUri.length;
 }
 
 /**

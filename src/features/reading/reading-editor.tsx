@@ -157,6 +157,7 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
           />
         )}
         <DetailFields
+          photos={photos}
           form={form}
           onKeep={(text) => keepDraft(store, { readingId: id, taken: null, text })}
         />

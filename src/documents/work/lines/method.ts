@@ -49,7 +49,7 @@ const SOURCES: [(observation: Observation) => boolean, (readings: string) => Mes
   ];
 
 /** "reading 4", "readings 1–3, 7". */
-export function listReadings(words: Words, rows: Pick<LoggedReading, 'number'>[]) {
+function citeReadings(words: Words, rows: Pick<LoggedReading, 'number'>[]) {
   const count = rows.length;
   const numbers = rows
     .map(({ number }, index) => {
@@ -78,7 +78,7 @@ function calibrationRecord(words: Words, rows: LoggedReading[]) {
   }
   return [...uses.values()].map(({ made, when, rows: users }) => {
     const offset = words.number(made.calibrationOffset, 2);
-    const readings = listReadings(words, users);
+    const readings = citeReadings(words, users);
     return joinDetails(
       words.t(msg`Calibrated ${when}, with an offset of ${offset}° (${readings})`),
       made.face && words.t(FACE_NAMES[made.face]),
@@ -105,7 +105,7 @@ export function methodNotes(words: Words, rows: LoggedReading[]) {
     rows.filter(({ reading }) => applies(reading.observation));
   const sources = SOURCES.flatMap(([applies, note]) => {
     const found = those(applies);
-    return found.length > 0 ? words.t(note(listReadings(words, found))) : [];
+    return found.length > 0 ? words.t(note(citeReadings(words, found))) : [];
   });
   const [measured, typed] = [those(isPhone), those(isTyped)];
   const isJudged = ({ checks }: LoggedReading) => checks.length > 0;
