@@ -1,5 +1,7 @@
-import { expect, tap, test } from './fixtures';
+import { expect, openTab, tap, test } from './fixtures';
 import { addPreset, openLibrary } from './steps/library';
+import { liveGrade } from './steps/live';
+import { saveReading } from './steps/readings';
 
 test('a toast lies below Back and the title, and above the main action', async ({ app }) => {
   await openLibrary(app);
@@ -14,3 +16,20 @@ test('a toast lies below Back and the title, and above the main action', async (
   expect(toast.y).toBeGreaterThan(title.y + title.height);
   expect(toast.y + toast.height).toBeLessThan(action.y);
 });
+
+for (const mode of ['Survey', 'Guidance']) {
+  test(`on a small phone, a toast lies between the grade and the buttons of ${mode}`, async ({
+    app,
+    world,
+  }) => {
+    await world.getByLabel('Screen size').selectOption('320 × 568');
+    await openTab(app, mode);
+    await saveReading(app, { project: 'Lot 12' });
+
+    const action = await app.getByRole('button', { name: /^Next point/ }).boundingBox();
+    const toast = await app.getByRole('status').filter({ hasText: 'Lot 12' }).boundingBox();
+    const grade = await liveGrade(app).boundingBox();
+    expect(toast.y).toBeGreaterThan(grade.y + grade.height);
+    expect(toast.y + toast.height).toBeLessThan(action.y);
+  });
+}

@@ -114,6 +114,7 @@ function SideView({ percent }: { percent: number }) {
         width="100%"
         height={HEIGHT}
         viewBox={`0 0 ${WIDTH} ${HEIGHT}`}
+        // eslint-disable-next-line lingui/no-unlocalized-strings -- SVG's own words.
         preserveAspectRatio="xMaxYMax meet"
         strokeLinecap="round"
       >
