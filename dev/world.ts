@@ -4,6 +4,7 @@ import { createCamera } from '@/platform/camera';
 import { createImages } from '@/platform/images';
 import { createDocumentPicker } from '@/platform/sharing';
 import { createTones } from '@/platform/sound';
+import { DAY_MS } from '@/records/record';
 import { createCameraStandIn } from '@test/stand-ins/camera';
 import { createDeviceStandIn } from '@test/stand-ins/device';
 import { createFilesStandIn } from '@test/stand-ins/files';
@@ -17,7 +18,7 @@ import { rememberCloud } from './remember-cloud';
 import { screen } from './screen';
 
 /** The page's own date names no time zone, so a day is taken off it. */
-const builtAt = Date.parse(document.lastModified) - 24 * 60 * 60 * 1000;
+const builtAt = Date.parse(document.lastModified) - DAY_MS;
 
 /** The app's services: the real adapters that work in a browser, and stand-ins for the rest. */
 export async function createWorld() {

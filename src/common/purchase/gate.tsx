@@ -21,7 +21,7 @@ const PAID_ACTIONS = [
     code: 'newRecord',
     icon: TriangleRight,
     title: msg`Unlimited readings`,
-    detail: msg`And every other kind of site record, with notes and photos`,
+    detail: msg`Of every kind, with photos`,
   },
   {
     code: 'newProject',

@@ -1,4 +1,5 @@
 import { openTestStore } from '@test/open-store';
+import { openReleasedStore } from '@test/released/released';
 import { createStandIns } from '@test/stand-ins/services';
 
 import { createPurchase } from './purchase';
@@ -141,4 +142,9 @@ test('a Play refund relocks after a day, and a passing absence does not', async 
   expect(await launchWith('absent', '2027-04-10')).toBe('unlocked');
   expect(await launchWith('absent', '2027-04-10T12:00Z')).toBe('unlocked');
   expect(await launchWith('absent', '2027-04-11')).toBe(0);
+});
+
+test('a purchase that the first version stored unlocks before the store has answered', async () => {
+  const { store } = await openReleasedStore();
+  expect(createPurchase(store, createStandIns()).entitlement()).toBe('unlocked');
 });

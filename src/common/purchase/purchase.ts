@@ -4,11 +4,11 @@ import type { Store } from '@/data/store/store';
 import { createEmitter } from '@/lib/emitter';
 import { log } from '@/lib/log';
 import { localValue, type LocalValue } from '@/records/local/local-value';
+import { DAY_MS } from '@/records/record';
 import type { BillingAnswer } from '@/services/billing';
 import type { Services } from '@/services/services';
 
 export const TRIAL_DAYS = 7;
-const DAY_MS = 24 * 60 * 60 * 1000;
 
 /** Older than any build. An earlier version stored such a start when the phone had lost its clock. */
 const EARLIEST_START = Date.UTC(2025, 0, 1);
