@@ -102,7 +102,11 @@ export function AllChecksScreen() {
       )}
       <RowCard>
         {rows.map(({ badge, ...row }) => (
-          <Row key={row.title} {...row} trailing={badge && <Badge {...badge} />} />
+          <Row
+            key={row.title}
+            {...row}
+            trailing={badge && <Badge {...badge} maxFontSizeMultiplier={1.1} />}
+          />
         ))}
       </RowCard>
       {darkroom}
