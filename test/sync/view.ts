@@ -1,6 +1,7 @@
 import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
 import { lineReadings } from '@/data/lines/line-readings';
 import { listLines } from '@/data/lines/lines';
+import { getNotices } from '@/data/notices';
 import { listPhotos } from '@/data/photos';
 import { listPresets } from '@/data/presets';
 import { listProjects } from '@/data/projects/projects';
@@ -34,9 +35,18 @@ export async function photoFiles({ files }: Phone) {
 export async function everythingOn(phone: Phone) {
   const { store } = phone;
   const log = await jobLog(store);
+  const [photos, rivals] = [[], []];
+  for (const type of ['project', 'reading'] as const) {
+    for (const { id } of log[`${type}s`]) {
+      photos.push(...(await listPhotos(store, id)));
+      const notices = await getNotices(store, type, id);
+      rivals.push(...(notices?.rivals ?? []).map(({ field, value }) => ({ id, field, value })));
+    }
+  }
   return {
     ...log,
-    photos: (await Promise.all(log.readings.map(({ id }) => listPhotos(store, id)))).flat(),
+    photos,
+    rivals,
     files: await photoFiles(phone),
     presets: await listPresets(store),
     recentlyDeleted: await everyPage((offset?: number) => listRecentlyDeleted(store, offset)),

@@ -1,3 +1,4 @@
+import { removePurgedFiles } from '@/data/deleting/purge';
 import { reviveWithOwners } from '@/data/deleting/deletion';
 import { admit, keepUnknown, mergeRecords } from '@/data/store/merge-records';
 import { ancestorsOf } from '@/data/store/ownership';
@@ -88,8 +89,8 @@ export async function importBackup(
     });
     return damagedPhotoIds;
   } finally {
-    // The next launch tries again.
-    await removeStrayPhotos(store, files).catch((error: unknown) =>
+    // Housekeeping tries again.
+    await removeStrayPhotos(store, files).then(() => removePurgedFiles(store, files)).catch((error: unknown) =>
       log.failure('clearing up after an import', error),
     );
   }

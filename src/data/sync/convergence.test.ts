@@ -1,21 +1,34 @@
 import * as fc from 'fast-check';
 
+import { isSame } from '@/lib/same';
 import { photoFile } from '@/records/types/photo';
+import { withBackups } from '@test/backup-phone';
+import {
+  RELEASE_SHOWED,
+  releasedBackup,
+  releasedCloud,
+  releasedFiles,
+  releasedSqlite,
+} from '@test/released/released';
 import { createCloudServer } from '@test/stand-ins/cloud-server';
-import { picker } from '@test/sync/history';
+import { emptyLedger, picker } from '@test/sync/history';
 import { openPhone } from '@test/sync/phone';
 import { USER_ACTIONS } from '@test/sync/user-actions';
-import { everythingOn } from '@test/sync/view';
+import { everythingOn, photoFiles } from '@test/sync/view';
 import { WORLD_EVENTS } from '@test/sync/world-events';
 
 const SEED = Number(process.env.SEED ?? 1);
 const HISTORIES = Number(process.env.HISTORIES ?? 60);
 
-const CLOCK_SKEWS_MS = [0, 90_000, -3 * 3_600_000];
+/** Three devices share an account. The fourth is a colleague's, which only files can reach. */
+const CLOCK_SKEWS_MS = [0, 90_000, -3 * 3_600_000, 600_000];
 const ACTIONS = { ...USER_ACTIONS, ...WORLD_EVENTS };
 const WEIGHTS = {
   addReading: 5,
-  editReading: 4,
+  editReading: 8,
+  addPhoto: 4,
+  exportBackup: 4,
+  importBackup: 5,
   editProject: 2,
   deleteReading: 2,
   restore: 4,
@@ -30,7 +43,7 @@ const WEIGHTS = {
 
 const step = fc.record({
   action: fc.constantFrom(...Object.keys(ACTIONS).flatMap((a) => Array(WEIGHTS[a] ?? 1).fill(a))),
-  on: fc.nat(2),
+  on: fc.nat(3),
   choices: fc.nat(1_000_000),
   /** How far syncs get before the next step: to their end, or this many turns of the job queue. */
   ticks: fc.option(fc.nat(1000), { freq: 2 }),
@@ -39,16 +52,20 @@ const history = fc.noBias(fc.array(step, { maxLength: 60, size: 'max' }));
 
 const allIdle = (phones) => Promise.all(phones.map((phone) => phone.idle()));
 
-async function play(steps, phones, ledger) {
+const passBackup = async (from, to) => withBackups(to).import(await withBackups(from).export());
+
+async function play(steps, world) {
+  const { phones } = world;
   for (const [index, phone] of phones.entries()) {
     phone.clock.time += CLOCK_SKEWS_MS[index];
-    phone.cloud.paging.size = [200, 5, 2][index];
+    phone.cloud.paging.size = [200, 5, 2, 200][index];
   }
-  await ACTIONS.addReading({ phone: phones[0], ledger, pick: (items) => items[0] });
+  await ACTIONS.addReading({ ...world, phone: phones[0], pick: (items) => items[0] });
+  await passBackup(phones[0], phones[3]);
   for (const phone of phones) await phone.sync();
 
   for (const { action, on, choices, ticks } of steps) {
-    await ACTIONS[action]({ phone: phones[on], phones, ledger, pick: picker(choices) });
+    await ACTIONS[action]({ ...world, phone: phones[on], pick: picker(choices) });
     if (ticks === null) await allIdle(phones);
     for (let tick = 0; tick < ticks; tick++) await null;
     for (const { clock } of phones) clock.time += 1000;
@@ -56,7 +73,7 @@ async function play(steps, phones, ledger) {
   }
 }
 
-/** Ends every outage, then syncs until a whole round leaves the cloud as it was. */
+/** Ends every outage, then syncs and swaps files until a whole round leaves the cloud as it was. */
 async function settle(phones, server) {
   for (const phone of phones) phone.cloud.clearFaults();
   await allIdle(phones);
@@ -69,38 +86,76 @@ async function settle(phones, server) {
     await allIdle(phones);
     const before = server.state.get();
     for (const phone of phones) await phone.sync();
+    await passBackup(phones[0], phones[3]);
+    await passBackup(phones[3], phones[0]);
+    await phones[0].sync();
+    await allIdle(phones);
     if (server.state.get() === before && phones.every((phone) => phone.mode() === 'on')) return;
   }
   throw new Error('The phones never stopped sending.');
 }
 
-function expectNothingLostOrRevived(view, { taken, deleted, restored, replaced, photographed }) {
+const isIn = (list) => (item) => list.some((other) => isSame(other, item));
+
+function expectNothingLostOrRevived(view, ledger) {
+  const { taken, deleted, restored, perhapsRestored, written, replaced, recalled } = ledger;
   const shown = view.readings.map(({ id }) => id);
   const deletions = (id) => deleted.filter((other) => other === id).length;
+  const neverDeleted = (entries) => entries.filter(({ id }) => deletions(id) === 0);
 
   const owed = taken.filter((id) => deletions(id) === (restored.includes(id) ? 1 : 0));
   expect(shown).toEqual(expect.arrayContaining(owed));
-  expect(shown.filter((id) => deletions(id) > 0 && !restored.includes(id))).toEqual([]);
+  const mayBeBack = isIn([...restored, ...perhapsRestored]);
+  expect(shown.filter((id) => deletions(id) > 0 && !mayBeBack(id))).toEqual([]);
 
-  for (const value of replaced.filter(({ id }) => deletions(id) === 0)) {
-    expect([...view.projects, ...view.readings]).not.toContainEqual(expect.objectContaining(value));
-  }
-  for (const readingId of photographed.filter((id) => deletions(id) === 0)) {
-    const ids = view.photos.filter(({ owner }) => owner.id === readingId).map(({ id }) => id);
-    expect(ids).not.toEqual([]);
-    expect(ids.map((id) => view.files[photoFile(id).name])).toEqual(ids);
+  const records = [...view.projects, ...view.readings];
+  const isWithinReach = ({ id, field, value }) =>
+    isSame(records.find((record) => record.id === id)?.[field], value) ||
+    isIn(view.rivals)({ id, field, value });
+  const lost = neverDeleted(written).filter(
+    (said) => !isIn(replaced)(said) && !isWithinReach(said),
+  );
+  expect(lost).toEqual([]);
+  expect(
+    neverDeleted(replaced).filter((said) => !isIn(recalled)(said) && isWithinReach(said)),
+  ).toEqual([]);
+
+  for (const { id, ownerId, pixels } of neverDeleted(ledger.photos)) {
+    if (deletions(ownerId) > 0) continue;
+    expect(view.photos).toContainEqual(expect.objectContaining({ id }));
+    expect(view.files[photoFile(id).name]).toBe(pixels);
   }
 }
 
-async function check(steps) {
-  const server = createCloudServer();
-  const ledger = { taken: [], deleted: [], restored: [], replaced: [], photographed: [] };
+/** What the users of the release had done, going by what it showed. */
+async function releasedLedger(phone) {
+  const { projects, recentlyDeleted } = RELEASE_SHOWED;
+  const readings = projects.flatMap(({ lines }) => lines).flatMap((line) => line.readings);
+  const files = await photoFiles(phone);
+  return {
+    ...emptyLedger(),
+    taken: readings.map(({ id }) => id),
+    deleted: recentlyDeleted.map(({ id }) => id),
+    written: readings.flatMap(({ id, note }) => (note ? { id, field: 'note', value: note } : [])),
+    photos: readings.flatMap(({ id: ownerId, photos }) =>
+      photos.map((id) => ({ id, ownerId, pixels: files[photoFile(id).name] })),
+    ),
+  };
+}
+
+async function check(steps, isReleased) {
+  const server = isReleased ? releasedCloud() : createCloudServer();
+  const stored = isReleased ? { sqlite: releasedSqlite(), files: await releasedFiles() } : {};
+  const ledger = isReleased ? await releasedLedger(stored) : emptyLedger();
+  const backups = isReleased ? ['everything', 'project'].map(releasedBackup) : [];
   let ids = 0;
-  const phones = await Promise.all(
-    CLOCK_SKEWS_MS.map(() => openPhone(server, { newId: () => `n${ids++}` })),
-  );
+  const newId = () => `n${ids++}`;
+  const phones = [await openPhone(server, { newId, ...stored })];
+  for (const cloud of [server, server, createCloudServer()])
+    phones.push(await openPhone(cloud, { newId }));
+
   try {
-    await play(steps, phones, ledger);
+    await play(steps, { phones, ledger, backups });
     await settle(phones, server);
     // A phone bought afterwards shows that the cloud holds everything too.
     phones.push(await openPhone(server));
@@ -118,7 +173,12 @@ async function check(steps) {
 jest.useFakeTimers();
 
 test(
-  'three phones end up showing the same, with nothing lost and nothing brought back',
-  () => fc.assert(fc.asyncProperty(history, check), { seed: SEED, numRuns: HISTORIES }),
+  'four phones end up showing the same, with nothing lost and nothing brought back',
+  async () => {
+    await fc.assert(fc.asyncProperty(history, fc.boolean(), check), {
+      seed: SEED,
+      numRuns: HISTORIES,
+    });
+  },
   HISTORIES * 5000,
 );
