@@ -1,5 +1,5 @@
-import { removePurgedFiles } from '@/data/deleting/purge';
 import { reviveWithOwners } from '@/data/deleting/deletion';
+import { removePurgedFiles } from '@/data/deleting/purge';
 import { admit, keepUnknown, mergeRecords } from '@/data/store/merge-records';
 import { ancestorsOf } from '@/data/store/ownership';
 import { updateRecord } from '@/data/store/records';
@@ -90,8 +90,8 @@ export async function importBackup(
     return damagedPhotoIds;
   } finally {
     // Housekeeping tries again.
-    await removeStrayPhotos(store, files).then(() => removePurgedFiles(store, files)).catch((error: unknown) =>
-      log.failure('clearing up after an import', error),
-    );
+    await removeStrayPhotos(store, files)
+      .then(() => removePurgedFiles(store, files))
+      .catch((error: unknown) => log.failure('clearing up after an import', error));
   }
 }

@@ -2,20 +2,11 @@ import { sql } from 'kysely';
 
 import { changeStamped } from '@/data/store/stamped-records';
 import type { Store } from '@/data/store/store';
-import { BATCH_SIZE, recordTables } from '@/data/store/tables';
+import { BATCH_SIZE, recordTables, typesWith } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { isSame } from '@/lib/same';
 import { END_OF_TIME, KEEP_DELETED_MS } from '@/records/record';
-import {
-  CHILDREN_FIRST,
-  descriptorOf,
-  isHolder,
-  linksFrom,
-  linksInto,
-  ownerTypesOf,
-  RECORD_TYPES,
-  type RecordType,
-} from '@/records/record-types';
+import { descriptorOf, isHolder, linksInto, type RecordType } from '@/records/record-types';
 import { stamp, stubOf } from '@/records/stamped';
 import { photoFile } from '@/records/types/photo';
 import type { Files } from '@/services/files';
@@ -33,16 +24,6 @@ const holdsUnpurgedWork = (type: RecordType): string =>
       ({ child, column }) => `exists (select 1 from "${child}"
         where "${child}"."${column}" = "${type}".id
         and (${isWork(child) ? `"${child}".purged = 0` : 'false'} or ${holdsUnpurgedWork(child)}))`,
-    ),
-  );
-
-/** The phone that deleted the owner never knew of this record, so nothing deleted it. */
-const isAbandoned = (type: RecordType) =>
-  any(
-    linksFrom(type).flatMap((link) =>
-      ownerTypesOf(link)
-        .filter((owner) => !isWork(type) || !isHolder(owner))
-        .map((owner) => `"${link.column}" in (select id from "${owner}" where purged = 1)`),
     ),
   );
 
@@ -83,18 +64,24 @@ export async function removePurgedFiles(store: Store, files: Pick<Files, 'remove
 /** Reduces what was deleted 30 days before `asOf` to stubs, and removes its photo files. */
 export async function purge(store: Store, files: Pick<Files, 'remove'>, asOf = store.clock.now()) {
   const cutoff = asOf - KEEP_DELETED_MS;
-  for (const type of CHILDREN_FIRST) {
-    await purgeWhere(store, type, `deletedWith is not null and keptFrom <= ${cutoff}`);
-  }
-  for (const type of RECORD_TYPES) {
-    await purgeWhere(store, type, `${isAbandoned(type)} and purged = 0 and updatedAt <= ${cutoff}`);
+  const expired = `deletedWith is not null and keptFrom <= ${cutoff}`;
+  for (const type of (await typesWith(store, expired)).reverse())
+    await purgeWhere(store, type, expired);
+
+  for (const owner of await typesWith(store, 'purged = 1')) {
+    // The phone that deleted the owner never knew of these, so nothing deleted them.
+    const abandoned = `in (select id from "${owner}" where purged = 1) and purged = 0 and updatedAt <= ${cutoff}`;
+    for (const { child, column } of linksInto(owner)) {
+      if (!isWork(child) || !isHolder(owner))
+        await purgeWhere(store, child, `"${column}" ${abandoned}`);
+    }
   }
   await removePurgedFiles(store, files);
 }
 
 /** Starts the 30 days of whatever was deleted, on any phone, while its clock was behind. */
 async function dateDeletions(tx: Tx) {
-  for (const type of RECORD_TYPES) {
+  for (const type of await typesWith(tx, `deletedWith is not null and keptFrom = ${END_OF_TIME}`)) {
     const undated = await recordTables(tx)
       .selectFrom(type)
       .select('id')

@@ -1,23 +1,33 @@
 import { sql } from 'kysely';
 
 import { admit, keepUnknown, loadUnknown, mergeRecords } from '@/data/store/merge-records';
-import { loadStamped, putStamped } from '@/data/store/stamped-records';
-import { anyOf, type Db, inBatches, type Reader } from '@/data/store/tables';
+import { STAMPED_COLUMNS, stampedFromRow } from '@/data/store/rows';
+import { putStamped } from '@/data/store/stamped-records';
+import {
+  anyOf,
+  type Db,
+  inBatches,
+  type Reader,
+  recordTables,
+  typesWith,
+} from '@/data/store/tables';
 import type { Write } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
 import { log } from '@/lib/log';
 import { unreadableFields } from '@/records/readable';
-import { idsByType, RECORD_TYPES, type RecordKey } from '@/records/record-types';
+import { RECORD_TYPES } from '@/records/record-types';
 
 import { outdatedTables, rebuildTables } from './layout';
 import { MIGRATIONS } from './migrations';
 
 async function nowReadable(reader: Reader) {
-  const each = RECORD_TYPES.map(
-    (t) => `select '${t}' as type, id from "${t}" where unreadable = 1`,
-  );
-  const { rows } = await sql.raw<RecordKey>(each.join(' union all ')).execute(reader.db);
-  const records = idsByType(rows).map(({ type, ids }) => loadStamped(reader, type, ids));
+  const records = (await typesWith(reader, 'unreadable = 1')).map(async (type) => {
+    const rows = recordTables(reader)
+      .selectFrom(type)
+      .select(STAMPED_COLUMNS)
+      .where('unreadable', '=', sql.lit(1));
+    return (await rows.execute()).map((row) => stampedFromRow(type, row));
+  });
   return (await Promise.all(records)).flat().filter((record) => !unreadableFields(record).length);
 }
 

@@ -1,7 +1,12 @@
 import { type Generated, type GeneratedAlways, type Kysely, sql } from 'kysely';
 
 import type { ANY_TYPE } from '@/records/descriptor';
-import type { FieldsOf, RecordType, Registry } from '@/records/record-types';
+import {
+  type FieldsOf,
+  RECORD_TYPES,
+  type RecordType,
+  type Registry,
+} from '@/records/record-types';
 
 /**
  * `fields`, `aside` and `stamps` are JSON and are the record. Every other column is derived from
@@ -73,6 +78,15 @@ export interface Reader {
 /** For code that serves every type, and so may use only the columns that all of them have. */
 export const recordTables = ({ db }: Reader) =>
   db as unknown as Kysely<Record<string, RecordRow & RolledUp>>;
+
+/** The types that have a row like this, in one statement however many types there are. */
+export async function typesWith({ db }: Reader, condition: string) {
+  const each = RECORD_TYPES.map(
+    (type) => `(select 1 from "${type}" where ${condition}) as "${type}"`,
+  );
+  const { rows } = await sql.raw<Record<RecordType, 1 | null>>(`select ${each.join()}`).execute(db);
+  return RECORD_TYPES.filter((type) => rows[0]?.[type]);
+}
 
 /** The right side of an `in`, as one parameter however long the list is. */
 export const anyOf = (ids: readonly string[]) =>
