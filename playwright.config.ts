@@ -11,8 +11,8 @@ const running = process.env.WORKBENCH_URL;
 export default defineConfig({
   testDir: 'test/browser',
   testMatch: '**/*.spec.ts',
-  // The app's source needs Babel macros, so scripts/register.js compiles it.
-  build: { external: [`${__dirname}/src/**`] },
+  // The app's source needs Babel macros, so scripts/register.js compiles everything.
+  build: { external: [`${__dirname}/**`] },
   fullyParallel: true,
   forbidOnly: true,
   timeout: 150_000,

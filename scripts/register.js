@@ -13,8 +13,8 @@ require('@babel/register')({
   cwd: root,
   configFile: false,
   extensions: ['.ts'],
-  // Playwright compiles its own tests.
-  ignore: [/node_modules/, path.join(root, 'test/browser')],
+  // Playwright names a test by its line.
+  retainLines: true,
   presets: ['@babel/preset-typescript'],
   plugins: [
     ...plugins,
