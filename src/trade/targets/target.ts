@@ -42,12 +42,6 @@ export function targetFor(rule: GradeRule, current: Direction): Target {
   return { rule, direction: isLevel ? 'neutral' : directionFor(rule.kind, current) };
 }
 
-/** Spelt alike, wherever each came from. */
-export const isSameRule = (a: GradeRule, b: GradeRule) =>
-  a.kind === b.kind &&
-  a.grade.spelling === b.grade.spelling &&
-  (a.kind !== 'between' || b.kind !== 'between' || a.upTo.spelling === b.upTo.spelling);
-
 export const nearestIn = ({ min, max }: { min: number; max: number }, value: number) =>
   Math.min(Math.max(value, min), max);
 
