@@ -39,6 +39,8 @@ const PROBLEMS: Record<CodeOf<Problem>, Wording> = {
     const most = `${words.count(Number(size))} ${words.symbol(lengthUnitSchema.parse(unit))}`;
     return msg`Must be at most ${most}`;
   },
+  longerThanRod: msg`No rod is that long. Check the decimal mark and the rod’s unit.`,
+  notMillimeters: msg`This rod is read in whole millimeters, such as 1505`,
 
   notAGrade: msg`That is not a grade unit. Try 2%, 1.5°, 1/8 in/ft, 1:80, 10 mm/m or 4 in 12`,
   notOneGrade: msg`That is not one grade. Try 2%, 1.5°, 1/8 in/ft, 1:80, 10 mm/m or 4 in 12`,

@@ -12,6 +12,7 @@ import {
   type TypedRecord,
 } from '@/records/record-types';
 
+import { describeRod } from './level-book';
 import { describeLabel, describeRise, describeSource, readingFigure } from './readings';
 import type { Words } from './words';
 
@@ -71,6 +72,32 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
       ],
       labelText: [msg`Label`, ({ labelText }) => labelText],
       note: [msg`Note`, ({ note }) => note],
+    },
+  },
+  benchmark: {
+    kind: msg`Benchmark`,
+    count: (count) => msg`${plural(count, { one: '# benchmark', other: '# benchmarks' })}`,
+    title: ({ name, elevation }, words) => joinDetails(name, words.length(elevation)),
+    fields: {
+      elevation: [msg`Benchmark level`, ({ elevation }, words) => words.length(elevation)],
+    },
+  },
+  setUp: {
+    kind: msg`Laser set-up`,
+    count: (count) => msg`${plural(count, { one: '# laser set-up', other: '# laser set-ups' })}`,
+    title: ({ takenAt, utcOffsetMinutes }, words) =>
+      joinDetails(words.t(msg`Laser set-up`), words.dateTime(takenAt, utcOffsetMinutes)),
+    fields: {
+      from: [
+        msg`Turning point`,
+        ({ from }, words) =>
+          from.kind === 'benchmark' ? words.t(msg`Benchmark`) : describeRod(words, from.foresight),
+      ],
+      backsight: [msg`Backsight`, ({ backsight }, words) => describeRod(words, backsight)],
+      closing: [
+        msg`Closing foresight`,
+        ({ closing }, words) => (closing ? describeRod(words, closing.foresight) : ''),
+      ],
     },
   },
   photo: {

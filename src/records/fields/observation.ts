@@ -1,9 +1,10 @@
 import { z } from 'zod';
 
-import { instantSchema } from '@/records/record';
+import { idSchema, instantSchema } from '@/records/record';
 
 import { calibrationKindSchema, faceSchema } from './calibration';
 import { type Length, lengthSchema, metersOf } from './length';
+import { rodReadingSchema } from './rod';
 import { gradePercentSchema } from './target';
 
 /** A measured grade is kept to three decimals. */
@@ -45,15 +46,37 @@ export const gradeObservationSchema = z.object({
 /** A height taped or shot from the previous point; negative for a fall. */
 const riseObservationSchema = z.object({ kind: z.literal('rise'), rise: lengthSchema });
 
+/** A rod read against the beam of one set-up of the laser. */
+export const rodObservationSchema = z.object({
+  kind: z.literal('rod'),
+  setUpId: idSchema,
+  rod: rodReadingSchema,
+});
+export type RodObservation = z.infer<typeof rodObservationSchema>;
+
+/** A known level, such as one from a plan. */
+export const elevationObservationSchema = z.object({
+  kind: z.literal('elevation'),
+  elevation: lengthSchema,
+});
+
+/** It gives an elevation, by way of the level book, where the others give a slope. */
+export type HeightObservation = RodObservation | z.infer<typeof elevationObservationSchema>;
+
+export const isHeight = (observation: { kind: string }): observation is HeightObservation =>
+  observation.kind === 'rod' || observation.kind === 'elevation';
+
 /** One field, so that it merges whole. Whatever follows from it is computed, never stored. */
 export const observationSchema = z.discriminatedUnion('kind', [
   phoneObservationSchema,
   gradeObservationSchema,
   riseObservationSchema,
+  rodObservationSchema,
+  elevationObservationSchema,
 ]);
 export type Observation = z.infer<typeof observationSchema>;
 
-/** In percent, along the line. A height gives none without its distance. */
+/** In percent, along the line. A rise gives none without its distance, and an elevation none alone. */
 export function runningSlopeOf(
   observation:
     Exclude<Observation, PhoneObservation> | Pick<PhoneObservation, 'kind' | 'gradePercent'>,
@@ -66,6 +89,9 @@ export function runningSlopeOf(
       return observation.grade.percent;
     case 'rise':
       return distance ? (metersOf(observation.rise) / metersOf(distance)) * 100 : null;
+    case 'rod':
+    case 'elevation':
+      return null;
   }
 }
 
@@ -83,5 +109,8 @@ export function flipped(observation: Observation): Observation {
     }
     case 'rise':
       return { ...observation, rise: { ...observation.rise, value: 0 - observation.rise.value } };
+    case 'rod':
+    case 'elevation':
+      return observation;
   }
 }

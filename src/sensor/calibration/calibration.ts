@@ -6,27 +6,14 @@ import {
   type StoredCalibration,
   type StoredFace,
 } from '@/records/fields/calibration';
-import { DAY_MS } from '@/records/record';
 import { PHONE_ALLOWANCE } from '@/trade/targets/verdict';
 import { degreesToPercent } from '@/trade/units';
+import { isToday, type Today } from '@/trade/work-day';
 
 import { phoneErrorOf, type Rest } from './rest';
 
-/** A shift that runs past midnight keeps its calibration for this long. */
-const SHIFT_MS = DAY_MS / 3;
-
 const BLANK: StoredFace = { trueLevel: null, referenceZero: null };
 const NO_OFFSET = { kind: 'none', unchecked: true, pitch: 0, roll: 0, madeAt: null } as const;
-
-export interface Today {
-  now: number;
-  utcOffsetMinutes: number;
-}
-
-function isToday(instant: number, { now, utcOffsetMinutes }: Today) {
-  const dateOf = (time: number) => Math.floor((time + 60_000 * utcOffsetMinutes) / DAY_MS);
-  return dateOf(instant) === dateOf(now) || Math.abs(now - instant) < SHIFT_MS;
-}
 
 function offsetOf({ trueLevel, referenceZero }: StoredFace, today: Today): Offset | undefined {
   const stored = referenceZero ?? trueLevel;

@@ -1,14 +1,19 @@
 /* eslint-disable lingui/no-unlocalized-strings -- Shapes and stored spellings are not wording. */
-import { type Length, type LengthUnit, MAX_DISTANCE } from '@/records/fields/length';
+import { roundTo } from '@/trade/numbers';
+import { type Length, type LengthUnit, MAX_DISTANCE, metersOf } from '@/records/fields/length';
+import type { RodUnit } from '@/records/fields/rod';
 
 import { type DecimalSeparator, type Parsed, type Problem, refuse } from './parsed';
 import { readTyped, type Scanned } from './scan';
 
 /** What a number with no unit is in. With `ftIn`, as on a rod, `4 10` is 4 ft 10 in. */
-export type BareUnit = LengthUnit | 'mm' | 'in' | 'ftIn';
+export type BareUnit = RodUnit;
 
 /** Room for any elevation on Earth, in feet. */
 const MAX_LENGTH = 30_000;
+
+/** In meters. The longest rods in common use reach 25 ft. */
+const MAX_ROD = 8;
 
 /** Each word's unit, and how many of it make one of that unit. */
 const WORD_UNITS = new Map<string, [LengthUnit, number]>([
@@ -88,21 +93,30 @@ function readLength(scanned: Scanned, unit: BareUnit): Parsed<Length> {
 }
 
 const checked =
-  (objection: (length: Length) => Problem | false) =>
+  (objection: (length: Length, unit: BareUnit) => Problem | false) =>
   (text: string, unit: BareUnit, separator: DecimalSeparator) =>
     readTyped<Length>(text, { separator, isInFeet: !unit.endsWith('m') }, (scanned) => {
       const parsed = readLength(scanned, unit);
-      const error = parsed.value && objection(parsed.value);
+      const error = parsed.value && objection(parsed.value, unit);
       return error ? refuse(error) : parsed;
     });
 
 const tooFar = ({ value, unit }: Length, most: number) =>
   Math.abs(value) > most && (`tooFar:${most}:${unit}` as const);
 
-/** A height, an elevation or a rod reading, which may be zero or negative. */
+/** A height or an elevation, which may be zero or negative. */
 export const parseLength = checked((length) => tooFar(length, MAX_LENGTH));
 
 /** A run, a spacing or a width. */
 export const parseDistance = checked((length) =>
   length.value <= 0 ? 'notPositive' : tooFar(length, MAX_DISTANCE),
 );
+
+/** Negative for a rod held upside down. */
+export const parseRod = checked((length, unit) => {
+  const meters = Math.abs(metersOf(length));
+  if (meters > MAX_ROD) return 'longerThanRod';
+  const millimeters = roundTo(meters * 1000, 6);
+  const looksLikeMeters = millimeters < MAX_ROD && !Number.isInteger(millimeters);
+  return unit === 'mm' && looksLikeMeters && 'notMillimeters';
+});

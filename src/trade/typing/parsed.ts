@@ -29,6 +29,8 @@ export type Problem =
   | 'notAStation'
   | 'notPositive'
   | `tooFar:${number}:${LengthUnit}`
+  | 'longerThanRod'
+  | 'notMillimeters'
   | 'notAGrade'
   | 'notOneGrade'
   | `severalGrades:${string}`

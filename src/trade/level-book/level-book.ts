@@ -1,0 +1,198 @@
+import type { Length } from '@/records/fields/length';
+import type { HeightObservation } from '@/records/fields/observation';
+import type { Benchmark } from '@/records/types/benchmark';
+import type { Closing, SetUp } from '@/records/types/set-up';
+import { lengthIn } from '@/trade/length';
+import { roundTo } from '@/trade/numbers';
+
+/** The misclosure allowed for one set-up. It grows with the square root of their number. */
+const ALLOWANCE: Length = { value: 0.005, unit: 'm' };
+
+/**
+ * Why there is no elevation: a set-up or benchmark behind it is deleted, needs a newer app, has not
+ * come from another phone yet, or rests on itself.
+ */
+export type Lack = 'deleted' | 'unreadable' | 'missing' | 'cyclic';
+
+export type Reduced = { elevation: Length; lack: null } | { elevation: null; lack: Lack };
+
+export interface BookRecords {
+  benchmarks: Benchmark[];
+  /** Oldest first. */
+  setUps: SetUp[];
+  /** By id, the benchmarks and set-ups that are known but cannot be used. */
+  lost: Partial<Record<string, Lack>>;
+}
+
+/** What a closing says of the set-ups since a benchmark, or since the last adjustment. */
+export interface Closure {
+  benchmark: Benchmark;
+  /** The computed elevation less the known one. */
+  misclosure: Length;
+  allowed: Length;
+  setUpIds: string[];
+  isAcceptable: boolean;
+  /** An adjustment lapses if a later correction makes the misclosure too large. */
+  isAdjusted: boolean;
+}
+
+export interface BookedSetUp extends SetUp {
+  /** From 1. */
+  number: number;
+  /** Of the beam, with the correction. */
+  beam: Reduced;
+  /** What adjustments have added to everything read from here, in the unit of the backsight. */
+  correction: number;
+  /** Null with no closing, or if that cannot be worked out. */
+  closure: Closure | null;
+  /** The first closing that checks it was too far out. */
+  isInDoubt: boolean;
+}
+
+export interface LevelBook extends BookRecords {
+  setUps: BookedSetUp[];
+}
+
+/** Sheds binary noise, so that equal elevations are equal however they were reached. */
+const clean = (value: number) => roundTo(value, 9);
+
+/** The elevation of a point on which the rod reads so much, in the rod's unit. */
+export const elevationUnder = (beam: Length, rod: Length): Length => ({
+  value: clean(lengthIn(beam, rod.unit) - rod.value),
+  unit: rod.unit,
+});
+
+/** What the rod reads when it stands at an elevation, in that elevation's unit. */
+export const rodAt: (beam: Length, elevation: Length) => Length = elevationUnder;
+
+/** A set-up whose elevation is known, and the one that it turned from. */
+interface Link {
+  setUp: SetUp;
+  before: Link | null;
+  /** Of the beam, as observed. */
+  observed: Length;
+  /** Its part of a misclosure. Null until an adjustment fixes it. */
+  share: Length | null;
+}
+
+const lackOf = ({ lost }: BookRecords, id: string): Lack =>
+  (Object.hasOwn(lost, id) && lost[id]) || 'missing';
+
+/** Traces each set-up back to a benchmark. A link comes after the one that it turned from. */
+function linksOf(records: BookRecords) {
+  const setUps = new Map(records.setUps.map((setUp) => [setUp.id, setUp]));
+  const links = new Map<string, Link | Lack>();
+  const begun = new Set<string>();
+
+  function linkOf(setUp: SetUp): Link | Lack {
+    const { from, backsight } = setUp;
+    const on = (mark: Length, before: Link | null) => {
+      const value = clean(lengthIn(mark, backsight.unit) + backsight.value);
+      return { setUp, before, observed: { value, unit: backsight.unit }, share: null };
+    };
+    if (from.kind === 'benchmark') {
+      const benchmark = records.benchmarks.find(({ id }) => id === from.benchmarkId);
+      return benchmark ? on(benchmark.elevation, null) : lackOf(records, from.benchmarkId);
+    }
+    const before = trace(from.setUpId);
+    if (typeof before === 'string') return before;
+    return on(elevationUnder(before.observed, from.foresight), before);
+  }
+
+  function trace(id: string): Link | Lack {
+    const setUp = setUps.get(id);
+    if (!setUp) return lackOf(records, id);
+    if (!begun.has(id)) {
+      begun.add(id);
+      links.set(id, linkOf(setUp));
+    }
+    return links.get(id) ?? 'cyclic';
+  }
+
+  for (const id of setUps.keys()) trace(id);
+  return links;
+}
+
+function chainOf(last: Link) {
+  const chain: Link[] = [];
+  for (let link: Link | null = last; link; link = link.before) chain.push(link);
+  return chain;
+}
+
+const correctionOf = (link: Link) =>
+  chainOf(link).reduce(
+    (sum, { share }) => sum + (share ? lengthIn(share, link.observed.unit) : 0),
+    0,
+  );
+
+const beamOf = (link: Link): Length => ({
+  ...link.observed,
+  value: clean(link.observed.value + correctionOf(link)),
+});
+
+/** Judges a closing and, if it is to be adjusted, gives each of its set-ups an equal share. */
+function close(last: Link, { foresight, adjust }: Closing, benchmark: Benchmark): Closure {
+  const loop = chainOf(last).filter(({ share }) => !share);
+  const { value: computed, unit } = elevationUnder(beamOf(last), foresight);
+  const misclosure = clean(computed - lengthIn(benchmark.elevation, unit));
+  const allowed = clean(lengthIn(ALLOWANCE, unit) * Math.sqrt(loop.length));
+  const isAcceptable = Math.abs(misclosure) <= allowed;
+  const isAdjusted = adjust && isAcceptable;
+  if (isAdjusted) for (const link of loop) link.share = { value: -misclosure / loop.length, unit };
+
+  return {
+    benchmark,
+    misclosure: { value: misclosure, unit },
+    allowed: { value: allowed, unit },
+    setUpIds: loop.map(({ setUp }) => setUp.id),
+    isAcceptable,
+    isAdjusted,
+  };
+}
+
+/** Works out the beam of every set-up of a project, and checks and adjusts its closings. */
+export function levelBookOf(records: BookRecords): LevelBook {
+  const links = linksOf(records);
+  const closures = new Map<string, Closure>();
+  const checks = new Map<string, Closure>();
+  for (const link of links.values()) {
+    if (typeof link === 'string') continue;
+    const { id, closing } = link.setUp;
+    const benchmark = records.benchmarks.find((mark) => mark.id === closing?.benchmarkId);
+    if (!closing || !benchmark) continue;
+    const closure = close(link, closing, benchmark);
+    closures.set(id, closure);
+    for (const checked of closure.setUpIds) if (!checks.has(checked)) checks.set(checked, closure);
+  }
+
+  const setUps = records.setUps.map((setUp, index): BookedSetUp => {
+    const link = links.get(setUp.id) ?? 'missing';
+    return {
+      ...setUp,
+      number: index + 1,
+      closure: closures.get(setUp.id) ?? null,
+      isInDoubt: checks.get(setUp.id)?.isAcceptable === false,
+      ...(typeof link === 'string'
+        ? { beam: { elevation: null, lack: link }, correction: 0 }
+        : { beam: { elevation: beamOf(link), lack: null }, correction: clean(correctionOf(link)) }),
+    };
+  });
+  return { ...records, setUps };
+}
+
+export const setUpIn = (book: LevelBook, id?: string) => book.setUps.find((one) => one.id === id);
+
+/** The elevation that a rod reading or a known level gives, or why it gives none. */
+export function reduce(book: LevelBook, observation: HeightObservation): Reduced {
+  if (observation.kind === 'elevation') return { elevation: observation.elevation, lack: null };
+  const beam = setUpIn(book, observation.setUpId)?.beam;
+  if (!beam) return { elevation: null, lack: lackOf(book, observation.setUpId) };
+  if (!beam.elevation) return beam;
+  return { elevation: elevationUnder(beam.elevation, observation.rod), lack: null };
+}
+
+/** What closing a set-up so would show. */
+export function tryClosing(book: LevelBook, setUpId: string, closing: Closing) {
+  const setUps = book.setUps.map((setUp) => (setUp.id === setUpId ? { ...setUp, closing } : setUp));
+  return setUpIn(levelBookOf({ ...book, setUps }), setUpId)?.closure ?? null;
+}
