@@ -8,6 +8,9 @@ const WIDTHS: [RegExp, number][] = [
   [/[a-z\d°"“”*?_$–]/, 0.64],
   [/[A-Z]/, 0.79],
   [/[ -~−±×]/, 0.84],
+  // Arabic's narrow letters; then the rest, and Hebrew, except for the four widest.
+  [/[\u0621-\u0625\u0627\u0629\u062f-\u0632\u0647\u0648]/, 0.55],
+  [/[\u05d0-\u05ea\u0626-\u062e\u0637-\u064a\u0660-\u0669]/, 1],
   [/[\u0080-\u052f\u2010-\u2027\u3000-\u9fff\uac00-\ud7af\uff00-\uffef]/, 1.1],
 ];
 /** Emoji, and any script not listed. */

@@ -134,8 +134,8 @@ export async function reportOf(order: Order, stationery: Stationery, progress: P
     whole(stack(letterhead(order, company), opening(order, work))),
     await findings(press, work, stageOf(progress, 0.5, 0.55)),
     await mapInSteps(work, stageOf(progress, 0.55, 0.95), (one, own) => one.sections(press, own)),
-    withSignature ? whole(signatureLines(words)) : [],
     titled(press, words.t(msg`Method`), prose([...method].join('\n\n'), width)),
+    withSignature ? whole(signatureLines(words)) : [],
   ].flat(2);
 
   const margins = {

@@ -43,6 +43,7 @@ export const BASE_STYLE = markup`
 * { margin: 0; padding: 0; box-sizing: border-box; min-width: 0 }
 html {
   font-family: 'Helvetica Neue', Helvetica, Roboto, Arial, sans-serif;
+  font-synthesis: weight;
   font-variant-ligatures: none;
   text-rendering: geometricPrecision;
   color: ${COLORS.ink};

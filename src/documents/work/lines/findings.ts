@@ -77,11 +77,13 @@ function describeGround({ words, gradeUnit }: Order, { profile, rows }: LoggedLi
     const count = rows.length;
     return msg`${plural(count, { one: '# spot check.', other: '# spot checks.' })}`;
   }
-  const [length, height, average] = [run.value, total.value, mean.value];
+  const [length, height] = [run.value, total.value];
   if (profile.gapCount > 0) {
+    const average = mean.value;
     return msg`Runs ${length}, at ${average} on average where it was measured. Part of it was not.`;
   }
   if (profile.rise === 0) return msg`Ends level with its start, after ${length}.`;
+  const average = words.reportGrade(Math.abs(profile.averageGrade), gradeUnit);
   return total.kind === 'rise'
     ? msg`Rises ${height} over ${length}, at ${average} on average.`
     : msg`Falls ${height} over ${length}, at ${average} on average.`;

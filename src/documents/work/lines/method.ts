@@ -23,6 +23,11 @@ const SOURCES: [(observation: Observation) => boolean, (readings: string) => Mes
         msg`True level (${readings}): measured with a phone whose own error was removed by turning it end for end.`,
     ],
     [
+      phone(({ calibrationKind }) => calibrationKind === 'knownLevel'),
+      (readings) =>
+        msg`Known level (${readings}): measured with a phone zeroed on a surface that its user knew to be level.`,
+    ],
+    [
       phone(({ calibrationKind }) => calibrationKind === 'referenceZero'),
       (readings) =>
         msg`Reference zero (${readings}): measured with a phone zeroed on a reference surface, so relative to that surface.`,

@@ -6,6 +6,7 @@ import { prose, type Section } from '@/documents/pdf/layout/flow';
 import { continued, datesOf, drawn, headlines } from '@/documents/pdf/parts';
 import type { Order, Press } from '@/documents/work/work';
 import type { Progress } from '@/lib/progress';
+import { textWidth } from '@/lib/text-width';
 import { joinDetails } from '@/records/fields/text';
 import { figuresOf, findingsOf, notesOf } from '@/words/profile';
 import { describeTarget } from '@/words/targets';
@@ -18,8 +19,8 @@ import { fitsInTable, readingsTable } from './table';
 /** In CSS pixels. */
 const TOTALS_WIDTH = 232;
 const CHART = { fontSize: 9.5, beside: 134, under: 180 };
-/** More than this many need the whole width of the page. */
-const MOST_POINTS_BESIDE = 9;
+/** What the axis and the gutter take of a chart's width, and the space between two grades. */
+const SPARE = { chart: 65, label: 5 };
 const MOST_FAULTS = 10;
 
 function factsOf(words: Words, { profile, readings, repeat }: LoggedLine) {
@@ -56,8 +57,8 @@ const chart =
     )(width);
   };
 
-/** The totals and verdicts, with the profile beside them or, if it is long, under them. */
-function overview(order: Order, line: LoggedLine) {
+/** The totals and verdicts, with the profile beside them or, if its grades need more room, under them. */
+function overview(order: Order, line: LoggedLine, width: number) {
   const { words, gradeUnit } = order;
   const figures = [
     ...figuresOf(words, line.profile, gradeUnit).map(({ name, value }) => ({ name, text: value })),
@@ -65,7 +66,9 @@ function overview(order: Order, line: LoggedLine) {
   ];
   const pointCount = line.profile.points.length;
   if (pointCount === 0) return figures.length > 0 && headlines(figures, 2);
-  return pointCount <= MOST_POINTS_BESIDE
+  const grade = words.reportGrade(line.profile.averageGrade, gradeUnit);
+  const labelsWidth = (pointCount - 1) * (textWidth(grade, CHART.fontSize) + SPARE.label);
+  return labelsWidth <= width - TOTALS_WIDTH - SPARE.chart
     ? beside(TOTALS_WIDTH, headlines(figures, 1), chart(order, line, CHART.beside))
     : stack(headlines(figures, 2), fixed(8), chart(order, line, CHART.under));
 }
@@ -103,7 +106,7 @@ export async function lineSection(
     heading(line.title, 2),
     text(factsOf(words, line), 'minor', 'muted'),
     fixed(5),
-    overview(order, line),
+    overview(order, line, width),
     fixed(2),
   )(width);
   const table = await readingsTable(order, press, line, progress);
