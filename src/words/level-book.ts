@@ -10,6 +10,14 @@ import { roundToStep } from '@/trade/numbers';
 import { MINUS } from './numbers';
 import type { Words } from './words';
 
+export const ROD_UNIT_NAMES: Record<RodUnit, MessageDescriptor> = {
+  ft: msg`Decimal feet`,
+  ftIn: msg`Feet and inches`,
+  in: msg`Inches`,
+  m: msg`Meters`,
+  mm: msg`Millimeters`,
+};
+
 /** A rod reading, or a difference of two, as that rod is marked: "4.10 ft", "4 ft 1 1/4 in". */
 export function onRod(words: Words, length: Length, rodUnit: RodUnit) {
   const unit = lengthUnitOf(rodUnit);

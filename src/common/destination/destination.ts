@@ -173,11 +173,15 @@ export type Destination = NonNullable<Awaited<ReturnType<typeof findDestination>
 export const isNewVisit = ({ activeAt }: Destination, now: number) =>
   activeAt !== null && now - activeAt >= VISIT_BREAK_MS;
 
+type NewProject = Parameters<typeof createProject>[1];
+
 /** Creates a project, and sends the readings that follow to it. */
-export const startProject = (store: Store, fields: Parameters<typeof createProject>[1]) =>
-  store.write(async (tx) => {
-    const project = await createProject(tx, fields);
-    await settleSurveyLimits(store, tx, project.id, surveyLimitsIn(store, null));
-    await store.local.setIn(tx, lastChoice, { projectId: project.id });
-    return project;
-  });
+export async function startProjectIn(store: Store, tx: Tx, fields: NewProject) {
+  const project = await createProject(tx, fields);
+  await settleSurveyLimits(store, tx, project.id, surveyLimitsIn(store, null));
+  await store.local.setIn(tx, lastChoice, { projectId: project.id });
+  return project;
+}
+
+export const startProject = (store: Store, fields: NewProject) =>
+  store.write((tx) => startProjectIn(store, tx, fields));

@@ -46,17 +46,18 @@ export function gradeKeys(words: Words): Key[] {
   ];
 }
 
+export const signKey = (words: Words): Key => ({
+  label: '+/−',
+  name: words.t(msg`Change sign`),
+  press: (text) => (/^[-−]/.test(text) ? text.slice(1) : `−${text.replace(/^\+/, '')}`),
+});
+
 export function lengthKeys(words: Words, isSigned = false): Key[] {
-  const sign: Key = {
-    label: '+/−',
-    name: words.t(msg`Change sign`),
-    press: (text) => (/^[-−]/.test(text) ? text.slice(1) : `−${text.replace(/^\+/, '')}`),
-  };
   return [
     ...fractionKeys(words),
     // Inches may follow.
     unitKey(` ${words.symbol('ft')} `),
     ...(['in', 'm', 'mm'] as const).map((unit) => unitKey(` ${words.symbol(unit)}`)),
-    ...(isSigned ? [sign] : []),
+    ...(isSigned ? [signKey(words)] : []),
   ];
 }

@@ -62,6 +62,9 @@ export const elevationUnder = (beam: Length, rod: Length): Length => ({
   unit: rod.unit,
 });
 
+export const beamOver = (mark: Length, { value, unit }: Length) =>
+  elevationUnder(mark, { value: -value, unit });
+
 /** What the rod reads when it stands at an elevation, in that elevation's unit. */
 export const rodAt: (beam: Length, elevation: Length) => Length = elevationUnder;
 
@@ -86,10 +89,12 @@ function linksOf(records: BookRecords) {
 
   function linkOf(setUp: SetUp): Link | Lack {
     const { from, backsight } = setUp;
-    const on = (mark: Length, before: Link | null) => {
-      const value = clean(lengthIn(mark, backsight.unit) + backsight.value);
-      return { setUp, before, observed: { value, unit: backsight.unit }, share: null };
-    };
+    const on = (mark: Length, before: Link | null) => ({
+      setUp,
+      before,
+      observed: beamOver(mark, backsight),
+      share: null,
+    });
     if (from.kind === 'benchmark') {
       const benchmark = records.benchmarks.find(({ id }) => id === from.benchmarkId);
       return benchmark ? on(benchmark.elevation, null) : lackOf(records, from.benchmarkId);
@@ -195,4 +200,23 @@ export function reduce(book: LevelBook, observation: HeightObservation): Reduced
 export function tryClosing(book: LevelBook, setUpId: string, closing: Closing) {
   const setUps = book.setUps.map((setUp) => (setUp.id === setUpId ? { ...setUp, closing } : setUp));
   return setUpIn(levelBookOf({ ...book, setUps }), setUpId)?.closure ?? null;
+}
+
+/** A set-up that shots can be read from. Null if its beam is unknown. */
+export const usable = (setUp?: BookedSetUp) =>
+  setUp?.beam.elevation
+    ? { setUp, beam: setUp.beam.elevation, rodUnit: setUp.backsight.rodUnit }
+    : null;
+
+export type UsableSetUp = NonNullable<ReturnType<typeof usable>>;
+
+export const latestSetUp = (book: LevelBook) => usable(book.setUps.at(-1));
+
+/** The benchmark from which a set-up's elevation was carried. */
+export function originOf(book: LevelBook, setUp?: BookedSetUp): Benchmark | undefined {
+  if (!setUp?.beam.elevation) return undefined;
+  const { from } = setUp;
+  return from.kind === 'benchmark'
+    ? book.benchmarks.find(({ id }) => id === from.benchmarkId)
+    : originOf(book, setUpIn(book, from.setUpId));
 }

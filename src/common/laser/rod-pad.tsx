@@ -1,0 +1,135 @@
+import { useLingui } from '@lingui/react/macro';
+import { router } from 'expo-router';
+import { type ReactNode, useRef, useState } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { useStore } from '@/common/data/store-provider';
+import { useGate } from '@/common/purchase/gate';
+import { log } from '@/lib/log';
+import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { Row } from '@/ui/row';
+import { Sheet } from '@/ui/sheet';
+import { Inline } from '@/ui/stack';
+import { space } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
+
+import type { KeypadProps } from './keypad';
+import { KeypadForm } from './keypad-form';
+import { standingToday } from './present-set-up';
+import type { Laser, Shot } from './with-laser';
+
+interface Props extends Pick<KeypadProps, 'action' | 'onUndo'> {
+  laser: Laser;
+  above?: ReactNode;
+  /** Over the digits: "Rod reading at 40 ft". */
+  caption?: string;
+  /** Smaller digits, where something else is the main figure. */
+  compact?: boolean;
+  /** Saves a shot, after any before it. With false, its digits come back. */
+  onEnter: (shot: Shot) => Promise<boolean>;
+  /** Under the digits. */
+  children?: ReactNode;
+  /** Over the row of buttons. */
+  below?: ReactNode;
+  /** Between Move the laser and Options. */
+  buttons?: ReactNode;
+  /** At the top of Options. */
+  options?: ReactNode | ((close: () => void) => ReactNode);
+}
+
+/** Takes one rod reading after another, and can move and close the laser between them. */
+export function RodPad(props: Props) {
+  const { laser, caption, compact, onEnter, below, buttons, options, ...form } = props;
+  const { t } = useLingui();
+  const store = useStore();
+  const gate = useGate();
+  const saving = useRef<Promise<unknown>>(Promise.resolve());
+  const [showsOptions, setShowsOptions] = useState(false);
+  const { rod, shot } = laser;
+  const closeOptions = () => setShowsOptions(false);
+
+  function enter() {
+    if (!shot) return;
+    // The screen may have lain open since yesterday.
+    if (standingToday(store) !== laser.setUp.id) return laser.setUpAgain();
+    // Emptied at once, so that the next digits need not wait for the save.
+    laser.clearRod();
+    saving.current = saving.current
+      .then(() => onEnter(shot))
+      .catch((error: unknown) => log.failure('saving a shot', error))
+      .then((isSaved) => isSaved === true || rod.edit(() => rod.text));
+  }
+
+  return (
+    <>
+      <KeypadForm
+        {...form}
+        rodUnit={laser.rodUnit}
+        fields={[{ ...rod, label: t`Rod reading`, caption }]}
+        isLarge={!compact}
+        ignoresEmpty={!rod.isSuggested}
+        onSubmit={() => gate('newRecord', enter)}
+        below={
+          <>
+            {below}
+            <Inline gap="xs">
+              <PadButton label={t`Move the laser`} onPress={laser.move} />
+              {buttons}
+              <PadButton label={t`Options`} onPress={() => setShowsOptions(true)} />
+            </Inline>
+          </>
+        }
+      />
+      {showsOptions && (
+        <Sheet title={t`Options`} onClose={closeOptions}>
+          {typeof options === 'function' ? options(closeOptions) : options}
+          <LaserRows laser={laser} onLeave={closeOptions} />
+        </Sheet>
+      )}
+    </>
+  );
+}
+
+export function PadButton(props: { label: string; onPress: () => void }) {
+  return <Button {...props} size="glove" grow style={styles.button} />;
+}
+
+function LaserRows({ laser, onLeave }: { laser: Laser; onLeave: () => void }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { setUp, rodUnit } = laser;
+  const beam = rodElevation(words, laser.beam, rodUnit);
+  const rodName = t(ROD_UNIT_NAMES[rodUnit]);
+  const leaveFor = (action: () => void) => () => {
+    onLeave();
+    action();
+  };
+
+  return (
+    <RowCard>
+      <Row
+        title={t`Close on a benchmark`}
+        detail={
+          setUp.closure
+            ? describeClosure(words, setUp.closure, rodUnit).title
+            : t`Checks the levels before you pack up`
+        }
+        onPress={leaveFor(laser.close)}
+      />
+      <Row
+        title={t`Level book`}
+        detail={t`Correct a backsight, turning point or benchmark`}
+        onPress={leaveFor(() => router.navigate(`/project/${setUp.projectId}/level-book`))}
+      />
+      <Row
+        title={t`Set up again`}
+        detail={t`Now at ${beam}. Rod: ${rodName}`}
+        onPress={leaveFor(laser.setUpAgain)}
+      />
+    </RowCard>
+  );
+}
+
+const styles = StyleSheet.create({ button: { paddingHorizontal: space.xs } });

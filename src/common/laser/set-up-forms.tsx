@@ -1,0 +1,351 @@
+import { useLingui } from '@lingui/react/macro';
+import { type ReactNode, useState } from 'react';
+
+import { useStore } from '@/common/data/store-provider';
+import { useOneAtATime } from '@/common/data/use-one-at-a-time';
+import { useWrite } from '@/common/data/use-write';
+import { startProjectIn } from '@/common/destination/destination';
+import { useGate } from '@/common/purchase/gate';
+import { addBenchmark, addSetUp } from '@/data/level-book/set-ups';
+import { updateRecord } from '@/data/store/records';
+import type { Tx } from '@/data/store/transaction';
+import type { Length, LengthUnit } from '@/records/fields/length';
+import { lengthUnitOf, type RodReading, rodUnitSchema } from '@/records/fields/rod';
+import { joinDetails, TEXT_LIMITS, withoutMarks } from '@/records/fields/text';
+import { chosenRodUnit, standingSetUp } from '@/records/local/laser';
+import type { Benchmark } from '@/records/types/benchmark';
+import {
+  beamOver,
+  elevationUnder,
+  latestSetUp,
+  type LevelBook,
+  originOf,
+  tryClosing,
+  type UsableSetUp,
+} from '@/trade/level-book/level-book';
+import { parseLength } from '@/trade/typing/parse-length';
+import { Button } from '@/ui/button';
+import { Chip } from '@/ui/chip';
+import { useDialog } from '@/ui/dialog';
+import { Notice } from '@/ui/notice';
+import { Inline, Stack } from '@/ui/stack';
+import { Text } from '@/ui/text';
+import { TextField } from '@/ui/text-field';
+import { useWords } from '@/ui/words';
+import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
+
+import { centered, KeypadForm, useKeyed, useKeyedRod } from './keypad-form';
+import { useRodUnit } from './present-set-up';
+
+/** What crews call a fixed mark whose true elevation nobody knows. */
+const ASSUMED_ELEVATION: Record<LengthUnit, string> = { ft: '100', m: '10' };
+
+/** Saves a set-up, or finds one, and makes it the one that the laser stands on. */
+function useStand() {
+  const { t } = useLingui();
+  const { local } = useStore();
+  const gate = useGate();
+  const write = useWrite();
+  const { run } = useOneAtATime();
+
+  return (find: (tx: Tx) => Promise<{ id: string }> | { id: string }) =>
+    gate('newRecord', () => {
+      void run(() =>
+        write(t`Could not save the set-up`, async (tx) => {
+          const { id } = await find(tx);
+          await local.setIn(tx, standingSetUp, { id, confirmedAt: tx.now });
+        }),
+      );
+    });
+}
+
+function Heading({ title, children }: { title: string; children: string }) {
+  return (
+    <Stack gap="xs">
+      <Text role="heading" variant="heading">
+        {title}
+      </Text>
+      <Text variant="caption">{children}</Text>
+    </Stack>
+  );
+}
+
+function BeamPreview({ mark, backsight }: { mark?: Length | null; backsight: RodReading | null }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const beam =
+    mark && backsight && rodElevation(words, beamOver(mark, backsight), backsight.rodUnit);
+  return (
+    <Text variant="strong" style={centered}>
+      {beam ? t`Laser at ${beam}` : ' '}
+    </Text>
+  );
+}
+
+interface PickerProps {
+  benchmarks: Benchmark[];
+  chosenId?: string | null;
+  onChoose: (id: string) => void;
+  children?: ReactNode;
+}
+
+export function BenchmarkPicker({ benchmarks, chosenId, onChoose, children }: PickerProps) {
+  const { t } = useLingui();
+  const words = useWords();
+  return (
+    <Inline wrap role="radiogroup" aria-label={t`Benchmarks`}>
+      {benchmarks.map(({ id, name, elevation }) => (
+        <Chip
+          key={id}
+          label={joinDetails(name, words.length(elevation))}
+          size="glove"
+          grow
+          selected={id === chosenId}
+          onPress={() => onChoose(id)}
+        />
+      ))}
+      {children}
+    </Inline>
+  );
+}
+
+interface SetUpProps {
+  /** With null, the set-up starts a project. */
+  projectId: string | null;
+  book: LevelBook;
+  above: ReactNode;
+}
+
+/** A benchmark and a backsight; or, if the user says that the laser has not moved, the last set-up. */
+export function SetUpForm({ projectId, book, above }: SetUpProps) {
+  const { t } = useLingui();
+  const words = useWords();
+  const store = useStore();
+  const stand = useStand();
+  const { rodUnit, setRodUnit, wasAsked } = useRodUnit();
+  const [asksUnit, setAsksUnit] = useState(!wasAsked);
+  const last = latestSetUp(book);
+  const [chosenId, choose] = useState<string | null | undefined>(
+    () => (originOf(book, last?.setUp) ?? book.benchmarks[0])?.id,
+  );
+  const [projectName, setProjectName] = useState('');
+  const unit = lengthUnitOf(rodUnit);
+  const level = useKeyed(parseLength, unit, ASSUMED_ELEVATION[unit]);
+  const backsight = useKeyedRod(rodUnit);
+  const known = book.benchmarks.find(({ id }) => id === chosenId);
+  const mark = known?.elevation ?? level.parsed.value;
+  const utcOffsetMinutes = store.clock.utcOffsetMinutes();
+  const date = words.date(store.clock.now(), utcOffsetMinutes);
+  const usualName = withoutMarks(t`Levels, ${date}`);
+  const rodName = t(ROD_UNIT_NAMES[rodUnit]);
+
+  function save() {
+    const { reading } = backsight;
+    if (!mark || !reading) return;
+    stand(async (tx) => {
+      const name = projectName.trim() || usualName;
+      const id = projectId ?? (await startProjectIn(store, tx, { name })).id;
+      const benchmark = known ?? (await addBenchmark(tx, words, id, mark));
+      await store.local.setIn(tx, chosenRodUnit, rodUnit);
+      const from = { kind: 'benchmark', benchmarkId: benchmark.id } as const;
+      return addSetUp(tx, { projectId: id, from, backsight: reading, utcOffsetMinutes });
+    });
+  }
+
+  return (
+    <KeypadForm
+      rodUnit={rodUnit}
+      fields={[
+        ...(known ? [] : [{ ...level, label: t`Benchmark level`, hint: t`Any fixed mark` }]),
+        { ...backsight, label: t`Backsight`, hint: t`The rod on that mark` },
+      ]}
+      onSubmit={save}
+      above={
+        <>
+          {above}
+          <Heading title={t`Set up the laser`}>
+            {t`The laser must be level, with no grade dialled in.`}
+          </Heading>
+          {last && <Unmoved {...last} onKeep={() => stand(() => last.setUp)} />}
+          {!projectId && (
+            <TextField
+              label={t`Project name`}
+              hideLabel
+              placeholder={t`Project name (optional)`}
+              maxLength={TEXT_LIMITS.name}
+              value={projectName}
+              onChangeText={setProjectName}
+            />
+          )}
+          {asksUnit && (
+            <Stack gap="xs">
+              <Text variant="label" tone="muted">{t`How is your rod marked?`}</Text>
+              <Inline wrap gap="xs" role="radiogroup" aria-label={t`Rod unit`}>
+                {rodUnitSchema.options.map((option) => (
+                  <Chip
+                    key={option}
+                    label={t(ROD_UNIT_NAMES[option])}
+                    size="glove"
+                    grow
+                    selected={option === rodUnit}
+                    onPress={() => setRodUnit(option)}
+                  />
+                ))}
+              </Inline>
+            </Stack>
+          )}
+          {book.benchmarks.length > 0 && (
+            <BenchmarkPicker benchmarks={book.benchmarks} chosenId={chosenId} onChoose={choose}>
+              <Chip
+                label={t`New benchmark`}
+                size="glove"
+                grow
+                selected={!known}
+                onPress={() => choose(null)}
+              />
+            </BenchmarkPicker>
+          )}
+        </>
+      }
+      below={
+        !asksUnit && (
+          <Button
+            label={t`Change the rod: ${rodName}`}
+            variant="link"
+            size="glove"
+            onPress={() => setAsksUnit(true)}
+          />
+        )
+      }
+    >
+      <BeamPreview mark={mark} backsight={backsight.reading} />
+    </KeypadForm>
+  );
+}
+
+function Unmoved({ setUp, beam, rodUnit, onKeep }: UsableSetUp & { onKeep: () => void }) {
+  const { t } = useLingui();
+  const words = useWords();
+  if (setUp.isInDoubt) return null;
+  const when = words.dateTime(setUp.takenAt, setUp.utcOffsetMinutes);
+  const elevation = rodElevation(words, beam, rodUnit);
+  return (
+    <Notice
+      title={t`Has the laser moved?`}
+      message={t`It was set up at ${elevation} on ${when}. If in doubt, take a new backsight.`}
+      action={{ label: t`It has not moved`, onPress: onKeep }}
+    />
+  );
+}
+
+interface StepProps {
+  present: UsableSetUp;
+  onDone: () => void;
+}
+
+/** `lastRod` is the likeliest foresight: what the rod read where it last stood. */
+export function MoveForm({ present, lastRod, onDone }: StepProps & { lastRod: string }) {
+  const { t } = useLingui();
+  const { clock } = useStore();
+  const stand = useStand();
+  const { setUp, beam, rodUnit } = present;
+  const before = useKeyedRod(rodUnit, lastRod);
+  const after = useKeyedRod(rodUnit);
+  const [foresight, backsight] = [before.reading, after.reading];
+
+  function save() {
+    if (!foresight || !backsight) return;
+    stand((tx) =>
+      addSetUp(tx, {
+        projectId: setUp.projectId,
+        from: { kind: 'turningPoint', setUpId: setUp.id, foresight },
+        backsight,
+        utcOffsetMinutes: clock.utcOffsetMinutes(),
+      }),
+    );
+  }
+
+  return (
+    <KeypadForm
+      rodUnit={rodUnit}
+      fields={[
+        {
+          ...before,
+          label: t`Rod reading`,
+          hint:
+            before.isSuggested && lastRod
+              ? t`The last point’s. Retype it for another spot`
+              : t`Before the move (foresight)`,
+        },
+        { ...after, label: t`Backsight`, hint: t`After the move, on the same spot` },
+      ]}
+      onSubmit={save}
+      above={
+        <Heading title={t`Turning point`}>
+          {t`Read the rod on something firm, and keep it there. Move the laser, level it with no grade dialled in, and read the rod again.`}
+        </Heading>
+      }
+      below={<Button label={t`Cancel`} size="glove" onPress={onDone} />}
+    >
+      <BeamPreview mark={foresight && elevationUnder(beam, foresight)} backsight={backsight} />
+    </KeypadForm>
+  );
+}
+
+interface CloseProps extends StepProps {
+  book: LevelBook;
+  onLevelAgain: () => void;
+}
+
+export function CloseForm({ present: { setUp, rodUnit }, book, onDone, onLevelAgain }: CloseProps) {
+  const { t } = useLingui();
+  const words = useWords();
+  const dialog = useDialog();
+  const write = useWrite();
+  const { run } = useOneAtATime();
+  const [benchmarkId, choose] = useState(() => originOf(book, setUp)?.id ?? '');
+  const rod = useKeyedRod(rodUnit);
+  const closing = rod.reading && { benchmarkId, foresight: rod.reading, adjust: false };
+  const closure = closing && tryClosing(book, setUp.id, closing);
+  const outcome = closure && describeClosure(words, closure, rodUnit);
+
+  async function decide() {
+    if (!closing || !closure || !outcome) return;
+    const offer = closure.isAcceptable
+      ? ({ label: t`Adjust the levels`, value: 'adjust', variant: 'primary' } as const)
+      : ({ label: t`Level again`, value: 'again', variant: 'primary' } as const);
+    const keep = { label: t`Keep the levels as read`, value: 'keep' } as const;
+    const answer = await dialog.choose({
+      title: outcome.title,
+      message: outcome.verdict,
+      choices: closure.misclosure.value === 0 ? [keep] : [offer, keep],
+    });
+    if (!answer) return;
+    const isSaved = await write(t`Could not save the closing`, (tx) =>
+      updateRecord(tx, 'setUp', setUp.id, { closing: { ...closing, adjust: answer === 'adjust' } }),
+    );
+    if (isSaved) (answer === 'again' ? onLevelAgain : onDone)();
+  }
+
+  return (
+    <KeypadForm
+      rodUnit={rodUnit}
+      isLarge
+      fields={[{ ...rod, label: t`Rod reading`, caption: t`Rod reading on the benchmark` }]}
+      onSubmit={() => void run(decide)}
+      above={
+        <>
+          <Heading title={t`Close on a benchmark`}>
+            {t`Leave the laser where it is, and read the rod on a benchmark. That checks every set-up on the way here.`}
+          </Heading>
+          <BenchmarkPicker benchmarks={book.benchmarks} chosenId={benchmarkId} onChoose={choose} />
+        </>
+      }
+      below={<Button label={t`Cancel`} size="glove" onPress={onDone} />}
+    >
+      <Text variant="strong" style={centered}>
+        {outcome?.title ?? ' '}
+      </Text>
+    </KeypadForm>
+  );
+}

@@ -1,0 +1,97 @@
+import { type ReactNode, useState } from 'react';
+
+import { QueryFallback } from '@/common/data/query-fallback';
+import { useLocalValue } from '@/common/data/use-local-value';
+import type { Length } from '@/records/fields/length';
+import type { RodObservation } from '@/records/fields/observation';
+import { standingSetUp } from '@/records/local/laser';
+import { elevationUnder, type LevelBook, type UsableSetUp } from '@/trade/level-book/level-book';
+
+import { useKeyedRod } from './keypad-form';
+import { useLaserQuery } from './present-set-up';
+import { CloseForm, MoveForm, SetUpForm } from './set-up-forms';
+
+export interface Shot {
+  observation: RodObservation;
+  elevation: Length;
+}
+
+/** A laser that is set up, and the rod reading that is being typed. */
+export interface Laser extends UsableSetUp {
+  book: LevelBook;
+  /** Null until what is typed is a rod reading. */
+  shot: Shot | null;
+  rod: ReturnType<typeof useKeyedRod>;
+  /** Empties the field, and keeps its reading in mind for a turning point. */
+  clearRod: () => void;
+  move: () => void;
+  close: () => void;
+  setUpAgain: () => void;
+}
+
+interface Props {
+  /** With null, the first set-up starts a project. */
+  projectId: string | null;
+  /** Stays on show while the laser is being set up. */
+  above?: ReactNode;
+  /** A closing was too far out, and the user has chosen to start over. */
+  onLevelAgain?: () => void;
+  children: (laser: Laser) => ReactNode;
+}
+
+/**
+ * Gives its children the project's present set-up. In their place it asks for one when there is
+ * none from today, and for the readings of a move or a closing.
+ */
+export function WithLaser({ projectId, above, ...props }: Props) {
+  const query = useLaserQuery(projectId);
+  if (!query.data) return <QueryFallback query={query} />;
+  const { book, present } = query.data;
+
+  return present ? (
+    <Standing key={present.setUp.id} book={book} present={present} {...props} />
+  ) : (
+    <SetUpForm key={projectId} projectId={projectId} book={book} above={above} />
+  );
+}
+
+interface StandingProps extends Pick<Props, 'onLevelAgain' | 'children'> {
+  book: LevelBook;
+  present: UsableSetUp;
+}
+
+function Standing({ book, present, onLevelAgain, children }: StandingProps) {
+  const [, setStanding] = useLocalValue(standingSetUp);
+  const [step, setStep] = useState<'move' | 'close' | null>(null);
+  const [lastRod, setLastRod] = useState('');
+  const rod = useKeyedRod(present.rodUnit);
+  const onDone = () => setStep(null);
+
+  function levelAgain() {
+    setStanding(null);
+    onLevelAgain?.();
+  }
+
+  if (step === 'move') {
+    return <MoveForm present={present} lastRod={rod.text || lastRod} onDone={onDone} />;
+  }
+  if (step === 'close') {
+    return <CloseForm present={present} book={book} onDone={onDone} onLevelAgain={levelAgain} />;
+  }
+  return children({
+    ...present,
+    book,
+    rod,
+    shot: rod.reading && {
+      observation: { kind: 'rod', setUpId: present.setUp.id, rod: rod.reading },
+      elevation: elevationUnder(present.beam, rod.reading),
+    },
+    clearRod() {
+      setLastRod(rod.text);
+      rod.edit(() => '');
+    },
+    move: () => setStep('move'),
+    close: () => setStep('close'),
+    setUpAgain: () => setStanding(null),
+  });
+}
