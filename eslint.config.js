@@ -98,6 +98,13 @@ module.exports = defineConfig([
     files: ['src/**', 'index.tsx'],
     ignores: tests,
     rules: {
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'CallExpression[callee.name=/^use(LiveQuery|LivePages|Snapshot)$/] > :function',
+          message: 'A query is known by its identity, so declare it at the top of a module.',
+        },
+      ],
       'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': [
         'error',

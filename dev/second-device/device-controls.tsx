@@ -1,6 +1,6 @@
 import { useState, useSyncExternalStore } from 'react';
 
-import { useStoreQuery } from '@/common/data/use-store-query';
+import { useLiveQuery } from '@/common/data/queries';
 import { createProject, listProjects } from '@/data/projects/projects';
 import { syncState } from '@/data/sync/state';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
@@ -10,7 +10,7 @@ import type { SecondDevice } from './open-second-device';
 import { ProjectControls } from './project-controls';
 
 export function DeviceControls({ store, engine }: SecondDevice) {
-  const projects = useStoreQuery(['projects'], ['project', 'reading'], listProjects).data?.items;
+  const projects = useLiveQuery(listProjects).data?.items;
   const mode = useSyncExternalStore(store.onChange, () => store.local.get(syncState.mode));
   const [chosenId, choose] = useState<string>();
   const project = projects?.find(({ id }) => id === chosenId) ?? projects?.[0];

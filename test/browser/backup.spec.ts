@@ -12,7 +12,9 @@ test('a backup moves a job to a new phone, and notes then written on both are ke
     await openTab(app, 'Settings');
     await tap(app, /^Backup/);
     await tap(app, 'Export everything');
-    return { ...(await downloadShared(world, /\.zip$/)), mimeType: 'application/zip' };
+    const file = await downloadShared(world, /\.zip$/);
+    await tap(app, 'Back');
+    return { ...file, mimeType: 'application/zip' };
   }
   async function writeNotes(phone, notes) {
     await openProject(phone, SAMPLE_JOB);

@@ -10,7 +10,7 @@ test('a read overtaken by writes shows its result, then runs once more', async (
   const observer = new QueryObserver(client, {
     queryKey: ['projects'],
     queryFn: () => new Promise((finish) => reads.push(finish)),
-    meta: { tables: ['project'] },
+    meta: { tables: new Set(['project']) },
   });
   const unsubscribe = observer.subscribe(() => {});
 

@@ -2,7 +2,7 @@ import { QueryClient } from '@tanstack/react-query';
 
 declare module '@tanstack/react-query' {
   interface Register {
-    queryMeta: { tables: Iterable<string> };
+    queryMeta: { tables: ReadonlySet<string> };
   }
 }
 
@@ -23,7 +23,7 @@ export const createQueryClient = () =>
 export function refreshReads(client: QueryClient, changed: ReadonlySet<string>) {
   const join = { cancelRefetch: false };
   for (const query of client.getQueryCache().getAll()) {
-    if (![...(query.meta?.tables ?? [])].some((table) => changed.has(table))) continue;
+    if (![...changed].some((table) => query.meta?.tables.has(table))) continue;
     const predicate = (other: unknown) => other === query;
     void client
       .refetchQueries({ predicate, fetchStatus: 'fetching' }, join)

@@ -2,35 +2,53 @@ import { plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 
 import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
+import { countContents } from '@/data/store/ownership';
+import { log } from '@/lib/log';
 import { KEEP_DELETED_DAYS } from '@/records/record';
-import type { RecordKey } from '@/records/record-types';
+import type { Counts, RecordKey } from '@/records/record-types';
 import { useDialog } from '@/ui/dialog';
 import { useToast } from '@/ui/toast';
+import { useWords } from '@/ui/words';
+import { describeCounts } from '@/words/records';
 
+import { useStore } from './store-provider';
 import { useWrite } from './use-write';
 
-/** Deleting or restoring more readings than this takes long enough to notice. */
-const SLOW_READING_COUNT = 500;
+/** Deleting or restoring more records than this takes long enough to notice. */
+const SLOW_COUNT = 500;
 
 interface Doomed extends RecordKey {
   /** Completes "Delete …?" and "Deleted …". */
   name: string;
-  /** For a project or line: how many readings go with it. */
-  readingCount?: number;
 }
 
 /** Asks, deletes and offers Undo. True means that the record was deleted. */
 export function useDelete() {
   const { t } = useLingui();
+  const words = useWords();
+  const store = useStore();
   const write = useWrite();
   const dialog = useDialog();
   const toast = useToast();
 
-  return async ({ type, id, name, readingCount }: Doomed) => {
-    const message =
-      readingCount === undefined
-        ? t`You can restore it for ${KEEP_DELETED_DAYS} days from Recently Deleted, in Settings.`
-        : t`It has ${plural(readingCount, { one: '# reading', other: '# readings' })}. You can restore it for ${KEEP_DELETED_DAYS} days from Recently Deleted, in Settings.`;
+  function describeContents({ type }: Doomed, { line, reading = 0, ...rest }: Counts) {
+    const others = describeCounts(words, rest);
+    if (type !== 'project' && type !== 'line') return others && t`It has ${others}.`;
+    const readings = t`${plural(reading, { one: 'It has # reading.', other: 'It has # readings.' })}`;
+    return others ? `${readings} ${t`It also has ${others}.`}` : readings;
+  }
+
+  return async (doomed: Doomed) => {
+    const { type, id, name } = doomed;
+    const contents = await countContents(store, doomed).catch((error: unknown) => {
+      log.failure('counting what a deletion takes', error);
+    });
+    const message = [
+      contents && describeContents(doomed, contents),
+      t`You can restore it for ${KEEP_DELETED_DAYS} days from Recently Deleted, in Settings.`,
+    ]
+      .filter(Boolean)
+      .join(' ');
     const confirmed = await dialog.confirm({
       title: t`Delete ${name}?`,
       message,
@@ -39,7 +57,7 @@ export function useDelete() {
     });
     if (!confirmed) return false;
 
-    const isSlow = (readingCount ?? 0) > SLOW_READING_COUNT;
+    const isSlow = Object.values(contents ?? {}).some((count) => count > SLOW_COUNT);
     async function undo() {
       if (isSlow) toast({ message: t`Restoring ${name}…` });
       await write(t`Could not restore`, (tx) => restoreRecord(tx, id));

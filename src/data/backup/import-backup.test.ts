@@ -192,7 +192,10 @@ test('a note that was cleared since is offered, and comes back only if chosen', 
   await phone.act((tx) => updateRecord(tx, 'reading', 'b', { note: '' }));
 
   expect((await phone.preview(zip)).offers).toEqual([
-    { label: 'Note was: Second thoughts', detail: 'Now empty · −2.0% · Lot 12' },
+    {
+      label: 'Note was: Second thoughts',
+      detail: expect.stringMatching(/^Now empty · −2.0% · Jan 7, 2027.* · Lot 12$/),
+    },
   ]);
   await phone.import(zip);
   expect((await getRecord(phone.store, 'reading', 'b')).note).toBe('');

@@ -4,7 +4,7 @@ import { loadUnknown } from '@/data/store/merge-records';
 import { contentsOf } from '@/data/store/ownership';
 import { loadStamped } from '@/data/store/stamped-records';
 import type { Store } from '@/data/store/store';
-import { anyOf, inBatches, type Reader, recordTables } from '@/data/store/tables';
+import { anyOf, batchesOf, type Reader, recordTables } from '@/data/store/tables';
 import { mapInSteps, type Progress, stageOf } from '@/lib/progress';
 import { isSame } from '@/lib/same';
 import type { Stamped } from '@/records/record';
@@ -96,7 +96,7 @@ export async function planBackup(store: Store, files: Files, projectId: string |
   for (const type of RECORD_TYPES) {
     const rows = await listRows(store, type, scope ? (scope.ids.get(type) ?? []) : undefined);
     if (type === 'photo') photos = rows;
-    for (const batch of inBatches(rows)) {
+    for (const batch of batchesOf(rows)) {
       const ids = batch.map(({ id }) => id);
       const stubs = new Set(batch.flatMap(({ id, asStub }) => (asStub ? id : [])));
       const load = async () =>
@@ -104,7 +104,7 @@ export async function planBackup(store: Store, files: Files, projectId: string |
       batches.push({ type, count: ids.length, load });
     }
   }
-  for (const batch of inBatches(scope?.unknown ?? (await loadUnknown(store)))) {
+  for (const batch of batchesOf(scope?.unknown ?? (await loadUnknown(store)))) {
     batches.push({ type: 'unknown', count: batch.length, load: () => batch });
   }
 

@@ -5,8 +5,8 @@ import { STAMPED_COLUMNS, stampedFromRow } from '@/data/store/rows';
 import { putStamped } from '@/data/store/stamped-records';
 import {
   anyOf,
+  batchesOf,
   type Db,
-  inBatches,
   type Reader,
   recordTables,
   typesWith,
@@ -39,7 +39,7 @@ async function replay(reader: Reader, write: Write) {
 
   await write(async (tx) => {
     await putStamped(tx, readable);
-    for (const batch of inBatches(records)) await mergeRecords(tx, batch, 'backup');
+    for (const batch of batchesOf(records)) await mergeRecords(tx, batch, 'backup');
     await tx.db.deleteFrom('unknownRecord').where('type', 'in', anyOf(RECORD_TYPES)).execute();
     await keepUnknown(tx, unknown);
   });

@@ -12,7 +12,7 @@ import { descriptorOf, idsByType, ownersOf, RECORD_TYPES } from '@/records/recor
 import { stamp, type StampedRecord } from '@/records/stamped';
 
 import { enqueue, loadStamped, putStamped } from './stamped-records';
-import { anyOf, inBatches, type Reader, recordTables } from './tables';
+import { anyOf, batchesOf, type Reader, recordTables } from './tables';
 import type { Tx } from './transaction';
 
 type Source = 'cloud' | 'backup';
@@ -49,7 +49,7 @@ export async function countUnknown({ db }: Reader) {
 
 /** Keeps records as they came, to pass on in backups and for a later version of the app to read. */
 export async function keepUnknown(tx: Pick<Tx, 'db' | 'changed'>, records: readonly Stamped[]) {
-  for (const batch of inBatches(records)) {
+  for (const batch of batchesOf(records)) {
     const kept = await tx.db
       .selectFrom('unknownRecord')
       .selectAll()
@@ -69,7 +69,7 @@ export async function keepUnknown(tx: Pick<Tx, 'db' | 'changed'>, records: reado
 
 async function holdsWork(reader: Reader, { type, id }: StampedRecord) {
   const rows = recordTables(reader).selectFrom(type).select('heldAt').where('id', '=', id);
-  return (await rows.executeTakeFirstOrThrow()).heldAt !== null;
+  return typeof (await rows.executeTakeFirst())?.heldAt === 'number';
 }
 
 /** It was purged only because its owner had been, and here the owner is still whole. */
@@ -139,6 +139,7 @@ export async function planMerge(at: Moment, records: readonly StampedRecord[], s
     for (const theirs of records.filter((record) => record.type === type)) {
       const ours = current.get(theirs.id);
       const merged = ours ? await mergeCopies(at, ours, theirs, source) : theirs;
+      current.set(merged.id, merged);
       outcomes.push({ ours, theirs, merged });
     }
   }

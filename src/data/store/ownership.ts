@@ -2,6 +2,7 @@ import { sql } from 'kysely';
 
 import {
   CHILDREN_FIRST,
+  type Counts,
   descriptorOf,
   idsByType,
   isHolder,
@@ -61,6 +62,22 @@ export async function contentsOf(reader: Reader, root: RecordKey) {
     );
   }
   return found;
+}
+
+/** How many live records of each type are in one, to any depth. */
+export async function countContents(reader: Reader, root: RecordKey) {
+  const counts: Counts = {};
+  for (const [type, ids] of await contentsOf(reader, root)) {
+    if (type === root.type || ids.length === 0) continue;
+    const { count } = await recordTables(reader)
+      .selectFrom(type)
+      .select(({ fn }) => fn.countAll<number>().as('count'))
+      .where('id', 'in', anyOf(ids))
+      .where('deletedAt', 'is', null)
+      .executeTakeFirstOrThrow();
+    counts[type] = count;
+  }
+  return counts;
 }
 
 /** The statement that works out, from indexes alone, what holders of a type know of their contents. */

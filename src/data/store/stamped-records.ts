@@ -5,7 +5,7 @@ import type { StampedRecord } from '@/records/stamped';
 
 import { rollUp, storedOwners } from './ownership';
 import { STAMPED_COLUMNS, stampedFromRow, toRow } from './rows';
-import { anyOf, inBatches, type Reader, recordTables } from './tables';
+import { anyOf, batchesOf, type Reader, recordTables } from './tables';
 import type { Tx } from './transaction';
 
 /** Those of the records that exist, deleted and purged ones included, in no order. */
@@ -21,7 +21,7 @@ export async function loadStamped(reader: Reader, type: RecordType, ids: readonl
 
 /** Writes rows and nothing else, so their holders must be rolled up afterwards. */
 export async function writeRows(writer: Reader, type: RecordType, records: StampedRecord[]) {
-  for (const batch of inBatches(records)) {
+  for (const batch of batchesOf(records)) {
     const rows = batch.map(toRow);
     const columns = Object.keys(rows[0] ?? {}).filter((column) => column !== 'id');
     const replaced = Object.fromEntries(columns.map((name) => [name, sql.ref(`excluded.${name}`)]));
@@ -50,7 +50,7 @@ export async function putStamped(tx: Tx, records: readonly StampedRecord[]) {
 }
 
 export async function enqueue(tx: Tx, records: readonly RecordKey[]) {
-  for (const batch of inBatches(records)) {
+  for (const batch of batchesOf(records)) {
     await tx.db
       .replaceInto('syncQueue')
       .values(batch.map(({ type, id }) => ({ type, id })))
@@ -72,7 +72,7 @@ export async function changeStamped(
   rows: readonly { id: string }[],
   change: (record: StampedRecord) => StampedRecord | null,
 ) {
-  for (const ids of inBatches(rows.map(({ id }) => id))) {
+  for (const ids of batchesOf(rows.map(({ id }) => id))) {
     const records = await loadStamped(tx, type, ids);
     await saveStamped(
       tx,

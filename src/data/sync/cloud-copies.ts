@@ -1,4 +1,4 @@
-import { anyOf, inBatches, type Reader } from '@/data/store/tables';
+import { anyOf, batchesOf, type Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import type { RecordType } from '@/records/record-types';
 
@@ -24,7 +24,7 @@ export async function saveCopies(
     systemFields,
     hasFile: Number(hasFile),
   }));
-  for (const batch of inBatches(rows)) {
+  for (const batch of batchesOf(rows)) {
     await tx.db.replaceInto('cloudCopy').values(batch).execute();
   }
 }

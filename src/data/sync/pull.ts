@@ -1,6 +1,6 @@
 import { admit, keepUnknown, mergeRecords } from '@/data/store/merge-records';
 import { enqueue, loadStamped } from '@/data/store/stamped-records';
-import { inBatches } from '@/data/store/tables';
+import { batchesOf } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { idsByType, isRecordType, type RecordKey } from '@/records/record-types';
 import type { CloudFailure, FetchedRecord, Outcomes } from '@/services/cloud';
@@ -63,7 +63,7 @@ async function receive(
 
 /** Merges the cloud's current copies of these records. */
 export async function refresh(pass: Pass, names: readonly string[]) {
-  for (const batch of inBatches(names)) {
+  for (const batch of batchesOf(names)) {
     await receive(pass, await pass.ask((cloud) => cloud.fetch(batch)));
   }
 }

@@ -6,6 +6,7 @@ import { getRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
+import type { TypedRecord } from '@/records/record-types';
 import { describeCounts, describeField, describeRecord, describeType } from '@/words/records';
 import type { Words } from '@/words/words';
 
@@ -60,6 +61,12 @@ export function describeLosses(words: Words, { lost }: ImportPreview) {
   );
 }
 
+/** Tells apart points that have no label. */
+const whenTaken = (words: Words, { record }: TypedRecord) =>
+  'takenAt' in record &&
+  'utcOffsetMinutes' in record &&
+  words.dateTime(record.takenAt, record.utcOffsetMinutes);
+
 export function describeOffer(words: Words, offer: Offer, unit: GradeUnit) {
   if (offer.kind === 'deleted') {
     const { subject, projectName, contents } = offer;
@@ -68,6 +75,7 @@ export function describeOffer(words: Words, offer: Offer, unit: GradeUnit) {
       detail: joinDetails(
         describeType(words, subject.type),
         words.t(msg`Deleted since`),
+        whenTaken(words, subject),
         projectName,
         describeCounts(words, contents),
       ),
@@ -81,6 +89,7 @@ export function describeOffer(words: Words, offer: Offer, unit: GradeUnit) {
       detail: joinDetails(
         words.t(present ? msg`Now: ${present}` : msg`Now empty`),
         describeRecord(words, offer.present, unit),
+        whenTaken(words, offer.present),
         offer.projectName,
       ),
     };

@@ -10,6 +10,7 @@ import { RowCard } from '@/ui/card';
 import { Notice } from '@/ui/notice';
 import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
+import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { Toggle } from '@/ui/toggle';
 import { useWords } from '@/ui/words';
@@ -53,7 +54,11 @@ export function ImportReview({ preview, onAnswer }: ReviewProps) {
       }
     >
       {!!losses && <Notice tone="caution" title={t`This backup is not whole`} message={losses} />}
-      <Text>{changes || t`It has nothing newer than this phone.`}</Text>
+      <Stack gap="s">
+        {(changes || t`It has nothing newer than this phone.`).split('\n').map((sentence) => (
+          <Text key={sentence}>{sentence}</Text>
+        ))}
+      </Stack>
       {offers.length > 0 && (
         <Section title={t`Restore from the backup`}>
           {offers.length > 2 && (

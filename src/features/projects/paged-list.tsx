@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 
+import type { useLivePages } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
-import type { usePagedQuery } from '@/common/data/use-paged-query';
 import { screenContent } from '@/ui/screen';
 import { space } from '@/ui/tokens';
 
 interface Props<Item> {
-  query: ReturnType<typeof usePagedQuery<Item, unknown>>;
+  query: ReturnType<typeof useLivePages<[], Item, unknown>>;
   row: (item: Item) => ReactElement;
   header?: ReactElement;
   empty: ReactElement;

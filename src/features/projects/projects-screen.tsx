@@ -43,7 +43,7 @@ function ProjectRow({ project }: { project: ProjectSummary }) {
     <SwipeRow
       name={name}
       onPress={() => router.navigate(`/project/${id}`)}
-      onDelete={() => void remove({ type: 'project', id, name, readingCount })}
+      onDelete={() => void remove({ type: 'project', id, name })}
     >
       <Row
         title={name}

@@ -28,7 +28,7 @@ export const backup: Leg = async ({ app, stopAt }) => {
   await openProject(app, 'Deleted, then added to');
   await stopAt('Leave the rest deleted');
   await tap(app, 'Edit');
-  await type(app, /name/i, 'Renamed');
+  await type(app, 'Name', 'Renamed');
   await tap(app, 'Save');
   await app.getByRole('heading', { name: 'Renamed' }).waitFor();
   await tap(app, 'Back');

@@ -73,7 +73,7 @@ function LineForm({ line, readings, profile, comparison }: LineProfile) {
     }).then(leaveIf);
   }
 
-  const doomed = { type: 'line' as const, ...line, readingCount: readings.length };
+  const doomed = { type: 'line' as const, ...line };
 
   return (
     <Screen
