@@ -148,6 +148,21 @@ describe('Next point', () => {
     expect([carryTo(7).refusal.reason, grades()]).toEqual(['moved', '']);
   });
 
+  test.each([
+    ['point', '', 'otherPlace'],
+    ['form', '3.0', undefined],
+  ])(
+    'a %s that is waiting when the line changes is never lost in silence',
+    (request, saved, reason) => {
+      const { phone, press, run, world, grades } = using();
+      phone.set({ gradePercent: 3 }, 2);
+      run(1);
+      press(request);
+      world.place = 'East';
+      expect([run(5).refusal?.reason, grades()]).toEqual([reason, saved]);
+    },
+  );
+
   test('offers an unsteady capture after 3 s, until the phone comes to rest', () => {
     const { phone, press, run, grades } = using();
     phone.set({ gradePercent: 10 }, 6);

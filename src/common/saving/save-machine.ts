@@ -7,7 +7,7 @@ const PATIENCE_SECONDS = 3;
 /** Long enough to tell a pipe that has been set from one that is passing through its grade. */
 const SETTLED_SECONDS = 1.5;
 /** A hold, or hands-free, that has saved nothing for this long has been forgotten. */
-export const FORGOTTEN_MS = 30 * 60_000;
+const FORGOTTEN_MS = 30 * 60_000;
 /** Percent. Slopes this close, or within twice their ±, are the same to whoever reads them. */
 const SAME_SLOPE = 0.1;
 /** Percent. A phone that was slid, and never lifted, is somewhere new once its slope is this far off. */
@@ -56,7 +56,7 @@ export interface Offer extends Captured {
 
 export type Awaiting = 'move' | 'rest' | 'ready' | 'release';
 
-export type Refusal = 'noSamples' | 'tooSteep' | 'moved';
+export type Refusal = 'noSamples' | 'tooSteep' | 'moved' | 'otherPlace';
 
 export interface SaveState {
   place: string;
@@ -246,12 +246,19 @@ function finish(state: SaveState, saved: boolean, now: number): SaveState {
   };
 }
 
+/** Only a point goes to its place unseen, so any other request can go on waiting. */
+function moveTo(state: SaveState, place: string) {
+  const { wait } = state;
+  const next = owing({ ...state, place, held: null, wait: wait && { ...wait, offer: null } }, null);
+  return wait?.request === 'point' ? refused(next, 'otherPlace') : next;
+}
+
 /** Drops whatever was meant for another place or another time. */
 function expire(state: SaveState, { now, place, covered }: Moment): SaveState {
   const isForgotten = (since: number) => Math.abs(now - since) > FORGOTTEN_MS;
   const { held, wait, handsFree } = state;
   let next = state;
-  if (place !== state.place) next = owing({ ...next, place, held: null, wait: null }, null);
+  if (place !== state.place) next = moveTo(state, place);
   if (held && isForgotten(held.takenAt)) next = { ...next, held: null, wait: null };
   if (wait && (covered || isForgotten(wait.offer?.takenAt ?? now))) next = { ...next, wait: null };
   if (handsFree && isForgotten(handsFree.activeAt)) next = { ...next, handsFree: null };

@@ -37,6 +37,7 @@ const BOUNCE_SECONDS = 0.5;
 const REFUSALS: Record<Refusal, MessageDescriptor> = {
   noSamples: msg`Nothing was measured: the sensor is not answering`,
   moved: msg`Nothing was measured: the phone was picked up`,
+  otherPlace: msg`Nothing was saved: where it goes has just changed`,
   tooSteep: msg`Too steep to measure`,
 };
 

@@ -71,9 +71,7 @@ for (const way of ['with one tap for each length', 'hands-free']) {
     const line = lineCard(app, 'Line 1');
     await expect(figure(line, 'Length')).toHaveText('80 ft');
     // 10 in, give or take 1/4 in for the shaking. Laid at 1% it would be 9 5/8 in.
-    await expect(figure(line, 'Fall')).toHaveText(
-      /^(9 (3\/4|13\/16|7\/8|15\/16)|10|10 (1\/16|1\/8|3\/16|1\/4)) in$/,
-    );
+    await expect(figure(line, 'Fall')).toHaveText(/^(9 3\/4|10|10 1\/4) in ± /);
     const fall = await figure(line, 'Fall').innerText();
 
     const report = await exportReport(app, world);

@@ -61,10 +61,11 @@ export const modes: Leg = async ({ app, world, stopAt }) => {
   await tap(app, 'Options');
   await stopAt('Survey options');
   await tap(app, 'Close');
-  await setLimits(app, {
-    running: () => enterTarget(app, { rule: 'At most', grade: '5' }),
-    cross: () => enterTarget(app, { rule: 'At most', grade: '2' }),
-  });
+  const atMost = (grade: string) => async () => {
+    await enterTarget(app, { rule: 'At most', grade });
+    await tap(app, 'Leave them as they are');
+  };
+  await setLimits(app, { running: atMost('5'), cross: atMost('2') });
   await tap(app, 'Hold');
   await stopAt('Release');
   await tap(app, 'Release hold');
