@@ -17,10 +17,10 @@ export const SYMBOLS = {
 };
 
 /** 5 mm and 1/4 in: the finest that a height from a phone's readings is known. */
-const ROUGH_STEP: Record<LengthUnit, number> = { m: 0.005, ft: 1 / 48 };
+export const ROUGH_STEP: Record<LengthUnit, number> = { m: 0.005, ft: 1 / 48 };
 
 /** The nearest to that in decimals. */
-const ROUGH_ELEVATION_STEP: Record<LengthUnit, number> = { m: 0.005, ft: 0.01 };
+export const ROUGH_ELEVATION_STEP: Record<LengthUnit, number> = { m: 0.005, ft: 0.01 };
 
 const CUBIC_FEET_IN_A_YARD = 27;
 

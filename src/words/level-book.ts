@@ -44,13 +44,20 @@ const ELEVATION_UNITS: Partial<Record<RodUnit, RodUnit>> = { in: 'ftIn', mm: 'm'
 export const rodElevation = (words: Words, elevation: Length, rodUnit: RodUnit) =>
   onRod(words, elevation, ELEVATION_UNITS[rodUnit] ?? rodUnit);
 
+/** "Up 0.25 ft", "Down 3 in". Null for no difference that the rod would show. */
+export function describeChange(words: Words, rise: Length, rodUnit: RodUnit) {
+  const height = onRod(words, { ...rise, value: Math.abs(rise.value) }, rodUnit);
+  if (!/[1-9]/.test(height)) return null;
+  return words.t(rise.value > 0 ? msg`Up ${height}` : msg`Down ${height}`);
+}
+
 export const NO_ELEVATION = msg({ message: 'No level', context: 'height' });
 
 export const LACK_REASONS: Record<Lack, MessageDescriptor> = {
-  deleted: msg`A benchmark or laser set-up that it rests on is deleted. Restore that from Recently Deleted, in Settings.`,
-  unreadable: msg`A benchmark or laser set-up that it rests on needs a newer version of the app.`,
-  missing: msg`A benchmark or laser set-up that it rests on has not come from the other phone yet.`,
-  cyclic: msg`Its laser set-ups rest on each other, and none on a benchmark.`,
+  deleted: msg`A benchmark or laser set-up has been deleted. Restore it from Recently Deleted, in Settings.`,
+  unreadable: msg`A benchmark or laser set-up needs a newer version of the app.`,
+  missing: msg`A benchmark or laser set-up has not come from the other phone yet.`,
+  cyclic: msg`The laser set-ups rest on each other. Give one a benchmark in the level book.`,
 };
 
 /** "Misclosure −0.02 ft", and whether that is acceptable. */

@@ -5,18 +5,31 @@ import type { GradeUnit } from '@/records/fields/target';
 import type { Comparison } from '@/trade/ground/comparison';
 import type { Fault } from '@/trade/ground/faults';
 import type { Profile } from '@/trade/ground/profile';
+import { roundToStep } from '@/trade/numbers';
 import { isAtTrueLevel } from '@/trade/targets/verdict';
 
+import { ROUGH_ELEVATION_STEP, ROUGH_STEP } from './lengths';
+import { LACK_REASONS, onRod, rodElevation } from './level-book';
 import type { Words } from './words';
 
 /** Words follow the digits, so that "0 in" is never a cut or a fall. */
 const isNothing = (height: string) => !/[1-9]/.test(height);
 
 /** The writers of a table's heights: all in the line's own unit, and no finer than they are known. */
-export function heightsOf(words: Words, { points, unit, plusMinus }: Profile) {
+export function heightsOf(words: Words, { points, unit, rodUnit }: Profile) {
+  const isInInches = rodUnit === 'ftIn' || rodUnit === 'in';
+  const rough = new Set(points.flatMap((point) => (point.plusMinus > 0 ? point.elevation : [])));
+  const isMixed = rough.size > 0 && points.some(({ reading }) => reading?.reduced);
+  const roughStep = (isInInches ? ROUGH_STEP : ROUGH_ELEVATION_STEP)[unit];
+  const asKnown = (value: number) =>
+    isMixed && rough.has(value) ? roundToStep(value, roughStep) : value;
+
   function writerOf(values: number[]) {
-    const write = words.elevations(values, unit, plusMinus > 0);
-    return (value: number) => `${write(value)} ${words.symbol(unit)}`;
+    const write = words.elevations(values.map(asKnown), unit, rough.size > 0 && !isMixed);
+    return (value: number) =>
+      isInInches
+        ? rodElevation(words, { value: asKnown(value), unit }, rodUnit)
+        : `${write(asKnown(value))} ${words.symbol(unit)}`;
   }
   const start = points[0]?.elevation ?? 0;
   const difference = writerOf(
@@ -49,6 +62,14 @@ const FAULT_TITLES: Record<Fault, (from: string, to: string) => MessageDescripto
   tooSteep: (from, to) => msg`Too steep from ${from} to ${to}`,
 };
 
+const stepTitle = (station: string) => msg`Step against the design at ${station}`;
+
+/** The size of a height: as the rod reads, or off a tape if a phone had a part in it. */
+const sizeOf = (words: Words, { unit, rodUnit, plusMinus }: Profile, value: number) =>
+  rodUnit && plusMinus === 0
+    ? onRod(words, { value: Math.abs(value), unit }, rodUnit)
+    : words.height({ value, unit }, plusMinus);
+
 interface Finding {
   title: string;
   /** May be empty. */
@@ -57,9 +78,10 @@ interface Finding {
 
 /** What is wrong with a line, in order along it. Its heights are as read off a tape. */
 export function findingsOf(words: Words, profile: Profile): Finding[] {
-  const { stretches, lowSpots, unit, plusMinus } = profile;
+  const { stretches, lowSpots, unit } = profile;
   const at = (value: number) => words.length({ value, unit });
-  const onTape = (value: number) => words.height({ value, unit }, plusMinus);
+  const plusMinus = profile.points.reduce((most, point) => Math.max(most, point.plusMinus), 0);
+  const onTape = (value: number) => sizeOf(words, { ...profile, plusMinus }, value);
 
   function remedy(cut: number, station: string) {
     const height = onTape(cut);
@@ -73,7 +95,11 @@ export function findingsOf(words: Words, profile: Profile): Finding[] {
 
   const faults = stretches.map(({ fault, from, to }) => ({
     order: from.station,
-    title: words.t(FAULT_TITLES[fault](words.number(from.station, 3), at(to.station))),
+    title: words.t(
+      from.station === to.station
+        ? stepTitle(at(to.station))
+        : FAULT_TITLES[fault](words.number(from.station, 3), at(to.station)),
+    ),
     detail: remedy(to.cut ?? 0, at(to.station)),
   }));
   const ponds = lowSpots.flatMap((spot) => {
@@ -126,10 +152,13 @@ export function figuresOf(words: Words, profile: Profile, gradeUnit: GradeUnit):
     value,
   });
   const total = { value: rise, unit };
-  const rises = rise > 0 && !isNothing(words.height(total, plusMinus));
+  const rises = rise > 0 && !isNothing(sizeOf(words, profile, rise));
   const figures = [
     figure('length', words.length({ value: length, unit })),
-    figure(rises ? 'rise' : 'fall', words.heightPlusMinus(total, plusMinus)),
+    figure(
+      rises ? 'rise' : 'fall',
+      plusMinus > 0 ? words.heightPlusMinus(total, plusMinus) : sizeOf(words, profile, rise),
+    ),
     figure('average', words.reportGrade(averageGrade, gradeUnit)),
   ];
   if (!volumes) return figures;
@@ -145,6 +174,28 @@ const DATUM_NOTES: Record<Comparison['datum'], MessageDescriptor> = {
   assumed: msg`The two visits are assumed to start at the same elevation. That was not measured.`,
 };
 
+/** What became of shots without an elevation, and of slopes between two known elevations. */
+function levellingNotes(words: Words, { points, unit, lacks, inDoubtCount }: Profile) {
+  const count = lacks.length;
+  const ties = points.flatMap(({ tie, station }) => {
+    if (!tie) return [];
+    const [from, to] = [words.number(tie.from, 3), words.length({ value: station, unit })];
+    const height = words.tape({ value: tie.misclosure, unit });
+    if (isNothing(height)) return msg`The slopes from ${from} to ${to} agree with the levels.`;
+    return tie.misclosure > 0
+      ? msg`The slopes from ${from} to ${to} came out ${height} too high, and are adjusted by distance to meet the levels.`
+      : msg`The slopes from ${from} to ${to} came out ${height} too low, and are adjusted by distance to meet the levels.`;
+  });
+  return [
+    count > 0 &&
+      msg`${plural(count, { one: '# shot has no level, and is left out.', other: '# shots have no level, and are left out.' })}`,
+    ...[...new Set(lacks)].map((lack) => LACK_REASONS[lack]),
+    inDoubtCount > 0 &&
+      msg`${plural(inDoubtCount, { one: '# shot is', other: '# shots are' })} from a run that did not close on its benchmark. Level again before relying on this line.`,
+    ...ties,
+  ];
+}
+
 /** What the figures leave out or take for granted. */
 export function notesOf(words: Words, profile: Profile, comparison: Comparison | null = null) {
   const { line, design, points, gapCount, withoutDistanceCount, volumes } = profile;
@@ -154,6 +205,7 @@ export function notesOf(words: Words, profile: Profile, comparison: Comparison |
   const width = line.width && words.length(line.width);
 
   return [
+    ...levellingNotes(words, profile),
     profile.isContinuedTwice &&
       msg`This line was continued twice from the same point. The two stretches are drawn end to end, so check the totals.`,
     withoutDistanceCount > 0 &&

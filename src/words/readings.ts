@@ -3,6 +3,7 @@ import { msg } from '@lingui/core/macro';
 
 import type { CalibrationKind, Face } from '@/records/fields/calibration';
 import type { Length } from '@/records/fields/length';
+import { type HeightObservation, isHeight } from '@/records/fields/observation';
 import { type GradeUnit, type Limits, NO_LIMITS } from '@/records/fields/target';
 import type { Label, LabelType } from '@/records/types/reading';
 import { roundTo } from '@/trade/numbers';
@@ -10,12 +11,14 @@ import { isLimit } from '@/trade/targets/target';
 import {
   type Aspect,
   type Calibrated,
+  isSpotHeight,
   judge,
   type Observed,
   slopesOf,
   targetOn,
 } from '@/trade/targets/verdict';
 
+import { describeChange, describeRod, NO_ELEVATION, rodElevation } from './level-book';
 import { describeCrossSlope, describeDirection } from './targets';
 import type { Words } from './words';
 
@@ -59,9 +62,34 @@ export function describeCalibration(words: Words, { calibrationKind, unchecked }
   return words.t(isOlder ? msg`Older calibration` : CALIBRATION_NAMES[calibrationKind]);
 }
 
-/** What a reading rests on: "Typed", "True level", "Older calibration". */
-export const describeSource = (words: Words, observation: Observed['observation']) =>
-  observation.kind === 'phone' ? describeCalibration(words, observation) : words.t(msg`Typed`);
+export const KNOWN_LEVEL = msg({ message: 'Known level', context: 'height' });
+
+/** What a reading rests on: "Typed", "Laser", "True level", "Older calibration". */
+export function describeSource(words: Words, observation: Observed['observation']) {
+  if (observation.kind === 'phone') return describeCalibration(words, observation);
+  if (observation.kind === 'rod') return words.t(msg`Laser`);
+  return words.t(observation.kind === 'elevation' ? KNOWN_LEVEL : msg`Typed`);
+}
+
+/** As it was entered: "Rod 4.55 ft", "Known level 99.65 ft". */
+export function describeSight(words: Words, observation: HeightObservation) {
+  const figure =
+    observation.kind === 'rod'
+      ? describeRod(words, observation.rod)
+      : words.length(observation.elevation);
+  return words.t(observation.kind === 'rod' ? msg`Rod ${figure}` : msg`Known level ${figure}`);
+}
+
+const rodUnitOf = (observation: HeightObservation) =>
+  observation.kind === 'rod' ? observation.rod.rodUnit : observation.elevation.unit;
+
+/** "99.65 ft", or "No level". Empty for a reading of a slope. */
+export function elevationFigure(words: Words, { observation, reduced }: Observed) {
+  if (!isHeight(observation)) return '';
+  return reduced?.elevation
+    ? rodElevation(words, reduced.elevation, rodUnitOf(observation))
+    : words.t(NO_ELEVATION);
+}
 
 /** The size of a typed height, with its unit. Decimal feet stay so, since 0.15 ft is on no tape. */
 export function typedHeight(words: Words, { value, unit }: Length) {
@@ -82,13 +110,18 @@ export function describeRise(words: Words, rise: Length) {
 const isRelative = ({ observation }: Observed) =>
   observation.kind === 'phone' && observation.calibrationKind === 'referenceZero';
 
-/** The words beside a reading's figure: "Downhill", "Level", or for a typed height "6 in fall". */
+/** The words beside a reading's figure: "Downhill", "Level", "6 in fall" as typed, "Down 0.50 ft" by rod. */
 export function describeLie(
   words: Words,
   reading: Observed,
   aspect: 'running' | 'cross' = 'running',
 ) {
   if (reading.observation.kind === 'rise') return describeRise(words, reading.observation.rise);
+  if (isHeight(reading.observation)) {
+    if (!reading.segment || isSpotHeight(reading)) return '';
+    const change = describeChange(words, reading.segment.rise, rodUnitOf(reading.observation));
+    return change ?? words.t(msg`Level`);
+  }
   const percent = slopesOf(reading)[aspect] ?? 0;
   if (isRelative(reading) && roundTo(percent, 1) === 0) return words.t(msg`As zeroed`);
   // A typed figure shows all its digits, so it falls however little it is.

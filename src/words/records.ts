@@ -1,6 +1,7 @@
 import type { MessageDescriptor } from '@lingui/core';
 import { msg, plural } from '@lingui/core/macro';
 
+import { isHeight } from '@/records/fields/observation';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import {
@@ -13,7 +14,13 @@ import {
 } from '@/records/record-types';
 
 import { describeRod } from './level-book';
-import { describeLabel, describeRise, describeSource, readingFigure } from './readings';
+import {
+  describeLabel,
+  describeRise,
+  describeSight,
+  describeSource,
+  readingFigure,
+} from './readings';
 import type { Words } from './words';
 
 type Describe<Type extends RecordType> = (
@@ -54,17 +61,24 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
     kind: msg`Reading`,
     count: (count) => msg`${plural(count, { one: '# reading', other: '# readings' })}`,
     title: (reading, words, unit) =>
-      joinDetails(readingFigure(words, reading, { unit }), describeLabel(words, reading)),
+      joinDetails(
+        isHeight(reading.observation)
+          ? describeSight(words, reading.observation)
+          : readingFigure(words, reading, { unit }),
+        describeLabel(words, reading),
+      ),
     fields: {
       observation: [
         msg`Measurement`,
-        ({ observation }, words, unit) =>
-          observation.kind === 'rise'
+        ({ observation }, words, unit) => {
+          if (isHeight(observation)) return describeSight(words, observation);
+          return observation.kind === 'rise'
             ? describeRise(words, observation.rise)
             : joinDetails(
                 readingFigure(words, { observation }, { unit }),
                 describeSource(words, observation),
-              ),
+              );
+        },
       ],
       distanceFromPrev: [
         msg`Distance`,

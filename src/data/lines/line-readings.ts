@@ -1,10 +1,14 @@
 import { sql } from 'kysely';
 
+import { getLevelBook } from '@/data/level-book/level-book';
+import { getRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import type { Reader } from '@/data/store/tables';
 import type { Length } from '@/records/fields/length';
+import { isHeight } from '@/records/fields/observation';
 import type { Reading } from '@/records/types/reading';
-import { type Gap, stationsOf, unitOf } from '@/trade/ground/points';
+import { withElevations } from '@/trade/ground/ground';
+import { type Gap, stationsOf, type SurveyedReading, unitOf } from '@/trade/ground/points';
 
 /** The position at which a reading found its line's end. Where that is not known, it was one before. */
 const addedAfter = sql<number | null>`
@@ -28,12 +32,13 @@ type Slot = Awaited<ReturnType<ReturnType<typeof alongLine>['execute']>>[number]
 
 /**
  * The position at which a line starts. Deleting its first reading moves the start, unless something
- * else counts from that place: a start elevation or name, the visit it repeats, or a repeat already
- * begun.
+ * else counts from that place: a start elevation or name, a shot taken there, the visit it repeats,
+ * or a repeat already begun.
  */
 const startOf = (lineId: string) => sql<number>`(
   select min(position) from reading as own
-  where lineId = ${lineId} and (not ${isDeleted} or leavesGap and exists (
+  where lineId = ${lineId} and (not ${isDeleted} or leavesGap and distanceKey = 0
+  or leavesGap and exists (
     select 1 from line where line.projectId = own.projectId and iif(
       line.id = own.lineId,
       coalesce(
@@ -68,14 +73,20 @@ function untangle<Row extends Slot>(rows: Row[]) {
   return { slots, forkIds: forkIds.filter((id) => inUse.some((slot) => slot.id === id)) };
 }
 
-/** A line's live readings and the places of its deleted or purged ones, each in order. */
+/** A line's live readings, with their elevations, and the places of its deleted or purged ones, each in order. */
 export async function lineReadings(reader: Reader, lineId: string) {
   const { slots, forkIds } = untangle(
     await fromStart(reader, lineId).select(RECORD_COLUMNS).execute(),
   );
-  const readings = slots.filter((row) => !row.leavesGap).map((row) => fromRow('reading', row));
+  const readings: SurveyedReading[] = slots
+    .filter((row) => !row.leavesGap)
+    .map((row) => fromRow('reading', row));
   const gaps: Gap[] = slots.filter((row) => row.leavesGap).map((row) => fromRow('reading', row));
-  return { readings, gaps, forkIds };
+  const hasHeights = readings.some(({ observation }) => isHeight(observation));
+  const line = hasHeights ? await getRecord(reader, 'line', lineId) : null;
+  const worked =
+    line && withElevations({ line, readings, gaps }, await getLevelBook(reader, line.projectId));
+  return { readings: worked?.readings ?? readings, gaps, forkIds };
 }
 
 const distanceJson = sql<string | null>`fields ->> 'distanceFromPrev'`.as('distance');
@@ -112,7 +123,8 @@ function placesOf(
       (latest, row) => (row.deleted ? latest : Math.max(latest, row.takenAt)),
       0,
     ),
-    lastDistance: live.at(-1)?.distanceFromPrev ?? null,
+    lastDistance:
+      live.findLast((place) => place.distanceFromPrev?.value !== 0)?.distanceFromPrev ?? null,
   };
 }
 

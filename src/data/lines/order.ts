@@ -1,10 +1,12 @@
-import { getRecord } from '@/data/store/records';
+import { getLevelBook } from '@/data/level-book/level-book';
+import { getRecord, updateRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import { changeStamped } from '@/data/store/stamped-records';
 import type { Tx } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
 import { stamp } from '@/records/stamped';
 import type { Line } from '@/records/types/line';
+import { reduce } from '@/trade/level-book/level-book';
 
 import { alongLine, isDeleted, lineReadings } from './line-readings';
 import { getLine } from './lines';
@@ -119,6 +121,13 @@ export async function moveReading(tx: Tx, id: string, to: { lineId: string; inde
   const line = await getLine(tx, lineId);
   const reading = await getRecord(tx, 'reading', id);
   if (!line || !reading || reading.deleted) throw new Failure('recordGone');
+
+  // Its set-up stays in the old project, so a shot takes its elevation along as a known level.
+  if (reading.observation.kind === 'rod' && reading.projectId !== line.projectId) {
+    const { elevation } = reduce(await getLevelBook(tx, reading.projectId), reading.observation);
+    const observation = elevation ? { kind: 'elevation' as const, elevation } : undefined;
+    await updateRecord(tx, 'reading', id, { observation });
+  }
 
   const slots = await alongLine(tx, lineId).select('position').execute();
   const positions = rearrange(slots, id, Math.max(0, index));

@@ -3,13 +3,13 @@ import { z } from 'zod';
 
 import { nextOffset, type Page, pageSizeAt } from '@/data/store/page';
 import { getRecord, listRecords } from '@/data/store/records';
-import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
-import type { Reader } from '@/data/store/tables';
+import { anyOf, type Reader } from '@/data/store/tables';
 import { type Limits, NO_LIMITS } from '@/records/fields/target';
-import type { Reading } from '@/records/types/reading';
+import type { SurveyedReading } from '@/trade/ground/points';
 import { limitsOf } from '@/trade/targets/target';
+import { slopesOf } from '@/trade/targets/verdict';
 
-import { linePlaces, type Place } from './line-readings';
+import { linePlaces, lineReadings, type Place } from './line-readings';
 import { findVisits, type Visit } from './visits';
 
 export const readingOrderSchema = z.object({
@@ -18,7 +18,7 @@ export const readingOrderSchema = z.object({
 });
 export type ReadingOrder = z.infer<typeof readingOrderSchema>;
 
-export interface ListedReading extends Reading {
+export interface ListedReading extends SurveyedReading {
   /** Those in force. */
   limits: Limits;
   /** Null until the line has arrived from another phone. */
@@ -42,26 +42,61 @@ function orderOf({ by, direction }: ReadingOrder) {
   return sql.raw(by === 'time' ? byTime : `${SORT_COLUMNS[by]} ${direction} nulls last, ${byTime}`);
 }
 
-async function readPage({ db }: Reader, projectId: string, order: ReadingOrder, offset: number) {
-  // The index alone does the sorting; only the rows of this page are read.
-  const page = db
+/** The readings of those lines that have shots, whose grades no row holds. */
+async function levelledReadings(reader: Reader, projectId: string, lineIds?: string[]) {
+  const lines = await reader.db
     .selectFrom('reading')
-    .select('id')
-    .where('projectId', '=', projectId)
+    .select('lineId')
+    .distinct()
     .where('deletedAt', 'is', null)
-    .orderBy(orderOf(order))
-    .limit(pageSizeAt(offset))
-    .offset(offset);
-  const rows = await db
-    .selectFrom('reading')
-    .select(RECORD_COLUMNS)
-    .where('id', 'in', page)
-    .orderBy(orderOf(order))
+    .where('gradePercent', 'is', null)
+    .where((eb) => (lineIds ? eb('lineId', 'in', anyOf(lineIds)) : eb('projectId', '=', projectId)))
     .execute();
-  return rows.map((row) => fromRow('reading', row));
+  const found = new Map<string, SurveyedReading>();
+  for (const { lineId } of lines) {
+    const { readings } = await lineReadings(reader, lineId);
+    for (const reading of readings) found.set(reading.id, reading);
+  }
+  return found;
 }
 
-async function onTheirLines(reader: Reader, readings: Reading[]) {
+async function readPage(reader: Reader, projectId: string, order: ReadingOrder, offset: number) {
+  const all = reader.db
+    .selectFrom('reading')
+    .select(['id', 'gradePercent'])
+    .where('projectId', '=', projectId)
+    .where('deletedAt', 'is', null)
+    .orderBy(orderOf(order));
+  const graded = order.by === 'grade' ? await levelledReadings(reader, projectId) : null;
+
+  async function sortedHere(levelled: Map<string, SurveyedReading>) {
+    const sign = order.direction === 'asc' ? 1 : -1;
+    const keyed = (await all.execute()).map(({ id, gradePercent }) => {
+      const reading = levelled.get(id);
+      const grade = reading ? slopesOf(reading).running : gradePercent;
+      return { id, key: grade === null ? Number.MAX_VALUE : sign * grade };
+    });
+    return keyed.sort((a, b) => a.key - b.key).slice(offset, offset + pageSizeAt(offset));
+  }
+
+  // Wherever it can, the index alone does the sorting; only the rows of this page are read.
+  const page = await (graded?.size
+    ? sortedHere(graded)
+    : all.limit(pageSizeAt(offset)).offset(offset).execute());
+  const ids = page.map(({ id }) => id);
+  const stored = await listRecords(reader, 'reading', 'id', ids);
+  const levelled =
+    graded ??
+    (await levelledReadings(
+      reader,
+      projectId,
+      stored.map(({ lineId }) => lineId),
+    ));
+  const byId = new Map(stored.map((reading) => [reading.id, reading]));
+  return ids.flatMap((id) => levelled.get(id) ?? byId.get(id) ?? []);
+}
+
+async function onTheirLines(reader: Reader, readings: SurveyedReading[]) {
   const read = async (id: string) =>
     [id, { line: await getRecord(reader, 'line', id), ...(await linePlaces(reader, id)) }] as const;
   const lineIds = [...new Set(readings.map(({ lineId }) => lineId))];

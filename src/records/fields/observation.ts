@@ -88,7 +88,7 @@ export function runningSlopeOf(
     case 'grade':
       return observation.grade.percent;
     case 'rise':
-      return distance ? (metersOf(observation.rise) / metersOf(distance)) * 100 : null;
+      return distance?.value ? (metersOf(observation.rise) / metersOf(distance)) * 100 : null;
     case 'rod':
     case 'elevation':
       return null;

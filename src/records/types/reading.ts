@@ -1,8 +1,9 @@
 import { z } from 'zod';
 
 import { defineType, replaceFields } from '@/records/descriptor';
-import { distanceSchema, metersOf } from '@/records/fields/length';
+import { lengthSchema, MAX_DISTANCE, metersOf } from '@/records/fields/length';
 import {
+  isHeight,
   observationSchema,
   type PhoneObservation,
   runningSlopeOf,
@@ -34,7 +35,8 @@ export const readingFieldsSchema = z.object({
   observation: observationSchema,
   /** Null follows the line's. */
   limits: limitsSchema.nullable(),
-  distanceFromPrev: distanceSchema.nullable(),
+  /** Zero for an elevation taken at the start, at the end of a phone's run, or at a vertical step. */
+  distanceFromPrev: lengthSchema.extend({ value: z.number().min(0).max(MAX_DISTANCE) }).nullable(),
   labelType: labelTypeSchema,
   labelText: optionalNameSchema,
   note: noteSchema,
@@ -89,8 +91,11 @@ export const readingType = defineType({
     position: (_, { position }) => position,
     leavesGap: (reading, { deleted, gapClosed }) => Number(deleted ? !gapClosed : !reading),
     takenAt: (reading) => reading?.takenAt ?? 0,
+    // Null where it depends on the level book and on the reading before.
     gradePercent: (reading) =>
-      (reading && runningSlopeOf(reading.observation, reading.distanceFromPrev)) ?? 0,
+      reading && isHeight(reading.observation)
+        ? null
+        : ((reading && runningSlopeOf(reading.observation, reading.distanceFromPrev)) ?? 0),
     distanceKey: (_, { distanceFromPrev }) => distanceFromPrev && metersOf(distanceFromPrev),
     labelKey: (reading) => reading && labelKeyOf(reading),
   },

@@ -7,7 +7,7 @@ import type { GroundPoint } from './points';
 import type { Profile } from './profile';
 
 export interface Comparison {
-  /** Measured when both visits have a start elevation; otherwise they are taken to start level. */
+  /** Measured when both visits have a datum; otherwise they are taken to start level. */
   datum: 'measured' | 'assumed';
   /** The earlier visit, in the later one's unit and on its datum. */
   before: GroundPoint[];
@@ -21,7 +21,7 @@ export function compareVisits(earlier: Profile, later: Profile): Comparison | nu
   const [laterStart] = later.points;
   if (!earlierStart || !laterStart) return null;
 
-  const isMeasured = earlier.line.startElevation !== null && later.line.startElevation !== null;
+  const isMeasured = earlier.hasDatum && later.hasDatum;
   const convert = (value: number) => lengthIn({ value, unit: earlier.unit }, later.unit);
   const lift = isMeasured ? 0 : laterStart.elevation - convert(earlierStart.elevation);
   const before = earlier.points.map((point) => ({
@@ -31,16 +31,22 @@ export function compareVisits(earlier: Profile, later: Profile): Comparison | nu
   }));
 
   const known = before.filter((point) => !point.isPastGap);
-  const reach = thousandths(known.at(-1)?.station ?? 0);
+  const [first = 0, reach = 0] = [0, -1].map((end) => thousandths(known.at(end)?.station ?? 0));
   const groundBefore = scaleLinear(
     known.map((point) => point.station),
     known.map((point) => point.elevation),
   );
-  const changes = later.points.map(({ station, elevation, isPastGap }) =>
-    isPastGap || reach === 0 || thousandths(station) > reach
-      ? null
-      : elevation - groundBefore(station),
+  // A vertical step has two elevations at one station, and each is compared with its like.
+  const arrivals = new Map(
+    [...known].reverse().map((point) => [thousandths(point.station), point]),
   );
+  const departures = new Map(known.map((point) => [thousandths(point.station), point]));
+  const changes = later.points.map(({ station, elevation, isPastGap }, index) => {
+    const at = thousandths(station);
+    if (isPastGap || reach === 0 || at < first || at > reach) return null;
+    const side = later.points[index - 1]?.station === station ? departures : arrivals;
+    return elevation - (side.get(at)?.elevation ?? groundBefore(station));
+  });
 
   return { datum: isMeasured ? 'measured' : 'assumed', before, changes };
 }

@@ -12,13 +12,16 @@ export interface ProfilePoint extends GroundPoint {
  * aim that is one straight line; for a limit, ground that already meets it needs no cut or fill.
  */
 export function withCuts(points: GroundPoint[], grades: { min: number; max: number } | null) {
-  let design = { station: 0, elevation: points[0]?.elevation ?? 0 };
+  let design = points.find(({ isPastGap }) => !isPastGap) ?? { station: 0, elevation: 0 };
 
   return points.map((point): ProfilePoint => {
     if (!grades || point.isPastGap) return { ...point, cut: null };
     const run = point.station - design.station;
-    const wanted = run > 0 ? ((point.elevation - design.elevation) / run) * 100 : 0;
-    const elevation = design.elevation + (run * nearestIn(grades, wanted)) / 100;
+    // An open end allows any rise, even that of a vertical step.
+    const riseAt = (percent: number) =>
+      Number.isFinite(percent) ? (run * percent) / 100 : percent;
+    const rises = { min: riseAt(grades.min), max: riseAt(grades.max) };
+    const elevation = design.elevation + nearestIn(rises, point.elevation - design.elevation);
     design = { station: point.station, elevation };
     return { ...point, cut: point.elevation - elevation };
   });
@@ -32,7 +35,7 @@ export function volumesOf(points: ProfilePoint[], width: number) {
   };
 
   for (const { from, to } of pairsOf(points)) {
-    if (from.cut === null || to.cut === null) break;
+    if (from.cut === null || to.cut === null || to.followsGap) break;
     const run = to.station - from.station;
     const crosses = from.cut * to.cut < 0;
     const toCrossing = crosses ? (run * from.cut) / (from.cut - to.cut) : run;

@@ -12,17 +12,21 @@ const LEAST_BACKFALL = 0.05;
 /** In percent. Further than this from an aim, Guidance is red. */
 const AIM_TOLERANCE = 0.5;
 
+/** In percent. A vertical step is judged as this, which no design allows as a most. */
+const STEP_GRADE = 1000;
+
 /** An aim never tolerates more than half of itself, so a level pipe is too flat for any fall. */
 const toleranceOf = (aim: Target) =>
   Math.min(AIM_TOLERANCE, Math.abs(targetRange(aim).min) / 2 || Infinity);
 
 /** Of the segment that ends at a point. Against a limit, only one that is Outside has a fault. */
-export function faultOf(
-  { gradePercent: grade, reading }: GroundPoint,
-  design: Target,
-): Fault | null {
+export function faultOf({ gradePercent, reading }: GroundPoint, design: Target): Fault | null {
+  const step = Math.sign(reading?.segment?.rise.value ?? 0) * STEP_GRADE;
+  const grade = gradePercent ?? (step || null);
   if (grade === null || !reading) return null;
-  const margin = isLimit(design.rule) ? marginOf(reading.observation) : toleranceOf(design);
+  // What a run was out by is already in the point's grade.
+  const adjusted = reading.reduced ? reading : { observation: reading.observation };
+  const margin = isLimit(design.rule) ? marginOf(adjusted) : toleranceOf(design);
   if (margin === null || judge(grade, margin, design) !== 'outside') return null;
 
   const wrongWay = { uphill: -grade, neutral: 0, downhill: grade }[design.direction];

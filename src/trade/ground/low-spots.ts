@@ -31,7 +31,7 @@ function pondsIn(run: GroundPoint[], leastDepth: number) {
 export function lowSpotsOf(points: GroundPoint[], leastDepth: number) {
   const runs: GroundPoint[][] = [];
   for (const point of points) {
-    if (point.reading) runs.at(-1)?.push(point);
+    if (runs.length > 0 && !point.followsGap) runs.at(-1)?.push(point);
     else runs.push([point]);
   }
   return runs.flatMap((run) => pondsIn(run, leastDepth));

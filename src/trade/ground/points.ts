@@ -2,20 +2,19 @@ import type { Length, LengthUnit } from '@/records/fields/length';
 import type { Line } from '@/records/types/line';
 import type { Label, Reading } from '@/records/types/reading';
 import { lengthIn } from '@/trade/length';
-import { isAtTrueLevel, PHONE_ALLOWANCE, slopesOf } from '@/trade/targets/verdict';
-
-/** In percent: how far out a phone may be with no true level. A camera bump alone gives half this. */
-const UNCALIBRATED_ALLOWANCE = 2;
+import type { Derived } from '@/trade/targets/verdict';
 
 export const NO_LABEL: Label = { labelType: 'none', labelText: '' };
 
 /** The place of a reading that is deleted, or that only a newer app can read. */
 export type Gap = Pick<Reading, 'id' | 'position' | 'distanceFromPrev' | 'deleted'>;
 
+export type SurveyedReading = Reading & Derived;
+
 export interface SurveyedLine {
   line: Line;
   /** In order along the line. */
-  readings: Reading[];
+  readings: SurveyedReading[];
   gaps: Gap[];
   /** The readings at which the line goes back, to be continued a second time from one point. */
   forkIds?: string[];
@@ -23,18 +22,22 @@ export interface SurveyedLine {
 
 /** All that profiles, designs, faults and volumes see of a survey. */
 export interface GroundPoint {
-  /** Horizontal distance from the start of the line. */
+  /** Horizontal distance from the start of the line. A vertical step has two points at one. */
   station: number;
   elevation: number;
-  /** How far the elevation may be out, measured from the start. Zero if no phone had a part in it. */
+  /** How far the elevation may be out, from the start or the last known one. Zero without a phone. */
   plusMinus: number;
-  /** Of the segment that ends here. Null at the start, and at the far side of a gap. */
+  /** Of the segment that ends here. Null at the start, after a gap, and at a vertical step. */
   gradePercent: number | null;
-  /** The reading that gave this point. Null at the start, and at the far side of a gap. */
-  reading: Reading | null;
+  /** The reading that gave this point. The start and the far side of a gap may have none. */
+  reading: SurveyedReading | null;
   label: Label;
-  /** The elevation leaves out whatever the ground did in a gap before this point. */
+  /** The ground between the point before and this one was not measured. */
+  followsGap: boolean;
+  /** A gap cuts it off from the start and from every known elevation, so its own is a guess. */
   isPastGap: boolean;
+  /** A run of slopes from the station `from` ended here, so much above the known elevation. */
+  tie?: { from: number; misclosure: number };
 }
 
 export const byPosition = (a: Pick<Gap, 'id' | 'position'>, b: typeof a) =>
@@ -66,57 +69,6 @@ export function stationsOf<At extends Place>(places: readonly At[], unit: Length
 /** A line is in the unit of its first distance. Null until it has one. */
 export const unitOf = (places: readonly Place[]) =>
   places.find((place) => place.distanceFromPrev && !place.deleted)?.distanceFromPrev?.unit ?? null;
-
-/**
- * What a reading adds to the doubt in every height after it. Scatter is new each time, and adds in
- * squares; the phone's own error leans the same way each time, and adds up.
- */
-function doubtOf({ observation }: Reading, run: number) {
-  if (observation.kind !== 'phone') return { scatter: 0, lean: 0 };
-  const allowance = isAtTrueLevel(observation) ? PHONE_ALLOWANCE : UNCALIBRATED_ALLOWANCE;
-  return { scatter: (run * observation.plusMinus) / 100, lean: (run * allowance) / 100 };
-}
-
-/** Failing a name of its own, the start takes that of a spot check made just before setting off. */
-function startLabelOf({ line, readings }: SurveyedLine, first: Gap): Label {
-  if (line.startLabel) return { labelType: 'custom', labelText: line.startLabel };
-  return readings.findLast((reading) => byPosition(reading, first) < 0) ?? NO_LABEL;
-}
-
-/** The start of a line, then the end of each segment or gap. Empty when nothing has a distance. */
-export function groundOf(surveyed: SurveyedLine, unit: LengthUnit): GroundPoint[] {
-  const { line, readings, gaps } = surveyed;
-  const stations = stationsOf<Reading | Gap>([...readings, ...gaps].sort(byPosition), unit);
-  if (!stations[0]) return [];
-
-  let elevation = line.startElevation ? lengthIn(line.startElevation, unit) : 0;
-  let [scatter, lean, isPastGap] = [0, 0, false];
-  const pointAt = (station: number, reading: Reading | null, gradePercent: number | null) => ({
-    station,
-    elevation,
-    plusMinus: scatter + lean,
-    gradePercent,
-    reading,
-    label: reading ?? NO_LABEL,
-    isPastGap,
-  });
-
-  const points = [{ ...pointAt(0, null, null), label: startLabelOf(surveyed, stations[0].place) }];
-  for (const { place, run, station } of stations) {
-    const reading = 'observation' in place && !place.deleted ? place : null;
-    const gradePercent = reading && slopesOf(reading).running;
-    if (reading && gradePercent !== null) {
-      const doubt = doubtOf(reading, run);
-      elevation += (run * gradePercent) / 100;
-      scatter = Math.hypot(scatter, doubt.scatter);
-      lean += doubt.lean;
-    } else {
-      isPastGap = true;
-    }
-    points.push(pointAt(station, reading, gradePercent));
-  }
-  return points;
-}
 
 /** Each item with the one after it. */
 export function pairsOf<Item>(items: readonly Item[]) {

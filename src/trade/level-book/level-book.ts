@@ -14,7 +14,10 @@ const ALLOWANCE: Length = { value: 0.005, unit: 'm' };
  */
 export type Lack = 'deleted' | 'unreadable' | 'missing' | 'cyclic';
 
-export type Reduced = { elevation: Length; lack: null } | { elevation: null; lack: Lack };
+export type Reduced = ({ elevation: Length; lack: null } | { elevation: null; lack: Lack }) & {
+  /** It was read from a set-up that failed its check. */
+  isInDoubt?: boolean;
+};
 
 export interface BookRecords {
   benchmarks: Benchmark[];
@@ -190,10 +193,11 @@ export const setUpIn = (book: LevelBook, id?: string) => book.setUps.find((one) 
 /** The elevation that a rod reading or a known level gives, or why it gives none. */
 export function reduce(book: LevelBook, observation: HeightObservation): Reduced {
   if (observation.kind === 'elevation') return { elevation: observation.elevation, lack: null };
-  const beam = setUpIn(book, observation.setUpId)?.beam;
-  if (!beam) return { elevation: null, lack: lackOf(book, observation.setUpId) };
+  const setUp = setUpIn(book, observation.setUpId);
+  if (!setUp) return { elevation: null, lack: lackOf(book, observation.setUpId) };
+  const { beam, isInDoubt } = setUp;
   if (!beam.elevation) return beam;
-  return { elevation: elevationUnder(beam.elevation, observation.rod), lack: null };
+  return { elevation: elevationUnder(beam.elevation, observation.rod), lack: null, isInDoubt };
 }
 
 /** What closing a set-up so would show. */

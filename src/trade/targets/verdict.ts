@@ -1,10 +1,12 @@
 import type { Length } from '@/records/fields/length';
 import {
+  isHeight,
   type Observation,
   type PhoneObservation,
   runningSlopeOf,
 } from '@/records/fields/observation';
 import type { Limits, Target } from '@/records/fields/target';
+import type { Reduced } from '@/trade/level-book/level-book';
 import { thousandths } from '@/trade/numbers';
 
 import { isLimit, targetRange } from './target';
@@ -17,8 +19,18 @@ export type Verdict = 'within' | 'outside' | 'tooClose';
 export type Calibrated = Pick<PhoneObservation, 'calibrationKind' | 'unchecked'>;
 type Trust = Calibrated & Pick<PhoneObservation, 'plusMinus' | 'steady'>;
 
+/** What the level book and its neighbours add to a reading. None of it is stored. */
+export interface Derived {
+  /** Of a rod reading or a known level. */
+  reduced?: Reduced;
+  /** From the point before to that elevation. A vertical step has no grade. */
+  segment?: { rise: Length; gradePercent: number | null };
+  /** In percent: how far out the elevations at its two ends say that its grade may be. */
+  doubt?: number;
+}
+
 /** A saved reading, an inspection's answer, or what the phone shows right now. */
-export interface Observed {
+export interface Observed extends Derived {
   observation:
     | Exclude<Observation, PhoneObservation>
     | (Trust & Pick<PhoneObservation, 'kind' | 'gradePercent' | 'crossSlopePercent'>);
@@ -35,8 +47,8 @@ function crossSlopeOf(observation: Observed['observation']) {
 }
 
 /** In percent. Null for a slope that the observation does not give. */
-export function slopesOf({ observation, distanceFromPrev }: Observed) {
-  const running = runningSlopeOf(observation, distanceFromPrev);
+export function slopesOf({ observation, distanceFromPrev, segment }: Observed) {
+  const running = segment ? segment.gradePercent : runningSlopeOf(observation, distanceFromPrev);
   const cross = crossSlopeOf(observation);
   const steepest = running === null || cross === null ? null : Math.hypot(running, cross);
   return { running, cross, steepest };
@@ -50,10 +62,11 @@ export const isAtTrueLevel = ({ calibrationKind, unchecked }: Calibrated) =>
 export const phoneMargin = (plusMinus: number) => plusMinus + PHONE_ALLOWANCE;
 
 /** What was typed owes nothing to the phone. Null when nobody can say how far out a grade is. */
-export function marginOf(observation: Observed['observation']) {
-  if (observation.kind !== 'phone') return 0;
+export function marginOf({ observation, doubt = 0 }: Observed) {
+  if (doubt === Infinity) return null;
+  if (observation.kind !== 'phone') return doubt;
   return observation.steady && isAtTrueLevel(observation)
-    ? phoneMargin(observation.plusMinus)
+    ? Math.max(phoneMargin(observation.plusMinus), doubt)
     : null;
 }
 
@@ -81,7 +94,7 @@ export function targetOn(limits: Limits, aspect: Aspect): Target | null {
 export function verdictOf(observed: Observed, limits: Limits, aspect: Aspect = 'running') {
   const target = targetOn(limits, aspect);
   if (!target || !isLimit(target.rule)) return null;
-  const margin = marginOf(observed.observation);
+  const margin = marginOf(observed);
   if (margin === null) return null;
   const { [aspect]: percent, running } = slopesOf(observed);
   if (percent !== null) return judge(percent, margin, target);
@@ -99,11 +112,15 @@ export interface Check {
   verdict: Verdict | null;
 }
 
+/** An elevation that ends no slope and no step, such as that of a line's start. */
+export const isSpotHeight = ({ observation, distanceFromPrev, segment }: Observed) =>
+  isHeight(observation) && !distanceFromPrev?.value && !segment?.rise.value;
+
 /** One for each limit in force. */
 export const checksOf = (observed: Observed, limits: Limits) =>
   ASPECTS.flatMap((aspect): Check | [] => {
     const target = targetOn(limits, aspect);
-    if (!target || !isLimit(target.rule)) return [];
+    if (!target || !isLimit(target.rule) || isSpotHeight(observed)) return [];
     return { aspect, target, verdict: verdictOf(observed, limits, aspect) };
   });
 

@@ -82,7 +82,7 @@ export function annotate({ points, isFault, gradeOf, labelOf, gapName }: Annotat
   }));
 
   const gaps = spacedOut(
-    segments.filter(({ to }) => !to.reading),
+    segments.filter(({ to }) => to.followsGap),
     fontSize,
   ).filter(({ x }) => writeBeside({ text: gapName, color: 'muted' }, x, 'above', scene));
 

@@ -73,7 +73,7 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
       places.map((place, index) => ({
         x: axes.x(place.station),
         y: axes.y(place.elevation),
-        isGap: index > 0 && !place.reading,
+        isGap: index > 0 && place.followsGap,
         isFault: places === points && isFault(place),
       })),
     );
@@ -99,7 +99,7 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
   ];
 
   const [symbol, scale] = [words.symbol(unit), describeScale(words, axes.exaggeration)];
-  const caption = line.startElevation
+  const caption = profile.hasDatum
     ? msg`Levels in ${symbol}, ${scale}`
     : msg`Heights in ${symbol}, ${scale}`;
   return {

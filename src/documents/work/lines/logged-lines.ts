@@ -10,9 +10,9 @@ import type { Limits } from '@/records/fields/target';
 import { foldText } from '@/records/fields/text';
 import type { Line } from '@/records/types/line';
 import type { Photo } from '@/records/types/photo';
-import type { Reading } from '@/records/types/reading';
 import { compareVisits, type Comparison } from '@/trade/ground/comparison';
 import type { ProfilePoint } from '@/trade/ground/earthwork';
+import type { SurveyedReading } from '@/trade/ground/points';
 import { partOf, type Profile, profileOf } from '@/trade/ground/profile';
 import { limitsOf } from '@/trade/targets/target';
 import { type Check, checksOf } from '@/trade/targets/verdict';
@@ -21,7 +21,7 @@ import type { Words } from '@/words/words';
 export interface LoggedReading {
   /** Counts through the whole export. Notes and photos refer to their reading by it. */
   number: number;
-  reading: Reading;
+  reading: SurveyedReading;
   /** Those in force. */
   limits: Limits;
   checks: Check[];
@@ -40,7 +40,7 @@ export interface LoggedLine {
   /** From the first chosen reading to the last. */
   profile: Profile;
   /** The chosen ones. */
-  readings: Reading[];
+  readings: SurveyedReading[];
   rows: LoggedReading[];
   leftOutCount: number;
   /** Null unless the line repeats another that is in the same export. */

@@ -43,6 +43,15 @@ const SOURCES: [(observation: Observation) => boolean, (readings: string) => Mes
         msg`Not calibrated (${readings}): measured with a phone whose own error, which can be several percent, is in each grade.`,
     ],
     [
+      ({ kind }) => kind === 'rod',
+      (readings) =>
+        msg`Laser (${readings}): read on a rod, and reduced in the level book. Each grade runs between two levels.`,
+    ],
+    [
+      ({ kind }) => kind === 'elevation',
+      (readings) => msg`Known level (${readings}): entered by hand, and not measured on this job.`,
+    ],
+    [
       isTyped,
       (readings) =>
         msg`Typed (${readings}): entered by hand from another instrument, such as a laser or string line.`,

@@ -11,7 +11,9 @@ import {
   describeLabel,
   describeLie,
   describeRise,
+  describeSight,
   describeSource,
+  elevationFigure,
   readingFigure,
 } from '@/words/readings';
 import { ASPECT_NAMES, describeRule, describeTarget, describeVerdict } from '@/words/targets';
@@ -20,7 +22,7 @@ import type { Words } from '@/words/words';
 import { verdictColor } from './findings';
 import type { LoggedLine, LoggedReading } from './logged-lines';
 
-/** The start of a line has a place on the profile, but no reading. */
+/** The start of a line has a place on the profile, but no reading unless it was shot. */
 type Row = LoggedReading | (Pick<LoggedReading, 'point'> & { reading?: never });
 
 const ofReading = (cell: (row: LoggedReading) => Cell | null) => (row: Row) =>
@@ -67,6 +69,7 @@ function placeColumns({ words, thumbnails }: Press, { readings }: LoggedLine): C
 
 /** A measured grade's ±, and whatever sets it apart from a steady one at true level. */
 function basisOf(words: Words, { reading: { observation } }: LoggedReading): Cell {
+  if (observation.kind === 'rod') return { text: describeSight(words, observation) };
   if (observation.kind !== 'phone') {
     const detail = observation.kind === 'rise' ? describeRise(words, observation.rise) : '';
     return { text: describeSource(words, observation), detail };
@@ -146,9 +149,10 @@ function heightColumns(words: Words, { whole, rows }: LoggedLine): Column<Row>[]
   const heights = heightsOf(words, whole);
   const noEarthwork = heights.cut(0);
   const hasEarthwork = rows.some(({ point }) => heights.cut(point?.cut ?? 0) !== noEarthwork);
-  const elevation = whole.line.startElevation
-    ? msg({ message: 'Level', context: 'height' })
-    : msg`Elevation`;
+  const elevation =
+    whole.hasDatum || rows.some(({ reading }) => reading.reduced)
+      ? msg({ message: 'Level', context: 'height' })
+      : msg`Elevation`;
 
   return [
     {
@@ -158,11 +162,11 @@ function heightColumns(words: Words, { whole, rows }: LoggedLine): Column<Row>[]
     },
     {
       title: words.t(elevation),
-      cell: ({ point }: Row) =>
-        point && {
-          text: heights.elevation(point.elevation),
-          detail: point.isPastGap ? words.t(msg`Past a gap`) : '',
-        },
+      cell({ point, reading }: Row) {
+        if (!point) return reading?.reduced ? { text: elevationFigure(words, reading) } : null;
+        const detail = point.isPastGap ? words.t(msg`Past a gap`) : '';
+        return { text: heights.elevation(point.elevation), detail };
+      },
     },
     {
       title: words.t(msg`Since before`),
@@ -181,7 +185,10 @@ export const fitsInTable = (note: string) => note.length <= 160 && !note.include
 
 export function readingsTable(order: Order, press: Press, line: LoggedLine, progress: Progress) {
   const { words, width } = press;
-  const start = line.profile.points.slice(0, 1).map((point): Row => ({ point }));
+  const start = line.profile.points
+    .slice(0, 1)
+    .filter((point) => line.rows.every((row) => row.point !== point))
+    .map((point): Row => ({ point }));
   const columns = [
     ...placeColumns(press, line),
     ...slopeColumns(order, line),

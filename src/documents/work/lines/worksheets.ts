@@ -8,12 +8,19 @@ import {
 } from '@/documents/spreadsheet/worksheet';
 import type { Dated, Order } from '@/documents/work/work';
 import { type Progress, stageOf } from '@/lib/progress';
+import { isHeight } from '@/records/fields/observation';
 import type { Profile } from '@/trade/ground/profile';
 import { lengthIn } from '@/trade/length';
 import { type Aspect, slopesOf } from '@/trade/targets/verdict';
 import { percentToDegrees } from '@/trade/units';
 import { findingsOf } from '@/words/profile';
-import { describeLabel, describeRise, describeSource, readingFigure } from '@/words/readings';
+import {
+  describeLabel,
+  describeRise,
+  describeSight,
+  describeSource,
+  readingFigure,
+} from '@/words/readings';
 import { describeVerdict } from '@/words/targets';
 import type { Words } from '@/words/words';
 
@@ -30,6 +37,12 @@ const momentOf = ({ takenAt, utcOffsetMinutes }: Dated, shows: Moment['shows']):
 
 const phoneOf = ({ reading: { observation } }: Row) =>
   observation.kind === 'phone' ? observation : null;
+
+/** A shot has one even where it is no point of the profile. */
+function elevationOf({ point, reading, unit }: Row) {
+  const known = reading.reduced?.elevation;
+  return known ? lengthIn(known, unit) : point?.elevation;
+}
 
 function verdictIn(words: Words, { checks }: Row, aspect: Aspect) {
   const check = checks.find((one) => one.aspect === aspect);
@@ -56,10 +69,10 @@ function csvColumns(words: Words) {
       ({ reading: { distanceFromPrev: run }, unit }) => run && lengthIn(run, unit),
     ),
     figure(msg`Station`, ({ point }) => point?.station),
-    figure(msg`Elevation`, ({ point }) => point?.elevation),
+    figure(msg`Elevation`, elevationOf),
     figure(msg`Cut (+) or fill (-)`, ({ point }) => point?.cut),
     figure(msg`Change since earlier visit`, ({ change }) => change),
-    column(msg`Unit`, ({ point, unit }) => point && words.symbol(unit)),
+    column(msg`Unit`, (row) => (elevationOf(row) === undefined ? null : words.symbol(row.unit))),
     yesOrNo(msg`Past a gap`, ({ point }) => point?.isPastGap),
     column(msg`Target`, ({ limits }) => describeLimit(words, limits, 'running')),
     column(msg`Verdict`, (row) => verdictIn(words, row, 'running')),
@@ -83,6 +96,7 @@ function workbookColumns({ words, gradeUnit }: Order) {
   const { column, figure } = columnsIn<Row>(words);
   function asTyped({ reading }: Row) {
     const { observation } = reading;
+    if (isHeight(observation)) return describeSight(words, observation);
     if (observation.kind === 'rise') return describeRise(words, observation.rise);
     return observation.kind === 'grade' ? readingFigure(words, reading, { unit: gradeUnit }) : null;
   }
@@ -96,6 +110,9 @@ function workbookColumns({ words, gradeUnit }: Order) {
     ),
     column(msg`Steepest slope limit`, ({ limits }) => describeLimit(words, limits, 'steepest')),
     column(msg`Steepest slope verdict`, (row) => verdictIn(words, row, 'steepest')),
+    figure(msg`Rod reading`, ({ reading: { observation }, unit }) =>
+      observation.kind === 'rod' ? lengthIn(observation.rod, unit) : null,
+    ),
   ];
 }
 

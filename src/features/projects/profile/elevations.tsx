@@ -8,6 +8,7 @@ import { useGradeFormat } from '@/common/fields/use-formats';
 import { getProfile, type LineProfile } from '@/data/lines/profiles';
 import type { ProfilePoint } from '@/trade/ground/earthwork';
 import { limitsOf } from '@/trade/targets/target';
+import { isSpotHeight } from '@/trade/targets/verdict';
 import { Screen } from '@/ui/screen';
 import { type Column, Table, TableList } from '@/ui/table';
 import { useWords } from '@/ui/words';
@@ -32,10 +33,11 @@ function useElevations({ line, profile, comparison }: LineProfile) {
     },
     {
       title: t`Grade`,
-      cell({ reading, isPastGap }) {
-        if (reading)
-          return readingFigure(words, reading, { unit, limits: limitsOf(reading, line) });
-        return isPastGap ? t`Gap` : t`Start`;
+      cell({ reading, followsGap }, index) {
+        if (index === 0) return t`Start`;
+        if (!reading || followsGap) return t`Gap`;
+        const grade = readingFigure(words, reading, { unit, limits: limitsOf(reading, line) });
+        return grade || (isSpotHeight(reading) ? t`Same point` : t`Step`);
       },
     },
     {
