@@ -1,3 +1,6 @@
+import { globSync, readFileSync } from 'node:fs';
+import { resolve } from 'node:path';
+
 import { screen } from '@testing-library/react-native';
 
 import { localValue } from '@/records/local/local-value';
@@ -16,6 +19,10 @@ test('the app opens on the released database, and can read every local value in 
   await renderApp('/', { ...createTestServices(), sqlite: releasedSqlite() });
   await screen.findByText('Mühlweg 3', { includeHiddenElements: true });
 
+  // Some are declared by screens that load only when they are opened.
+  for (const file of globSync('src/**/!(*.test).{ts,tsx}')) {
+    if (readFileSync(file, 'utf8').includes('localValue(')) jest.requireActual(resolve(file));
+  }
   const schemas = new Map(localValue.mock.calls);
   const { sqlite } = await openReleasedStore();
   const unread = sqlite

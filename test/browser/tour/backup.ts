@@ -27,6 +27,7 @@ export const backup: Leg = async ({ app, stopAt }) => {
 
   await openProject(app, 'Deleted, then added to');
   await stopAt('Leave the rest deleted');
+  await tap(app, 'Restore');
   await tap(app, 'Edit');
   await type(app, 'Name', 'Renamed');
   await tap(app, 'Save');
