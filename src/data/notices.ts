@@ -10,21 +10,23 @@ import {
   type Counts,
   descriptorOf,
   isHolder,
+  linksFrom,
   linksInto,
   RECORD_TYPES,
   type RecordKey,
   type RecordType,
-  type TypedRecord,
 } from '@/records/record-types';
 import { type Rival, rivalsOf } from '@/records/rivals';
 import { stamp, type StampedRecord } from '@/records/stamped';
 
 import { restoreRecord, reviveWithOwners } from './deleting/deletion';
+import { contentsOf } from './store/ownership';
+import { FIRST_PAGE_SIZE } from './store/page';
 import { updateRecord } from './store/records';
-import { fromStamped } from './store/rows';
+import { STAMPED_COLUMNS, stampedFromRow, typedRecord } from './store/rows';
 import { changeStamped, loadStamped } from './store/stamped-records';
 import type { Store } from './store/store';
-import { anyOf, recordTables } from './store/tables';
+import { anyOf, recordTables, typesWith } from './store/tables';
 import type { Tx } from './store/transaction';
 
 /** For each holder, the stamp of the deletion that the user has chosen not to undo. */
@@ -42,10 +44,7 @@ function joined({ type, fields }: StampedRecord, { field, value }: Rival) {
 
 /** The record as it would be with another value in one field. */
 export const withValue = (record: StampedRecord, field: string, value: unknown) =>
-  ({
-    type: record.type,
-    record: fromStamped(record.type, { ...record, fields: { ...record.fields, [field]: value } }),
-  }) as TypedRecord;
+  typedRecord({ ...record, fields: { ...record.fields, [field]: value } });
 
 const isAlike = (rival: Rival) => (other: Rival) =>
   other.field === rival.field && isSame(other.value, rival.value);
@@ -57,11 +56,35 @@ const shownRivals = (record: StampedRecord) =>
     .filter(({ field, value }) => isReadable(record.type, field, value))
     .map((rival) => ({
       ...rival,
+      present: typedRecord(record),
       version: withValue(record, rival.field, rival.value),
       joined: joined(record, rival),
     }));
 
 export type ShownRival = ReturnType<typeof shownRivals>[number];
+
+/** The records in one that have rivals, so that nobody has to open each to find them. */
+async function contestedWithin(store: Store, key: RecordKey) {
+  const types = await typesWith(store, 'contested = 1');
+  const contents = types.length > 0 ? await contentsOf(store, key) : null;
+  const found: StampedRecord[] = [];
+  for (const type of types.filter((other) => other !== key.type)) {
+    const rows = await recordTables(store)
+      .selectFrom(type)
+      .select(STAMPED_COLUMNS)
+      .where('contested', '=', sql.lit(1))
+      .where('id', 'in', anyOf(contents?.get(type) ?? []))
+      .orderBy('id')
+      .limit(FIRST_PAGE_SIZE)
+      .execute();
+    found.push(...rows.map((row) => stampedFromRow(type, row)));
+  }
+  return found
+    .map((record) => ({ ...typedRecord(record), rivals: shownRivals(record) }))
+    .filter(({ rivals }) => rivals.length > 0);
+}
+
+export type Contested = Awaited<ReturnType<typeof contestedWithin>>[number];
 
 /** What a restore would bring back to a holder that was deleted, yet is on show. Otherwise null. */
 async function deletedFrom(store: Store, { type, id, fields, stamps }: StampedRecord) {
@@ -98,6 +121,8 @@ export async function getNotices(store: Store, type: RecordType, id: string) {
   if (!record) return null;
   return {
     rivals: shownRivals(record),
+    /** Only a project lists these, the first few at a time. */
+    contested: linksFrom(type).length === 0 ? await contestedWithin(store, record) : [],
     deleted: await deletedFrom(store, record),
     needsNewerApp: unreadableFields(record).length > 0 || (await holdsUnreadable(store, record)),
   };

@@ -51,9 +51,12 @@ export interface Link {
   owner: RecordType | typeof ANY_TYPE;
 }
 
+// eslint-disable-next-line lingui/no-unlocalized-strings -- A column's name.
+const idColumnOf = (field: string) => `${field}Id`;
+
 const LINKS = NAMES.flatMap((child) =>
   Object.entries(descriptorOf(child).owners).flatMap(([field, owner]): Link[] =>
-    owner ? [{ child, field, owner, column: owner === ANY_TYPE ? `${field}Id` : field }] : [],
+    owner ? [{ child, field, owner, column: owner === ANY_TYPE ? idColumnOf(field) : field }] : [],
   ),
 );
 

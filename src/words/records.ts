@@ -4,14 +4,7 @@ import { msg, plural } from '@lingui/core/macro';
 import { isHeight } from '@/records/fields/observation';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
-import {
-  type Counts,
-  RECORD_TYPES,
-  type RecordOf,
-  type RecordType,
-  type Registry,
-  type TypedRecord,
-} from '@/records/record-types';
+import type { Counts, RecordOf, RecordType, Registry, TypedRecord } from '@/records/record-types';
 
 import { describeRod } from './level-book';
 import {
@@ -158,6 +151,6 @@ export function describeField(
 
 /** "2 lines, 38 readings". Empty when there is nothing to count. */
 export const describeCounts = (words: Words, counts: Counts) =>
-  RECORD_TYPES.flatMap((type) =>
-    counts[type] ? words.t(TYPE_WORDS[type].count(counts[type])) : [],
-  ).join(', ');
+  (Object.keys(TYPE_WORDS) as RecordType[])
+    .flatMap((type) => (counts[type] ? words.t(TYPE_WORDS[type].count(counts[type])) : []))
+    .join(', ');

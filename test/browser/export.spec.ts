@@ -1,5 +1,5 @@
 import { readWorkbook } from '../report/read-workbook';
-import { expect, openTab, tap, test, type } from './fixtures';
+import { expect, tap, test, type } from './fixtures';
 import { downloadShared, exportReport, openExport, readReport } from './steps/export';
 import { loadSampleJob, openProject, SAMPLE_JOB } from './steps/projects';
 import { saveReading } from './steps/readings';

@@ -1,27 +1,39 @@
 import { useLingui } from '@lingui/react/macro';
+import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { getNotices, keepHolder, settleRival, type ShownRival } from '@/data/notices';
+import {
+  type Contested,
+  getNotices,
+  keepHolder,
+  settleRival,
+  type ShownRival,
+} from '@/data/notices';
 import { settings } from '@/records/local/settings';
 import type { Counts, RecordKey } from '@/records/record-types';
 import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
+import { Section } from '@/ui/section';
+import { Sheet } from '@/ui/sheet';
 import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeCounts, describeField } from '@/words/records';
+import { describeCounts, describeField, describeRecord } from '@/words/records';
 
 import { useLiveQuery } from './queries';
 import { useStore } from './store-provider';
 import { useLocalValue } from './use-local-value';
 import { useWrite } from './use-write';
 
-function RivalNotice({ owner, rival }: { owner: RecordKey; rival: ShownRival }) {
+function RivalNotice({ rival }: { rival: ShownRival }) {
   const { t } = useLingui();
   const write = useWrite();
   const [unit] = useLocalValue(settings.unit);
-  const { name, value } = describeField(useWords(), rival.version, rival.field, unit);
+  const words = useWords();
+  const { name, value: other } = describeField(words, rival.version, rival.field, unit);
+  const present = describeField(words, rival.present, rival.field, unit).value;
+  const owner = { type: rival.present.type, id: rival.present.record.id };
   const settleOn = (chosen?: unknown) => () =>
     void write(t`Could not save your choice`, (tx) => settleRival(tx, owner, rival, chosen));
 
@@ -29,15 +41,43 @@ function RivalNotice({ owner, rival }: { owner: RecordKey; rival: ShownRival }) 
     <Notice
       tone="caution"
       title={t`${name}: changed on two devices`}
-      message={t`The other version:`}
+      message={present ? t`Now: ${present}` : t`Now empty`}
     >
-      <Text selectable>{value}</Text>
+      <Text selectable>{t`Other version: ${other}`}</Text>
       <Stack gap="s" style={styles.choices}>
         {rival.joined !== null && <Button label={t`Keep both`} onPress={settleOn(rival.joined)} />}
         <Button label={t`Use this version`} onPress={settleOn(rival.value)} />
         <Button label={t`Dismiss`} variant="link" onPress={settleOn()} />
       </Stack>
     </Notice>
+  );
+}
+
+function ContestedNotice({ records }: { records: Contested[] }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const [unit] = useLocalValue(settings.unit);
+  const [isOpen, setOpen] = useState(false);
+
+  return (
+    <>
+      <Notice
+        tone="caution"
+        title={t`Some work was changed on two devices`}
+        action={{ label: t`Compare the versions`, onPress: () => setOpen(true) }}
+      />
+      {isOpen && (
+        <Sheet title={t`Compare the versions`} onClose={() => setOpen(false)}>
+          {records.map((one) => (
+            <Section key={one.record.id} title={describeRecord(words, one, unit)}>
+              {one.rivals.map((rival) => (
+                <RivalNotice key={rival.key} rival={rival} />
+              ))}
+            </Section>
+          ))}
+        </Sheet>
+      )}
+    </>
   );
 }
 
@@ -86,8 +126,9 @@ export function RecordNotices({ type, id }: RecordKey) {
       )}
       {data.deleted && <DeletedNotice holder={{ type, id }} contents={data.deleted} />}
       {data.rivals.map((rival) => (
-        <RivalNotice key={rival.key} owner={{ type, id }} rival={rival} />
+        <RivalNotice key={rival.key} rival={rival} />
       ))}
+      {data.contested.length > 0 && <ContestedNotice records={data.contested} />}
     </>
   );
 }

@@ -13,6 +13,7 @@ import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
 import { Notice } from '@/ui/notice';
 import { Inline } from '@/ui/stack';
+import { space } from '@/ui/tokens';
 
 import { exportBackup } from './export-backup';
 import type { useJob } from './job';
@@ -60,7 +61,7 @@ export function BackupReminder() {
       title={t`No backup for over a month`}
       message={t`Some of your work is only on this phone.`}
     >
-      <Inline wrap>
+      <Inline wrap style={{ columnGap: space.xl }}>
         <Button label={t`Back up now`} variant="link" onPress={() => router.navigate('/backup')} />
         <Button label={t`Not now`} variant="link" onPress={() => putOff(clock.now())} />
       </Inline>

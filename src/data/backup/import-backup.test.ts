@@ -86,7 +86,7 @@ test('everything, restored into an empty app, gives equal records and photo byte
   const zip = await old.export();
 
   expect((await fresh.preview(zip)).changes).toMatch(
-    /^Adds 2 projects, 1 preset, \d+ lines, 451 readings, 1 photo\.\nRecently Deleted gains 1 reading, 1 photo\.$/,
+    /^Adds 2 projects, \d+ lines, 451 readings, 1 photo, 1 preset\.\nRecently Deleted gains 1 reading, 1 photo\.$/,
   );
   await fresh.import(zip);
 
@@ -193,8 +193,10 @@ test('a note that was cleared since is offered, and comes back only if chosen', 
 
   expect((await phone.preview(zip)).offers).toEqual([
     {
-      label: 'Note was: Second thoughts',
-      detail: expect.stringMatching(/^Now empty · −2.0% · Jan 7, 2027.* · Lot 12$/),
+      label: '−2.0%',
+      detail: expect.stringMatching(
+        /^Note was: Second thoughts\nNow empty\nJan 7, 2027.* · Lot 12$/,
+      ),
     },
   ]);
   await phone.import(zip);

@@ -2,7 +2,7 @@ import { projectNameOf } from '@/data/deleting/recently-deleted';
 import { withValue } from '@/data/notices';
 import { listPhotos } from '@/data/photos';
 import { admit, type Outcome, planMerge } from '@/data/store/merge-records';
-import { fromStamped } from '@/data/store/rows';
+import { typedRecord } from '@/data/store/rows';
 import type { Store } from '@/data/store/store';
 import { mapInSteps, type Progress } from '@/lib/progress';
 import { isSame } from '@/lib/same';
@@ -65,9 +65,6 @@ function addTo(counts: Counts, type: RecordType, count = 1) {
   counts[type] = (counts[type] ?? 0) + count;
 }
 
-const typed = (record: StampedRecord) =>
-  ({ type: record.type, record: fromStamped(record.type, record) }) as TypedRecord;
-
 const preferenceOffers = ({ local: here }: Store, { preferences }: Backup) =>
   (['company', 'settings'] as const).flatMap((kind): Offer[] => {
     const values = PREFERENCES[kind].flatMap((local) => {
@@ -128,7 +125,7 @@ function createTally(store: Store, backup: Backup, onDisk: Set<string>) {
       addTo(begun.contents, key.type);
       return;
     }
-    const subject = typed(theirs);
+    const subject = typedRecord(theirs);
     if (merged.fields.discarded && (await wasRedrawn(store, subject))) return;
     const projectName = await projectNameOf(store, key);
     const offer: DeletionOffer = {
@@ -151,7 +148,7 @@ function createTally(store: Store, backup: Backup, onDisk: Set<string>) {
     preview.rivals += rivalsOf(merged).filter(({ key }) => !(key in ours.fields)).length;
     for (const field of olderFields(outcome)) {
       const value = theirs.fields[field];
-      const [subject, present] = [withValue(merged, field, value), typed(merged)];
+      const [subject, present] = [withValue(merged, field, value), typedRecord(merged)];
       const projectName = await projectNameOf(store, merged);
       preview.offers.push({ kind: 'older', subject, projectName, field, value, present });
     }

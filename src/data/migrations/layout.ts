@@ -31,7 +31,7 @@ function definitionOf(type: RecordType) {
   return `"${type}" (${MARK}${rest} */ ${[
     'id text primary key, updatedAt integer not null, deletedAt integer, deletedWith text',
     'keptFrom integer, purged integer not null, unreadable integer not null',
-    'workAt integer, heldAt integer',
+    'contested integer not null, workAt integer, heldAt integer',
     'activeAt integer as (coalesce(max(workAt, heldAt), workAt, heldAt)) stored',
     ...linksFrom(type).map(({ column }) => `"${column}" text`),
     ...quoted([...Object.keys(columns), ...Object.keys(counts ?? {})]),
@@ -44,6 +44,7 @@ const indexesOf = (type: RecordType) =>
     '(deletedWith, keptFrom) where deletedWith is not null',
     '(id) where purged = 1',
     '(id) where unreadable = 1',
+    '(id) where contested = 1',
     ...linksFrom(type).map(({ column }) => `("${column}", activeAt, deletedAt)`),
     ...descriptorOf(type).indexes.map((columns) => `(${quoted(columns).join(', ')})`),
   ].map((index, number) => `create index "${type}${number}" on "${type}" ${index}`);

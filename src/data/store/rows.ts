@@ -7,7 +7,9 @@ import {
   type RecordKey,
   type RecordOf,
   type RecordType,
+  type TypedRecord,
 } from '@/records/record-types';
+import { rivalsOf } from '@/records/rivals';
 import type { StampedRecord } from '@/records/stamped';
 
 import type { RecordRow } from './tables';
@@ -44,6 +46,9 @@ export const fromRow = <Type extends RecordType>(
 export const fromStamped = <Type extends RecordType>(type: Type, record: StampedRecord) =>
   present(type, record.id, updatedAtOf(record), sortFields(record).fields);
 
+export const typedRecord = (record: StampedRecord) =>
+  ({ type: record.type, record: fromStamped(record.type, record) }) as TypedRecord;
+
 /** The columns that `stampedFromRow` needs. */
 export const STAMPED_COLUMNS = ['id', 'fields', 'aside', 'stamps', 'purged'] as const;
 
@@ -78,6 +83,7 @@ export function toRow(record: StampedRecord): RecordRow {
     keptFrom: isRestorable ? keptFrom(record) : null,
     purged: Number(purged),
     unreadable: Number(isUnreadable),
+    contested: Number(!!aside && !fields.deleted && !isUnreadable && rivalsOf(record).length > 0),
     workAt: null,
   };
   if (workAt && !fields.deleted) row.workAt = isUnreadable ? updatedAt : workAt(whole, stamps);

@@ -27,6 +27,8 @@ export interface RecordRow {
   keptFrom: number | null;
   purged: number;
   unreadable: number;
+  /** Live, with a rival that nobody has settled. */
+  contested: number;
   workAt: number | null;
 }
 

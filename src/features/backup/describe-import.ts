@@ -5,7 +5,7 @@ import { projectNameOf } from '@/data/deleting/recently-deleted';
 import { getRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 import type { GradeUnit } from '@/records/fields/target';
-import { joinDetails } from '@/records/fields/text';
+import { joinDetails, TEXT_LIMITS } from '@/records/fields/text';
 import type { TypedRecord } from '@/records/record-types';
 import { describeCounts, describeField, describeRecord, describeType } from '@/words/records';
 import type { Words } from '@/words/words';
@@ -61,6 +61,9 @@ export function describeLosses(words: Words, { lost }: ImportPreview) {
   );
 }
 
+const shortened = (text: string) =>
+  text.length > TEXT_LIMITS.line ? `${text.slice(0, TEXT_LIMITS.line)}…` : text;
+
 /** Tells apart points that have no label. */
 const whenTaken = (words: Words, { record }: TypedRecord) =>
   'takenAt' in record &&
@@ -82,15 +85,15 @@ export function describeOffer(words: Words, offer: Offer, unit: GradeUnit) {
     };
   }
   if (offer.kind === 'older') {
-    const { name, value } = describeField(words, offer.subject, offer.field, unit);
-    const present = describeField(words, offer.present, offer.field, unit).value;
+    const { name, value: whole } = describeField(words, offer.subject, offer.field, unit);
+    const value = shortened(whole);
+    const present = shortened(describeField(words, offer.present, offer.field, unit).value);
     return {
-      label: words.t(msg`${name} was: ${value}`),
-      detail: joinDetails(
+      label: describeRecord(words, offer.present, unit),
+      detail: sentences(
+        words.t(msg`${name} was: ${value}`),
         words.t(present ? msg`Now: ${present}` : msg`Now empty`),
-        describeRecord(words, offer.present, unit),
-        whenTaken(words, offer.present),
-        offer.projectName,
+        joinDetails(whenTaken(words, offer.present), offer.projectName),
       ),
     };
   }

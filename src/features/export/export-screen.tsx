@@ -163,6 +163,6 @@ export function ExportScreen() {
   return query.data ? (
     <ExportOptions outline={query.data} />
   ) : (
-    <RecordUnavailable kind="Project" query={query} />
+    <RecordUnavailable type="project" query={query} />
   );
 }

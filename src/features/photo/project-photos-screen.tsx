@@ -11,7 +11,7 @@ export function ProjectPhotosScreen() {
   const { t } = useLingui();
   const { id } = useLocalSearchParams<{ id: string }>();
   const query = useLiveQuery(getProject, id);
-  if (!query.data) return <RecordUnavailable kind="Project" query={query} />;
+  if (!query.data) return <RecordUnavailable type="project" query={query} />;
   const { name } = query.data;
 
   return (

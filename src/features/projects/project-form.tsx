@@ -29,7 +29,7 @@ export function EditProjectScreen() {
   return query.data ? (
     <ProjectForm project={query.data} />
   ) : (
-    <RecordUnavailable kind="Project" query={query} />
+    <RecordUnavailable type="project" query={query} />
   );
 }
 

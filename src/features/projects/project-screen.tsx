@@ -96,7 +96,7 @@ export function ProjectScreen() {
   const [segment, setSegment] = useState<SegmentKey>('readings');
   const gate = useGate();
   const survey = useSurveyInto();
-  if (!query.data) return <RecordUnavailable kind="Project" query={query} />;
+  if (!query.data) return <RecordUnavailable type="project" query={query} />;
 
   const openExport = () => router.navigate(`/project/${id}/export`);
 

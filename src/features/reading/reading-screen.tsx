@@ -30,6 +30,6 @@ export function ReadingScreen() {
   const [draft] = useState(() => local.get(keptDraft));
   const query = useLiveQuery(loadReading, id);
 
-  if (!query.data) return <RecordUnavailable kind="Reading" query={query} />;
+  if (!query.data) return <RecordUnavailable type="reading" query={query} />;
   return <ReadingEditor {...query.data} recovered={draft?.readingId === id ? draft.text : null} />;
 }

@@ -2,12 +2,7 @@ import { z } from 'zod';
 
 import { defineType, replaceFields } from '@/records/descriptor';
 import { lengthSchema, MAX_DISTANCE, metersOf } from '@/records/fields/length';
-import {
-  isHeight,
-  observationSchema,
-  type PhoneObservation,
-  runningSlopeOf,
-} from '@/records/fields/observation';
+import { isHeight, observationSchema, runningSlopeOf } from '@/records/fields/observation';
 import { limitsSchema } from '@/records/fields/target';
 import { foldText, noteSchema, optionalNameSchema } from '@/records/fields/text';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';

@@ -132,6 +132,6 @@ export function EditLineScreen() {
   return query.data ? (
     <LineForm {...query.data} />
   ) : (
-    <RecordUnavailable kind="Line" query={query} />
+    <RecordUnavailable type="line" query={query} />
   );
 }

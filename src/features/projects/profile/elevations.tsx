@@ -82,7 +82,7 @@ const AllElevations = (lineProfile: LineProfile) => <TableList {...useElevations
 export function ElevationsScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
   const query = useLiveQuery(getProfile, id);
-  if (!query.data) return <RecordUnavailable kind="Line" query={query} />;
+  if (!query.data) return <RecordUnavailable type="line" query={query} />;
 
   return (
     <Screen back title={query.data.line.name} scroll={false}>
