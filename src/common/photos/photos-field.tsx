@@ -41,7 +41,7 @@ function Tile({ children, onRemove }: { children: ReactNode; onRemove: () => voi
   const { t } = useLingui();
   const { card } = useTheme();
   return (
-    <View style={styles.tile}>
+    <View>
       {children}
       <IconButton
         label={t`Remove photo`}
@@ -89,25 +89,6 @@ export function PhotosField({ saved = [], value: { added, removed }, onChange, o
 
   return (
     <>
-      {kept.length + added.length > 0 && (
-        <Inline wrap>
-          {kept.map(({ id }) => (
-            <Tile key={id} onRemove={() => onChange({ added, removed: [...removed, id] })}>
-              <Tappable aria-label={t`View photo`} onPress={() => router.push(`/photo/${id}`)}>
-                <FileImage file={photoFile(id)} style={styles.image} />
-              </Tappable>
-            </Tile>
-          ))}
-          {added.map(({ id }) => (
-            <Tile
-              key={id}
-              onRemove={() => onChange({ added: added.filter((one) => one.id !== id), removed })}
-            >
-              <FileImage file={pictureFile(id)} isOnPaper style={styles.image} />
-            </Tile>
-          ))}
-        </Inline>
-      )}
       {data === 'denied' && (
         <Notice
           tone="caution"
@@ -136,12 +117,31 @@ export function PhotosField({ saved = [], value: { added, removed }, onChange, o
           />
         ))}
       </Inline>
+      {kept.length + added.length > 0 && (
+        <Inline wrap>
+          {kept.map(({ id }) => (
+            <Tile key={id} onRemove={() => onChange({ added, removed: [...removed, id] })}>
+              <Tappable aria-label={t`View photo`} onPress={() => router.push(`/photo/${id}`)}>
+                <FileImage file={photoFile(id)} style={styles.image} />
+              </Tappable>
+            </Tile>
+          ))}
+          {added.map(({ id }) => (
+            <Tile
+              key={id}
+              onRemove={() => onChange({ added: added.filter((one) => one.id !== id), removed })}
+            >
+              <FileImage file={pictureFile(id)} isOnPaper style={styles.image} />
+            </Tile>
+          ))}
+        </Inline>
+      )}
     </>
   );
 }
 
 const styles = StyleSheet.create({
-  tile: { flexGrow: 1, flexBasis: '40%', maxWidth: '49%' },
-  image: { aspectRatio: 1 },
+  /** Two fit across the smallest phone. */
+  image: { width: 140, height: 160 },
   remove: { position: 'absolute', top: space.xs, right: space.xs, borderRadius: radius.round },
 });

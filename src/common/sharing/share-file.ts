@@ -49,7 +49,7 @@ export async function shareFile(
   });
 
   // A draft of its own, so that a canceled export that is still winding down cannot spoil this one.
-  const draft = named(`Unfinished export ${++draftCount}`);
+  const draft = named(`unfinished-export-${++draftCount}`);
   await write(draft)
     .then(() => files.move(draft, named(title)))
     .finally(() => files.remove(draft));

@@ -1,3 +1,5 @@
+/* eslint-disable lingui/no-unlocalized-strings -- Every string here is SVG path data. */
+
 /** Named as the app's colour tokens are. */
 type Ink = 'ink' | 'muted' | 'line' | 'well' | 'card' | 'accent' | 'good' | 'caution' | 'danger';
 
