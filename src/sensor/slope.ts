@@ -16,6 +16,10 @@ const LEAST_PLUS_MINUS = 0.03;
 
 export const isTooSteep = (percent: number) => roundTo(Math.abs(percent), 3) > MAX_GRADE_PERCENT;
 
+/** It is only the difference from a surface of unknown slope. */
+export const isRelative = ({ calibrationKind }: Pick<Slope, 'calibrationKind'>) =>
+  calibrationKind === 'referenceZero';
+
 /** In percent, whichever way they differ. */
 export const slopesApart = (a: Slope, b: Slope) =>
   Math.hypot(

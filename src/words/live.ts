@@ -2,7 +2,7 @@ import { msg } from '@lingui/core/macro';
 
 import type { GradeUnit, Limits } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
-import { isTooSteep, type Slope } from '@/sensor/slope';
+import { isRelative, isTooSteep, type Slope } from '@/sensor/slope';
 import { checksOf, type Observed, worstOf } from '@/trade/targets/verdict';
 import type { GradeFormat } from '@/trade/units';
 
@@ -14,8 +14,6 @@ import type { Words } from './words';
 export const observedOf = (slope: Slope): Observed => ({
   observation: { kind: 'phone', ...slope },
 });
-
-export const isRelative = (slope: Slope) => slope.calibrationKind === 'referenceZero';
 
 /** The large digits and their unit; both are empty when there is no grade to show. */
 export function liveDigits(words: Words, slope: Slope | null, format: GradeFormat) {

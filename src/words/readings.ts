@@ -6,6 +6,7 @@ import type { Length } from '@/records/fields/length';
 import { type HeightObservation, isHeight } from '@/records/fields/observation';
 import { type GradeUnit, type Limits, NO_LIMITS } from '@/records/fields/target';
 import type { Label, LabelType } from '@/records/types/reading';
+import { isRelative } from '@/sensor/slope';
 import { roundTo } from '@/trade/numbers';
 import { isLimit } from '@/trade/targets/target';
 import {
@@ -50,7 +51,7 @@ export const FACE_NAMES: Record<Face, MessageDescriptor> = {
   rightEdge: msg`On its right edge`,
 };
 
-export const CALIBRATION_NAMES: Record<CalibrationKind, MessageDescriptor> = {
+const CALIBRATION_NAMES: Record<CalibrationKind, MessageDescriptor> = {
   none: msg`Not calibrated`,
   referenceZero: msg`Reference zero`,
   knownLevel: msg`Known level`,
@@ -107,8 +108,8 @@ export function describeRise(words: Words, rise: Length) {
 }
 
 /** Zeroed on a surface of unknown slope, a phone knows only the difference from that. */
-const isRelative = ({ observation }: Observed) =>
-  observation.kind === 'phone' && observation.calibrationKind === 'referenceZero';
+const isFromZero = ({ observation }: Observed) =>
+  observation.kind === 'phone' && isRelative(observation);
 
 /** The words beside a reading's figure: "Downhill", "Level", "6 in fall" as typed, "Down 0.50 ft" by rod. */
 export function describeLie(
@@ -123,7 +124,7 @@ export function describeLie(
     return change ?? words.t(msg`Level`);
   }
   const percent = slopesOf(reading)[aspect] ?? 0;
-  if (isRelative(reading) && roundTo(percent, 1) === 0) return words.t(msg`As zeroed`);
+  if (isFromZero(reading) && roundTo(percent, 1) === 0) return words.t(msg`As zeroed`);
   // A typed figure shows all its digits, so it falls however little it is.
   const shown = spellingOf(reading, aspect) ? Math.sign(percent) : percent;
   return (aspect === 'cross' ? describeCrossSlope : describeDirection)(words, shown);
@@ -158,7 +159,7 @@ export function readingFigure(
   const sideOf =
     target && isLimit(target.rule) ? (shown: number) => judge(shown, 0, target) : undefined;
   // As a ratio, no slope is written as "Level".
-  const hidesLevel = unit === 'ratio' && isRelative(reading) && roundTo(percent, 1) === 0;
+  const hidesLevel = unit === 'ratio' && isFromZero(reading) && roundTo(percent, 1) === 0;
   return words.savedGrade(
     { percent, spelling: spellingOf(reading, aspect) },
     hidesLevel ? 'percent' : unit,

@@ -4,13 +4,13 @@ import { msg, plural } from '@lingui/core/macro';
 import type { Length } from '@/records/fields/length';
 import type { GradeUnit, Target } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
-import type { Slope } from '@/sensor/slope';
+import { isRelative, type Slope } from '@/sensor/slope';
 import { riseOver } from '@/trade/length';
 import { roundTo } from '@/trade/numbers';
 import { greenRange, type Guidance, type Move, type Status } from '@/trade/targets/guidance';
 import { isLimit } from '@/trade/targets/target';
 import { degreesToPercent, percentToDegrees } from '@/trade/units';
-import { describeAspect, isRelative, liveDigits } from '@/words/live';
+import { describeAspect, liveDigits } from '@/words/live';
 import { describeRule } from '@/words/targets';
 import type { Words } from '@/words/words';
 

@@ -18,6 +18,7 @@ import { useShown } from '@/common/live/use-feed';
 import { VERDICT_TONES } from '@/common/readings/verdict-tones';
 import type { Limits } from '@/records/fields/target';
 import { settings } from '@/records/local/settings';
+import { isRelative } from '@/sensor/slope';
 import { type Aspect, ASPECTS } from '@/trade/targets/verdict';
 import { Badge } from '@/ui/badge';
 import { RowCard } from '@/ui/card';
@@ -26,7 +27,6 @@ import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { dimmed, radius, space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { isRelative } from '@/words/live';
 import { describeVerdict } from '@/words/targets';
 
 import {

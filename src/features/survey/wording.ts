@@ -3,7 +3,7 @@ import { msg } from '@lingui/core/macro';
 import type { LengthUnit } from '@/records/fields/length';
 import type { Limits } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
-import { bearingOfFall, isTooSteep, type Slope } from '@/sensor/slope';
+import { bearingOfFall, isRelative, isTooSteep, type Slope } from '@/sensor/slope';
 import { isLimit } from '@/trade/targets/target';
 import {
   type Aspect,
@@ -13,7 +13,7 @@ import {
   verdictOf,
 } from '@/trade/targets/verdict';
 import type { GradeFormat } from '@/trade/units';
-import { describeAspect, isRelative, liveDigits, observedOf, outcomeOf } from '@/words/live';
+import { describeAspect, liveDigits, observedOf, outcomeOf } from '@/words/live';
 import { readingFigure } from '@/words/readings';
 import {
   ASPECT_NAMES,
