@@ -30,25 +30,30 @@ function describeNext(words: Words, { next }: Destination) {
 }
 
 /** "North drain · next point at 30 ft" */
-export function describeLine(words: Words, destination: Destination) {
+export function describeLine(words: Words, destination: Destination, hidesNext = false) {
   const line = destination.line ?? destination.newLine;
   if (!line) return words.t(msg`First reading`);
-  return joinDetails(line.name || words.t(msg`New line`), describeNext(words, destination));
+  return joinDetails(
+    line.name || words.t(msg`New line`),
+    !hidesNext && describeNext(words, destination),
+  );
 }
 
 interface Props {
   destination: Destination;
+  /** For a screen that says where the next point is by itself. */
+  hidesNext?: boolean;
   /** Stands between the tap and the choice. */
   gate?: (open: () => void) => void;
 }
 
 /** Says where the next reading goes, and changes that on a tap. */
-export function DestinationPicker({ destination, gate }: Props) {
+export function DestinationPicker({ destination, hidesNext, gate }: Props) {
   const { t } = useLingui();
   const words = useWords();
   const [isOpen, setOpen] = useState(false);
   const { name } = destination.project;
-  const line = describeLine(words, destination);
+  const line = describeLine(words, destination, hidesNext);
   const open = () => setOpen(true);
 
   return (
@@ -107,10 +112,14 @@ export function DestinationSheet({
 }
 
 /** For the top of Survey. It can start a project, so unlike a draft's picker it is gated. */
-export function DestinationCard() {
+export function DestinationCard(props: Pick<Props, 'hidesNext'>) {
   const gate = useGate();
   const { data } = useDestination();
-  return data && <DestinationPicker destination={data} gate={(open) => gate('newProject', open)} />;
+  return (
+    data && (
+      <DestinationPicker {...props} destination={data} gate={(open) => gate('newProject', open)} />
+    )
+  );
 }
 
 const styles = StyleSheet.create({

@@ -8,14 +8,15 @@ import {
   View,
 } from 'react-native';
 
+import type { Length } from '@/records/fields/length';
 import { lengthUnitOf, type RodUnit } from '@/records/fields/rod';
 import { TEXT_LIMITS } from '@/records/fields/text';
-import { lengthIn } from '@/trade/length';
-import { type parseLength, parseRod } from '@/trade/typing/parse-length';
+import type { DecimalSeparator, Parsed } from '@/trade/typing/parsed';
 import { Button } from '@/ui/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Confined, Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
+import { ToastPlace } from '@/ui/toast';
 import { column, fonts, radius, space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { describeProblem } from '@/words/problems';
@@ -23,11 +24,16 @@ import { describeProblem } from '@/words/problems';
 import { Keypad, type KeypadProps } from './keypad';
 
 /** A length being typed. The `suggestion` stands until the first key, which replaces it. */
-export function useKeyed(parse: typeof parseLength, unit: RodUnit, suggestion = '') {
+export function useKeyed<Value>(
+  parse: (text: string, unit: RodUnit, separator: DecimalSeparator) => Parsed<Value>,
+  unit: RodUnit,
+  suggestion = '',
+) {
   const separator = useWords().locale.decimalSeparator;
   const [typed, setTyped] = useState<string | null>(null);
   const [isRefused, setRefused] = useState(false);
-  const text = typed ?? suggestion;
+  const [suggested, setSuggested] = useState<string>();
+  const text = typed ?? suggested ?? suggestion;
 
   function edit(change: (text: string) => string) {
     setTyped((before) => change(before ?? '').slice(0, TEXT_LIMITS.number + 1));
@@ -41,17 +47,16 @@ export function useKeyed(parse: typeof parseLength, unit: RodUnit, suggestion = 
     isSuggested: typed === null,
     isRefused,
     edit,
+    suggest(next: string) {
+      setSuggested(next);
+      setTyped(null);
+      setRefused(false);
+    },
     refuse: () => setRefused(true),
   };
 }
 
-export function useKeyedRod(rodUnit: RodUnit, suggestion?: string) {
-  const keyed = useKeyed(parseRod, rodUnit, suggestion);
-  const [length, unit] = [keyed.parsed.value, lengthUnitOf(rodUnit)];
-  return { ...keyed, reading: length ? { value: lengthIn(length, unit), unit, rodUnit } : null };
-}
-
-export interface KeypadField extends ReturnType<typeof useKeyed> {
+export interface KeypadField extends ReturnType<typeof useKeyed<Length>> {
   label: string;
   /** Shown in place of the label. */
   caption?: string;
@@ -163,6 +168,7 @@ export function KeypadForm(props: Props) {
         <View style={styles.spring} />
         {below}
       </ScrollView>
+      <ToastPlace />
       <Keypad
         {...keypad}
         onSubmit={advance}

@@ -35,7 +35,7 @@ interface Props extends Pick<KeypadProps, 'action' | 'onUndo'> {
   below?: ReactNode;
   /** Between Move the laser and Options. */
   buttons?: ReactNode;
-  /** At the top of Options. */
+  /** In Options, under the laser's own. */
   options?: ReactNode | ((close: () => void) => ReactNode);
 }
 
@@ -84,8 +84,8 @@ export function RodPad(props: Props) {
       />
       {showsOptions && (
         <Sheet title={t`Options`} onClose={closeOptions}>
-          {typeof options === 'function' ? options(closeOptions) : options}
           <LaserRows laser={laser} onLeave={closeOptions} />
+          {typeof options === 'function' ? options(closeOptions) : options}
         </Sheet>
       )}
     </>

@@ -23,7 +23,7 @@ import {
   tryClosing,
   type UsableSetUp,
 } from '@/trade/level-book/level-book';
-import { parseLength } from '@/trade/typing/parse-length';
+import { parseLength, parseRod } from '@/trade/typing/parse-length';
 import { Button } from '@/ui/button';
 import { Chip } from '@/ui/chip';
 import { useDialog } from '@/ui/dialog';
@@ -34,7 +34,7 @@ import { TextField } from '@/ui/text-field';
 import { useWords } from '@/ui/words';
 import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
 
-import { centered, KeypadForm, useKeyed, useKeyedRod } from './keypad-form';
+import { centered, KeypadForm, useKeyed } from './keypad-form';
 import { useRodUnit } from './present-set-up';
 
 /** What crews call a fixed mark whose true elevation nobody knows. */
@@ -70,7 +70,7 @@ function Heading({ title, children }: { title: string; children: string }) {
   );
 }
 
-function BeamPreview({ mark, backsight }: { mark?: Length | null; backsight: RodReading | null }) {
+function BeamPreview({ mark, backsight }: { mark?: Length; backsight?: RodReading }) {
   const { t } = useLingui();
   const words = useWords();
   const beam =
@@ -131,7 +131,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
   const [projectName, setProjectName] = useState('');
   const unit = lengthUnitOf(rodUnit);
   const level = useKeyed(parseLength, unit, ASSUMED_ELEVATION[unit]);
-  const backsight = useKeyedRod(rodUnit);
+  const backsight = useKeyed(parseRod, rodUnit);
   const known = book.benchmarks.find(({ id }) => id === chosenId);
   const mark = known?.elevation ?? level.parsed.value;
   const utcOffsetMinutes = store.clock.utcOffsetMinutes();
@@ -140,7 +140,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
   const rodName = t(ROD_UNIT_NAMES[rodUnit]);
 
   function save() {
-    const { reading } = backsight;
+    const reading = backsight.parsed.value;
     if (!mark || !reading) return;
     stand(async (tx) => {
       const name = projectName.trim() || usualName;
@@ -218,7 +218,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
         )
       }
     >
-      <BeamPreview mark={mark} backsight={backsight.reading} />
+      <BeamPreview mark={mark} backsight={backsight.parsed.value} />
     </KeypadForm>
   );
 }
@@ -249,9 +249,9 @@ export function MoveForm({ present, lastRod, onDone }: StepProps & { lastRod: st
   const { clock } = useStore();
   const stand = useStand();
   const { setUp, beam, rodUnit } = present;
-  const before = useKeyedRod(rodUnit, lastRod);
-  const after = useKeyedRod(rodUnit);
-  const [foresight, backsight] = [before.reading, after.reading];
+  const before = useKeyed(parseRod, rodUnit, lastRod);
+  const after = useKeyed(parseRod, rodUnit);
+  const [foresight, backsight] = [before.parsed.value, after.parsed.value];
 
   function save() {
     if (!foresight || !backsight) return;
@@ -304,8 +304,8 @@ export function CloseForm({ present: { setUp, rodUnit }, book, onDone, onLevelAg
   const write = useWrite();
   const { run } = useOneAtATime();
   const [benchmarkId, choose] = useState(() => originOf(book, setUp)?.id ?? '');
-  const rod = useKeyedRod(rodUnit);
-  const closing = rod.reading && { benchmarkId, foresight: rod.reading, adjust: false };
+  const rod = useKeyed(parseRod, rodUnit);
+  const closing = rod.parsed.value && { benchmarkId, foresight: rod.parsed.value, adjust: false };
   const closure = closing && tryClosing(book, setUp.id, closing);
   const outcome = closure && describeClosure(words, closure, rodUnit);
 

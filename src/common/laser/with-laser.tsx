@@ -4,10 +4,12 @@ import { QueryFallback } from '@/common/data/query-fallback';
 import { useLocalValue } from '@/common/data/use-local-value';
 import type { Length } from '@/records/fields/length';
 import type { RodObservation } from '@/records/fields/observation';
+import type { RodReading } from '@/records/fields/rod';
 import { standingSetUp } from '@/records/local/laser';
 import { elevationUnder, type LevelBook, type UsableSetUp } from '@/trade/level-book/level-book';
+import { parseRod } from '@/trade/typing/parse-length';
 
-import { useKeyedRod } from './keypad-form';
+import { useKeyed } from './keypad-form';
 import { useLaserQuery } from './present-set-up';
 import { CloseForm, MoveForm, SetUpForm } from './set-up-forms';
 
@@ -21,7 +23,7 @@ export interface Laser extends UsableSetUp {
   book: LevelBook;
   /** Null until what is typed is a rod reading. */
   shot: Shot | null;
-  rod: ReturnType<typeof useKeyedRod>;
+  rod: ReturnType<typeof useKeyed<RodReading>>;
   /** Empties the field, and keeps its reading in mind for a turning point. */
   clearRod: () => void;
   move: () => void;
@@ -64,7 +66,8 @@ function Standing({ book, present, onLevelAgain, children }: StandingProps) {
   const [, setStanding] = useLocalValue(standingSetUp);
   const [step, setStep] = useState<'move' | 'close' | null>(null);
   const [lastRod, setLastRod] = useState('');
-  const rod = useKeyedRod(present.rodUnit);
+  const rod = useKeyed(parseRod, present.rodUnit);
+  const reading = rod.parsed.value ?? null;
   const onDone = () => setStep(null);
 
   function levelAgain() {
@@ -82,9 +85,9 @@ function Standing({ book, present, onLevelAgain, children }: StandingProps) {
     ...present,
     book,
     rod,
-    shot: rod.reading && {
-      observation: { kind: 'rod', setUpId: present.setUp.id, rod: rod.reading },
-      elevation: elevationUnder(present.beam, rod.reading),
+    shot: reading && {
+      observation: { kind: 'rod', setUpId: present.setUp.id, rod: reading },
+      elevation: elevationUnder(present.beam, reading),
     },
     clearRod() {
       setLastRod(rod.text);

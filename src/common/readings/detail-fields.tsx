@@ -30,12 +30,7 @@ interface Props {
 /** What the user says of a reading, both when saving it and later. */
 export function DetailFields({ form, photos, onKeep }: Props) {
   const { t } = useLingui();
-  const words = useWords();
   const { control, getValues } = form;
-  const { value: labelType, onChange: setLabelType } = useController({
-    control,
-    name: 'labelType',
-  }).field;
   const entry = useWatch({ control, name: 'entry' });
   const { value: photoChanges, onChange: setPhotoChanges } = useController({
     control,
@@ -51,34 +46,48 @@ export function DetailFields({ form, photos, onKeep }: Props) {
   return (
     <>
       {!entry && <DistanceField form={form} />}
-      <Section title={t`Label`}>
-        <Inline wrap role="radiogroup" aria-label={t`Label type`}>
-          {readingFieldsSchema.shape.labelType.options.map((type) => (
-            <Chip
-              key={type}
-              label={words.t(LABEL_NAMES[type])}
-              grow
-              selected={type === labelType}
-              onPress={() => setLabelType(type)}
-            />
-          ))}
-        </Inline>
-        {labelType !== 'none' && (
-          <FormTextField
-            control={control}
-            name="labelText"
-            label={t`Custom label text`}
-            hideLabel
-            placeholder={labelType === 'custom' ? t`Name this point` : t`Name or number (optional)`}
-          />
-        )}
-        {(labelType === 'none' || labelType === 'custom') && <RecentLabels form={form} />}
-      </Section>
+      <LabelFields form={form} />
       <Section title={t`Photos`}>
         <PhotosField saved={photos} value={photoChanges} onLeave={keep} onChange={changePhotos} />
       </Section>
       <FormTextField control={control} name="note" label={t`Note`} multiline />
     </>
+  );
+}
+
+export function LabelFields({ form }: Pick<Props, 'form'>) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { control } = form;
+  const { value: labelType, onChange: setLabelType } = useController({
+    control,
+    name: 'labelType',
+  }).field;
+
+  return (
+    <Section title={t`Label`}>
+      <Inline wrap role="radiogroup" aria-label={t`Label type`}>
+        {readingFieldsSchema.shape.labelType.options.map((type) => (
+          <Chip
+            key={type}
+            label={words.t(LABEL_NAMES[type])}
+            grow
+            selected={type === labelType}
+            onPress={() => setLabelType(type)}
+          />
+        ))}
+      </Inline>
+      {labelType !== 'none' && (
+        <FormTextField
+          control={control}
+          name="labelText"
+          label={t`Custom label text`}
+          hideLabel
+          placeholder={labelType === 'custom' ? t`Name this point` : t`Name or number (optional)`}
+        />
+      )}
+      {(labelType === 'none' || labelType === 'custom') && <RecentLabels form={form} />}
+    </Section>
   );
 }
 

@@ -12,10 +12,16 @@ import { useWords } from '@/ui/words';
 
 import type { ReadingForm } from './use-reading-form';
 
-export function DistanceField({ form: { control } }: { form: ReadingForm }) {
+export function DistanceField({
+  form: { control },
+  ...named
+}: {
+  form: ReadingForm;
+  label?: string;
+}) {
   const { t } = useLingui();
   const words = useWords();
-  const label = t`Distance from the previous point`;
+  const label = named.label ?? t`Distance from the previous point`;
   const units = lengthUnitSchema.options.map((value) => ({ value, label: words.symbol(value) }));
   const { value: unit, onChange } = useController({ control, name: 'unit' }).field;
 

@@ -1,9 +1,10 @@
 import { useLingui } from '@lingui/react/macro';
 import Settings2 from 'lucide-react-native/icons/settings-2';
-import { useState } from 'react';
+import { lazy, type ReactNode, Suspense, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useLocalValue } from '@/common/data/use-local-value';
 import { DestinationCard } from '@/common/destination/destination-card';
 import { FirstUse } from '@/common/live/first-use';
 import { SensorMissing } from '@/common/live/sensor-missing';
@@ -15,14 +16,45 @@ import {
   ModeScreen,
   StackedButton,
 } from '@/common/saving/mode-screen';
+import { surveyInstrument } from '@/records/local/laser';
 import { Button } from '@/ui/button';
+import { Loading } from '@/ui/progress';
+import { Segmented } from '@/ui/segmented';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 
 import { Display } from './display';
 import { OptionsSheet } from './options-sheet';
 
+const LaserSurvey = lazy(() => import('./laser/laser-survey'));
+
 export function SurveyScreen() {
+  const { t } = useLingui();
+  const [instrument, setInstrument] = useLocalValue(surveyInstrument);
+  const Survey = instrument === 'laser' ? LaserSurvey : PhoneSurvey;
+  const options = [
+    { value: 'phone', label: t`Phone` },
+    { value: 'laser', label: t`Laser` },
+  ] as const;
+
+  return (
+    <Suspense fallback={<Loading />}>
+      <Survey
+        instrumentSwitch={
+          <Segmented
+            label={t`Measure with`}
+            size="glove"
+            options={options}
+            value={instrument}
+            onChange={setInstrument}
+          />
+        }
+      />
+    </Suspense>
+  );
+}
+
+function PhoneSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
   const { t } = useLingui();
   const { top } = useSafeAreaInsets();
   const { feed, sensorMissing } = useFeed();
@@ -69,6 +101,7 @@ export function SurveyScreen() {
     <ModeScreen saver={saver} footer={footer}>
       <ScrollView style={{ marginTop: top }} contentContainerStyle={[modeControls, styles.content]}>
         <DestinationCard />
+        {instrumentSwitch}
         {measures ? (
           <>
             <Display shown={saver.shown} isHeld={isHeld} limits={limits} />

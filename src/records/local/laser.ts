@@ -14,3 +14,6 @@ export const standingSetUp = localValue(
   z.object({ id: idSchema, confirmedAt: instantSchema }).nullable(),
   null,
 );
+
+/** What Survey opens with. */
+export const surveyInstrument = localValue('surveyInstrument', z.enum(['phone', 'laser']), 'phone');

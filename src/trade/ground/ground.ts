@@ -23,6 +23,13 @@ const UNCALIBRATED_ALLOWANCE = 2;
 
 type Stationed = ReturnType<typeof stationsOf<SurveyedReading | Gap>>[number];
 
+type Spot = Pick<GroundPoint, 'station' | 'elevation'>;
+
+const gradeBetween = (from: Spot, to: Spot) =>
+  to.station > from.station
+    ? roundTo(((to.elevation - from.elevation) / (to.station - from.station)) * 100, 7)
+    : null;
+
 const readingAt = ({ place }: Stationed) =>
   'observation' in place && !place.deleted ? place : null;
 
@@ -118,9 +125,7 @@ function leadTo(known: GroundPoint, origin: GroundPoint, slopes: Stationed[], ha
 
   // A deleted shot only makes the segment longer, but one with no elevation hides some ground.
   known.followsGap = last.isPastGap || slopes.slice(run.length).some(({ place }) => !place.deleted);
-  if (length > 0 && !known.followsGap) {
-    known.gradePercent = roundTo(((known.elevation - last.elevation) / length) * 100, 7);
-  }
+  if (!known.followsGap) known.gradePercent = gradeBetween(last, known);
   return [...run, known];
 }
 
@@ -164,6 +169,17 @@ export function groundOf(surveyed: SurveyedLine, unit: LengthUnit): GroundPoint[
     : points;
 }
 
+/** What a known elevation says of the way to it from the point before. */
+export function segmentTo(from: GroundPoint, to: Spot & { unit: LengthUnit; isInDoubt?: boolean }) {
+  const run = to.station - from.station;
+  const rise = { value: roundTo(to.elevation - from.elevation, 8), unit: to.unit };
+  const isInDoubt = to.isInDoubt === true || from.reading?.reduced?.isInDoubt;
+  return {
+    segment: { rise, gradePercent: gradeBetween(from, to) },
+    doubt: isInDoubt ? Infinity : run && (from.plusMinus / run) * 100,
+  };
+}
+
 /** A line whose readings have been given what the level book and their neighbours say of them. */
 export function withElevations<Surveyed extends SurveyedLine>(surveyed: Surveyed, book: LevelBook) {
   const readings = surveyed.readings.map((reading): SurveyedReading => {
@@ -180,11 +196,7 @@ export function withElevations<Surveyed extends SurveyedLine>(surveyed: Surveyed
       reading.doubt = Math.abs((gradePercent ?? 0) - (slopesOf(reading).running ?? 0));
       continue;
     }
-    const rise = { value: roundTo(to.elevation - from.elevation, 8), unit };
-    const isInDoubt = [reading, from.reading].some((end) => end?.reduced?.isInDoubt);
-    const run = to.station - from.station;
-    reading.segment = { rise, gradePercent };
-    reading.doubt = isInDoubt ? Infinity : run && (from.plusMinus / run) * 100;
+    Object.assign(reading, segmentTo(from, { ...to, unit, isInDoubt: reading.reduced.isInDoubt }));
   }
   return { ...surveyed, readings };
 }

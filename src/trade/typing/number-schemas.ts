@@ -1,10 +1,11 @@
 import { z } from 'zod';
 
 import type { LengthUnit } from '@/records/fields/length';
+import type { RodUnit } from '@/records/fields/rod';
 import type { GradeUnit } from '@/records/fields/target';
 
 import { parseGrade } from './parse-grade';
-import { parseDistance, parseLength } from './parse-length';
+import { parseAdvance, parseDistance, parseLength, parseRod } from './parse-length';
 import { type DecimalSeparator, fail, type Parsed } from './parsed';
 import { targetDraftSchema } from './target-draft';
 
@@ -30,6 +31,9 @@ export function numberSchemas(unit: GradeUnit, runUnit: LengthUnit, separator: D
     optionalGrade: optional(grade),
     optionalLength: optional(length),
     optionalDistance: optional(distance),
+    optionalAdvance: optional((text) => parseAdvance(text, runUnit, separator)),
+    rod: (rodUnit: RodUnit) => required((text) => parseRod(text, rodUnit, separator)),
+    optionalRod: (rodUnit: RodUnit) => optional((text) => parseRod(text, rodUnit, separator)),
     target: targetDraftSchema(unit, separator),
   };
 }

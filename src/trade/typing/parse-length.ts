@@ -1,7 +1,8 @@
 /* eslint-disable lingui/no-unlocalized-strings -- Shapes and stored spellings are not wording. */
+import { lengthIn } from '@/trade/length';
 import { roundTo } from '@/trade/numbers';
 import { type Length, type LengthUnit, MAX_DISTANCE, metersOf } from '@/records/fields/length';
-import type { RodUnit } from '@/records/fields/rod';
+import { lengthUnitOf, type RodReading, type RodUnit } from '@/records/fields/rod';
 
 import { type DecimalSeparator, type Parsed, type Problem, refuse } from './parsed';
 import { readTyped, type Scanned } from './scan';
@@ -112,11 +113,26 @@ export const parseDistance = checked((length) =>
   length.value <= 0 ? 'notPositive' : tooFar(length, MAX_DISTANCE),
 );
 
-/** Negative for a rod held upside down. */
-export const parseRod = checked((length, unit) => {
+/** From one point to the next, where a vertical step is allowed. */
+export const parseAdvance = checked((length) =>
+  length.value < 0 ? 'notPositive' : tooFar(length, MAX_DISTANCE),
+);
+
+const parseOnRod = checked((length, unit) => {
   const meters = Math.abs(metersOf(length));
   if (meters > MAX_ROD) return 'longerThanRod';
   const millimeters = roundTo(meters * 1000, 6);
   const looksLikeMeters = millimeters < MAX_ROD && !Number.isInteger(millimeters);
   return unit === 'mm' && looksLikeMeters && 'notMillimeters';
 });
+
+/** Negative for a rod held upside down. */
+export function parseRod(
+  text: string,
+  rodUnit: RodUnit,
+  separator: DecimalSeparator,
+): Parsed<RodReading> {
+  const parsed = parseOnRod(text, rodUnit, separator);
+  const unit = lengthUnitOf(rodUnit);
+  return parsed.value ? { value: { value: lengthIn(parsed.value, unit), unit, rodUnit } } : parsed;
+}
