@@ -247,6 +247,18 @@ function Field({ ref, field, isActive, isLarge, onFocus, onSubmit }: FieldProps)
   );
 }
 
+/** What to do with the rod, over the fields that take the result. */
+export function Instruction({ title, children }: { title: string; children: string }) {
+  return (
+    <Stack gap="xs">
+      <Text role="heading" variant="heading">
+        {title}
+      </Text>
+      <Text variant="caption">{children}</Text>
+    </Stack>
+  );
+}
+
 export const centered = { textAlign: 'center' } as const;
 
 const styles = StyleSheet.create({

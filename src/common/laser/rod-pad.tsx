@@ -1,5 +1,4 @@
 import { useLingui } from '@lingui/react/macro';
-import { router } from 'expo-router';
 import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -17,6 +16,7 @@ import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-boo
 
 import type { KeypadProps } from './keypad';
 import { KeypadForm } from './keypad-form';
+import { openLevelBook } from './level-book-link';
 import { standingToday } from './present-set-up';
 import type { Laser, Shot } from './with-laser';
 
@@ -121,7 +121,7 @@ function LaserRows({ laser, onLeave }: { laser: Laser; onLeave: () => void }) {
       <Row
         title={t`Level book`}
         detail={t`Correct a backsight, turning point or benchmark`}
-        onPress={leaveFor(() => router.navigate(`/project/${setUp.projectId}/level-book`))}
+        onPress={leaveFor(() => openLevelBook(setUp.projectId))}
       />
       <Row
         title={t`Set up again`}

@@ -7,34 +7,31 @@ import { useWrite } from '@/common/data/use-write';
 import { startProjectIn } from '@/common/destination/destination';
 import { useGate } from '@/common/purchase/gate';
 import { addBenchmark, addSetUp } from '@/data/level-book/set-ups';
-import { updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import type { Length, LengthUnit } from '@/records/fields/length';
 import { lengthUnitOf, type RodReading, rodUnitSchema } from '@/records/fields/rod';
 import { joinDetails, TEXT_LIMITS, withoutMarks } from '@/records/fields/text';
 import { chosenRodUnit, standingSetUp } from '@/records/local/laser';
-import type { Benchmark } from '@/records/types/benchmark';
 import {
   beamOver,
   elevationUnder,
   latestSetUp,
   type LevelBook,
   originOf,
-  tryClosing,
   type UsableSetUp,
 } from '@/trade/level-book/level-book';
 import { parseLength, parseRod } from '@/trade/typing/parse-length';
 import { Button } from '@/ui/button';
 import { Chip } from '@/ui/chip';
-import { useDialog } from '@/ui/dialog';
 import { Notice } from '@/ui/notice';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { TextField } from '@/ui/text-field';
 import { useWords } from '@/ui/words';
-import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
+import { ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
 
-import { centered, KeypadForm, useKeyed } from './keypad-form';
+import { BenchmarkPicker } from './benchmark-picker';
+import { centered, Instruction, KeypadForm, useKeyed } from './keypad-form';
 import { useRodUnit } from './present-set-up';
 
 /** What crews call a fixed mark whose true elevation nobody knows. */
@@ -59,17 +56,6 @@ function useStand() {
     });
 }
 
-function Heading({ title, children }: { title: string; children: string }) {
-  return (
-    <Stack gap="xs">
-      <Text role="heading" variant="heading">
-        {title}
-      </Text>
-      <Text variant="caption">{children}</Text>
-    </Stack>
-  );
-}
-
 function BeamPreview({ mark, backsight }: { mark?: Length; backsight?: RodReading }) {
   const { t } = useLingui();
   const words = useWords();
@@ -79,33 +65,6 @@ function BeamPreview({ mark, backsight }: { mark?: Length; backsight?: RodReadin
     <Text variant="strong" style={centered}>
       {beam ? t`Laser at ${beam}` : ' '}
     </Text>
-  );
-}
-
-interface PickerProps {
-  benchmarks: Benchmark[];
-  chosenId?: string | null;
-  onChoose: (id: string) => void;
-  children?: ReactNode;
-}
-
-export function BenchmarkPicker({ benchmarks, chosenId, onChoose, children }: PickerProps) {
-  const { t } = useLingui();
-  const words = useWords();
-  return (
-    <Inline wrap role="radiogroup" aria-label={t`Benchmarks`}>
-      {benchmarks.map(({ id, name, elevation }) => (
-        <Chip
-          key={id}
-          label={joinDetails(name, words.length(elevation))}
-          size="glove"
-          grow
-          selected={id === chosenId}
-          onPress={() => onChoose(id)}
-        />
-      ))}
-      {children}
-    </Inline>
   );
 }
 
@@ -163,9 +122,9 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
       above={
         <>
           {above}
-          <Heading title={t`Set up the laser`}>
+          <Instruction title={t`Set up the laser`}>
             {t`The laser must be level, with no grade dialled in.`}
-          </Heading>
+          </Instruction>
           {last && <Unmoved {...last} onKeep={() => stand(() => last.setUp)} />}
           {!projectId && (
             <TextField
@@ -238,13 +197,14 @@ function Unmoved({ setUp, beam, rodUnit, onKeep }: UsableSetUp & { onKeep: () =>
   );
 }
 
-interface StepProps {
+interface MoveProps {
   present: UsableSetUp;
+  /** The likeliest foresight: what the rod read where it last stood. */
+  lastRod: string;
   onDone: () => void;
 }
 
-/** `lastRod` is the likeliest foresight: what the rod read where it last stood. */
-export function MoveForm({ present, lastRod, onDone }: StepProps & { lastRod: string }) {
+export function MoveForm({ present, lastRod, onDone }: MoveProps) {
   const { t } = useLingui();
   const { clock } = useStore();
   const stand = useStand();
@@ -281,71 +241,13 @@ export function MoveForm({ present, lastRod, onDone }: StepProps & { lastRod: st
       ]}
       onSubmit={save}
       above={
-        <Heading title={t`Turning point`}>
+        <Instruction title={t`Turning point`}>
           {t`Read the rod on something firm, and keep it there. Move the laser, level it with no grade dialled in, and read the rod again.`}
-        </Heading>
+        </Instruction>
       }
       below={<Button label={t`Cancel`} size="glove" onPress={onDone} />}
     >
       <BeamPreview mark={foresight && elevationUnder(beam, foresight)} backsight={backsight} />
-    </KeypadForm>
-  );
-}
-
-interface CloseProps extends StepProps {
-  book: LevelBook;
-  onLevelAgain: () => void;
-}
-
-export function CloseForm({ present: { setUp, rodUnit }, book, onDone, onLevelAgain }: CloseProps) {
-  const { t } = useLingui();
-  const words = useWords();
-  const dialog = useDialog();
-  const write = useWrite();
-  const { run } = useOneAtATime();
-  const [benchmarkId, choose] = useState(() => originOf(book, setUp)?.id ?? '');
-  const rod = useKeyed(parseRod, rodUnit);
-  const closing = rod.parsed.value && { benchmarkId, foresight: rod.parsed.value, adjust: false };
-  const closure = closing && tryClosing(book, setUp.id, closing);
-  const outcome = closure && describeClosure(words, closure, rodUnit);
-
-  async function decide() {
-    if (!closing || !closure || !outcome) return;
-    const offer = closure.isAcceptable
-      ? ({ label: t`Adjust the levels`, value: 'adjust', variant: 'primary' } as const)
-      : ({ label: t`Level again`, value: 'again', variant: 'primary' } as const);
-    const keep = { label: t`Keep the levels as read`, value: 'keep' } as const;
-    const answer = await dialog.choose({
-      title: outcome.title,
-      message: outcome.verdict,
-      choices: closure.misclosure.value === 0 ? [keep] : [offer, keep],
-    });
-    if (!answer) return;
-    const isSaved = await write(t`Could not save the closing`, (tx) =>
-      updateRecord(tx, 'setUp', setUp.id, { closing: { ...closing, adjust: answer === 'adjust' } }),
-    );
-    if (isSaved) (answer === 'again' ? onLevelAgain : onDone)();
-  }
-
-  return (
-    <KeypadForm
-      rodUnit={rodUnit}
-      isLarge
-      fields={[{ ...rod, label: t`Rod reading`, caption: t`Rod reading on the benchmark` }]}
-      onSubmit={() => void run(decide)}
-      above={
-        <>
-          <Heading title={t`Close on a benchmark`}>
-            {t`Leave the laser where it is, and read the rod on a benchmark. That checks every set-up on the way here.`}
-          </Heading>
-          <BenchmarkPicker benchmarks={book.benchmarks} chosenId={benchmarkId} onChoose={choose} />
-        </>
-      }
-      below={<Button label={t`Cancel`} size="glove" onPress={onDone} />}
-    >
-      <Text variant="strong" style={centered}>
-        {outcome?.title ?? ' '}
-      </Text>
     </KeypadForm>
   );
 }

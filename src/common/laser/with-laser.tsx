@@ -9,9 +9,10 @@ import { standingSetUp } from '@/records/local/laser';
 import { elevationUnder, type LevelBook, type UsableSetUp } from '@/trade/level-book/level-book';
 import { parseRod } from '@/trade/typing/parse-length';
 
+import { CloseForm } from './close-form';
 import { useKeyed } from './keypad-form';
 import { useLaserQuery } from './present-set-up';
-import { CloseForm, MoveForm, SetUpForm } from './set-up-forms';
+import { MoveForm, SetUpForm } from './set-up-forms';
 
 export interface Shot {
   observation: RodObservation;

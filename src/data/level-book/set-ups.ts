@@ -8,14 +8,20 @@ import type { SetUp } from '@/records/types/set-up';
 import type { Words } from '@/words/words';
 
 /** Deleted ones are counted too, so that restoring one cannot make two of a name. */
-export async function addBenchmark(tx: Tx, words: Words, projectId: string, elevation: Length) {
+export async function addBenchmark(
+  tx: Tx,
+  words: Words,
+  projectId: string,
+  elevation: Length,
+  given = '',
+) {
   const others = await tx.db
     .selectFrom('benchmark')
     .select('id')
     .where('projectId', '=', projectId)
     .execute();
   const number = others.length + 1;
-  const name = words.t(msg`Benchmark ${number}`);
+  const name = given || words.t(msg`Benchmark ${number}`);
   return createRecord(tx, 'benchmark', { projectId, name, elevation, createdAt: tx.now });
 }
 

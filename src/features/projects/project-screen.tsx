@@ -10,6 +10,7 @@ import { useLiveQuery } from '@/common/data/queries';
 import { RecordNotices } from '@/common/data/record-notices';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useSurveyInto } from '@/common/destination/use-destination';
+import { LevelBookLink } from '@/common/laser/level-book-link';
 import { useGate } from '@/common/purchase/gate';
 import { getProject, type ProjectSummary } from '@/data/projects/projects';
 import { joinDetails } from '@/records/fields/text';
@@ -73,6 +74,7 @@ function ProjectHeader({ project }: { project: ProjectSummary }) {
         )}
       </Text>
       {!!project.notes && <Notes notes={project.notes} />}
+      <LevelBookLink projectId={project.id} />
     </Stack>
   );
 }

@@ -1,0 +1,1 @@
+export { LevelBookScreen as default } from '@/features/level-book/level-book-screen';
