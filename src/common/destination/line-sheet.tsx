@@ -13,7 +13,7 @@ import { QueryFallback } from '@/common/data/query-fallback';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useServices } from '@/common/services';
 import { listLines } from '@/data/lines/lines';
-import { listProjects } from '@/data/projects/projects';
+import { listProjects, type ProjectSummary } from '@/data/projects/projects';
 import { PAGE_SIZE } from '@/data/store/page';
 import { log } from '@/lib/log';
 import { joinDetails, nameSchema, optionalNameSchema } from '@/records/fields/text';
@@ -40,7 +40,7 @@ interface Props {
   /** With no id, it is yet to be made. */
   project: { id: string | null; name: string };
   lineId?: string | null;
-  onPickProject: (project: Named) => unknown;
+  onPickProject: (project: ProjectSummary) => unknown;
   onNewProject: (name: string) => unknown;
   onPickLine: (line: Named) => unknown;
   /** The name is empty when the line should be numbered. */
@@ -54,7 +54,7 @@ export function LineSheet({ title, project, lineId, onClose, ...on }: Props) {
   const [asking, setAsking] = useState<'project' | 'newProject' | 'newLine' | null>(null);
   const back = () => setAsking(null);
 
-  function pickProject(picked: Named) {
+  function pickProject(picked: ProjectSummary) {
     back();
     if (picked.id !== project.id) on.onPickProject(picked);
   }
@@ -122,13 +122,13 @@ export function LineSheet({ title, project, lineId, onClose, ...on }: Props) {
   );
 }
 
-interface ListProps {
+interface ListProps<Choice> {
   currentId?: string | null;
-  onPick: (choice: Named) => unknown;
+  onPick: (choice: Choice) => unknown;
 }
 
 /** The newest first. */
-function LineList({ projectId, ...list }: ListProps & { projectId: string }) {
+function LineList({ projectId, ...list }: ListProps<Named> & { projectId: string }) {
   const { t } = useLingui();
   const words = useWords();
   const { clock } = useServices();
@@ -148,18 +148,20 @@ function LineList({ projectId, ...list }: ListProps & { projectId: string }) {
   return <ChoiceList {...list} label={t`Line`} choices={choices} onMore={onMore} />;
 }
 
-function ProjectList(list: ListProps) {
+function ProjectList(list: ListProps<ProjectSummary>) {
   const { t } = useLingui();
   const [search, setSearch] = useState('');
   const query = useLivePages(listProjects, search);
-  const choices = query.items?.map(({ id, name, clientName, readingCount }) => ({
-    id,
-    name,
-    detail: joinDetails(
-      clientName,
-      t`${plural(readingCount, { one: '# reading', other: '# readings' })}`,
-    ),
-  }));
+  const choices = query.items?.map((project) => {
+    const { clientName, readingCount } = project;
+    return {
+      ...project,
+      detail: joinDetails(
+        clientName,
+        t`${plural(readingCount, { one: '# reading', other: '# readings' })}`,
+      ),
+    };
+  });
 
   return (
     <>
@@ -188,14 +190,20 @@ function ProjectList(list: ListProps) {
   );
 }
 
-interface ChoiceListProps extends ListProps {
+interface ChoiceListProps<Choice> extends ListProps<Choice> {
   label: string;
-  choices: readonly (Named & { detail: string })[];
+  choices: readonly (Choice & { detail: string })[];
   /** Given while there are more choices than these. */
   onMore?: () => void;
 }
 
-function ChoiceList({ label, choices, currentId, onPick, onMore }: ChoiceListProps) {
+function ChoiceList<Choice extends Named>({
+  label,
+  choices,
+  currentId,
+  onPick,
+  onMore,
+}: ChoiceListProps<Choice>) {
   const { t } = useLingui();
   const { accent } = useTheme();
   if (choices.length === 0) return null;
@@ -204,17 +212,17 @@ function ChoiceList({ label, choices, currentId, onPick, onMore }: ChoiceListPro
     <>
       <View role="radiogroup" aria-label={label}>
         <RowCard>
-          {choices.map(({ id, name, detail }) => (
+          {choices.map((choice) => (
             <Tappable
-              key={id}
+              key={choice.id}
               role="radio"
-              aria-checked={id === currentId}
-              onPress={() => onPick({ id, name })}
+              aria-checked={choice.id === currentId}
+              onPress={() => onPick(choice)}
             >
               <Row
-                title={name}
-                detail={detail}
-                trailing={id === currentId && <Check size={22} color={accent} />}
+                title={choice.name}
+                detail={choice.detail}
+                trailing={choice.id === currentId && <Check size={22} color={accent} />}
               />
             </Tappable>
           ))}

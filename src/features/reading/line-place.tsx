@@ -8,7 +8,7 @@ import { LineSheet } from '@/common/destination/line-sheet';
 import { linePlaces } from '@/data/lines/line-readings';
 import { createLine, nextLineName } from '@/data/lines/lines';
 import { moveReading } from '@/data/lines/order';
-import { createProject } from '@/data/projects/projects';
+import { createProject, type ProjectSummary } from '@/data/projects/projects';
 import type { Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { NO_LIMITS } from '@/records/fields/target';
@@ -25,6 +25,8 @@ interface Named {
   id: string | null;
   name: string;
 }
+
+const NEW_LINE: Named = { id: null, name: '' };
 
 /** Where a reading is, or will be once it is saved. */
 export interface Whereabouts {
@@ -73,6 +75,10 @@ export function LinePlace({ readingId, saved, move, onMove }: Props) {
     setBrowsed(null);
   }
 
+  /** A project with no readings has no line worth choosing. */
+  const pickProject = (picked: ProjectSummary) =>
+    picked.readingCount > 0 ? setBrowsed(picked) : pick({ project: picked, line: NEW_LINE });
+
   return (
     <Section title={t`Line`}>
       <Text variant="strong" aria-live="polite">
@@ -108,10 +114,8 @@ export function LinePlace({ readingId, saved, move, onMove }: Props) {
           title={t`Move to the end of`}
           project={browsed}
           lineId={line.id}
-          onPickProject={setBrowsed}
-          onNewProject={(name) =>
-            pick({ project: { id: null, name }, line: { id: null, name: '' } })
-          }
+          onPickProject={pickProject}
+          onNewProject={(name) => pick({ project: { id: null, name }, line: NEW_LINE })}
           onPickLine={(picked) => pick({ project: browsed, line: picked })}
           onNewLine={(name) => pick({ project: browsed, line: { id: null, name } })}
           onClose={() => setBrowsed(null)}

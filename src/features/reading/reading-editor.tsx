@@ -1,9 +1,11 @@
 import { useLingui } from '@lingui/react/macro';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
+import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import Trash from 'lucide-react-native/icons/trash';
-import { useEffect, useState } from 'react';
+import { lazy, Suspense, useEffect, useState } from 'react';
 import { useFormState } from 'react-hook-form';
 
+import { RecordNotices } from '@/common/data/record-notices';
 import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
@@ -41,6 +43,10 @@ import { useWords } from '@/ui/words';
 import { LinePlace, moveTo, type Whereabouts } from './line-place';
 import { ReadingFacts } from './reading-facts';
 
+const RetakeScreen = lazy(async () => ({
+  default: (await import('./retake-screen')).RetakeScreen,
+}));
+
 interface Props {
   reading: Reading;
   /** Each is null until it has arrived from another phone. */
@@ -69,6 +75,7 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
   const { text, values } = useFormValues(form);
   const [corrections, setCorrections] = useState<Partial<Reading>>({});
   const [move, setMove] = useState<Whereabouts | null>(null);
+  const [isRetaking, setRetaking] = useState(false);
   const corrected = { ...reading, ...corrections };
   const shown = { ...corrected, ...(values && changedFields(values, dirtyFields)) };
   const limits = limitsOf(shown, line ?? { limits: NO_LIMITS });
@@ -108,6 +115,19 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
   const redraw = () => edit(t`Could not redraw the photo`, {}, NO_PHOTO_CHANGES, null);
   const remove = () => askToDelete({ type: 'reading', id, name: t`this reading` }).then(leaveIf);
 
+  if (isRetaking) {
+    return (
+      <Suspense>
+        <RetakeScreen
+          reading={shown}
+          limits={limits}
+          onRetaken={correct}
+          onClose={() => setRetaking(false)}
+        />
+      </Suspense>
+    );
+  }
+
   return (
     <>
       <Screen
@@ -137,6 +157,7 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
             message={t`You can restore it from Recently Deleted, in Settings.`}
           />
         )}
+        <RecordNotices type="reading" id={id} />
         <GradeSummary reading={shown} limits={limits} />
         {line && !isSame(limits, line.limits) && (
           <Button
@@ -147,6 +168,9 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
         )}
         <Inline wrap>
           <Button label={t`Flip direction`} icon={ArrowLeftRight} grow onPress={flip} />
+          {!text.entry && (
+            <Button label={t`Retake`} icon={RotateCcw} grow onPress={() => setRetaking(true)} />
+          )}
         </Inline>
         {text.entry && <TypedFields form={form} limits={limits} hideOutcome />}
         {photos.some((photo) => !isBandCurrent(photo, reading)) && (
