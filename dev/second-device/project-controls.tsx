@@ -2,11 +2,12 @@ import { useStore } from '@/common/data/store-provider';
 import { deleteRecord } from '@/data/deleting/deletion';
 import { lineReadings } from '@/data/lines/line-readings';
 import { currentLine } from '@/data/lines/lines';
-import { flipReading } from '@/data/lines/readings';
 import type { ProjectSummary } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
+import { flipped } from '@/records/fields/observation';
 import { TEXT_LIMITS } from '@/records/fields/text';
+import type { Reading } from '@/records/types/reading';
 import { addToProject, PLAIN_READING } from '@test/sample-job';
 
 const STAKE = {
@@ -19,16 +20,18 @@ export function ProjectControls({ project }: { project: ProjectSummary }) {
   const { write } = useStore();
   const { id, name, readingCount } = project;
 
-  const toLastReading = (change: (tx: Tx, id: string) => Promise<unknown>) => async (tx: Tx) => {
+  const toLastReading = (change: (tx: Tx, last: Reading) => Promise<unknown>) => async (tx: Tx) => {
     const current = await currentLine(tx, id);
     const last = current && (await lineReadings(tx, current.id)).readings.pop();
-    if (last) await change(tx, last.id);
+    if (last) await change(tx, last);
   };
 
   const actions: Record<string, (tx: Tx) => Promise<unknown>> = {
     'Add a reading': (tx) => addToProject(tx, { ...STAKE, projectId: id, takenAt: tx.now }),
-    'Flip the last reading': toLastReading(flipReading),
-    'Delete the last reading': toLastReading((tx, last) => deleteRecord(tx, 'reading', last)),
+    'Flip the last reading': toLastReading((tx, last) =>
+      updateRecord(tx, 'reading', last.id, { observation: flipped(last.observation) }),
+    ),
+    'Delete the last reading': toLastReading((tx, last) => deleteRecord(tx, 'reading', last.id)),
     'Delete the project': (tx) => deleteRecord(tx, 'project', id),
   };
 

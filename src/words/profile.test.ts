@@ -81,16 +81,15 @@ test('neither a crest nor the two sides of a gap make a low spot', () => {
   ).toEqual([]);
 });
 
-test('a design checked with readings that are not at true level says so', () => {
+test('a line surveyed with readings that are not at true level says so', () => {
   const shots = [
     [measured(-2, { calibrationKind: 'none' }), m(5)],
     [typedGrade(-2), m(5)],
     [-2, m(5)],
   ];
 
-  expect(notesOf(english, profileFrom(shots))).toEqual([]);
-  expect(notesOf(english, profileFrom(shots, { design: design('aim', 2) }))).toEqual([
-    '1 reading not at true level. Check cut and fill with a laser or string line.',
+  expect(notesOf(english, profileFrom(shots))).toEqual([
+    '1 reading not at true level. Check the heights with a laser or string line.',
   ]);
 });
 

@@ -213,9 +213,8 @@ export function notesOf(words: Words, profile: Profile, comparison: Comparison |
     gapCount > 0 &&
       msg`${plural(gapCount, { one: '# gap', other: '# gaps' })} where a reading is deleted or needs a newer version of the app. The totals, and the heights past a gap, are incomplete.`,
     gapCount > 0 && design && msg`Cut and fill stop at the first gap.`,
-    design &&
-      tiltedCount > 0 &&
-      msg`${plural(tiltedCount, { one: '# reading', other: '# readings' })} not at true level. Check cut and fill with a laser or string line.`,
+    tiltedCount > 0 &&
+      msg`${plural(tiltedCount, { one: '# reading', other: '# readings' })} not at true level. Check the heights with a laser or string line.`,
     volumes && width && msg`Volumes are by average end area, ${width} wide.`,
     comparison && DATUM_NOTES[comparison.datum],
   ].flatMap((note) => (note ? words.t(note) : []));

@@ -21,9 +21,9 @@ test('a design grade, start elevation and width give cut, fill, faults and volum
   const card = lineCard(app, 'Swale');
   await expect(column(card, 'Elevation')).toHaveText([
     '100.50 ft',
-    /^99.80 ft\s*Fill 6 in$/,
-    /^100.60 ft\s*Cut 6 in$/,
-    /^100.40 ft\s*Cut 6 in$/,
+    /^99.80 ft\s*Fill 0.50 ft$/,
+    /^100.60 ft\s*Cut 0.50 ft$/,
+    /^100.40 ft\s*Cut 0.50 ft$/,
   ]);
   await expect(figure(card, 'Cut')).toHaveText('6.25 yd³');
   await expect(figure(card, 'Fill')).toHaveText('3.75 yd³');

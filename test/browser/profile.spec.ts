@@ -11,7 +11,7 @@ test('readings of 2% at 5 and −1% at 10 give elevations of 0, 0.10 and 0.00', 
 
   await expect(column(card, 'Station')).toHaveText(['0 ft', /^5 ft/, /^15 ft/]);
   await expect(column(card, 'Elevation')).toHaveText(['0.00 ft', '0.10 ft', '0.00 ft']);
-  for (const label of ['2.0%', '−1.0%', 'Stake', 'Drain']) {
+  for (const label of ['2%', '−1%', 'Stake', 'Drain']) {
     await expect(chartOf(card).getByText(label, { exact: true })).toBeVisible();
   }
   await expect(card).toContainText(/Heights in ft, drawn \d+× steeper than true/);
@@ -38,12 +38,12 @@ test('a deleted middle reading leaves a gap, which can be closed', async ({ app 
     ['-2', '-7', '-3'].map((grade) => ({ grade, distance: '10' })),
   );
   await pick(app, 'Readings');
-  await swipeLeft(readingRows(app).filter({ hasText: '7.0%' }));
-  await tap(app, 'Delete the −7.0% reading');
+  await swipeLeft(readingRows(app).filter({ hasText: '7%' }));
+  await tap(app, 'Delete the −7% reading');
   await tap(app.getByRole('alertdialog'), 'Delete');
   await pick(app, 'Profile');
 
-  await expect(column(card, 'Grade')).toHaveText(['Start', '−2.0%', 'Gap', '−3.0%']);
+  await expect(column(card, 'Grade')).toHaveText(['Start', '−2%', 'Gap', '−3%']);
   await expect(figure(card, 'Length')).toHaveText('30 ft');
   await expect(figure(card, 'Fall (incomplete)')).toHaveText('6 in');
 
@@ -87,7 +87,7 @@ test('a long line zooms in to show every grade, and lists every point', async ({
     app,
     [...Array(12).fill('5'), '80'].map((distance) => ({ grade: '-1', distance })),
   );
-  const grades = chartOf(card).getByText('−1.0%');
+  const grades = chartOf(card).getByText('−1%');
   await expect(grades).toHaveCount(1);
 
   await tap(card, 'Zoom in');

@@ -7,9 +7,9 @@ test.beforeEach(async ({ app, world }) => {
 });
 
 test('a swipe deletes a reading, and the count drops by one', async ({ app }) => {
-  const row = readingRows(app).filter({ hasText: '−6.3%' });
+  const row = readingRows(app).filter({ hasText: '−6.25%' });
   await swipeLeft(row);
-  await tap(app, 'Delete the −6.3% reading');
+  await tap(app, 'Delete the −6.25% reading');
   await tap(app, 'Delete');
 
   await expect(app.getByText('14 Maple Court · 23 readings')).toBeVisible();
@@ -22,8 +22,8 @@ test('readings are grouped by visit, and sort four ways in both directions', asy
   await expect(app.getByRole('heading', { name: /· 11 readings/ })).toBeVisible();
 
   for (const [sort, first, reversed] of [
-    ['Grade', '−6.3%', '−2.1%'],
-    ['Distance', '5 ft', '20 ft'],
+    ['Grade', '−6.25%', '0.8%'],
+    ['Distance', '+5 ft', '+20 ft'],
     ['Label', 'Curb', 'Stake A3'],
     ['Time', 'Typed', 'Stake A1'],
   ]) {

@@ -28,7 +28,7 @@ test('an edit shows in the list, after a bad distance and a full disk', async ({
   await expect(rowOf(app, 'Outfall')).toContainText('12.5 ft');
 });
 
-test('a flip keeps what is being typed, and leaving asks before dropping it', async ({ app }) => {
+test('a flip keeps what is being typed, and leaving asks before dropping both', async ({ app }) => {
   await fillReading(app, { note: 'Silted' });
   await tap(app, 'Flip direction');
   await expect(app.getByRole('heading', { name: '1% Uphill' })).toBeVisible();
@@ -36,7 +36,7 @@ test('a flip keeps what is being typed, and leaving asks before dropping it', as
 
   await tap(app, 'Back');
   await tap(app, 'Discard');
-  await expect(rowOf(app, 'Drain')).toContainText('Uphill');
+  await expect(rowOf(app, 'Drain')).toContainText('Downhill');
 });
 
 test('a reading moves within its line and between lines', async ({ app }) => {

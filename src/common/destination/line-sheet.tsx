@@ -40,6 +40,8 @@ interface Props {
   /** With no id, it is yet to be made. */
   project: { id: string | null; name: string };
   lineId?: string | null;
+  /** Opens on the list of projects. */
+  asksProject?: boolean;
   onPickProject: (project: ProjectSummary) => unknown;
   onNewProject: (name: string) => unknown;
   onPickLine: (line: Named) => unknown;
@@ -49,9 +51,11 @@ interface Props {
 }
 
 /** Chooses a line of this project or of another, or a new one of either. */
-export function LineSheet({ title, project, lineId, onClose, ...on }: Props) {
+export function LineSheet({ title, project, lineId, asksProject, onClose, ...on }: Props) {
   const { t } = useLingui();
-  const [asking, setAsking] = useState<'project' | 'newProject' | 'newLine' | null>(null);
+  const [asking, setAsking] = useState<'project' | 'newProject' | 'newLine' | null>(
+    asksProject ? 'project' : null,
+  );
   const back = () => setAsking(null);
 
   function pickProject(picked: ProjectSummary) {

@@ -1,23 +1,34 @@
+import { msg } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
+import Camera from 'lucide-react-native/icons/camera';
+import Keyboard from 'lucide-react-native/icons/keyboard';
 import MoveRight from 'lucide-react-native/icons/move-right';
+import Vibrate from 'lucide-react-native/icons/vibrate';
 import { StyleSheet, View } from 'react-native';
 
 import { useDelete } from '@/common/data/use-delete';
 import { useGradeFormat } from '@/common/fields/use-formats';
+import { VERDICT_TONES } from '@/common/readings/verdict-tones';
 import type { ListedReading } from '@/data/lines/reading-list';
 import { joinDetails } from '@/records/fields/text';
 import { roundTo } from '@/trade/numbers';
-import { slopesOf } from '@/trade/targets/verdict';
+import { checksOf, slopesOf } from '@/trade/targets/verdict';
+import { Badge } from '@/ui/badge';
 import { Inline, Stack } from '@/ui/stack';
 import { SwipeRow } from '@/ui/swipe-row';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeLabel, describeLie, describePlace, readingFigure } from '@/words/readings';
-
-import { ReadingMarks } from './reading-marks';
+import {
+  describeLabel,
+  describeLie,
+  describePlace,
+  describeSource,
+  readingFigure,
+} from '@/words/readings';
+import { describeVerdict } from '@/words/targets';
 
 /** `withDate` is for a list that is not in visits. */
 export function ReadingRow({ reading, withDate }: { reading: ListedReading; withDate: boolean }) {
@@ -74,6 +85,52 @@ export function ReadingRow({ reading, withDate }: { reading: ListedReading; with
         <ReadingMarks reading={reading} />
       </Stack>
     </SwipeRow>
+  );
+}
+
+const VERDICTS = {
+  cross: {
+    within: msg`Cross slope within`,
+    outside: msg`Cross slope outside`,
+    tooClose: msg`Cross slope too close to call`,
+    none: msg`Cross slope not measured`,
+  },
+  steepest: {
+    within: msg`Steepest slope within`,
+    outside: msg`Steepest slope outside`,
+    tooClose: msg`Steepest slope too close to call`,
+    none: msg`Steepest slope not measured`,
+  },
+};
+
+function ReadingMarks({ reading }: { reading: ListedReading }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { observation } = reading;
+  const checks = checksOf(reading, reading.limits);
+  // Beside one verdict, silence about another limit would be read as a pass.
+  const shownChecks = checks.some(({ verdict }) => verdict) ? checks : [];
+  const marks = [
+    ...shownChecks.map(({ aspect, verdict }) => ({
+      label:
+        aspect === 'running'
+          ? describeVerdict(words, verdict)
+          : t(VERDICTS[aspect][verdict ?? 'none']),
+      tone: verdict ? VERDICT_TONES[verdict] : undefined,
+    })),
+    observation.kind === 'phone' &&
+      !observation.steady && { label: t`Unsteady`, tone: 'caution' as const, icon: Vibrate },
+    observation.kind !== 'phone' && { label: describeSource(words, observation), icon: Keyboard },
+    reading.hasPhoto && { label: t`Photo`, icon: Camera },
+  ].filter((mark) => !!mark);
+  if (marks.length === 0) return null;
+
+  return (
+    <Inline wrap gap="xs">
+      {marks.map((mark) => (
+        <Badge key={mark.label} {...mark} />
+      ))}
+    </Inline>
   );
 }
 

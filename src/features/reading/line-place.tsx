@@ -60,6 +60,7 @@ export function LinePlace({ readingId, saved, move, onMove }: Props) {
   const { project, line } = move ?? saved;
   /** The project whose lines are on offer. */
   const [browsed, setBrowsed] = useState<Named | null>(null);
+  const [asksProject, setAsksProject] = useState(false);
   const { data: ids = [], isSuccess } = useLiveQuery(readingIdsOn, line.id);
 
   const savedIndex = ids.indexOf(readingId);
@@ -68,6 +69,11 @@ export function LinePlace({ readingId, saved, move, onMove }: Props) {
   const number = index + 1;
   const shiftTo = (next: number) =>
     onMove(next === savedIndex ? null : { project, line, index: next });
+
+  function browse(fromProjects: boolean) {
+    setAsksProject(fromProjects);
+    setBrowsed(project);
+  }
 
   function pick(to: Whereabouts) {
     if (to.line.id === null || to.line.id !== line.id)
@@ -108,12 +114,14 @@ export function LinePlace({ readingId, saved, move, onMove }: Props) {
           />
         </Inline>
       )}
-      <Button label={t`Move to another line or project`} onPress={() => setBrowsed(project)} />
+      <Button label={t`Move to another line`} onPress={() => browse(false)} />
+      <Button label={t`Move to another project`} onPress={() => browse(true)} />
       {browsed && (
         <LineSheet
           title={t`Move to the end of`}
           project={browsed}
           lineId={line.id}
+          asksProject={asksProject}
           onPickProject={pickProject}
           onNewProject={(name) => pick({ project: { id: null, name }, line: NEW_LINE })}
           onPickLine={(picked) => pick({ project: browsed, line: picked })}

@@ -91,7 +91,7 @@ test('Discard undoes a distance, a flip and a move alike', async () => {
 
 test('after a move to a new line, New reading goes on with the line being surveyed', async () => {
   await openLastOf({}, {}, {});
-  await press(/^Move to another/);
+  await press('Move to another line');
   await press('New line');
   await press('Start line');
   await leaveBy('Save');
@@ -103,8 +103,7 @@ test('after a move to a new line, New reading goes on with the line being survey
 
 test('a reading saved to the wrong project moves to the right one', async () => {
   const { store, stored } = await openLastOf({}, {});
-  await press(/^Move to another/);
-  await press(/Choose another project/);
+  await press('Move to another project');
   await press(/^Patio/, 'radio');
   await leaveBy('Save');
 

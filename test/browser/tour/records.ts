@@ -99,6 +99,9 @@ export const longNames: Leg = async ({ app, world, stopAt }) => {
   await stopAt('4 Elm Road');
   await readingRows(app).filter({ hasText: 'Photo' }).click();
   await stopAt('Flip direction');
+  await tap(app, 'Retake');
+  await stopAt('Use this grade');
+  await tap(app, 'Cancel');
   await tap(app, 'Move to another line');
   await stopAt('Move to the end of');
   await tap(app, 'Close');
