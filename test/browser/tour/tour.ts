@@ -1,6 +1,7 @@
 import type { Locator } from '@playwright/test';
 
 import { backup } from './backup';
+import { laser } from './laser';
 import { calibration, modes } from './measuring';
 import { sitePhotos } from './photos';
 import { firstProject, longNames, sampleJob } from './records';
@@ -14,6 +15,7 @@ export const LEGS = {
   'records with long names': longNames,
   'site photos, and an export of nothing': sitePhotos,
   'Guidance and Survey': modes,
+  'a laser and its level book': laser,
   Calibration: calibration,
   'the Calculator': calculator,
   'the Grade Library': library,
