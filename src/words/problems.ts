@@ -39,6 +39,12 @@ const PROBLEMS: Record<CodeOf<Problem>, Wording> = {
     const most = `${words.count(Number(size))} ${words.symbol(lengthUnitSchema.parse(unit))}`;
     return msg`Must be at most ${most}`;
   },
+  negative: msg`Leave out the minus sign`,
+  metersOrMillimeters: msg`Is that meters or millimeters?`,
+  notBetween: (range, words) => {
+    const [least = '', most = ''] = range.split(':').map((end) => words.number(Number(end), 2));
+    return msg`Enter a number from ${least} to ${most}`;
+  },
   longerThanRod: msg`No rod is that long. Check the decimal mark and the rod’s unit.`,
   notMillimeters: msg`This rod is read in whole millimeters, such as 1505`,
 

@@ -6,16 +6,17 @@ import type { GradeUnit } from '@/records/fields/target';
 
 import { parseGrade } from './parse-grade';
 import { parseAdvance, parseDistance, parseLength, parseRod } from './parse-length';
-import { type DecimalSeparator, fail, type Parsed } from './parsed';
+import { type DecimalSeparator, fail, type Parsed, refuse } from './parsed';
+import { readTyped } from './scan';
 import { targetDraftSchema } from './target-draft';
 
-const required = <Value>(parse: (text: string) => Parsed<Value>) =>
+export const required = <Value>(parse: (text: string) => Parsed<Value>) =>
   z.string().transform((text, context) => {
     const parsed = parse(text);
     return parsed.error === undefined ? parsed.value : fail(context, parsed.error);
   });
 
-const optional = <Value>(parse: (text: string) => Parsed<Value>) =>
+export const optional = <Value>(parse: (text: string) => Parsed<Value>) =>
   required<Value | null>((text) => (text.trim() ? parse(text) : { value: null }));
 
 /** The parser as form schemas, from a field's text to its value. A blank optional field is null. */
@@ -34,6 +35,15 @@ export function numberSchemas(unit: GradeUnit, runUnit: LengthUnit, separator: D
     optionalAdvance: optional((text) => parseAdvance(text, runUnit, separator)),
     rod: (rodUnit: RodUnit) => required((text) => parseRod(text, rodUnit, separator)),
     optionalRod: (rodUnit: RodUnit) => optional((text) => parseRod(text, rodUnit, separator)),
+    /** A plain number, such as a density or a percentage. */
+    amount: (least: number, most: number) =>
+      required((text) =>
+        readTyped<number>(text, { separator, isInFeet: false }, ({ amounts, sign }) => {
+          const [value = NaN] = amounts;
+          const fits = amounts.length === 1 && sign !== '-' && value >= least && value <= most;
+          return fits ? { value } : refuse(`notBetween:${least}:${most}`);
+        }),
+      ),
     target: targetDraftSchema(unit, separator),
   };
 }

@@ -14,7 +14,10 @@ export type BareUnit = RodUnit;
 const MAX_LENGTH = 30_000;
 
 /** In meters. The longest rods in common use reach 25 ft. */
-const MAX_ROD = 8;
+export const MAX_ROD = 8;
+
+/** No trench is deeper. */
+const MAX_SIZE = { ft: 60, m: 20 };
 
 /** Each word's unit, and how many of it make one of that unit. */
 const WORD_UNITS = new Map<string, [LengthUnit, number]>([
@@ -135,4 +138,23 @@ export function parseRod(
   const parsed = parseOnRod(text, rodUnit, separator);
   const unit = lengthUnitOf(rodUnit);
   return parsed.value ? { value: { value: lengthIn(parsed.value, unit), unit, rodUnit } } : parsed;
+}
+
+const parseAnySize = checked((length) =>
+  length.value < 0 ? 'negative' : tooFar(length, MAX_SIZE[length.unit]),
+);
+
+/** A depth or a thickness. Bare millimeters with decimals may well be meant as meters. */
+export function parseSize(
+  text: string,
+  unit: BareUnit,
+  separator: DecimalSeparator,
+): Parsed<Length> {
+  const [, figure] = (unit === 'mm' && /^\s*(\d?[.,]\d+)\s*$/.exec(text)) || [];
+  if (!figure) return parseAnySize(text, unit, separator);
+  const amount = figure.replace(',', '.');
+  return refuse(
+    'metersOrMillimeters',
+    ['m', 'mm'].map((symbol) => `${amount} ${symbol}`),
+  );
 }

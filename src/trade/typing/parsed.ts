@@ -28,6 +28,9 @@ export type Problem =
   | 'overAMeter'
   | 'notAStation'
   | 'notPositive'
+  | 'negative'
+  | 'metersOrMillimeters'
+  | `notBetween:${number}:${number}`
   | `tooFar:${number}:${LengthUnit}`
   | 'longerThanRod'
   | 'notMillimeters'

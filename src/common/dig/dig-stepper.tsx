@@ -1,0 +1,281 @@
+import { useLingui } from '@lingui/react/macro';
+import ArrowBigDown from 'lucide-react-native/icons/arrow-big-down';
+import ArrowBigUp from 'lucide-react-native/icons/arrow-big-up';
+import Check from 'lucide-react-native/icons/check';
+import ChevronLeft from 'lucide-react-native/icons/chevron-left';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import { type ReactNode, useState } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+
+import { useWrite } from '@/common/data/use-write';
+import { SizeField, useSizes } from '@/common/fields/size-field';
+import { centered } from '@/common/laser/keypad-form';
+import { RodPad } from '@/common/laser/rod-pad';
+import type { Laser, Shot } from '@/common/laser/with-laser';
+import { discardRecord } from '@/data/deleting/deletion';
+import type { Tx } from '@/data/store/transaction';
+import { type Length, metersOf } from '@/records/fields/length';
+import type { RecordKey } from '@/records/record-types';
+import { rodAt } from '@/trade/level-book/level-book';
+import { type Standing, standingOf } from '@/trade/on-grade';
+import { MAX_ROD } from '@/trade/typing/parse-length';
+import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { IconButton } from '@/ui/icon-button';
+import { Row } from '@/ui/row';
+import { Sheet } from '@/ui/sheet';
+import { Inline, Stack } from '@/ui/stack';
+import { Text } from '@/ui/text';
+import { bands, radius, space, touch } from '@/ui/tokens';
+import { useWords } from '@/ui/words';
+import { describeDepth } from '@/words/dig';
+import { onRod } from '@/words/level-book';
+
+export interface DigStation {
+  /** "30 ft", "Stake B2" */
+  name: string;
+  /** What it is to be brought to. */
+  elevation: Length;
+  /** What was last recorded there. */
+  recorded: Length | null;
+}
+
+/** `amount` is as "2 in". */
+export interface DigWording {
+  /** Over the rod reading to reach. By default, "Dig until the rod reads". */
+  aim?: string;
+  /** By default, "Dig 2 in more". */
+  tooHigh?: (amount: string) => string;
+  tooLow: (amount: string) => string;
+}
+
+interface Props<Station> extends DigWording {
+  laser: Laser;
+  stations: readonly Station[];
+  /** The index of the first to show. By default, the first that is not yet on grade. */
+  startAt?: number;
+  /** For work that is finished. Otherwise a station is left only once it is on grade. */
+  alwaysMovesOn?: boolean;
+  tolerance: Length;
+  saveTolerance: (tx: Tx, tolerance: Length) => Promise<unknown>;
+  /** Gives the record that Undo takes back. */
+  saveShot: (tx: Tx, station: Station, shot: Shot) => Promise<RecordKey>;
+  above?: ReactNode | ((station: Station) => ReactNode);
+}
+
+/** Steps through stations, giving the rod reading to dig to and judging each that is typed. */
+export function DigStepper<Station extends DigStation>(props: Props<Station>) {
+  const { laser, stations, tolerance, above } = props;
+  const { t } = useLingui();
+  const words = useWords();
+  const write = useWrite();
+  const standingAt = ({ elevation }: Station, found: Length | null) =>
+    found && standingOf(found, elevation, tolerance);
+  const isDone = (at: Station) => standingAt(at, at.recorded)?.status === 'onGrade';
+  const [wanted, setIndex] = useState(props.startAt ?? stations.findIndex((at) => !isDone(at)));
+  const [saved, setSaved] = useState<(RecordKey & { index: number })[]>([]);
+  const [asksTolerance, setAsksTolerance] = useState(false);
+  const index = Math.max(0, Math.min(wanted, stations.length - 1));
+  const station = stations[index];
+  if (!station) return null;
+
+  const record = async (shot: Shot) => {
+    // Before the save, so that the next digits are judged at the next station.
+    if (props.alwaysMovesOn ?? isDone({ ...station, recorded: shot.elevation }))
+      setIndex(index + 1);
+    const keys: RecordKey[] = [];
+    const isSaved = await write(t`Could not save`, async (tx) =>
+      keys.push(await props.saveShot(tx, station, shot)),
+    );
+    if (isSaved) setSaved((before) => [...before, ...keys.map((key) => ({ ...key, index }))]);
+    else setIndex(index);
+    return isSaved;
+  };
+
+  const last = saved.at(-1);
+  async function undo() {
+    if (!last || !(await write(t`Could not undo`, (tx) => discardRecord(tx, last.type, last.id))))
+      return;
+    setSaved((before) => before.filter((one) => one !== last));
+    setIndex(last.index);
+  }
+
+  function goTo(next: number) {
+    laser.rod.edit(() => '');
+    setIndex(next);
+  }
+
+  const found = laser.rod.text ? (laser.shot?.elevation ?? null) : station.recorded;
+  const standing = standingAt(station, found);
+  const rod = found && onRod(words, rodAt(laser.beam, found), laser.rodUnit);
+  const [done, count] = [stations.filter(isDone).length, stations.length];
+  const progress = t`${done} of ${count} on grade`;
+
+  return (
+    <>
+      <RodPad
+        laser={laser}
+        compact
+        action={t({ message: 'Record', context: 'verb' })}
+        onEnter={record}
+        onUndo={last && (() => void undo())}
+        above={
+          <>
+            {typeof above === 'function' ? above(station) : above}
+            <Inline gap="xs">
+              <IconButton
+                label={t`Previous station`}
+                icon={ChevronLeft}
+                size="glove"
+                disabled={index === 0}
+                onPress={() => goTo(index - 1)}
+              />
+              <Aim laser={laser} station={station} aim={props.aim} />
+              <IconButton
+                label={t`Next station`}
+                icon={ChevronRight}
+                size="glove"
+                disabled={index === count - 1}
+                onPress={() => goTo(index + 1)}
+              />
+            </Inline>
+          </>
+        }
+        options={(close) => (
+          <RowCard>
+            <Row
+              title={t`On grade within`}
+              detail={words.tape(tolerance)}
+              onPress={() => {
+                close();
+                setAsksTolerance(true);
+              }}
+            />
+          </RowCard>
+        )}
+      >
+        <Advice
+          {...props}
+          standing={standing}
+          detail={rod && !laser.rod.text ? t`Recorded ${rod} · ${progress}` : progress}
+        />
+      </RodPad>
+      {asksTolerance && <ToleranceSheet {...props} onClose={() => setAsksTolerance(false)} />}
+    </>
+  );
+}
+
+/** Under this height, in points, the keypad leaves no room for large figures. */
+const ROOMY = 720;
+
+function Aim({ laser, station, aim }: { laser: Laser; station: DigStation; aim?: string }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const isRoomy = useWindowDimensions().height >= ROOMY;
+  const rod = rodAt(laser.beam, station.elevation);
+  const isInReach = rod.value >= 0 && metersOf(rod) <= MAX_ROD;
+
+  return (
+    <View accessible testID="dig-aim" style={styles.aim}>
+      <Text variant={isRoomy ? 'heading' : 'strong'} numberOfLines={2} style={centered}>
+        {station.name}
+      </Text>
+      <Text variant="label" tone={isInReach ? 'muted' : 'danger'} style={centered}>
+        {isInReach
+          ? (aim ?? t`Dig until the rod reads`)
+          : t`Out of the rod’s reach. Move the laser, or check the benchmark’s level.`}
+      </Text>
+      {isInReach && (
+        <Text variant={isRoomy && laser.rodUnit !== 'ftIn' ? 'figure' : 'title'} style={centered}>
+          {onRod(words, rod, laser.rodUnit)}
+        </Text>
+      )}
+    </View>
+  );
+}
+
+const LOOKS = {
+  onGrade: { band: bands.green, Icon: Check },
+  high: { band: bands.amber, Icon: ArrowBigDown },
+  low: { band: bands.red, Icon: ArrowBigUp },
+};
+
+function Advice(props: DigWording & { standing: Standing | null; detail: string }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { standing, detail, tooLow, tooHigh = (amount) => t`Dig ${amount} more` } = props;
+  const { band, Icon } = standing ? LOOKS[standing.status] : { band: bands.grey, Icon: null };
+
+  function adviceOn({ status, difference: { value, unit } }: Standing) {
+    if (status === 'onGrade') return t`On grade`;
+    const amount = describeDepth(words, { value: Math.abs(value), unit });
+    return status === 'high' ? tooHigh(amount) : tooLow(amount);
+  }
+
+  return (
+    <Stack
+      accessible
+      aria-live="polite"
+      testID="dig-advice"
+      style={[styles.advice, { backgroundColor: band.fill }]}
+    >
+      <Inline>
+        {Icon && <Icon size={28} strokeWidth={3} color={band.ink} />}
+        <Text variant="heading" style={[styles.words, { color: band.ink }]}>
+          {standing ? adviceOn(standing) : t`Type the rod reading`}
+        </Text>
+      </Inline>
+      <Text variant="caption" style={[centered, { color: band.ink }]}>
+        {detail}
+      </Text>
+    </Stack>
+  );
+}
+
+interface ToleranceProps extends Pick<Props<never>, 'tolerance' | 'saveTolerance'> {
+  onClose: () => void;
+}
+
+function ToleranceSheet({ tolerance, saveTolerance, onClose }: ToleranceProps) {
+  const { t } = useLingui();
+  const write = useWrite();
+  const sizes = useSizes(tolerance.unit);
+  const [text, setText] = useState(sizes.textOf(tolerance));
+  const [wasTried, setTried] = useState(false);
+  const { data, error } = sizes.positive.safeParse(text);
+
+  async function save() {
+    setTried(true);
+    if (data && (await write(t`Could not save`, (tx) => saveTolerance(tx, data)))) onClose();
+  }
+
+  return (
+    <Sheet
+      title={t`Tolerance`}
+      onClose={onClose}
+      hasChanges={text !== sizes.textOf(tolerance)}
+      footer={<Button label={t`Save`} variant="primary" onPress={() => void save()} />}
+    >
+      <SizeField
+        label={t`On grade within`}
+        unit={tolerance.unit}
+        value={text}
+        onChangeText={setText}
+        error={wasTried ? error?.issues[0]?.message : undefined}
+      />
+    </Sheet>
+  );
+}
+
+const styles = StyleSheet.create({
+  aim: { flex: 1 },
+  advice: {
+    gap: 0,
+    minHeight: touch.glove,
+    padding: space.s,
+    borderRadius: radius.card,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  words: { ...centered, flexShrink: 1, fontSize: 24 },
+});
