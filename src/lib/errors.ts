@@ -7,6 +7,7 @@ export type FailureKind =
   | 'printingHung'
   | 'notAPicture'
   | 'photoNotReady'
+  | 'areaFull'
   | 'fileEmpty'
   | 'backupNotZip'
   | 'backupForeign'

@@ -1,6 +1,9 @@
+import { areaType } from './types/area';
 import { benchmarkType } from './types/benchmark';
 import { lineType } from './types/line';
+import { pinType, planLineType } from './types/on-plan';
 import { photoType } from './types/photo';
+import { pointType, stakeShotType } from './types/point';
 import { presetType } from './types/preset';
 import { projectType } from './types/project';
 import { readingType } from './types/reading';
@@ -13,6 +16,11 @@ export const REGISTRY = {
   reading: readingType,
   benchmark: benchmarkType,
   setUp: setUpType,
+  area: areaType,
+  point: pointType,
+  pin: pinType,
+  planLine: planLineType,
+  stakeShot: stakeShotType,
   photo: photoType,
   preset: presetType,
 };

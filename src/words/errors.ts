@@ -13,6 +13,7 @@ const FAILURES: Record<FailureKind, MessageDescriptor> = {
   printingHung: msg`Printing took too long. Try again, with fewer lines or photos.`,
   notAPicture: msg`That file could not be read as a picture. Try another.`,
   photoNotReady: msg`The screen was closed before its photo was ready. Nothing was changed.`,
+  areaFull: msg`An area takes at most 20,000 points, so nothing was added.`,
   fileEmpty: msg`This file is empty. Download or send it again.`,
   backupNotZip: msg`This is not a backup. Choose a .zip file that Slope Grade exported.`,
   backupForeign: msg`This zip is not a Slope Grade backup. Choose a .zip file that the app exported.`,

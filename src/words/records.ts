@@ -6,6 +6,7 @@ import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Counts, RecordOf, RecordType, Registry, TypedRecord } from '@/records/record-types';
 
+import { describeObserved } from './area-figures';
 import { describeRod } from './level-book';
 import {
   describeLabel,
@@ -104,6 +105,50 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
       closing: [
         msg`Closing foresight`,
         ({ closing }, words) => (closing ? describeRod(words, closing.foresight) : ''),
+      ],
+    },
+  },
+  area: {
+    kind: msg({ message: 'Area', context: 'piece of ground' }),
+    count: (count) => msg`${plural(count, { one: '# area', other: '# areas' })}`,
+    title: ({ name }) => name,
+    fields: {},
+  },
+  point: {
+    kind: msg`Point`,
+    count: (count) => msg`${plural(count, { one: '# point', other: '# points' })}`,
+    title: ({ name, position, description }, words) => {
+      const number = name || position;
+      return joinDetails(words.t(msg`Point ${number}`), description);
+    },
+    fields: {
+      observation: [
+        msg`Measurement`,
+        ({ observation }, words, unit) => describeObserved(words, observation, unit),
+      ],
+    },
+  },
+  pin: {
+    kind: msg`Pin`,
+    count: (count) => msg`${plural(count, { one: '# pin', other: '# pins' })}`,
+    title: ({ name }) => name,
+    fields: { name: [msg`Label`, ({ name }) => name] },
+  },
+  planLine: {
+    kind: msg`Drawn line`,
+    count: (count) => msg`${plural(count, { one: '# drawn line', other: '# drawn lines' })}`,
+    title: ({ name }) => name,
+    fields: {},
+  },
+  stakeShot: {
+    kind: msg`Stake check`,
+    count: (count) => msg`${plural(count, { one: '# stake check', other: '# stake checks' })}`,
+    title: ({ observation }, words) =>
+      joinDetails(words.t(msg`Stake check`), describeSight(words, observation)),
+    fields: {
+      observation: [
+        msg`Measurement`,
+        ({ observation }, words) => describeSight(words, observation),
       ],
     },
   },

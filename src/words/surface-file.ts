@@ -1,7 +1,7 @@
 import type { MessageDescriptor } from '@lingui/core';
 import { msg } from '@lingui/core/macro';
 
-import { MAX_POINTS } from '@/trade/surface/surface';
+import { MAX_POINTS } from '@/records/types/area';
 import {
   type ColumnRole,
   type FileUnit,

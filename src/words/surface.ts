@@ -1,9 +1,10 @@
 import { msg } from '@lingui/core/macro';
 
 import type { LengthUnit } from '@/records/fields/length';
+import { MAX_POINTS } from '@/records/types/area';
 import type { Accuracy } from '@/trade/surface/accuracy';
 import type { Puddle } from '@/trade/surface/puddles';
-import { MAX_POINTS, type SurfaceProblem } from '@/trade/surface/surface';
+import type { SurfaceProblem } from '@/trade/surface/surface';
 import type { Suspect } from '@/trade/surface/survey/suspects';
 import type { WallFinding } from '@/trade/surface/walls';
 

@@ -21,6 +21,9 @@ export async function openStore({ sqlite, clock, newId }: Needs) {
   const db = connect(await sqlite.open());
   const session = newId();
   const changes = createEmitter<[ReadonlySet<TableName>]>();
+  const revisions = new Map<TableName, number>();
+  /** Goes up with each change to the table, so what was read from it can be kept until then. */
+  const revisionOf = (table: TableName) => revisions.get(table) ?? 0;
 
   const write: Write = async (work) => {
     const changed = new Set<TableName>();
@@ -31,6 +34,7 @@ export async function openStore({ sqlite, clock, newId }: Needs) {
       .execute((tx) =>
         work({ db: tx, now: Math.floor(clock.now()), newId, session, changed, afterCommit }),
       );
+    for (const table of changed) revisions.set(table, revisionOf(table) + 1);
     effects.forEach((effect) => effect());
     if (changed.size > 0) changes.emit(changed);
     return result;
@@ -38,5 +42,5 @@ export async function openStore({ sqlite, clock, newId }: Needs) {
 
   await migrate(db, write);
   const local = await loadLocalValues(db, write, () => changes.emit(new Set(['localValue'])));
-  return { db, clock, write, local, onChange: changes.subscribe };
+  return { db, clock, write, local, revisionOf, onChange: changes.subscribe };
 }

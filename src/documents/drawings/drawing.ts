@@ -62,17 +62,37 @@ export const stroke = (from: Spot, to: Spot) => `M${at(from)}L${at(to)}`;
 
 export const DOT_RADIUS = 3.5;
 
-export function dot({ x, y }: Spot) {
-  const halfCircle = (across: number) => `a${DOT_RADIUS} ${DOT_RADIUS} 0 1 0 ${across} 0`;
-  const start = at({ x: x - DOT_RADIUS, y });
-  return `M${start}${halfCircle(2 * DOT_RADIUS)}${halfCircle(-2 * DOT_RADIUS)}`;
+export function circle({ x, y }: Spot, radius: number) {
+  const half = (across: number) => `a${radius} ${radius} 0 1 0 ${across} 0`;
+  return `M${at({ x: x - radius, y })}${half(2 * radius)}${half(-2 * radius)}`;
 }
+
+export const dot = (spot: Spot) => circle(spot, DOT_RADIUS);
 
 /** A line through the spots that lifts the pen on the way to each one that is not `isDrawn`. */
 export const polyline = <At extends Spot>(spots: At[], isDrawn: (to: At) => boolean = () => true) =>
   spots.map((spot, index) => (index > 0 && isDrawn(spot) ? 'L' : 'M') + at(spot)).join('');
 
 export const polygon = (spots: Spot[]) => (spots.length > 0 ? `${polyline(spots)}Z` : '');
+
+/** In pixels: how far from a corner its rounding may begin, and the least side worth rounding. */
+const ROUNDING = { most: 14, least: 6 };
+
+/** A line whose corners are rounded, so little that it stays within a few pixels of each. */
+export function curve(spots: Spot[]) {
+  const parts = spots.map((spot, index) => {
+    const [before, after] = [spots[index - 1], spots[index + 1]];
+    if (!before || !after) return (before ? 'L' : 'M') + at(spot);
+    const reachOf = ({ x, y }: Spot) => Math.hypot(x - spot.x, y - spot.y);
+    if (reachOf(before) + reachOf(after) < 2 * ROUNDING.least) return `L${at(spot)}`;
+    const toward = (other: Spot) => {
+      const share = Math.min(0.5, ROUNDING.most / reachOf(other));
+      return at({ x: spot.x + (other.x - spot.x) * share, y: spot.y + (other.y - spot.y) * share });
+    };
+    return `L${toward(before)}Q${at(spot)} ${toward(after)}`;
+  });
+  return parts.join('');
+}
 
 /** In pixels, and in radians from the shaft. */
 const BARB = { length: 5, angle: 0.5 };

@@ -18,11 +18,24 @@ export function shorten(text: string) {
 
 export type Inscription = Omit<DrawnLabel, keyof Spot>;
 
+/** Reaches so far each way from its middle. */
+type Box = Spot & { across: number; down: number };
+
 /** Writes labels on a canvas, first come first served, so that none overlaps another or an edge. */
 export function createLettering({ width, height, fontSize }: Canvas) {
   const labels: DrawnLabel[] = [];
-  const taken: (Spot & { across: number; down: number })[] = [];
+  const taken: Box[] = [];
   const strokes: string[] = [];
+
+  const isFree = ({ x, y, across, down }: Box) =>
+    taken.every(
+      (other) =>
+        Math.abs(other.y - y) >= other.down + down + CLEARANCE / 2 ||
+        Math.abs(other.x - x) >= other.across + across + CLEARANCE,
+    );
+
+  /** Keeps later labels off a symbol. */
+  const reserve = (box: Box) => void taken.push(box);
 
   /** Centres the text on the first free spot, moved in from the side if need be, and gives it. */
   function write(inscription: Inscription, spots: Spot[]) {
@@ -31,22 +44,15 @@ export function createLettering({ width, height, fontSize }: Canvas) {
     const [cos, sin] = [Math.cos(turn), Math.sin(turn)];
     const across = Math.abs(reach * cos) + Math.abs((fontSize / 2) * sin);
     const down = Math.abs(reach * sin) + Math.abs((fontSize / 2) * cos);
-    const isFree = ({ x, y }: Spot) =>
-      x >= across &&
-      y >= down &&
-      y <= height - down &&
-      taken.every(
-        (other) =>
-          Math.abs(other.x - x) >= other.across + across + CLEARANCE ||
-          Math.abs(other.y - y) >= other.down + down + CLEARANCE / 2,
-      );
+    const fits = ({ x, y }: Spot) =>
+      x >= across && y >= down && y <= height - down && isFree({ x, y, across, down });
 
     const spot = spots
       .map(({ x, y }) => ({ x: Math.min(Math.max(x, across), width - across), y }))
-      .find(isFree);
+      .find(fits);
     if (!spot) return null;
     const end = (side: number) => ({ x: spot.x + side * cos, y: spot.y + side * sin });
-    taken.push({ ...spot, across, down });
+    reserve({ ...spot, across, down });
     strokes.push(stroke(end(-reach), end(reach)));
     labels.push({ ...inscription, ...spot });
     return spot;
@@ -55,7 +61,7 @@ export function createLettering({ width, height, fontSize }: Canvas) {
   /** A stroke as high as the letters behind each label, so that no other line runs through one. */
   const backing = (): DrawnPath => ({ d: strokes.join(''), stroke: 'card', strokeWidth: fontSize });
 
-  return { labels, write, backing, fontSize };
+  return { labels, write, isFree, reserve, backing, fontSize };
 }
 
 export type Lettering = ReturnType<typeof createLettering>;

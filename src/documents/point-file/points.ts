@@ -1,8 +1,8 @@
 import { inBatches, type Progress } from '@/lib/progress';
+import { FILE_UNITS } from '@/records/fields/place';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import { boundsOf, diagonalOf, type Place } from '@/trade/surface/place';
 import {
-  FILE_UNITS,
   type FileUnit,
   NORTH_FIRST,
   type PointFileRefusal,

@@ -2,8 +2,8 @@ import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 
 import { inBatches, stageOf, unwatched } from '@/lib/progress';
 import { TEXT_LIMITS } from '@/records/fields/text';
+import { MAX_POINTS } from '@/records/types/area';
 import { keyOf } from '@/trade/surface/place';
-import { MAX_POINTS } from '@/trade/surface/surface';
 import {
   type ColumnRole,
   type FileUnit,

@@ -9,7 +9,7 @@ export const gradeUnitSchema = z.enum(['percent', 'degree', 'inPerFt', 'ratio', 
 export type GradeUnit = z.infer<typeof gradeUnitSchema>;
 
 /** A steepness with no direction: its exact value, and how the user spelt it ("1/8 in/ft"). */
-const spelledGradeSchema = z.object({
+export const spelledGradeSchema = z.object({
   percent: gradePercentSchema.nonnegative(),
   spelling: z.string(),
 });

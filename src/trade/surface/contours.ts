@@ -16,15 +16,18 @@ export interface Contour {
   lines: Place[][];
 }
 
-/** The finest of 1, 2 or 5 times a power of ten that gives at most 20 contours. */
-export function contourInterval(
-  { lowest, highest }: Pick<Surface, 'lowest' | 'highest'>,
-  finest = 0.001,
-) {
-  const least = Math.max((highest - lowest) / MOST_CONTOURS, finest) - SAME_ELEVATION;
+/** The least of 1, 2 or 5 times a power of ten that is no less than a size. */
+export function roundStepFrom(size: number) {
+  const least = size - SAME_ELEVATION;
   const power = 10 ** Math.floor(Math.log10(least));
   return roundTo(power * ([1, 2, 5].find((step) => step * power >= least) ?? 10), 9);
 }
+
+/** The finest round step that gives at most 20 contours. */
+export const contourInterval = (
+  { lowest, highest }: Pick<Surface, 'lowest' | 'highest'>,
+  finest = 0.001,
+) => roundStepFrom(Math.max((highest - lowest) / MOST_CONTOURS, finest));
 
 /** From low to high. Flat ground has none. */
 export async function contoursOf(

@@ -90,6 +90,12 @@ export const areaOfRing = (ring: readonly Place[]) =>
   ring.reduce((sum, place, index) => sum + turnOf(ring[0]!, ring[index - 1] ?? place, place), 0) /
   2;
 
+/** The direction, of length 1, square off one of a ring's edges and into the ring. */
+export function inwardOf(ring: readonly Place[], { from, to }: Edge): Place {
+  const scale = Math.sign(areaOfRing(ring)) / distanceBetween(from, to);
+  return { x: (from.y - to.y) * scale + 0, y: (to.x - from.x) * scale + 0 };
+}
+
 /** A ring without the places where it runs straight on. */
 export function cornersOf(ring: readonly Place[]): Place[] {
   // The place farthest from any other is surely a corner.

@@ -1,4 +1,5 @@
 import { stageOf, unwatched } from '@/lib/progress';
+import { MAX_POINTS } from '@/records/types/area';
 
 import { clip } from './mesh/clip';
 import {
@@ -32,8 +33,6 @@ import {
   turnOf,
 } from './place';
 import { type Grid, middlesOf, outlineOfGrid } from './survey/grid';
-
-export const MAX_POINTS = 20_000;
 
 export interface Survey {
   /** Of points at one place, the first counts. */

@@ -1,9 +1,8 @@
 // What the reader of point files and its wording share.
 import type { LengthUnit } from '@/records/fields/length';
+import type { FILE_UNITS } from '@/records/fields/place';
 
 export const MAX_POINT_FILE_MEGABYTES = 20;
-
-export const FILE_UNITS = ['m', 'ft', 'usft'] as const;
 
 /** The two feet differ by 2 in a million: nothing across a site, but feet in a state's grid. */
 export type FileUnit = (typeof FILE_UNITS)[number];

@@ -27,7 +27,11 @@ export function nodeCountOf(grid: Grid) {
   return columns * rows;
 }
 
-const nodeOf = ({ width, length, spacing }: Grid, column: number, row: number): GridNode => ({
+export const nodeOf = (
+  { width, length, spacing }: Grid,
+  column: number,
+  row: number,
+): GridNode => ({
   x: Math.min(width, column * spacing),
   y: Math.min(length, row * spacing),
   column,

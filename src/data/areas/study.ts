@@ -1,0 +1,47 @@
+import { getLevelBook } from '@/data/level-book/level-book';
+import { listRecords } from '@/data/store/records';
+import type { Store } from '@/data/store/store';
+import type { Reader } from '@/data/store/tables';
+import { type Progress, stageOf, unwatched } from '@/lib/progress';
+import type { Point } from '@/records/types/point';
+import { type Study, studyOf } from '@/trade/surface/area/study';
+
+import { countUnreadablePoints, listPoints } from './points';
+
+async function readRecords(reader: Reader, areaId: string, progress: Progress, known?: Point[]) {
+  const [area] = await listRecords(reader, 'area', 'id', [areaId]);
+  if (!area) return null;
+  return {
+    area,
+    points: known ?? (await listPoints(reader, areaId, progress)),
+    unreadableCount: await countUnreadablePoints(reader, areaId),
+    book: await getLevelBook(reader, area.projectId),
+    pins: await listRecords(reader, 'pin', 'areaId', [areaId]),
+    planLines: await listRecords(reader, 'planLine', 'areaId', [areaId]),
+    stakeShots: await listRecords(reader, 'stakeShot', 'areaId', [areaId]),
+  };
+}
+
+const READING_SHARE = 0.3;
+
+/** Null if the area is not on show. */
+export async function getStudy(reader: Reader, areaId: string, progress = unwatched) {
+  const records = await readRecords(reader, areaId, stageOf(progress, 0, READING_SHARE));
+  return records && studyOf(records, stageOf(progress, READING_SHARE, 1));
+}
+
+export type KeptStudy = Study & { pointsRevision: number };
+
+/** `getStudy` for a screen that stays open: a new pin does not read 20,000 points again. */
+export async function refreshStudy(
+  store: Store,
+  areaId: string,
+  progress: Progress,
+  previous?: KeptStudy | null,
+): Promise<KeptStudy | null> {
+  const pointsRevision = store.revisionOf('point');
+  const known = previous?.pointsRevision === pointsRevision ? previous.points : undefined;
+  const records = await readRecords(store, areaId, stageOf(progress, 0, READING_SHARE), known);
+  const rest = stageOf(progress, READING_SHARE, 1);
+  return records && { ...(await studyOf(records, rest, previous)), pointsRevision };
+}

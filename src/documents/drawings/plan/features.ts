@@ -1,0 +1,223 @@
+import {
+  circle,
+  DOT_RADIUS,
+  type DrawnPath,
+  polygon,
+  polyline,
+  type Spot as Pixel,
+  stroke,
+} from '@/documents/drawings/drawing';
+import { shorten } from '@/documents/drawings/lettering';
+import { textWidth } from '@/lib/text-width';
+import type { Terrain } from '@/trade/surface/area/terrain';
+import {
+  distanceBetween,
+  type Edge,
+  edgesOf,
+  inwardOf,
+  partWay,
+  type Place,
+} from '@/trade/surface/place';
+import { layOut, nodeOf } from '@/trade/surface/survey/grid';
+import { markNames, wallName } from '@/words/area-figures';
+
+import { ARM, PENS, readingAngle, type Scene, writeBeside } from './scene';
+import type { PlanExtras } from './site';
+
+/** In font sizes. */
+const WALL_THICKNESS = 1.5;
+const HANDLE_RADIUS = 0.8;
+
+const lengthOf = ({ from, to }: Edge) => distanceBetween(from, to);
+const longestOf = <Found extends Edge>(edges: Found[]) =>
+  [...edges].sort((a, b) => lengthOf(b) - lengthOf(a))[0];
+
+/** A band outside each wall, with its name, and a line inside wherever the ground does not fall away. */
+export function drawWalls({ projection, lettering, words }: Scene, terrain: Terrain): DrawnPath[] {
+  const { surface, edgeWalls, wallFindings } = terrain;
+  const thickness = WALL_THICKNESS * lettering.fontSize;
+  /** An edge of the boundary, moved so many pixels inward. */
+  function moved(edge: Edge, by: number): Edge {
+    const inward = inwardOf(surface.boundary, edge);
+    const move = ({ x, y }: Pixel) => ({ x: x + by * inward.x, y: y - by * inward.y });
+    return { from: move(projection.toPixel(edge.from)), to: move(projection.toPixel(edge.to)) };
+  }
+
+  const edges = edgesOf(surface.boundary);
+  const walled = edges.filter(({ index }) => edgeWalls[index]);
+  const bands = walled.map((edge) => {
+    const [face, back] = [moved(edge, 0), moved(edge, -thickness)];
+    const next = edges[(edge.index + 1) % edges.length];
+    const corner = next?.from.isWall ? miter(face.to, back.to, moved(next, -thickness).from) : [];
+    return polygon([face.from, face.to, ...corner, back.to, back.from]);
+  });
+
+  for (const wall of new Set(edgeWalls)) {
+    const edge = longestOf(walled.filter(({ index }) => edgeWalls[index] === wall));
+    if (!wall || !edge) continue;
+    const { from, to } = moved(edge, -thickness / 2);
+    const text = shorten(wallName(words, wall));
+    if (textWidth(text, lettering.fontSize) > distanceBetween(from, to)) continue;
+    lettering.labels.push({
+      ...partWay(from, to, 0.5),
+      text,
+      color: 'card',
+      isBold: true,
+      angle: readingAngle(from, to),
+    });
+  }
+  for (const { from, to } of walled.map((edge) => moved(edge, -thickness / 2))) {
+    const [dx, dy] = [Math.abs(to.x - from.x), Math.abs(to.y - from.y)];
+    const steps = Math.min(20, Math.ceil((Math.min(dx, dy) + 1) / thickness));
+    const half = (run: number) => Math.max(run / steps, thickness - 2) / 2;
+    for (let step = 0.5; step < steps; step++)
+      lettering.reserve({ ...partWay(from, to, step / steps), across: half(dx), down: half(dy) });
+  }
+
+  const stretches = wallFindings.flatMap((finding) => finding.stretches);
+  return [
+    { ...PENS.wall, d: bands.join('') },
+    ...(['flat', 'toward'] as const).map((way) => ({
+      ...PENS[way],
+      d: stretches
+        .filter(({ drains }) => drains === way)
+        .map((stretch) => moved(stretch, PENS[way].strokeWidth / 2))
+        .map(({ from, to }) => stroke(from, to))
+        .join(''),
+    })),
+  ];
+}
+
+/** Fills the corner between the backs of two walls, to a point unless that would be very sharp. */
+function miter(corner: Pixel, one: Pixel, other: Pixel) {
+  const middle = partWay(one, other, 0.5);
+  const stretch = (distanceBetween(corner, one) / distanceBetween(corner, middle)) ** 2;
+  return [other, partWay(corner, middle, stretch < 4 ? stretch : 1)];
+}
+
+/** In pixels. */
+const CLOSEST_NODES = 9;
+
+/** The nodes that are still to be measured, and those that were skipped. */
+export function drawOpenNodes({ site: { area, ground }, projection }: Scene): DrawnPath[] {
+  const { grid } = area;
+  if (!grid) return [];
+  const { seen, scale, toPixel } = projection;
+  const { columns, rows, at } = layOut(grid, [...ground.spots, ...ground.skipped]);
+  const linesIn = (from: number, to: number, count: number) =>
+    [...Array(grid.spacing * scale < CLOSEST_NODES ? 0 : count).keys()].filter(
+      (line) => line >= from / grid.spacing && line < to / grid.spacing + 1,
+    );
+  const open = linesIn(seen.minY, seen.maxY, rows).flatMap((row) =>
+    linesIn(seen.minX, seen.maxX, columns)
+      .filter((column) => at(column, row) === undefined)
+      .map((column) => circle(toPixel(nodeOf(grid, column, row)), ARM - 0.5)),
+  );
+  const skipped = ground.skipped
+    .map(toPixel)
+    .map(({ x, y }) => stroke({ x: x - ARM, y }, { x: x + ARM, y }));
+  const corners = [
+    [0, 0],
+    [columns, 0],
+    [columns, rows],
+    [0, rows],
+  ] as const;
+  return [
+    {
+      ...PENS.gridOutline,
+      d: polygon(corners.map(([column, row]) => toPixel(nodeOf(grid, column, row)))),
+    },
+    { ...PENS.node, d: [...open, ...skipped].join('') },
+  ];
+}
+
+/** Pins are dots, and the two marks are a surveyor's triangles. */
+export function drawPins({ site, projection, lettering, words }: Scene): DrawnPath {
+  const { marks } = site.area;
+  const names = marks && markNames(words, marks);
+  const triangle = ({ x, y }: Pixel) =>
+    polygon([
+      { x, y: y - 6.5 },
+      { x: x + 6, y: y + 4 },
+      { x: x - 6, y: y + 4 },
+    ]);
+  const dot = (at: Pixel) => circle(at, DOT_RADIUS + 0.5);
+  const symbols = [
+    ...(names
+      ? (['from', 'to'] as const).map((end) => ({
+          place: marks[end],
+          name: names[end],
+          draw: triangle,
+        }))
+      : []),
+    ...(site.pins ?? []).map(({ place, name }) => ({ place, name, draw: dot })),
+  ]
+    .filter(({ place }) => projection.isSeen(place))
+    .map((symbol) => ({ ...symbol, at: projection.toPixel(symbol.place) }));
+
+  for (const { at } of symbols) lettering.reserve({ ...at, across: DOT_RADIUS, down: DOT_RADIUS });
+  for (const { at, name } of symbols)
+    writeBeside(lettering, { text: shorten(name), color: 'ink', isBold: true }, at, 8);
+  return { ...PENS.pin, d: symbols.map(({ at, draw }) => draw(at)).join('') };
+}
+
+/** A numbered disc at each place. */
+export function drawHandles({ projection, lettering }: Scene, places: readonly Place[]): DrawnPath {
+  const radius = HANDLE_RADIUS * lettering.fontSize;
+  const discs = places.map(projection.toPixel).map((at, index) => {
+    lettering.labels.push({ ...at, text: String(index + 1), color: 'card', isBold: true });
+    lettering.reserve({ ...at, across: radius, down: radius });
+    return circle(at, radius);
+  });
+  return { ...PENS.handle, d: discs.join('') };
+}
+
+/** With more places than this, their ties would be a cobweb, and are left to a table. */
+const MOST_TIED = 4;
+
+/** Drawn lines, pipes, and the tapes that find a pipe again. */
+export function drawLines(
+  { site, projection, lettering, figures }: Scene,
+  { pipes = [], tied = [] }: PlanExtras,
+): DrawnPath[] {
+  function writeOn(
+    { from, to }: Edge,
+    text: string,
+    color: 'ink' | 'accent' | 'muted',
+    aside: number,
+  ) {
+    const off = (aside * lettering.fontSize) / distanceBetween(from, to);
+    const spots = [0.5, 0.65, 0.35, 0.8, 0.2].flatMap((share) => {
+      const { x, y } = partWay(from, to, share);
+      return [off, -off].map((side) => ({
+        x: x + side * (to.y - from.y),
+        y: y - side * (to.x - from.x),
+      }));
+    });
+    const inSight = spots.filter((spot) => projection.isSeen(projection.toPlace(spot)));
+    lettering.write({ text, color, isBold: aside > 0, angle: readingAngle(from, to) }, inSight);
+  }
+  const trace = (color: 'ink' | 'accent') => (line: (typeof pipes)[number]) => {
+    const pixels = line.places.map(projection.toPixel);
+    const leg = longestOf(edgesOf(pixels).slice(0, -1));
+    if (leg) writeOn(leg, shorten(line.name), color, 0.9);
+    return polyline(pixels);
+  };
+
+  const { marks } = site.area;
+  const runs = pipes.map(trace('accent'));
+  const bare =
+    site.planLines?.filter((line) => pipes.every(({ places }) => places !== line.places)) ?? [];
+  const ties = (marks && tied.length <= MOST_TIED ? [marks.from, marks.to] : []).flatMap((mark) =>
+    tied.map((place) => {
+      const [from, to] = [projection.toPixel(mark), projection.toPixel(place)];
+      writeOn({ from, to }, figures.taped(distanceBetween(mark, place)), 'muted', 0);
+      return stroke(from, to);
+    }),
+  );
+  return [
+    { ...PENS.tie, d: ties.join('') },
+    { ...PENS.line, d: bare.map(trace('ink')).join('') },
+    { ...PENS.pipe, d: runs.join('') },
+  ];
+}

@@ -1,0 +1,91 @@
+import {
+  type Canvas,
+  circle,
+  type Drawing,
+  type DrawnPath,
+  polygon,
+  polyline,
+} from '@/documents/drawings/drawing';
+import { createLettering } from '@/documents/drawings/lettering';
+import { areaFigures } from '@/words/area-figures';
+import type { Words } from '@/words/words';
+
+import { drawHandles, drawLines, drawOpenNodes, drawPins, drawWalls } from './features';
+import { layOutKey } from './key';
+import { extentOf, projectionOf, WHOLE, type Zoom } from './projection';
+import {
+  drawContours,
+  drawCuts,
+  drawEarth,
+  drawFlow,
+  drawPuddles,
+  drawSpotLevels,
+  drawStakeNumbers,
+} from './relief';
+import { PENS, type Scene } from './scene';
+import type { PlanExtras, PlanView, Site } from './site';
+
+interface PlanOptions extends Canvas, PlanExtras {
+  words: Words;
+  view: PlanView;
+  zoom?: Zoom;
+  /** The plan's own, unless something stands beside the key. */
+  keyWidth?: number;
+}
+
+/** In pixels. */
+const TARGET_RADIUS = 9;
+
+function drawPoints(scene: Scene, view: PlanView): DrawnPath[] {
+  if (view.shows === 'cutAndFill') return [drawCuts(scene, view.earth)];
+  if (view.shows === 'stakes') return [drawStakeNumbers(scene, view.earth)];
+  return view.shows === 'levels' || !scene.site.terrain
+    ? [...drawOpenNodes(scene), drawSpotLevels(scene)]
+    : [];
+}
+
+/** An area from above, and its key, for the screen and the report alike. */
+export function layOutPlan(site: Site, options: PlanOptions) {
+  const { words, view, zoom = WHOLE, target, draft, tied, width, height, fontSize } = options;
+  const { terrain } = site;
+  const canvas = { width, height, fontSize };
+  const projection = projectionOf(extentOf(site), canvas, zoom);
+  const lettering = createLettering(canvas);
+  const scene = { site, words, projection, lettering, figures: areaFigures(words, site.ground) };
+  const outline = polygon(terrain?.surface.boundary.map(projection.toPixel) ?? []);
+  const wet = view.shows === 'water' && terrain;
+
+  // In the order in which their labels claim room.
+  const walls = terrain && drawWalls(scene, terrain);
+  const handles = drawHandles(scene, draft?.places ?? tied ?? []);
+  const pins = drawPins(scene);
+  const puddles = wet && drawPuddles(scene, wet);
+  const lines = drawLines(scene, options);
+  const points = drawPoints(scene, view);
+  const contours = terrain && !('earth' in view) && drawContours(scene, terrain);
+  const flow = wet && drawFlow(scene, wet);
+
+  // Washes go over the labels' backing, which would otherwise cut holes in them.
+  const paths = [
+    contours,
+    lines,
+    lettering.backing(),
+    { ...PENS.land, d: outline },
+    'earth' in view && drawEarth(scene, view.earth),
+    puddles,
+    flow,
+    walls,
+    { ...PENS.boundary, d: outline },
+    points,
+    pins,
+    draft && {
+      ...PENS.draft,
+      d: (draft.isClosed ? polygon : polyline)(draft.places.map(projection.toPixel)),
+    },
+    handles,
+    target && { ...PENS.target, d: circle(projection.toPixel(target), TARGET_RADIUS) },
+  ].flatMap((layer): DrawnPath | DrawnPath[] => layer || []);
+
+  const map: Drawing = { ...canvas, paths: paths.filter(({ d }) => d), labels: lettering.labels };
+  return { map, key: layOutKey(scene, view, options.keyWidth ?? width), projection };
+}

@@ -1,0 +1,35 @@
+import type { Area } from '@/records/types/area';
+import type { Pin, PlanLine } from '@/records/types/on-plan';
+import type { Precision } from '@/trade/surface/area/ground';
+import type { Terrain } from '@/trade/surface/area/terrain';
+import type { CutAndFill } from '@/trade/surface/design/earthwork';
+import type { Place, Spot } from '@/trade/surface/place';
+
+/** What a plan is drawn from. A study is one. */
+export interface Site {
+  area: Pick<Area, 'name' | 'method' | 'grid' | 'marks'>;
+  ground: Precision & { spots: readonly Spot[]; skipped: readonly Place[] };
+  terrain: Terrain | null;
+  pins?: readonly Pin[];
+  planLines?: readonly PlanLine[];
+}
+
+/** To a design, or between two visits. */
+export interface Earth extends Pick<CutAndFill, 'cutRegion' | 'fillRegion'> {
+  stakes: readonly (Place & { cut: number })[];
+}
+
+/** What a plan shows, over its boundary, walls and pins. */
+export type PlanView =
+  { shows: 'water' | 'levels' | 'contours' } | { shows: 'cutAndFill' | 'stakes'; earth: Earth };
+
+export interface PlanExtras {
+  /** Ringed: the next node, or the place that was tapped. */
+  target?: Place | null;
+  /** What is being drawn, with its corners numbered. */
+  draft?: { places: readonly Place[]; isClosed?: boolean };
+  /** Each pipe's run. */
+  pipes?: readonly { name: string; places: readonly Place[] }[];
+  /** Numbered places, each with its distances from the two marks. */
+  tied?: readonly Place[];
+}

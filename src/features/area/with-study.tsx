@@ -1,0 +1,30 @@
+import { useLingui } from '@lingui/react/macro';
+import { useLocalSearchParams } from 'expo-router';
+import type { ReactNode } from 'react';
+
+import { useLongQuery } from '@/common/data/long-query';
+import { RecordUnavailable } from '@/common/data/record-unavailable';
+import { refreshStudy } from '@/data/areas/study';
+import type { Study } from '@/trade/surface/area/study';
+import { Progress } from '@/ui/progress';
+import { Screen } from '@/ui/screen';
+
+interface Props {
+  /** The route's `id` unless given. */
+  areaId?: string;
+  children: (study: Study) => ReactNode;
+}
+
+/** Gives a screen its area, kept up to date. Until then it is a screen that shows the progress. */
+export function WithStudy({ areaId, children }: Props) {
+  const { t } = useLingui();
+  const { id } = useLocalSearchParams<{ id: string }>();
+  const { query, fraction } = useLongQuery(refreshStudy, areaId ?? id);
+  if (query.data) return children(query.data);
+  if (fraction === null) return <RecordUnavailable type="area" query={query} />;
+  return (
+    <Screen back>
+      <Progress label={t`Working out the surface…`} fraction={fraction} />
+    </Screen>
+  );
+}

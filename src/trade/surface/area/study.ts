@@ -1,0 +1,66 @@
+import { stageOf, unwatched } from '@/lib/progress';
+import { isSame } from '@/lib/same';
+import type { LengthUnit } from '@/records/fields/length';
+import { type Area, BARE_AREA } from '@/records/types/area';
+import type { Pin, PlanLine } from '@/records/types/on-plan';
+import type { Point, StakeShot } from '@/records/types/point';
+import type { LevelBook } from '@/trade/level-book/level-book';
+
+import { usualAccuracy } from '../accuracy';
+import type { Spot } from '../place';
+import { type Grading, gradingOf } from './grading';
+import { type AreaGround, groundOfArea } from './ground';
+import { type Shaped, terrainOf } from './terrain';
+
+export interface AreaRecords {
+  area: Area;
+  points: Point[];
+  /** How many more need a newer version of the app. */
+  unreadableCount: number;
+  book: LevelBook;
+  pins: Pin[];
+  planLines: PlanLine[];
+  stakeShots: StakeShot[];
+}
+
+/** An area's records, and all that follows from them. */
+export type Study = AreaRecords & Shaped & { ground: AreaGround; grading: Grading | null };
+
+/** With the `previous` study of the same area, only what has changed is worked out again. */
+export async function studyOf(
+  records: AreaRecords,
+  progress = unwatched,
+  previous?: Study | null,
+): Promise<Study> {
+  const { area, points, book } = records;
+  const keeps = (...fields: (keyof Area)[]) =>
+    fields.every((field) => isSame(area[field], previous?.area[field]));
+
+  const ground =
+    points === previous?.points && isSame(book, previous.book) && keeps('grid', 'marks')
+      ? previous.ground
+      : await groundOfArea(area, points, book, stageOf(progress, 0, 0.2));
+  const shaped: Shaped =
+    ground === previous?.ground && keeps('boundary', 'walls')
+      ? previous
+      : await terrainOf(area, ground, stageOf(progress, 0.2, 0.85));
+  const grading =
+    shaped === previous && keeps('design', 'stakeSpacing')
+      ? previous.grading
+      : shaped.terrain &&
+        (await gradingOf(area, shaped.terrain, ground, stageOf(progress, 0.85, 1)));
+  return { ...shaped, ...records, ground, grading };
+}
+
+/** Enough of a study to draw a file's points before they are imported. */
+export async function previewOf(
+  name: string,
+  spots: Spot[],
+  unit: LengthUnit,
+  progress = unwatched,
+) {
+  const area = { ...BARE_AREA, name, method: 'file' as const };
+  const accuracy = usualAccuracy('file', unit);
+  const ground = { unit, source: 'file' as const, rodUnit: null, accuracy, spots, skipped: [] };
+  return { area, ground, ...(await terrainOf(area, ground, progress)) };
+}
