@@ -72,7 +72,7 @@ export function DestinationPicker({ destination, hidesNext, gate }: Props) {
             </Text>
           </View>
           <Text variant="strong" tone="accent">
-            Change
+            {t`Change`}
           </Text>
         </Card>
       </Tappable>

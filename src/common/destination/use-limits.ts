@@ -56,8 +56,7 @@ export function useDestinationLimits() {
     const limits = { ...surveyLimitsIn(store, projectId), ...change };
     await store.write(async (tx) => {
       // A repeat has limits already, its original's, so it needs a line to hold different ones.
-      const line =
-        (latest?.line ?? latest?.original) && latest && (await openLine(store, tx, words, latest));
+      const line = (latest?.line ?? latest?.original) && (await openLine(store, tx, words, latest));
       if (line) await changeLineLimits(tx, line.id, change, own);
       await store.local.setIn(tx, surveyLimits, { projectId, limits });
     });

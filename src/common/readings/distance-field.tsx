@@ -41,7 +41,7 @@ export function DistanceField({
             {...useTextControl(control, 'distance')}
           />
         </View>
-        <Segmented label="Unit" compact options={units} value={unit} onChange={onChange} />
+        <Segmented label={t`Unit`} compact options={units} value={unit} onChange={onChange} />
       </Inline>
     </Stack>
   );

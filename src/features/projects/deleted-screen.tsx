@@ -88,7 +88,7 @@ export function DeletedScreen() {
     <Screen back scroll={false}>
       <PagedList
         query={deleted}
-        header={<Title>Recently Deleted</Title>}
+        header={<Title>{t`Recently Deleted`}</Title>}
         row={(item) => <DeletedRow item={item} />}
         empty={
           <EmptyState

@@ -27,7 +27,7 @@ import { Screen } from '@/ui/screen';
 import { useDiscardGuard } from '@/ui/use-discard-guard';
 import { useTextControl } from '@/ui/use-text-control';
 
-function LineForm({ line, readings, profile, comparison }: LineProfile) {
+function LineForm({ line, profile, comparison }: LineProfile) {
   const { t } = useLingui();
   const write = useWrite();
   const remove = useDelete();
