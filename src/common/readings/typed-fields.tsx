@@ -57,10 +57,11 @@ interface Props {
   limits: Limits;
   /** The screen shows the grade and its verdict elsewhere. */
   hideOutcome?: boolean;
+  autoFocus?: boolean;
 }
 
 /** A grade, or a rise or fall over a distance, from a laser, a string line or a long level. */
-export function TypedFields({ form, limits, hideOutcome }: Props) {
+export function TypedFields({ form, limits, hideOutcome, autoFocus }: Props) {
   const { t } = useLingui();
   const words = useWords();
   const { unit } = useGradeFormat();
@@ -92,9 +93,15 @@ export function TypedFields({ form, limits, hideOutcome }: Props) {
         onChange={(next) => form.setValue('entry', next, DIRTY)}
       />
       {isHeight ? (
-        <LengthField label={t`Rise or fall`} unit={text.unit} signed {...height} />
+        <LengthField
+          label={t`Rise or fall`}
+          unit={text.unit}
+          signed
+          autoFocus={autoFocus}
+          {...height}
+        />
       ) : (
-        <GradeField label={t`Grade`} {...grade} />
+        <GradeField label={t`Grade`} autoFocus={autoFocus} {...grade} />
       )}
       <Segmented
         label={t`Direction`}

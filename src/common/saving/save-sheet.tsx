@@ -127,14 +127,6 @@ function SaveForm(props: FormProps) {
   });
   const { isDirty } = useFormState({ control: form.control });
 
-  const { setFocus } = form;
-  useEffect(() => {
-    if (!isNext) return;
-    // A sheet's fields are mounted by its host, a render after the sheet itself.
-    const frame = requestAnimationFrame(() => setFocus(mode));
-    return () => cancelAnimationFrame(frame);
-  }, [isNext, mode, setFocus]);
-
   function close(ending: Ending) {
     void dropDraft(store, files);
     onClose(ending);
@@ -179,7 +171,7 @@ function SaveForm(props: FormProps) {
         {observation ? (
           <GradeSummary reading={{ observation }} limits={limits} brief />
         ) : (
-          <TypedFields form={form} limits={limits} />
+          <TypedFields form={form} limits={limits} autoFocus={isNext} />
         )}
         {destination ? (
           <DestinationPicker destination={destination} />
