@@ -13,3 +13,8 @@ export function isToday(instant: number, { now, utcOffsetMinutes }: Today) {
   const dateOf = (time: number) => Math.floor((time + 60_000 * utcOffsetMinutes) / DAY_MS);
   return dateOf(instant) === dateOf(now) || Math.abs(now - instant) < SHIFT_MS;
 }
+
+export const todayOn = (clock: Record<keyof Today, () => number>): Today => ({
+  now: clock.now(),
+  utcOffsetMinutes: clock.utcOffsetMinutes(),
+});

@@ -5,6 +5,7 @@ import type { CalibrationKind, Face } from '@/records/fields/calibration';
 import type { Length } from '@/records/fields/length';
 import { type HeightObservation, isHeight } from '@/records/fields/observation';
 import { type GradeUnit, type Limits, NO_LIMITS } from '@/records/fields/target';
+import { joinDetails } from '@/records/fields/text';
 import type { Label, LabelType } from '@/records/types/reading';
 import { isRelative } from '@/sensor/slope';
 import { roundTo } from '@/trade/numbers';
@@ -166,3 +167,10 @@ export function readingFigure(
     sideOf,
   );
 }
+
+/** The words beside the figure that heads a reading. A shot is headed by its level, so its grade is here. */
+export const describeWayTo = (words: Words, reading: Observed, options: FigureOptions) =>
+  joinDetails(
+    describeLie(words, reading),
+    isHeight(reading.observation) && readingFigure(words, reading, options),
+  );

@@ -144,6 +144,15 @@ export function KeypadForm(props: Props) {
               />
             ))}
           </Inline>
+          {fields.some(({ hint }) => hint) && (
+            <Inline style={styles.hints}>
+              {fields.map(({ label, hint }) => (
+                <Text key={label} variant="caption" tone="muted" style={[styles.field, centered]}>
+                  {hint}
+                </Text>
+              ))}
+            </Inline>
+          )}
           {refused?.parsed.error ? (
             <>
               <Text role="alert" variant="strong" tone="danger" style={centered}>
@@ -201,7 +210,7 @@ function trailingUnit({ text, unit }: KeypadField) {
 function Field({ ref, field, isActive, isLarge, onFocus, onSubmit }: FieldProps) {
   const words = useWords();
   const colors = useTheme();
-  const { label, caption = label, hint, text, parsed } = field;
+  const { label, caption = label, text, parsed } = field;
   const border = field.isRefused && parsed.error ? 'danger' : isActive ? 'accent' : 'line';
   const unit = trailingUnit(field);
   // A fraction after feet and inches is twice as long as a decimal, and has the same room.
@@ -238,11 +247,6 @@ function Field({ ref, field, isActive, isLarge, onFocus, onSubmit }: FieldProps)
           {unit && words.symbol(unit)}
         </Text>
       </Inline>
-      {!!hint && (
-        <Text variant="caption" tone="muted" style={centered}>
-          {hint}
-        </Text>
-      )}
     </Stack>
   );
 }
@@ -271,7 +275,8 @@ const styles = StyleSheet.create({
   },
   // Takes no room, not even a gap, unless there is some to spare.
   spring: { flexGrow: 1, marginBottom: -space.s },
-  fields: { alignItems: 'flex-start' },
+  fields: { alignItems: 'flex-end' },
+  hints: { alignItems: 'flex-start' },
   field: { flex: 1 },
   box: { borderWidth: 2, borderRadius: radius.control, paddingHorizontal: space.s },
   input: {

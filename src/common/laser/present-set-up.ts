@@ -8,13 +8,12 @@ import { getLevelBook } from '@/data/level-book/level-book';
 import type { Store } from '@/data/store/store';
 import { chosenRodUnit, standingSetUp } from '@/records/local/laser';
 import { setUpIn, usable } from '@/trade/level-book/level-book';
-import { isToday } from '@/trade/work-day';
+import { isToday, todayOn } from '@/trade/work-day';
 
 /** The set-up that was made or confirmed on this phone today, if any. */
 export function standingToday({ local, clock }: Store) {
   const standing = local.get(standingSetUp);
-  const today = { now: clock.now(), utcOffsetMinutes: clock.utcOffsetMinutes() };
-  return standing && isToday(standing.confirmedAt, today) ? standing.id : undefined;
+  return standing && isToday(standing.confirmedAt, todayOn(clock)) ? standing.id : undefined;
 }
 
 async function findLaser(store: Store, projectId: string | null) {

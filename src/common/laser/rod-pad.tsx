@@ -41,7 +41,7 @@ interface Props extends Pick<KeypadProps, 'action' | 'onUndo'> {
 
 /** Takes one rod reading after another, and can move and close the laser between them. */
 export function RodPad(props: Props) {
-  const { laser, caption, compact, onEnter, below, buttons, options, ...form } = props;
+  const { laser, caption, compact, onEnter, onUndo, below, buttons, options, ...form } = props;
   const { t } = useLingui();
   const store = useStore();
   const gate = useGate();
@@ -70,6 +70,7 @@ export function RodPad(props: Props) {
         fields={[{ ...rod, label: t`Rod reading`, caption }]}
         isLarge={!compact}
         ignoresEmpty={!rod.isSuggested}
+        onUndo={onUndo && (() => void saving.current.then(onUndo))}
         onSubmit={() => gate('newRecord', enter)}
         below={
           <>

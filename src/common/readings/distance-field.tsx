@@ -1,5 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
-import { useController } from 'react-hook-form';
+import { useController, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 
 import { LengthField } from '@/common/fields/length-field';
@@ -24,6 +24,7 @@ export function DistanceField({
   const label = named.label ?? t`Distance from the previous point`;
   const units = lengthUnitSchema.options.map((value) => ({ value, label: words.symbol(value) }));
   const { value: unit, onChange } = useController({ control, name: 'unit' }).field;
+  const shot = useWatch({ control, name: 'shot' });
 
   return (
     <Stack gap="xs">
@@ -37,6 +38,8 @@ export function DistanceField({
             hideLabel
             hideUnit
             unit={unit}
+            signed={shot !== null}
+            hint={shot ? t`Zero for the start, or for a vertical step` : undefined}
             selectTextOnFocus
             {...useTextControl(control, 'distance')}
           />

@@ -7,12 +7,25 @@ import { useGradeFormat } from '@/common/fields/use-formats';
 import type { Limits } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import { settings } from '@/records/local/settings';
-import { type Aspect, checksOf, type Observed, slopesOf } from '@/trade/targets/verdict';
+import {
+  type Aspect,
+  checksOf,
+  isSpotHeight,
+  type Observed,
+  slopesOf,
+} from '@/trade/targets/verdict';
 import { Badge } from '@/ui/badge';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeLie, readingFigure } from '@/words/readings';
+import { LACK_REASONS } from '@/words/level-book';
+import {
+  describeLie,
+  describeSource,
+  describeWayTo,
+  elevationFigure,
+  readingFigure,
+} from '@/words/readings';
 import { describeOrigin, describeRule, describeTarget, describeVerdict } from '@/words/targets';
 
 import { VERDICT_TONES } from './verdict-tones';
@@ -31,12 +44,13 @@ export function GradeSummary({ reading, limits, brief }: Props) {
   const words = useWords();
   const { unit } = useGradeFormat();
   const [showCrossSlope] = useLocalValue(settings.showCrossSlope);
-  const { observation } = reading;
+  const { observation, reduced } = reading;
+  const level = elevationFigure(words, reading);
   const { cross } = slopesOf(reading);
   const phone = observation.kind === 'phone' ? observation : null;
   const figureOf = (aspect: Aspect) => readingFigure(words, reading, { unit, limits, aspect });
 
-  const target = limits.running && describeTarget(words, limits.running);
+  const target = limits.running && !isSpotHeight(reading) && describeTarget(words, limits.running);
   const across =
     cross === null
       ? t`Not measured`
@@ -47,13 +61,19 @@ export function GradeSummary({ reading, limits, brief }: Props) {
   return (
     <Stack gap="s">
       <Inline wrap role="heading" style={styles.headline}>
-        <Text variant="figure">{figureOf('running')}</Text>
-        <Text variant="heading">{describeLie(words, reading)}</Text>
+        <Text variant="figure">{level || figureOf('running')}</Text>
+        <Text variant="heading">{describeWayTo(words, reading, { unit, limits })}</Text>
       </Inline>
       <Inline wrap gap="xs">
-        {phone ? <CalibrationBadge {...phone} /> : <Badge label={t`Typed`} />}
+        {phone ? (
+          <CalibrationBadge {...phone} />
+        ) : (
+          <Badge label={describeSource(words, observation)} />
+        )}
+        {reduced?.isInDoubt && <Badge label={t`Did not close`} tone="danger" />}
         {phone?.steady === false && <Badge label={t`Unsteady`} tone="caution" />}
       </Inline>
+      {reduced?.lack && <Text tone="danger">{t(LACK_REASONS[reduced.lack])}</Text>}
       {target && (
         <Standing {...{ reading, limits }} aspect="running" title={t`Target: ${target}`} />
       )}
@@ -83,7 +103,8 @@ function Standing({ reading, limits, aspect, title }: Props & { aspect: Aspect; 
     aspect !== 'running' && t`Limit: ${rule}`,
     describeOrigin(words, target.rule),
   );
-  const isUntrusted = !verdict && slopesOf(reading)[aspect] !== null;
+  const isUntrusted =
+    !verdict && reading.observation.kind === 'phone' && slopesOf(reading)[aspect] !== null;
 
   return (
     <Inline wrap>

@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 import { NO_PHOTO_CHANGES, photoChangesSchema } from '@/common/photos/picture';
 import { type LengthUnit, lengthUnitSchema } from '@/records/fields/length';
-import type { Observation } from '@/records/fields/observation';
+import { heightObservationSchema, isHeight, type Observation } from '@/records/fields/observation';
 import { type GradeUnit, MAX_GRADE_PERCENT } from '@/records/fields/target';
 import { nameSchema } from '@/records/fields/text';
 import { type Reading, readingFieldsSchema } from '@/records/types/reading';
@@ -11,6 +11,7 @@ import { numberSchemas } from '@/trade/typing/number-schemas';
 import { signedPercent } from '@/trade/typing/parse-grade';
 import type { DecimalSeparator } from '@/trade/typing/parsed';
 import { directionTyped } from '@/trade/typing/sign';
+import { describeRod } from '@/words/level-book';
 import { typedHeight } from '@/words/readings';
 import type { Words } from '@/words/words';
 
@@ -22,6 +23,9 @@ export const formTextSchema = z.object({
   /** How the grade is being typed; null when it is known already. */
   entry: z.enum(['grade', 'height']).nullable(),
   grade: z.string(),
+  /** The shot that is being corrected, and its rod reading or known level. */
+  shot: heightObservationSchema.nullable().default(null),
+  sight: z.string().default(''),
   height: z.string(),
   direction: z.enum(['uphill', 'downhill']),
   cross: z.string().default(''),
@@ -47,6 +51,13 @@ function typedTextOf(words: Words, observation?: Observation): Partial<FormText>
       direction: directionOf(rise.value),
     };
   }
+  if (observation && isHeight(observation)) {
+    const sight =
+      observation.kind === 'rod'
+        ? describeRod(words, observation.rod)
+        : words.lengthText(observation.elevation, observation.elevation.unit);
+    return { shot: observation, sight };
+  }
   if (observation?.kind !== 'grade') return {};
 
   const { grade, crossSlope } = observation;
@@ -66,6 +77,8 @@ export function formTextOf(reading: Partial<Reading>, unit: LengthUnit, words: W
     projectName: '',
     entry: null,
     grade: '',
+    shot: null,
+    sight: '',
     height: '',
     direction: 'downhill',
     cross: '',
@@ -88,10 +101,21 @@ interface Setting {
 
 const unused = z.string().transform(() => null);
 
+function sightSchema({ shot }: FormText, { gradeUnit, separator }: Setting) {
+  if (!shot) return unused;
+  const { unit } = shot.kind === 'rod' ? shot.rod : shot.elevation;
+  const numbers = numberSchemas(gradeUnit, unit, separator);
+  return shot.kind === 'rod'
+    ? numbers.rod(shot.rod.rodUnit).transform((rod) => ({ ...shot, rod }))
+    : numbers.length.transform((elevation) => ({ ...shot, elevation }));
+}
+
 /** The rules follow the form's own switches: a field that is not on show is not checked. */
-export function formSchema(text: FormText, { gradeUnit, separator, needsProject }: Setting) {
+export function formSchema(text: FormText, setting: Setting) {
+  const { gradeUnit, separator, needsProject } = setting;
   const numbers = numberSchemas(gradeUnit, text.unit, separator);
-  const isHeight = text.entry === 'height';
+  const isRise = text.entry === 'height';
+  const optionalDistance = text.shot ? numbers.optionalAdvance : numbers.optionalDistance;
   const heightSign = (directionTyped(text.height) ?? text.direction) === 'uphill' ? 1 : -1;
 
   return formTextSchema
@@ -100,27 +124,31 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
       grade: text.entry === 'grade' ? numbers.grade : unused,
       cross: text.entry === 'grade' ? numbers.optionalGrade : unused,
       crossSide: formTextSchema.shape.crossSide.unwrap(),
-      height: isHeight ? numbers.length : unused,
-      distance: isHeight ? numbers.distance : numbers.optionalDistance,
+      shot: formTextSchema.shape.shot.unwrap(),
+      sight: sightSchema(text, setting),
+      height: isRise ? numbers.length : unused,
+      distance: isRise ? numbers.distance : optionalDistance,
       labelText: text.labelType === 'none' ? z.string().transform(() => '') : labelText,
       note,
     })
     .transform(({ grade, cross, height, direction, distance, ...form }) => ({
       projectName: form.projectName,
       photoChanges: form.photoChanges,
-      typed: grade
-        ? {
-            kind: 'grade' as const,
-            grade: { percent: signedPercent(grade, direction), spelling: grade.grade.spelling },
-            crossSlope: cross && {
-              percent: signedPercent(cross, form.crossSide === 'left' ? 'uphill' : 'downhill'),
-              spelling: cross.grade.spelling,
-            },
-          }
-        : height && {
-            kind: 'rise' as const,
-            rise: { value: heightSign * Math.abs(height.value) + 0, unit: height.unit },
-          },
+      typed:
+        form.sight ??
+        (grade
+          ? {
+              kind: 'grade' as const,
+              grade: { percent: signedPercent(grade, direction), spelling: grade.grade.spelling },
+              crossSlope: cross && {
+                percent: signedPercent(cross, form.crossSide === 'left' ? 'uphill' : 'downhill'),
+                spelling: cross.grade.spelling,
+              },
+            }
+          : height && {
+              kind: 'rise' as const,
+              rise: { value: heightSign * Math.abs(height.value) + 0, unit: height.unit },
+            }),
       details: {
         distanceFromPrev: distance,
         labelType: form.labelType,
@@ -141,7 +169,15 @@ export function formSchema(text: FormText, { gradeUnit, separator, needsProject 
 
 export type FormValues = z.output<ReturnType<typeof formSchema>>;
 
-const TYPED_FIELDS = ['entry', 'grade', 'height', 'direction', 'cross', 'crossSide'] as const;
+const TYPED_FIELDS = [
+  'entry',
+  'sight',
+  'grade',
+  'height',
+  'direction',
+  'cross',
+  'crossSide',
+] as const;
 
 /** Only what the user changed, so that saving cannot undo another phone's edit of the rest. */
 export const changedFields = (

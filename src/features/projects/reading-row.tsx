@@ -11,6 +11,7 @@ import { useDelete } from '@/common/data/use-delete';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { VERDICT_TONES } from '@/common/readings/verdict-tones';
 import type { ListedReading } from '@/data/lines/reading-list';
+import { isHeight } from '@/records/fields/observation';
 import { joinDetails } from '@/records/fields/text';
 import { roundTo } from '@/trade/numbers';
 import { checksOf, slopesOf } from '@/trade/targets/verdict';
@@ -23,9 +24,11 @@ import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import {
   describeLabel,
-  describeLie,
   describePlace,
+  describeSight,
   describeSource,
+  describeWayTo,
+  elevationFigure,
   readingFigure,
 } from '@/words/readings';
 import { describeVerdict } from '@/words/targets';
@@ -38,11 +41,12 @@ export function ReadingRow({ reading, withDate }: { reading: ListedReading; with
   const colors = useTheme();
   const remove = useDelete();
   const { id, limits, place, distanceFromPrev, lineName, note } = reading;
-  const grade = readingFigure(words, reading, { unit, limits });
+  const figure = elevationFigure(words, reading) || readingFigure(words, reading, { unit, limits });
+  const way = describeWayTo(words, reading, { unit, limits });
   const sign = Math.sign(roundTo(slopesOf(reading).running ?? 0, 1));
   const label = describeLabel(words, reading);
   const point = place ? describePlace(words, place) : t`Reading`;
-  const name = t`the ${grade} reading`;
+  const name = t`the ${figure} reading`;
 
   return (
     <SwipeRow
@@ -60,21 +64,23 @@ export function ReadingRow({ reading, withDate }: { reading: ListedReading; with
             <Text variant="caption" tone="muted">
               {joinDetails(
                 lineName,
-                distanceFromPrev && `+${words.length(distanceFromPrev)}`,
+                !!distanceFromPrev?.value && `+${words.length(distanceFromPrev)}`,
                 (withDate ? words.dateTime : words.time)(reading.takenAt, reading.utcOffsetMinutes),
               )}
             </Text>
           </View>
           <View style={styles.grade}>
-            <Text variant="heading">{grade}</Text>
-            <Inline gap="xs">
-              <View style={{ transform: [{ rotate: `${-25 * sign}deg` }] }}>
-                <MoveRight size={16} color={colors.muted} />
-              </View>
-              <Text variant="caption" tone="muted">
-                {describeLie(words, reading)}
-              </Text>
-            </Inline>
+            <Text variant="heading">{figure}</Text>
+            {!!way && (
+              <Inline gap="xs">
+                <View style={{ transform: [{ rotate: `${-25 * sign}deg` }] }}>
+                  <MoveRight size={16} color={colors.muted} />
+                </View>
+                <Text variant="caption" tone="muted" style={styles.way}>
+                  {way}
+                </Text>
+              </Inline>
+            )}
           </View>
         </Inline>
         {!!note && (
@@ -120,7 +126,13 @@ function ReadingMarks({ reading }: { reading: ListedReading }) {
     })),
     observation.kind === 'phone' &&
       !observation.steady && { label: t`Unsteady`, tone: 'caution' as const, icon: Vibrate },
-    observation.kind !== 'phone' && { label: describeSource(words, observation), icon: Keyboard },
+    isHeight(observation)
+      ? { label: describeSight(words, observation) }
+      : observation.kind !== 'phone' && {
+          label: describeSource(words, observation),
+          icon: Keyboard,
+        },
+    reading.reduced?.isInDoubt && { label: t`Did not close`, tone: 'danger' as const },
     reading.hasPhoto && { label: t`Photo`, icon: Camera },
   ].filter((mark) => !!mark);
   if (marks.length === 0) return null;
@@ -137,5 +149,6 @@ function ReadingMarks({ reading }: { reading: ListedReading }) {
 const styles = StyleSheet.create({
   row: { paddingHorizontal: space.l, paddingVertical: space.m },
   words: { flexGrow: 1, flexShrink: 1, flexBasis: 140, gap: 2 },
+  way: { flexShrink: 1 },
   grade: { alignItems: 'flex-end', flexShrink: 1 },
 });

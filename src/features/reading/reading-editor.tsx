@@ -10,6 +10,9 @@ import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
+import { LengthField } from '@/common/fields/length-field';
+import { RodField } from '@/common/fields/rod-field';
+import { LevelBookLink } from '@/common/laser/level-book-link';
 import { useIsTakingPicture } from '@/common/photos/photos-field';
 import { NO_PHOTO_CHANGES, type PhotoChanges } from '@/common/photos/picture';
 import { useDarkroom } from '@/common/photos/use-darkroom';
@@ -30,6 +33,9 @@ import type { Line } from '@/records/types/line';
 import type { Photo } from '@/records/types/photo';
 import type { Project } from '@/records/types/project';
 import type { Reading } from '@/records/types/reading';
+import { withElevations } from '@/trade/ground/ground';
+import type { SurveyedLine, SurveyedReading } from '@/trade/ground/points';
+import type { LevelBook } from '@/trade/level-book/level-book';
 import { limitsOf } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { goBack } from '@/ui/go-back';
@@ -38,7 +44,9 @@ import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { Inline } from '@/ui/stack';
 import { useDiscardGuard } from '@/ui/use-discard-guard';
+import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
+import { KNOWN_LEVEL } from '@/words/readings';
 
 import { LinePlace, moveTo, type Whereabouts } from './line-place';
 import { ReadingFacts } from './reading-facts';
@@ -54,12 +62,22 @@ interface Props {
   project: Project | null;
   /** That of the line's distances. */
   unit?: LengthUnit;
+  book: LevelBook;
+  neighbours: Omit<SurveyedLine, 'line'>;
   photos: Photo[];
   recovered: FormText | null;
 }
 
+/** An edited reading, with what the levels on its line would then say of it. */
+function onItsLine(edited: Reading, { line, book, neighbours }: Props): SurveyedReading {
+  if (!line || !neighbours.readings.some(({ reduced }) => reduced)) return edited;
+  const readings = [edited, ...neighbours.readings.filter(({ id }) => id !== edited.id)];
+  return withElevations({ ...neighbours, line, readings }, book).readings[0] ?? edited;
+}
+
 /** Nothing is changed until Save, so that leaving undoes it all. */
-export function ReadingEditor({ reading, line, project, unit, photos, recovered }: Props) {
+export function ReadingEditor(props: Props) {
+  const { reading, line, project, unit, photos, recovered } = props;
   const { t } = useLingui();
   const words = useWords();
   const { id } = reading;
@@ -77,7 +95,12 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
   const [move, setMove] = useState<Whereabouts | null>(null);
   const [isRetaking, setRetaking] = useState(false);
   const corrected = { ...reading, ...corrections };
-  const shown = { ...corrected, ...(values && changedFields(values, dirtyFields)) };
+  const shown = onItsLine(
+    { ...corrected, ...(values && changedFields(values, dirtyFields)) },
+    props,
+  );
+  const sight = useTextControl(form.control, 'sight');
+  const { shot } = text;
   const limits = limitsOf(shown, line ?? { limits: NO_LIMITS });
   const allowLeaving = useDiscardGuard(isDirty || move !== null || !isSame(corrected, reading));
   useEffect(() => () => void dropDraft(store, files), [store, files]);
@@ -166,12 +189,20 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
             onPress={() => correct({ limits: null })}
           />
         )}
-        <Inline wrap>
-          <Button label={t`Flip direction`} icon={ArrowLeftRight} grow onPress={flip} />
-          {!text.entry && (
-            <Button label={t`Retake`} icon={RotateCcw} grow onPress={() => setRetaking(true)} />
-          )}
-        </Inline>
+        {shot?.kind === 'rod' && (
+          <RodField label={t`Rod reading`} rodUnit={shot.rod.rodUnit} {...sight} />
+        )}
+        {shot?.kind === 'elevation' && (
+          <LengthField label={t(KNOWN_LEVEL)} signed unit={shot.elevation.unit} {...sight} />
+        )}
+        {!shot && (
+          <Inline wrap>
+            <Button label={t`Flip direction`} icon={ArrowLeftRight} grow onPress={flip} />
+            {!text.entry && (
+              <Button label={t`Retake`} icon={RotateCcw} grow onPress={() => setRetaking(true)} />
+            )}
+          </Inline>
+        )}
         {text.entry && <TypedFields form={form} limits={limits} hideOutcome />}
         {photos.some((photo) => !isBandCurrent(photo, reading)) && (
           <Notice
@@ -189,6 +220,7 @@ export function ReadingEditor({ reading, line, project, unit, photos, recovered 
           <LinePlace readingId={id} saved={{ project, line }} move={move} onMove={setMove} />
         )}
         <ReadingFacts reading={shown} />
+        {shot?.kind === 'rod' && <LevelBookLink projectId={reading.projectId} />}
       </Screen>
       {darkroom}
     </>

@@ -43,7 +43,7 @@ export function ReadingFacts({ reading }: { reading: Taken }) {
       [t`Calibrated`, calibratedAt === null ? '' : words.dateTime(calibratedAt, utcOffsetMinutes)],
     );
   } else {
-    facts.push([t`Source`, t`Typed in`]);
+    facts.push([t`Source`, observation.kind === 'rod' ? t`Laser` : t`Typed in`]);
   }
 
   return (

@@ -5,7 +5,8 @@ import { useLiveQuery } from '@/common/data/queries';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useStore } from '@/common/data/store-provider';
 import { keptDraft } from '@/common/saving/draft';
-import { linePlaces } from '@/data/lines/line-readings';
+import { getLevelBook } from '@/data/level-book/level-book';
+import { linePlaces, lineReadings } from '@/data/lines/line-readings';
 import { listPhotos } from '@/data/photos';
 import { getRecord } from '@/data/store/records';
 import type { Store } from '@/data/store/store';
@@ -17,6 +18,8 @@ async function loadReading(store: Store, id: string) {
   if (!reading) return null;
   return {
     reading,
+    book: await getLevelBook(store, reading.projectId),
+    neighbours: await lineReadings(store, reading.lineId),
     photos: await listPhotos(store, id),
     line: await getRecord(store, 'line', reading.lineId),
     project: await getRecord(store, 'project', reading.projectId),

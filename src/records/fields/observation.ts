@@ -61,7 +61,11 @@ export const elevationObservationSchema = z.object({
 });
 
 /** It gives an elevation, by way of the level book, where the others give a slope. */
-export type HeightObservation = RodObservation | z.infer<typeof elevationObservationSchema>;
+export const heightObservationSchema = z.discriminatedUnion('kind', [
+  rodObservationSchema,
+  elevationObservationSchema,
+]);
+export type HeightObservation = z.infer<typeof heightObservationSchema>;
 
 export const isHeight = (observation: { kind: string }): observation is HeightObservation =>
   observation.kind === 'rod' || observation.kind === 'elevation';

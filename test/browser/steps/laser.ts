@@ -43,5 +43,7 @@ export async function closeOnBenchmark(app: Locator, reading: string) {
 
 /** Taps keys of the app's own keypad, given with a space between each two. */
 export async function keyIn(app: Locator, keys: string) {
-  for (const key of keys.split(' ')) await tap(app.getByRole('group', { name: 'Keypad' }), key);
+  const names = { '/': 'Fraction bar', '-': 'Change sign', '<': 'Backspace' };
+  const keypad = app.getByRole('group', { name: 'Keypad' });
+  for (const key of keys.split(' ')) await tap(keypad, names[key] ?? key);
 }

@@ -104,7 +104,9 @@ export function LineCard(lineProfile: LineProfile) {
           <LineFindings profile={profile} />
         </>
       ) : (
-        <Text>{t`Give a reading its distance from the previous point to draw this line.`}</Text>
+        profile.lacks.length === 0 && (
+          <Text>{t`Give a reading its distance from the previous point to draw this line.`}</Text>
+        )
       )}
       <LineNotes {...lineProfile} />
       {isDrawn && <ElevationTable {...lineProfile} />}

@@ -5,7 +5,6 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useLiveQuery } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
-import { useStore } from '@/common/data/store-provider';
 import { DestinationCard } from '@/common/destination/destination-card';
 import { useChooseDestination } from '@/common/destination/use-destination';
 import { useDestinationLimits } from '@/common/destination/use-limits';
@@ -13,10 +12,8 @@ import { PadButton, RodPad } from '@/common/laser/rod-pad';
 import { type Laser, WithLaser } from '@/common/laser/with-laser';
 import { useGate } from '@/common/purchase/gate';
 import { LimitRows } from '@/common/targets/limit-rows';
-import { isHeight } from '@/records/fields/observation';
 import { lengthUnitOf } from '@/records/fields/rod';
 import { joinDetails } from '@/records/fields/text';
-import { isToday } from '@/trade/work-day';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Section } from '@/ui/section';
@@ -73,20 +70,16 @@ interface Props {
 function Shooting({ laser, walk, shots, above }: Props) {
   const { t } = useLingui();
   const words = useWords();
-  const { clock } = useStore();
   const gate = useGate();
   const [sheet, setSheet] = useState<'point' | 'knownLevel' | null>(null);
   const unit = lengthUnitOf(laser.rodUnit);
   const plan = planShot(walk, shots.wish, unit);
   const station = plan.station && words.length(plan.station);
-  const last = walk.readings.at(-1);
-  const today = { now: clock.now(), utcOffsetMinutes: clock.utcOffsetMinutes() };
-  const canUndo = last && isHeight(last.observation) && isToday(last.takenAt, today);
 
   /** Its digits come back, so that Next puts right an Undo that was not meant. */
   async function undo() {
-    if (!last || !(await shots.undo(last))) return;
-    const { observation } = last;
+    const observation = (await shots.undo())?.observation;
+    if (!observation) return;
     const isFromHere = observation.kind === 'rod' && observation.setUpId === laser.setUp.id;
     laser.rod.suggest(isFromHere ? describeRod(words, observation.rod) : '');
   }
@@ -102,7 +95,7 @@ function Shooting({ laser, walk, shots, above }: Props) {
           describeLabel(words, plan.fields),
         )}
         onEnter={({ observation }) => shots.save(observation, unit)}
-        onUndo={canUndo ? () => void undo() : null}
+        onUndo={walk.undoable ? () => void undo() : null}
         below={<GrowingProfile {...{ laser, walk, plan }} onPress={() => setSheet('point')} />}
         buttons={<PadButton label={t`Label`} onPress={() => setSheet('point')} />}
         options={(close) => (

@@ -7,6 +7,7 @@ import type { Label } from '@/records/types/reading';
 import { groundOf } from '@/trade/ground/ground';
 import { byPosition, NO_LABEL, stationsOf, unitOf } from '@/trade/ground/points';
 import { lengthIn } from '@/trade/length';
+import { isToday, todayOn } from '@/trade/work-day';
 
 const USUAL_SPACING: Record<LengthUnit, number> = { ft: 10, m: 5 };
 
@@ -16,8 +17,12 @@ export async function walkOf(store: Store, destination: Destination) {
   const { readings, gaps } = line ? await lineReadings(store, line.id) : { readings: [], gaps: [] };
   const places = [...readings, ...gaps].sort(byPosition);
   const unit = unitOf(places);
+  const last = readings.at(-1);
+  const isUndoable = last?.reduced && isToday(last.takenAt, todayOn(store.clock));
   return {
     destination,
+    /** The last reading, if it is a shot of today's. */
+    undoable: isUndoable ? last : null,
     readings,
     ground: line && unit ? groundOf({ line, readings, gaps }, unit) : [],
     /** Null until the line has a start. */

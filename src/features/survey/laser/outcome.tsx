@@ -62,7 +62,9 @@ export function Outcome({ laser, walk, plan }: Props) {
         reduced: { elevation: shot.elevation, lack: null },
         ...(from && to && !from.isPastGap ? segmentTo(from, to) : null),
       }
-    : last?.reduced && last;
+    : laser.rod.text
+      ? undefined
+      : last?.reduced && last;
   const level = reading && elevationFigure(words, reading);
   const verdict = reading && verdictOf(reading, limits);
 

@@ -16,7 +16,7 @@ import type { HeightObservation } from '@/records/fields/observation';
 import type { Reading } from '@/records/types/reading';
 import { useWords } from '@/ui/words';
 
-import { planShot, walkOf, type Wish } from './next-shot';
+import { findWalk, planShot, walkOf, type Wish } from './next-shot';
 
 /** What would put a reading back where it was. */
 function wishFor({ distanceFromPrev: distance, labelType, labelText }: Reading): Wish {
@@ -63,13 +63,15 @@ export function useShots() {
     return true;
   }
 
-  const undo = (reading: Reading) =>
+  /** Gives the reading that was taken back. It stays in Recently Deleted. */
+  const undo = () =>
     run(async () => {
-      const isUndone = await write(t`Could not undo`, (tx) =>
-        deleteRecord(tx, 'reading', reading.id),
-      );
-      if (isUndone) setWish(wishFor(reading));
-      return isUndone;
+      const last = (await findWalk(store))?.undoable;
+      if (!last) return null;
+      if (!(await write(t`Could not undo`, (tx) => deleteRecord(tx, 'reading', last.id))))
+        return null;
+      setWish(wishFor(last));
+      return last;
     });
 
   return { wish, setWish, save, undo };
