@@ -26,7 +26,7 @@ import { updateRecord } from './store/records';
 import { STAMPED_COLUMNS, stampedFromRow, typedRecord } from './store/rows';
 import { changeStamped, loadStamped } from './store/stamped-records';
 import type { Store } from './store/store';
-import { anyOf, recordTables, typesWith } from './store/tables';
+import { anyOf, CONTESTED, recordTables, typesWith, UNREADABLE } from './store/tables';
 import type { Tx } from './store/transaction';
 
 /** For each holder, the stamp of the deletion that the user has chosen not to undo. */
@@ -65,14 +65,14 @@ export type ShownRival = ReturnType<typeof shownRivals>[number];
 
 /** The records in one that have rivals, so that nobody has to open each to find them. */
 async function contestedWithin(store: Store, key: RecordKey) {
-  const types = await typesWith(store, 'contested = 1');
+  const types = await typesWith(store, CONTESTED);
   const contents = types.length > 0 ? await contentsOf(store, key) : null;
   const found: StampedRecord[] = [];
   for (const type of types.filter((other) => other !== key.type)) {
     const rows = await recordTables(store)
       .selectFrom(type)
       .select(STAMPED_COLUMNS)
-      .where('contested', '=', sql.lit(1))
+      .where(sql.raw<boolean>(CONTESTED))
       .where('id', 'in', anyOf(contents?.get(type) ?? []))
       .orderBy('id')
       .limit(FIRST_PAGE_SIZE)
@@ -107,7 +107,7 @@ async function deletedFrom(store: Store, { type, id, fields, stamps }: StampedRe
 async function holdsUnreadable({ db }: Store, { type, id }: RecordKey) {
   const ofKnownTypes = linksInto(type).map(
     ({ child, column }) => sql`select 1 from ${sql.table(child)}
-      where unreadable = 1 and +${sql.ref(column)} = ${id} and deletedWith is null`,
+      where ${sql.raw(UNREADABLE)} and +${sql.ref(column)} = ${id} and deletedWith is null`,
   );
   const ofOthers = sql`select 1 from unknownRecord where type not in ${anyOf(RECORD_TYPES)}
     and instr(json, ${JSON.stringify(id)}) and not json ->> '$.fields.deleted'`;

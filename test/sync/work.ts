@@ -5,6 +5,7 @@ import { updateRecord } from '@/data/store/records';
 import type { Stamped } from '@/records/record';
 import type { FieldsOf, RecordType } from '@/records/record-types';
 import { photoFile } from '@/records/types/photo';
+import { photoWithId } from '@test/open-project';
 import { addToProject, PLAIN_READING } from '@test/sample-job';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 
@@ -12,14 +13,7 @@ import { openPhone, type Phone, syncAll } from './phone';
 
 export async function takePhoto({ files }: Phone, id: string) {
   await files.write(photoFile(id), new TextEncoder().encode(id));
-  return {
-    id,
-    width: 2048,
-    height: 1700,
-    bandHeight: 164,
-    band: { gradePercent: -2, decimals: 1, labelType: 'custom', labelText: '' },
-    origin: null,
-  };
+  return photoWithId(id);
 }
 
 export const saveReading = (phone: Phone, projectId: string, fields: Partial<NewReading> = {}) =>

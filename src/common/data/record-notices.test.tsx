@@ -31,3 +31,11 @@ test('a project leads to a reading’s other note, and both can be kept', async 
   await waitFor(() => expect(screen.queryByText(/changed on two devices/)).toBeNull());
   expect(await savedNote()).toBe('Gas line\nRoots');
 });
+
+test('a reading’s form follows the version that is chosen on it', async () => {
+  const savedNote = await openContested('/reading/a');
+  await press('Use this version');
+
+  expect(await screen.findByDisplayValue('Roots')).toBeOnTheScreen();
+  expect(await savedNote()).toBe('Roots');
+});

@@ -42,9 +42,7 @@ function definitionOf(type: RecordType) {
 const indexesOf = (type: RecordType) =>
   [
     '(deletedWith, keptFrom) where deletedWith is not null',
-    '(id) where purged = 1',
-    '(id) where unreadable = 1',
-    '(id) where contested = 1',
+    '(purged, id) where purged = 1 or unreadable = 1 or contested = 1',
     ...linksFrom(type).map(({ column }) => `("${column}", activeAt, deletedAt)`),
     ...descriptorOf(type).indexes.map((columns) => `(${quoted(columns).join(', ')})`),
   ].map((index, number) => `create index "${type}${number}" on "${type}" ${index}`);

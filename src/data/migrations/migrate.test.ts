@@ -1,3 +1,6 @@
+import { isBackupDue } from '@/data/backup/reminder';
+import { purge } from '@/data/deleting/purge';
+import { getNotices } from '@/data/notices';
 import { listPhotos } from '@/data/photos';
 import { getProject } from '@/data/projects/projects';
 import { kindOf } from '@/lib/errors';
@@ -92,4 +95,23 @@ test('a photo that a released reading showed stays, even if a merge had left it 
   const { store } = await openTestStore({ sqlite });
   expect(await listPhotos(store, id)).toMatchObject([{ id: photos[0] }]);
   expect(sqlite.dump().syncQueue).toContainEqual(expect.objectContaining({ id: photos[0] }));
+});
+
+test('a launch, with its chores, reads through no table of records', async () => {
+  const { sqlite } = await openReleasedStore();
+  const run = jest.spyOn(await sqlite.open(), 'run');
+  const { store } = await openTestStore({ sqlite });
+  await purge(store, { remove: async () => {} });
+  await getNotices(store, 'project', RELEASE_SHOWED.projects[0].id);
+  await isBackupDue(store);
+
+  const steps = run.mock.calls
+    .filter(([sql]) => /^\s*select/.test(sql))
+    .flatMap(([sql, values]) =>
+      sqlite.database.prepare(`explain query plan ${sql}`).all(...values),
+    );
+  expect(steps.length).toBeGreaterThan(20);
+  expect(steps.filter(({ detail }) => /^SCAN (project|line|reading|photo)$/.test(detail))).toEqual(
+    [],
+  );
 });

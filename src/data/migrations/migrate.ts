@@ -10,6 +10,7 @@ import {
   type Reader,
   recordTables,
   typesWith,
+  UNREADABLE,
 } from '@/data/store/tables';
 import type { Write } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
@@ -21,11 +22,11 @@ import { outdatedTables, rebuildTables } from './layout';
 import { MIGRATIONS } from './migrations';
 
 async function nowReadable(reader: Reader) {
-  const records = (await typesWith(reader, 'unreadable = 1')).map(async (type) => {
+  const records = (await typesWith(reader, UNREADABLE)).map(async (type) => {
     const rows = recordTables(reader)
       .selectFrom(type)
       .select(STAMPED_COLUMNS)
-      .where('unreadable', '=', sql.lit(1));
+      .where(sql.raw<boolean>(UNREADABLE));
     return (await rows.execute()).map((row) => stampedFromRow(type, row));
   });
   return (await Promise.all(records)).flat().filter((record) => !unreadableFields(record).length);

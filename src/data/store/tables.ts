@@ -81,6 +81,10 @@ export interface Reader {
 export const recordTables = ({ db }: Reader) =>
   db as unknown as Kysely<Record<string, RecordRow & RolledUp>>;
 
+/** Written so that an index finds these rare rows. */
+export const UNREADABLE = 'purged = 0 and unreadable = 1';
+export const CONTESTED = 'purged = 0 and contested = 1';
+
 /** The types that have a row like this, in one statement however many types there are. */
 export async function typesWith({ db }: Reader, condition: string) {
   const each = RECORD_TYPES.map(
