@@ -1,19 +1,34 @@
 import { addBenchmark, addSetUp } from '@/data/level-book/set-ups';
-import { lengthUnitOf } from '@/records/fields/rod';
+import type { Tx } from '@/data/store/transaction';
+import { lengthUnitOf, type RodUnit } from '@/records/fields/rod';
+import type { SetUp } from '@/records/types/set-up';
 
+import { openTestProject } from './open-project';
 import { english } from './words';
 
 /** `value` is in feet or meters, however the rod is marked. */
-export const rod = (value, rodUnit = 'ft') => ({ value, unit: lengthUnitOf(rodUnit), rodUnit });
+export const rod = (value: number, rodUnit: RodUnit = 'ft') => ({
+  value,
+  unit: lengthUnitOf(rodUnit),
+  rodUnit,
+});
 
-export const shotFrom = (setUp, value) => ({
-  kind: 'rod',
+export const shotFrom = (setUp: SetUp, value: number) => ({
+  kind: 'rod' as const,
   setUpId: setUp.id,
   rod: rod(value, setUp.backsight.rodUnit),
 });
 
 /** A new benchmark, and a set-up on it. */
-export async function setUpLaser(tx, projectId, { benchmark, backsight, rodUnit = 'ft' }) {
+export async function setUpLaser(
+  tx: Tx,
+  projectId: string,
+  {
+    benchmark,
+    backsight,
+    rodUnit = 'ft',
+  }: { benchmark: number; backsight: number; rodUnit?: RodUnit },
+) {
   const elevation = { value: benchmark, unit: lengthUnitOf(rodUnit) };
   const { id } = await addBenchmark(tx, english, projectId, elevation);
   return addSetUp(tx, {
@@ -24,10 +39,34 @@ export async function setUpLaser(tx, projectId, { benchmark, backsight, rodUnit 
   });
 }
 
-export const moveLaser = (tx, { id, projectId, backsight: { rodUnit } }, foresight, backsight) =>
+export const moveLaser = (
+  tx: Tx,
+  { id, projectId, backsight: { rodUnit } }: SetUp,
+  foresight: number,
+  backsight: number,
+) =>
   addSetUp(tx, {
     projectId,
     from: { kind: 'turningPoint', setUpId: id, foresight: rod(foresight, rodUnit) },
     backsight: rod(backsight, rodUnit),
     utcOffsetMinutes: 0,
   });
+
+/** A yard, shot every 10 ft with the laser at 104.20. */
+export const YARD_RODS = [4.2, 4.35, 4.62, 4.8, 4.55, 4.9, 5.4, 5.95, 6.5];
+
+/** The test project with the laser at 104.20 ft, and a line of shots 10 ft apart: "shot-0" and on. */
+export async function openLevelledLot(readings: number[], rodUnit?: RodUnit) {
+  const lot = await openTestProject();
+  const setUp = await lot.act((tx) =>
+    setUpLaser(tx, 'lot', { benchmark: 100, backsight: 4.2, rodUnit }),
+  );
+  const shoot = (id: string, reading: number, value: number | null, from = setUp) =>
+    lot.add(id, {
+      observation: shotFrom(from, reading),
+      distanceFromPrev: value === null ? null : { value, unit: 'ft' },
+    });
+  for (const [index, reading] of readings.entries())
+    await shoot(`shot-${index}`, reading, index && 10);
+  return { ...lot, setUp, shoot };
+}

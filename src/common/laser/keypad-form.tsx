@@ -236,7 +236,7 @@ function Field({ ref, field, isActive, isLarge, onFocus, onSubmit }: FieldProps)
           submitBehavior="submit"
           // eslint-disable-next-line @typescript-eslint/no-deprecated -- The web has no `submitBehavior`.
           blurOnSubmit={false}
-          selectTextOnFocus={field.isSuggested}
+          selection={field.isSuggested && text ? { start: 0, end: text.length } : undefined}
           value={text}
           onChangeText={(typed) => field.edit(() => typed)}
           onFocus={onFocus}

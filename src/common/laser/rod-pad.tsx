@@ -10,12 +10,13 @@ import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
 import { Sheet } from '@/ui/sheet';
 import { Inline } from '@/ui/stack';
+import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
 
 import type { KeypadProps } from './keypad';
-import { KeypadForm } from './keypad-form';
+import { centered, KeypadForm } from './keypad-form';
 import { openLevelBook } from './level-book-link';
 import { standingToday } from './present-set-up';
 import type { Laser, Shot } from './with-laser';
@@ -74,6 +75,11 @@ export function RodPad(props: Props) {
         onSubmit={() => gate('newRecord', enter)}
         below={
           <>
+            {laser.setUp.isInDoubt && (
+              <Text variant="label" tone="danger" style={centered}>
+                {t`This set-up failed its check. Set up again, in Options.`}
+              </Text>
+            )}
             {below}
             <Inline gap="xs">
               <PadButton label={t`Move the laser`} onPress={laser.move} />

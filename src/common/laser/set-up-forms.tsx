@@ -1,5 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { useStore } from '@/common/data/store-provider';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
@@ -199,19 +199,24 @@ function Unmoved({ setUp, beam, rodUnit, onKeep }: UsableSetUp & { onKeep: () =>
 
 interface MoveProps {
   present: UsableSetUp;
-  /** The likeliest foresight: what the rod read where it last stood. */
+  /** The foresight so far. At first it is `lastRod`, which the rod read where it last stood. */
+  kept: string;
   lastRod: string;
-  onDone: () => void;
+  /** With nothing to keep, the move is called off. */
+  onKeep: (foresight?: string) => void;
 }
 
-export function MoveForm({ present, lastRod, onDone }: MoveProps) {
+export function MoveForm({ present, kept, lastRod, onKeep }: MoveProps) {
   const { t } = useLingui();
   const { clock } = useStore();
   const stand = useStand();
   const { setUp, beam, rodUnit } = present;
-  const before = useKeyed(parseRod, rodUnit, lastRod);
+  const before = useKeyed(parseRod, rodUnit, kept);
   const after = useKeyed(parseRod, rodUnit);
   const [foresight, backsight] = [before.parsed.value, after.parsed.value];
+
+  const keep = useEffectEvent(onKeep);
+  useEffect(() => keep(before.text), [before.text]);
 
   function save() {
     if (!foresight || !backsight) return;
@@ -233,7 +238,7 @@ export function MoveForm({ present, lastRod, onDone }: MoveProps) {
           ...before,
           label: t`Rod reading`,
           hint:
-            before.isSuggested && lastRod
+            lastRod && before.text === lastRod
               ? t`The last point’s. Retype it for another spot`
               : t`Before the move (foresight)`,
         },
@@ -245,7 +250,7 @@ export function MoveForm({ present, lastRod, onDone }: MoveProps) {
           {t`Read the rod on something firm, and keep it there. Move the laser, level it with no grade dialled in, and read the rod again.`}
         </Instruction>
       }
-      below={<Button label={t`Cancel`} size="glove" onPress={onDone} />}
+      below={<Button label={t`Cancel`} size="glove" onPress={() => onKeep()} />}
     >
       <BeamPreview mark={foresight && elevationUnder(beam, foresight)} backsight={backsight} />
     </KeypadForm>

@@ -8,6 +8,7 @@ import type { RodReading } from '@/records/fields/rod';
 import { standingSetUp } from '@/records/local/laser';
 import { elevationUnder, type LevelBook, type UsableSetUp } from '@/trade/level-book/level-book';
 import { parseRod } from '@/trade/typing/parse-length';
+import { Loading } from '@/ui/progress';
 
 import { CloseForm } from './close-form';
 import { useKeyed } from './keypad-form';
@@ -64,23 +65,39 @@ interface StandingProps extends Pick<Props, 'onLevelAgain' | 'children'> {
 }
 
 function Standing({ book, present, onLevelAgain, children }: StandingProps) {
-  const [, setStanding] = useLocalValue(standingSetUp);
-  const [step, setStep] = useState<'move' | 'close' | null>(null);
+  const [standing, setStanding] = useLocalValue(standingSetUp);
+  const [isClosing, setClosing] = useState(false);
   const [lastRod, setLastRod] = useState('');
   const rod = useKeyed(parseRod, present.rodUnit);
   const reading = rod.parsed.value ?? null;
-  const onDone = () => setStep(null);
+  const keepForesight = (foresight?: string) => setStanding(standing && { ...standing, foresight });
 
   function levelAgain() {
     setStanding(null);
     onLevelAgain?.();
   }
 
-  if (step === 'move') {
-    return <MoveForm present={present} lastRod={rod.text || lastRod} onDone={onDone} />;
+  // The new set-up is saved, but has not been read yet.
+  if (standing?.id !== present.setUp.id) return <Loading />;
+  if (standing.foresight !== undefined) {
+    return (
+      <MoveForm
+        present={present}
+        kept={standing.foresight}
+        lastRod={lastRod}
+        onKeep={keepForesight}
+      />
+    );
   }
-  if (step === 'close') {
-    return <CloseForm present={present} book={book} onDone={onDone} onLevelAgain={levelAgain} />;
+  if (isClosing) {
+    return (
+      <CloseForm
+        present={present}
+        book={book}
+        onDone={() => setClosing(false)}
+        onLevelAgain={levelAgain}
+      />
+    );
   }
   return children({
     ...present,
@@ -94,8 +111,8 @@ function Standing({ book, present, onLevelAgain, children }: StandingProps) {
       setLastRod(rod.text);
       rod.edit(() => '');
     },
-    move: () => setStep('move'),
-    close: () => setStep('close'),
+    move: () => keepForesight(rod.text || lastRod),
+    close: () => setClosing(true),
     setUpAgain: () => setStanding(null),
   });
 }

@@ -26,7 +26,7 @@ import { type Column, Table } from '@/ui/table';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { describeCheck, describeMark } from '@/words/booking';
-import { describeRod, NO_ELEVATION, rodElevation } from '@/words/level-book';
+import { describeRod, NO_ELEVATION, onRod, rodElevation } from '@/words/level-book';
 
 import { BenchmarkSheet, SetUpSheet } from './correction-sheets';
 
@@ -96,33 +96,33 @@ function SetUpCard({ book, setUp, sights, onCorrect }: CardProps) {
   const { t } = useLingui();
   const words = useWords();
   const { id, number, takenAt, utcOffsetMinutes, closure } = setUp;
-  const { rodUnit } = setUp.backsight;
+  const { rodUnit, unit } = setUp.backsight;
+  const correction =
+    setUp.correction !== 0 && onRod(words, { value: setUp.correction, unit }, rodUnit);
   const name = t`Set-up ${number}`;
   const beam = setUp.beam.elevation && rodElevation(words, setUp.beam.elevation, rodUnit);
   const { outcome, sums } = describeCheck(words, book, setUp);
 
   const columns: Column<BookRow<Sight>>[] = [
-    { title: t`Point`, cell: (row) => describeMark(words, row) },
     {
-      title: t`Rod`,
+      title: t`Point`,
       cell(row) {
-        const [rod, back, fore] = [row.intermediate, row.backsight, row.foresight].map(
+        const [rod, fore, back] = [row.intermediate, row.foresight, row.backsight].map(
           (reading) => reading && describeRod(words, reading),
         );
-        const [first = '', second] = [rod, back && t`Back ${back}`, fore && t`Fore ${fore}`].filter(
-          Boolean,
-        );
-        return [first, second];
+        return [
+          describeMark(words, row),
+          rod && t`Rod ${rod}`,
+          fore && t`Foresight ${fore}`,
+          back && t`Backsight ${back}`,
+        ];
       },
     },
     {
       title: t({ message: 'Level', context: 'height' }),
       isMain: true,
-      cell({ elevation, adjusted }) {
-        if (!elevation) return t(NO_ELEVATION);
-        const asRead = rodElevation(words, elevation, rodUnit);
-        return adjusted ? [rodElevation(words, adjusted, rodUnit), t`Read as ${asRead}`] : asRead;
-      },
+      cell: ({ elevation, adjusted }) =>
+        elevation ? rodElevation(words, adjusted ?? elevation, rodUnit) : t(NO_ELEVATION),
     },
   ];
 
@@ -140,7 +140,11 @@ function SetUpCard({ book, setUp, sights, onCorrect }: CardProps) {
             {name}
           </Text>
           <Text variant="caption" tone="muted">
-            {joinDetails(beam && t`Laser at ${beam}`, words.dateTime(takenAt, utcOffsetMinutes))}
+            {joinDetails(
+              beam && t`Laser at ${beam}`,
+              correction && t`Adjusted by ${correction}`,
+              words.dateTime(takenAt, utcOffsetMinutes),
+            )}
           </Text>
         </View>
         <IconButton label={t`Correct set-up ${number}`} icon={Pencil} onPress={onCorrect} />

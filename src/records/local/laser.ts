@@ -11,7 +11,14 @@ export const chosenRodUnit = localValue('rodUnit', rodUnitSchema.nullable(), nul
 /** Where this crew's laser stands, and when they last said so. Another phone may have another laser. */
 export const standingSetUp = localValue(
   'standingSetUp',
-  z.object({ id: idSchema, confirmedAt: instantSchema }).nullable(),
+  z
+    .object({
+      id: idSchema,
+      confirmedAt: instantSchema,
+      /** While it is being moved, the foresight as typed: that cannot be read again afterwards. */
+      foresight: z.string().optional(),
+    })
+    .nullable(),
   null,
 );
 

@@ -26,7 +26,9 @@ const MOST_FAULTS = 10;
 function factsOf(words: Words, { profile, readings, repeat }: LoggedLine) {
   const count = readings.length;
   const design = profile.design && describeTarget(words, profile.design);
-  const start = profile.line.startElevation && words.length(profile.line.startElevation);
+  const { startElevation } = profile.line;
+  const start =
+    startElevation && !profile.points[0]?.reading?.reduced && words.length(startElevation);
   const earlier = repeat?.title;
   return joinDetails(
     datesOf(words, readings),

@@ -1,0 +1,120 @@
+import { act, fireEvent, screen } from '@testing-library/react-native';
+
+import { surveyInstrument } from '@/records/local/laser';
+import { DAY_MS } from '@/records/record';
+import { press, type } from '@test/measuring';
+import { openTestStore } from '@test/open-store';
+import { createTestServices, renderApp } from '@test/render-app';
+
+jest.setTimeout(120_000);
+
+const KEY_NAMES = { '/': 'Fraction bar', '-': 'Change sign', '<': 'Backspace' };
+const level = () => screen.getByTestId('rod-level');
+
+async function keyIn(keys) {
+  for (const key of keys.split(' ')) {
+    await fireEvent.press(screen.getByRole('button', { name: KEY_NAMES[key] ?? key }));
+  }
+}
+
+async function openLaser(rod = 'Decimal feet', backsight = '4.2') {
+  const { store, sqlite } = await openTestStore();
+  await store.local.set(surveyInstrument, 'laser');
+  const services = await renderApp('/survey', { ...createTestServices(), sqlite });
+  await screen.findByText(
+    'The laser must be level, with no grade dialled in.',
+    {},
+    { timeout: 9000 },
+  );
+  await press(rod, 'radio');
+  await type('Backsight', backsight);
+  await press('Next');
+  await screen.findByLabelText('Rod reading');
+  const countShots = async () =>
+    (await store.db.selectFrom('reading').select('id').where('deletedAt', 'is', null).execute())
+      .length;
+  return { ...services, countShots };
+}
+
+async function shoot(reading, then) {
+  await type('Rod reading', reading);
+  await press('Next');
+  await screen.findByText(then);
+}
+
+test.each([
+  ['Decimal feet', '4.2', '4 . 1 0', 'Level 100.10 ft'],
+  ['Feet and inches', '4 2', '4 ft 1 0 in 3 / 8', 'Level 99 ft 3 5/8 in'],
+  ['Feet and inches', '4 2', '7 in 1 / 2', 'Level 103 ft 6 1/2 in'],
+  ['Inches', '50', '5 8 in 3 / 8', 'Level 99 ft 3 5/8 in'],
+  ['Meters', '1.505', '- 1 . 7 9 9 < 5', 'Level 13.300 m'],
+  ['Millimeters', '1505', '1 2 5 0', 'Level 10.255 m'],
+])('%s: after a backsight of %s, the keys %s show %s', async (rod, backsight, keys, shown) => {
+  await openLaser(rod, backsight);
+  await keyIn(keys);
+  expect(level()).toHaveTextContent(shown);
+});
+
+test('a double tap saves once, and Undo gives the digits back', async () => {
+  const { countShots } = await openLaser();
+  await shoot('4.2', 'Rod reading at 10 ft');
+  await keyIn('4 . 3 5');
+  expect(screen.getByText('Down 0.15 ft from the last point · −1.5%')).toBeTruthy();
+  await keyIn('Next Next');
+  await screen.findByText('Rod reading at 20 ft');
+  expect(screen.queryByRole('alert')).toBeNull();
+
+  await keyIn('Undo');
+  await screen.findByText('Rod reading at 10 ft');
+  expect(level()).toHaveTextContent('Level 99.85 ft');
+  await keyIn('5 Next');
+  await screen.findByText('Saved 99.20 ft');
+  expect(await countShots()).toBe(2);
+});
+
+test('what is mistyped, or fails to save, stays in the field', async () => {
+  const { sqlite, countShots } = await openLaser('Feet and inches', '4 2');
+  await shoot('410', /No rod is that long/);
+  await shoot('4.10', 'Which length is that?');
+  await press('4 ft 10 in');
+  expect(level()).toHaveTextContent('Level 99 ft 4 in');
+
+  sqlite.database.exec(
+    `create trigger fails before insert on reading begin select raise(fail, 'No'); end`,
+  );
+  await press('Next');
+  await screen.findByText('Could not save the shot');
+  await press('OK');
+  expect(await screen.findByDisplayValue('4 ft 10 in')).toBeTruthy();
+  expect(await countShots()).toBe(0);
+});
+
+test('the next day nothing is saved until the set-up is vouched for, nor at all after the trial', async () => {
+  const { clock, lifecycle, countShots } = await openLaser();
+  clock.controls.set({ aheadMs: DAY_MS });
+  await shoot('4.2', 'Has the laser moved?');
+  await press('It has not moved');
+  await shoot('4.2', 'Saved 100.00 ft');
+
+  await act(async () => {
+    lifecycle.controls.set({ inForeground: false });
+    clock.controls.set({ aheadMs: 9 * DAY_MS });
+    lifecycle.controls.set({ inForeground: true });
+  });
+  await press('It has not moved');
+  await screen.findByText('Unlimited readings');
+  expect(await countShots()).toBe(1);
+});
+
+test('a closing that is too far out offers to level the line again', async () => {
+  await openLaser();
+  await shoot('4.2', 'Rod reading at 10 ft');
+  await press('Options');
+  await press(/^Close on a benchmark/);
+  await shoot('4.3', 'Too far out: only 0.016 ft is allowed for 1 set-up.');
+  expect(screen.queryByText('Adjust the levels')).toBeNull();
+  await press('Level again');
+
+  await screen.findByText('Line 1 (repeat)');
+  expect(screen.getByRole('radio', { name: 'Benchmark 1 · 100 ft' })).toBeChecked();
+});
