@@ -30,7 +30,7 @@ function describeNext(words: Words, { next }: Destination) {
 }
 
 /** "North drain · next point at 30 ft" */
-export function describeLine(words: Words, destination: Destination, hidesNext = false) {
+function describeLine(words: Words, destination: Destination, hidesNext = false) {
   const line = destination.line ?? destination.newLine;
   if (!line) return words.t(msg`First reading`);
   return joinDetails(
@@ -81,7 +81,7 @@ export function DestinationPicker({ destination, hidesNext, gate }: Props) {
   );
 }
 
-export function DestinationSheet({
+function DestinationSheet({
   destination,
   onClose,
 }: {

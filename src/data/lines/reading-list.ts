@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 import { z } from 'zod';
 
 import { nextOffset, type Page, pageSizeAt } from '@/data/store/page';
-import { getRecord, listRecords } from '@/data/store/records';
+import { listRecords } from '@/data/store/records';
 import { anyOf, type Reader } from '@/data/store/tables';
 import { type Limits, NO_LIMITS } from '@/records/fields/target';
 import type { SurveyedReading } from '@/trade/ground/points';
@@ -39,7 +39,9 @@ const SORT_COLUMNS = { distance: 'distanceKey', grade: 'gradePercent', label: 'l
 
 function orderOf({ by, direction }: ReadingOrder) {
   const byTime = `takenAt ${direction}, position ${direction}, id ${direction}`;
-  return sql.raw(by === 'time' ? byTime : `${SORT_COLUMNS[by]} ${direction} nulls last, ${byTime}`);
+  // Every reading has a grade to sort by, and `nulls last` would keep SQLite from using its index.
+  const blanks = by === 'grade' ? '' : 'nulls last';
+  return sql.raw(by === 'time' ? byTime : `${SORT_COLUMNS[by]} ${direction} ${blanks}, ${byTime}`);
 }
 
 /** The readings of those lines that have shots, whose grades no row holds. */
@@ -97,10 +99,9 @@ async function readPage(reader: Reader, projectId: string, order: ReadingOrder, 
 }
 
 async function onTheirLines(reader: Reader, readings: SurveyedReading[]) {
-  const read = async (id: string) =>
-    [id, { line: await getRecord(reader, 'line', id), ...(await linePlaces(reader, id)) }] as const;
   const lineIds = [...new Set(readings.map(({ lineId }) => lineId))];
-  const lines = new Map(await Promise.all(lineIds.map(read)));
+  const lines = await listRecords(reader, 'line', 'id', lineIds);
+  const walks = await Promise.all(lineIds.map((id) => linePlaces(reader, id)));
   const photos = await listRecords(
     reader,
     'photo',
@@ -110,7 +111,8 @@ async function onTheirLines(reader: Reader, readings: SurveyedReading[]) {
   const photographed = new Set(photos.map(({ owner }) => owner.id));
 
   return readings.map((reading): ListedReading => {
-    const { line, places } = lines.get(reading.lineId) ?? {};
+    const line = lines.find(({ id }) => id === reading.lineId);
+    const places = walks[lineIds.indexOf(reading.lineId)]?.places;
     return {
       ...reading,
       limits: limitsOf(reading, line ?? { limits: NO_LIMITS }),

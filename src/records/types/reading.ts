@@ -96,7 +96,8 @@ export const readingType = defineType({
   },
   indexes: [
     ['lineId', 'deletedAt', 'position', 'id'],
-    // Whatever a project's list is sorted by, this alone gives the order.
+    ['projectId', 'deletedAt', 'gradePercent', 'takenAt', 'position', 'id'],
+    // Whatever else a project's list is sorted by, this alone gives the order.
     [
       'projectId',
       'deletedAt',
