@@ -1,8 +1,10 @@
 import { areaType } from './types/area';
+import { laidLengthType, pipeShotType } from './types/as-built';
 import { benchmarkType } from './types/benchmark';
 import { lineType } from './types/line';
 import { pinType, planLineType } from './types/on-plan';
 import { photoType } from './types/photo';
+import { pipeType } from './types/pipe';
 import { pointType, stakeShotType } from './types/point';
 import { presetType } from './types/preset';
 import { projectType } from './types/project';
@@ -21,6 +23,9 @@ export const REGISTRY = {
   pin: pinType,
   planLine: planLineType,
   stakeShot: stakeShotType,
+  pipe: pipeType,
+  pipeShot: pipeShotType,
+  laidLength: laidLengthType,
   photo: photoType,
   preset: presetType,
 };

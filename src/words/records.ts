@@ -8,6 +8,7 @@ import type { Counts, RecordOf, RecordType, Registry, TypedRecord } from '@/reco
 
 import { describeObserved } from './area-figures';
 import { describeRod } from './level-book';
+import { describeLayout, describeSpan, describeTrench, PART_NAMES } from './pipe/records';
 import {
   describeLabel,
   describeRise,
@@ -151,6 +152,41 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
         ({ observation }, words) => describeSight(words, observation),
       ],
     },
+  },
+  pipe: {
+    kind: msg`Pipe`,
+    count: (count) => msg`${plural(count, { one: '# pipe', other: '# pipes' })}`,
+    title: ({ name }) => name,
+    fields: {
+      layout: [msg`Design`, ({ layout }, words) => describeLayout(words, layout)],
+      trench: [msg`Pipe and trench`, ({ trench }, words) => describeTrench(words, trench)],
+    },
+  },
+  pipeShot: {
+    kind: msg`Pipe shot`,
+    count: (count) => msg`${plural(count, { one: '# pipe shot', other: '# pipe shots' })}`,
+    title: ({ on, station, observation }, words) =>
+      joinDetails(
+        words.t(PART_NAMES[on]),
+        words.length(station),
+        describeSight(words, observation),
+      ),
+    fields: {
+      observation: [
+        msg`Rod reading`,
+        ({ observation }, words) => describeSight(words, observation),
+      ],
+    },
+  },
+  laidLength: {
+    kind: msg`Laid length`,
+    count: (count) => msg`${plural(count, { one: '# laid length', other: '# laid lengths' })}`,
+    title: (laid, words, unit) =>
+      joinDetails(
+        describeSpan(words, laid.station, laid.endStation),
+        readingFigure(words, laid, { unit }),
+      ),
+    fields: {},
   },
   photo: {
     kind: msg`Photo`,

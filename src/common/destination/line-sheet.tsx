@@ -152,7 +152,7 @@ function LineList({ projectId, ...list }: ListProps<Named> & { projectId: string
   return <ChoiceList {...list} label={t`Line`} choices={choices} onMore={onMore} />;
 }
 
-function ProjectList(list: ListProps<ProjectSummary>) {
+export function ProjectList(list: ListProps<ProjectSummary>) {
   const { t } = useLingui();
   const [search, setSearch] = useState('');
   const query = useLivePages(listProjects, search);
@@ -248,7 +248,7 @@ interface NameSheetProps {
   onClose: () => void;
 }
 
-function NameSheet({ title, action, schema, onSubmit, onClose, ...field }: NameSheetProps) {
+export function NameSheet({ title, action, schema, onSubmit, onClose, ...field }: NameSheetProps) {
   const words = useWords();
   const { run, isBusy } = useOneAtATime();
   const { control, handleSubmit, setError } = useForm({

@@ -11,7 +11,7 @@ import { useWrite } from '@/common/data/use-write';
 import { SizeField, useSizes } from '@/common/fields/size-field';
 import { centered } from '@/common/laser/keypad-form';
 import { RodPad } from '@/common/laser/rod-pad';
-import type { Laser, Shot } from '@/common/laser/with-laser';
+import { type Laser, type Shot, WithLaser } from '@/common/laser/with-laser';
 import { discardRecord } from '@/data/deleting/deletion';
 import type { Tx } from '@/data/store/transaction';
 import { type Length, metersOf } from '@/records/fields/length';
@@ -50,7 +50,7 @@ export interface DigWording {
 }
 
 interface Props<Station> extends DigWording {
-  laser: Laser;
+  projectId: string;
   stations: readonly Station[];
   /** The index of the first to show. By default, the first that is not yet on grade. */
   startAt?: number;
@@ -61,34 +61,54 @@ interface Props<Station> extends DigWording {
   /** Gives the record that Undo takes back. */
   saveShot: (tx: Tx, station: Station, shot: Shot) => Promise<RecordKey>;
   above?: ReactNode | ((station: Station) => ReactNode);
+  /** On show while the laser is being set up. */
+  aboveSetUp?: ReactNode;
+  /** More rows for Options. */
+  options?: ReactNode;
+}
+
+/** Which station is on show. Work goes on in the way that it was going, and turns back at an end. */
+function useWalk(stations: readonly DigStation[], first: number) {
+  const [walk, setWalk] = useState({ index: first, way: 1 });
+  const last = stations.length - 1;
+  const index = Math.max(0, Math.min(walk.index, last));
+
+  return {
+    index,
+    goTo: (next: number) => setWalk({ ...walk, index: (next + last + 1) % (last + 1) }),
+    moveOn() {
+      const way = stations[index + walk.way] ? walk.way : -walk.way;
+      if (way === walk.way || !stations[index + way]?.recorded)
+        setWalk({ index: index + way, way });
+    },
+  };
 }
 
 /** Steps through stations, giving the rod reading to dig to and judging each that is typed. */
 export function DigStepper<Station extends DigStation>(props: Props<Station>) {
-  const { laser, stations, tolerance, above } = props;
+  const { stations, tolerance, above, alwaysMovesOn = false } = props;
   const { t } = useLingui();
   const words = useWords();
   const write = useWrite();
   const standingAt = ({ elevation }: Station, found: Length | null) =>
     found && standingOf(found, elevation, tolerance);
   const isDone = (at: Station) => standingAt(at, at.recorded)?.status === 'onGrade';
-  const [wanted, setIndex] = useState(props.startAt ?? stations.findIndex((at) => !isDone(at)));
+  const walk = useWalk(stations, props.startAt ?? stations.findIndex((at) => !isDone(at)));
   const [saved, setSaved] = useState<(RecordKey & { index: number })[]>([]);
   const [asksTolerance, setAsksTolerance] = useState(false);
-  const index = Math.max(0, Math.min(wanted, stations.length - 1));
+  const { index } = walk;
   const station = stations[index];
   if (!station) return null;
 
   const record = async (shot: Shot) => {
     // Before the save, so that the next digits are judged at the next station.
-    if (props.alwaysMovesOn ?? isDone({ ...station, recorded: shot.elevation }))
-      setIndex(index + 1);
+    if (alwaysMovesOn || isDone({ ...station, recorded: shot.elevation })) walk.moveOn();
     const keys: RecordKey[] = [];
     const isSaved = await write(t`Could not save`, async (tx) =>
       keys.push(await props.saveShot(tx, station, shot)),
     );
     if (isSaved) setSaved((before) => [...before, ...keys.map((key) => ({ ...key, index }))]);
-    else setIndex(index);
+    else walk.goTo(index);
     return isSaved;
   };
 
@@ -97,28 +117,42 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
     if (!last || !(await write(t`Could not undo`, (tx) => discardRecord(tx, last.type, last.id))))
       return;
     setSaved((before) => before.filter((one) => one !== last));
-    setIndex(last.index);
+    walk.goTo(last.index);
   }
 
-  function goTo(next: number) {
-    laser.rod.edit(() => '');
-    setIndex(next);
-  }
-
-  const found = laser.rod.text ? (laser.shot?.elevation ?? null) : station.recorded;
-  const standing = standingAt(station, found);
-  const rod = found && onRod(words, rodAt(laser.beam, found), laser.rodUnit);
   const [done, count] = [stations.filter(isDone).length, stations.length];
   const progress = t`${done} of ${count} on grade`;
+  const options = (close: () => void) => (
+    <RowCard>
+      <Row
+        title={t`On grade within`}
+        detail={words.tape(tolerance)}
+        onPress={() => {
+          close();
+          setAsksTolerance(true);
+        }}
+      />
+      {props.options}
+    </RowCard>
+  );
 
-  return (
-    <>
+  const pad = (laser: Laser) => {
+    const isTyping = laser.rod.text !== '';
+    const found = isTyping ? (laser.shot?.elevation ?? null) : station.recorded;
+    const rod = found && onRod(words, rodAt(laser.beam, found), laser.rodUnit);
+    const step = (way: number) => () => {
+      laser.rod.edit(() => '');
+      walk.goTo(index + way);
+    };
+
+    return (
       <RodPad
         laser={laser}
         compact
         action={t({ message: 'Record', context: 'verb' })}
         onEnter={record}
-        onUndo={last && (() => void undo())}
+        onUndo={last ? () => void undo() : null}
+        options={options}
         above={
           <>
             {typeof above === 'function' ? above(station) : above}
@@ -127,39 +161,33 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
                 label={t`Previous station`}
                 icon={ChevronLeft}
                 size="glove"
-                disabled={index === 0}
-                onPress={() => goTo(index - 1)}
+                onPress={step(-1)}
               />
               <Aim laser={laser} station={station} aim={props.aim} />
               <IconButton
                 label={t`Next station`}
                 icon={ChevronRight}
                 size="glove"
-                disabled={index === count - 1}
-                onPress={() => goTo(index + 1)}
+                onPress={step(1)}
               />
             </Inline>
           </>
         }
-        options={(close) => (
-          <RowCard>
-            <Row
-              title={t`On grade within`}
-              detail={words.tape(tolerance)}
-              onPress={() => {
-                close();
-                setAsksTolerance(true);
-              }}
-            />
-          </RowCard>
-        )}
       >
         <Advice
           {...props}
-          standing={standing}
-          detail={rod && !laser.rod.text ? t`Recorded ${rod} · ${progress}` : progress}
+          standing={standingAt(station, found)}
+          detail={rod && !isTyping ? t`Recorded ${rod} · ${progress}` : progress}
         />
       </RodPad>
+    );
+  };
+
+  return (
+    <>
+      <WithLaser projectId={props.projectId} above={props.aboveSetUp}>
+        {pad}
+      </WithLaser>
       {asksTolerance && <ToleranceSheet {...props} onClose={() => setAsksTolerance(false)} />}
     </>
   );

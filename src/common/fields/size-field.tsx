@@ -20,7 +20,8 @@ export function useSizes(unit: LengthUnit) {
     const amount = size.value * (size.unit === 'ft' ? 12 : 1000);
     const isOnTape = size.unit === 'ft' && Number.isInteger(roundTo(amount * 16, 5));
     const digits = isOnTape ? words.fraction(amount, 16) : words.number(amount, 4);
-    return size.unit === unit ? digits : `${digits} ${words.symbol(SMALL_UNITS[size.unit])}`;
+    const isPlain = size.unit === unit && !parse(digits).error;
+    return isPlain ? digits : `${digits} ${words.symbol(SMALL_UNITS[size.unit])}`;
   }
 
   const size = required(parse);

@@ -33,11 +33,14 @@ type Slot = Awaited<ReturnType<ReturnType<typeof alongLine>['execute']>>[number]
 /**
  * The position at which a line starts. Deleting its first reading moves the start, unless something
  * else counts from that place: a start elevation or name, a shot taken there, the visit it repeats,
- * or a repeat already begun.
+ * or a repeat or a pipe already begun.
  */
 const startOf = (lineId: string) => sql<number>`(
   select min(position) from reading as own
   where lineId = ${lineId} and (not ${isDeleted} or leavesGap and distanceKey = 0
+  or leavesGap and exists (
+    select 1 from pipe where pipe.lineId = own.lineId and pipe.deletedAt is null
+    and pipe.fields ->> 'createdAt' <= own.deletedAt)
   or leavesGap and exists (
     select 1 from line where line.projectId = own.projectId and iif(
       line.id = own.lineId,

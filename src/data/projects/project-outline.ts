@@ -1,5 +1,6 @@
 import { listLines } from '@/data/lines/lines';
 import { findVisits } from '@/data/lines/visits';
+import { countContents } from '@/data/store/ownership';
 import type { Reader } from '@/data/store/tables';
 
 import { getProject } from './projects';
@@ -36,5 +37,10 @@ export async function projectOutline(reader: Reader, projectId: string) {
     return start ? { ...start, name } : [];
   });
 
-  return { project, visits, lines, readings: await live.select(['lineId', 'takenAt']).execute() };
+  const readings = await live.select(['lineId', 'takenAt']).execute();
+  const counts = await countContents(reader, { type: 'project', id: projectId });
+  const hasOtherWork = Object.entries(counts).some(
+    ([type, count]) => count > 0 && !['line', 'reading', 'photo'].includes(type),
+  );
+  return { project, visits, lines, readings, hasOtherWork };
 }

@@ -2,11 +2,12 @@ import { mapInSteps, type Progress } from '@/lib/progress';
 
 import { levelBookWork } from './level-book-work';
 import { lineWork } from './lines/line-work';
+import { pipeWork } from './pipes/pipe-work';
 import { siteWork } from './site-work';
 import type { KindOfWork, Order } from './work';
 
 /** In the order of their sections and sheets. */
-const KINDS: KindOfWork[] = [lineWork, levelBookWork, siteWork];
+const KINDS: KindOfWork[] = [lineWork, pipeWork, levelBookWork, siteWork];
 
 export async function gatherWork(order: Order, progress: Progress) {
   const found = await mapInSteps(KINDS, progress, (gather, own) => gather(order, own));

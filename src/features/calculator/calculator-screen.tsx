@@ -197,7 +197,14 @@ export function CalculatorScreen() {
           />
         )}
       </Stack>
-      {calculation && stakes?.value && <StakeOut calculation={calculation} stakes={stakes.value} />}
+      {calculation && stakes?.value && (
+        <StakeOut
+          calculation={calculation}
+          stakes={stakes.value}
+          spacing={spacing}
+          start={inputs.start.trim() ? start : undefined}
+        />
+      )}
     </Screen>
   );
 }

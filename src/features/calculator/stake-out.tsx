@@ -16,10 +16,11 @@ import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 
-import type { Calculation } from './calculate';
+import { SaveToProject, type Staked } from './save-to-project';
 import { stakeHeadings, stakeOutCsv, stakeOutWorksheet } from './stake-out-files';
 
-export function StakeOut({ calculation, stakes }: { calculation: Calculation; stakes: Stake[] }) {
+export function StakeOut({ stakes, ...staked }: Staked & { stakes: Stake[] }) {
+  const { calculation } = staked;
   const { t } = useLingui();
   const words = useWords();
   const services = useServices();
@@ -68,6 +69,7 @@ export function StakeOut({ calculation, stakes }: { calculation: Calculation; st
           onPress={() => share.mutate('xlsx')}
         />
       </Inline>
+      <SaveToProject {...staked} />
       {share.error && (
         <Notice
           tone="danger"

@@ -99,7 +99,12 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
   );
 
   return (
-    <Screen back title={t`Export`} subtitle={joinDetails(project.name, extent)} footer={footer}>
+    <Screen
+      back
+      title={t`Export`}
+      subtitle={joinDetails(project.name, (total > 0 || !outline.hasOtherWork) && extent)}
+      footer={footer}
+    >
       <ScopeSection outline={outline} leftOut={leftOut} onChange={setLeftOut} />
       {isAllLeftOut && (
         <Notice
@@ -129,7 +134,7 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
       </Section>
       <Section title={t`Other formats`}>
         <RowCard>
-          {chosen > 0 && (
+          {(total > 0 ? chosen > 0 : outline.hasOtherWork) && (
             <Row
               icon={Table}
               title={t`Export spreadsheet`}

@@ -15,6 +15,7 @@ import { FirstUse } from '@/common/live/first-use';
 import { StackedButton } from '@/common/saving/mode-screen';
 import { DirectionPicker } from '@/common/targets/direction-picker';
 import { usePresets } from '@/common/targets/use-presets';
+import type { Length } from '@/records/fields/length';
 import type { GradeRule } from '@/records/fields/target';
 import type { LocalValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
@@ -142,10 +143,16 @@ function BoardLength({ onPress }: { onPress: () => void }) {
   );
 }
 
-export function BoardLengthSheet({ onClose }: { onClose: () => void }) {
+interface LengthProps {
+  length: Length | null;
+  hint?: string;
+  onSave: (length: Length | null) => void;
+  onClose: () => void;
+}
+
+export function LengthSheet({ length, hint, onSave, onClose }: LengthProps) {
   const { t } = useLingui();
   const numbers = useNumberSchemas();
-  const [length, setLength] = useLocalValue(settings.boardLength);
   const { control, handleSubmit } = useForm({
     resolver: zodResolver(z.object({ board: numbers.optionalDistance })),
     defaultValues: { board: numbers.lengthText(length) },
@@ -155,7 +162,7 @@ export function BoardLengthSheet({ onClose }: { onClose: () => void }) {
 
   const save = () =>
     void handleSubmit(({ board }) => {
-      setLength(board);
+      onSave(board);
       onClose();
     })();
 
@@ -168,7 +175,7 @@ export function BoardLengthSheet({ onClose }: { onClose: () => void }) {
     >
       <LengthField
         label={t`Length`}
-        hint={t`Guidance then says how far to move its end, and logs each point at this distance. Leave it blank for none.`}
+        hint={hint}
         autoFocus
         selectTextOnFocus
         onSubmitEditing={save}

@@ -34,7 +34,7 @@ import { describeOutcome, observedOf } from '@/words/live';
 import { describeTarget } from '@/words/targets';
 import { spellingOf } from '@/words/words';
 
-import { BoardLengthSheet, Controls } from './controls';
+import { Controls, LengthSheet } from './controls';
 import { OptionsSheet } from './options-sheet';
 import { EdgeMark, Stage } from './stage';
 import { type Guide, useGuidance } from './use-guidance';
@@ -54,6 +54,7 @@ export function GuidanceScreen() {
   const guide = useGuidance(feed);
   const [target, setTarget] = useLocalValue(settings.guidanceTarget);
   const [crossTarget, setCrossTarget] = useLocalValue(settings.guidanceCrossTarget);
+  const [, setBoardLength] = useLocalValue(settings.boardLength);
   const [open, setOpen] = useState<'target' | 'length' | 'options' | null>(null);
   const [folded, setFolded] = useState(false);
   useGuidanceSound(feed, guide);
@@ -134,7 +135,14 @@ export function GuidanceScreen() {
       {open === 'target' && (
         <TargetSheet title={t`Target`} value={target} onSave={setTarget} onClose={close} />
       )}
-      {open === 'length' && <BoardLengthSheet onClose={close} />}
+      {open === 'length' && (
+        <LengthSheet
+          length={guide.boardLength}
+          hint={t`Guidance then says how far to move its end, and logs each point at this distance. Leave it blank for none.`}
+          onSave={setBoardLength}
+          onClose={close}
+        />
+      )}
       {open === 'options' && <OptionsSheet saver={saver} onClose={close} />}
       {saver.sheet}
     </>

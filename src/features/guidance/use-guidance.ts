@@ -4,6 +4,8 @@ import { useCalibration } from '@/common/calibration/use-calibration';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
 import type { Shown } from '@/common/live/feed';
+import type { Length } from '@/records/fields/length';
+import type { Target } from '@/records/fields/target';
 import { localValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
 import type { Slope } from '@/sensor/slope';
@@ -16,8 +18,14 @@ export const fixedEndSetting = localValue(
 );
 export const speakAdviceSetting = localValue('speakAdvice', z.boolean(), false);
 
-/** What the phone shows, with the target and settings that say what it means. */
-export function useGuidance(shown: Shown) {
+interface Work {
+  target: Target;
+  crossTarget: Target | null;
+  boardLength: Length | null;
+}
+
+/** What the phone shows, with the settings that say what it means. `work` overrides the user's own. */
+export function useGuidance(shown: Shown, work?: Work) {
   const { isWaived } = useCalibration();
   const format = useGradeFormat();
   const runUnit = useRunUnit();
@@ -26,13 +34,20 @@ export function useGuidance(shown: Shown) {
   const [boardLength] = useLocalValue(settings.boardLength);
   const [arrowSensitivity] = useLocalValue(settings.arrowSensitivity);
   const [fixedEnd] = useLocalValue(fixedEndSetting);
-  const chosen = { ...format, target, crossTarget, fixedEnd, arrowSensitivity };
+  const chosen = {
+    ...format,
+    target,
+    crossTarget,
+    boardLength,
+    fixedEnd,
+    arrowSensitivity,
+    ...work,
+  };
 
   return {
     ...chosen,
     shown,
     runUnit,
-    boardLength,
     guidanceOf: (slope: Slope | null) => guide(slope, { ...chosen, waived: isWaived() }),
   };
 }

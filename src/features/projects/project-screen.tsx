@@ -11,6 +11,7 @@ import { RecordNotices } from '@/common/data/record-notices';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useSurveyInto } from '@/common/destination/use-destination';
 import { LevelBookLink } from '@/common/laser/level-book-link';
+import { PipeRows } from '@/common/pipes/pipe-rows';
 import { useGate } from '@/common/purchase/gate';
 import { getProject, type ProjectSummary } from '@/data/projects/projects';
 import { joinDetails } from '@/records/fields/text';
@@ -111,6 +112,7 @@ export function ProjectScreen() {
     <Stack>
       <ProjectHeader project={query.data} />
       <RecordNotices type="project" id={id} />
+      <PipeRows owners={{ projectId: id }} />
       <Segmented label={t`Show`} options={options} value={segment} onChange={setSegment} />
     </Stack>
   );

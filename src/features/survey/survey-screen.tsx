@@ -25,6 +25,7 @@ import { space } from '@/ui/tokens';
 
 import { Display } from './display';
 import { OptionsSheet } from './options-sheet';
+import { PipeButton } from './pipe-button';
 
 const LaserSurvey = lazy(() => import('./laser/laser-survey'));
 
@@ -41,13 +42,18 @@ export function SurveyScreen() {
     <Suspense fallback={<Loading />}>
       <Survey
         instrumentSwitch={
-          <Segmented
-            label={t`Measure with`}
-            size="glove"
-            options={options}
-            value={instrument}
-            onChange={setInstrument}
-          />
+          <Inline>
+            <View style={styles.instruments}>
+              <Segmented
+                label={t`Measure with`}
+                size="glove"
+                options={options}
+                value={instrument}
+                onChange={setInstrument}
+              />
+            </View>
+            <PipeButton isLaser={instrument === 'laser'} />
+          </Inline>
         }
       />
     </Suspense>
@@ -125,6 +131,7 @@ function PhoneSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
 
 const styles = StyleSheet.create({
   content: { flexGrow: 1 },
+  instruments: { flex: 1 },
   footer: { paddingBottom: space.s },
   // As wide for Hold as for Release, so that nothing moves under a double tap.
   hold: { flexGrow: 1, flexBasis: 96, paddingHorizontal: space.xs },

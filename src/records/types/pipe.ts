@@ -65,8 +65,9 @@ export type Allowances = z.infer<typeof allowancesSchema>;
 
 const pipeFieldsSchema = z.object({
   projectId: idSchema,
-  /** The line whose ground it lies in. */
-  lineId: idSchema.nullable(),
+  /** Its ground is that of a line, of a line drawn on an area, or of neither. */
+  lineId: idSchema.nullable().default(null),
+  planLineId: idSchema.nullable().default(null),
   name: nameSchema,
   /** Of everything that is worked out. It never changes. */
   unit: lengthUnitSchema,
@@ -102,7 +103,7 @@ export const straightLayout = (
 
 export const pipeType = defineType({
   schema: pipeFieldsSchema,
-  owners: { lineId: 'line', projectId: 'project' },
+  owners: { lineId: 'line', planLineId: 'planLine', projectId: 'project' },
   stub: ['createdAt', 'unit'],
   recovered: {
     // eslint-disable-next-line lingui/no-unlocalized-strings -- Stored, and the same on every phone.

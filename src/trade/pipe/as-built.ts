@@ -53,7 +53,12 @@ export function asBuiltOf(design: Design, taken: PipeShot[], book: LevelBook, to
     shots: latestOf(all, (shot) => placeKey(shot) + shot.on).sort(withTheFlow),
     built,
     backfalls: pairsOf(design.trench ? built : [])
-      .map(({ from, to }) => ({ from: from.along, to: to.along, rise: to.invert - from.invert }))
+      .map(({ from, to }) => ({
+        shotId: to.id,
+        from: from.along,
+        to: to.along,
+        rise: to.invert - from.invert,
+      }))
       .filter(({ rise }) => settle(rise) > 0),
   };
 }
@@ -63,7 +68,9 @@ export type CheckedShot = ReturnType<typeof asBuiltOf>['shots'][number];
 const legAt = ({ legs }: Design, along: number) =>
   legs.find(({ from, to }) => from <= along && along < to);
 
-/** The lengths laid by phone, in the order of flow. Each verdict is null for an unchecked phone. */
+const ANY_FALL = { kind: 'atLeast', grade: { percent: 0, spelling: '' } } as const;
+
+/** The lengths laid by phone, in the order of flow, each with the verdict on whether it falls. */
 export function laidOf(design: Design, lengths: LaidLength[]) {
   const alongOf = (station: Length) => design.alongAt(lengthIn(station, design.unit));
   return [...lengths]
@@ -72,20 +79,15 @@ export function laidOf(design: Design, lengths: LaidLength[]) {
       const [near, far] = [alongOf(laid.station), alongOf(laid.endStation)];
       // The design may have been turned round since.
       const direction = far > near ? 'downhill' : 'uphill';
-      const fallsBy = (percent: number) =>
-        verdictOf(laid, {
-          ...NO_LIMITS,
-          running: { rule: { kind: 'atLeast', grade: { percent, spelling: '' } }, direction },
-        });
+      const verdict = verdictOf(laid, { ...NO_LIMITS, running: { rule: ANY_FALL, direction } });
       return {
         ...laid,
         from: Math.min(near, far),
         to: Math.max(near, far),
         leg: legAt(design, (near + far) / 2),
         fall: Math.sign(near - far) * laid.observation.gradePercent,
-        isBackfall: fallsBy(0) === 'outside',
-        /** Against the least grade. */
-        verdict: fallsBy(design.leastFall?.percent ?? 0),
+        verdict,
+        isBackfall: verdict === 'outside',
       };
     });
 }

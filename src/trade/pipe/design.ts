@@ -1,6 +1,6 @@
 import type { Length, LengthUnit } from '@/records/fields/length';
 import { MAX_GRADE_PERCENT } from '@/records/fields/target';
-import type { Layout, PipeFields } from '@/records/types/pipe';
+import type { Layout } from '@/records/types/pipe';
 import { lengthIn } from '@/trade/length';
 
 import {
@@ -11,11 +11,10 @@ import {
   type Ground,
   groundAt,
   groundOver,
+  type Planned,
   type Side,
   spotsOf,
 } from './ground';
-
-export type Planned = Pick<PipeFields, 'unit' | 'layout' | 'trench' | 'leastFall'>;
 
 /** Why a pipe cannot be worked out, or none can be suggested. Figures are in the pipe's unit. */
 export type Obstacle =
@@ -36,10 +35,11 @@ export interface PipePoint {
 }
 
 /** What is given of a pipe, as plain numbers in its unit. */
-export function givensOf({ unit, layout, trench }: Planned, ground: Ground | null, lift = 0) {
+export function givensOf(planned: Planned, ground: Ground | null, lift = 0) {
+  const { unit, layout, trench } = planned;
   const size = (length?: Length | null) => (length ? lengthIn(length, unit) : 0);
   const course = courseOf(layout, unit);
-  const spots = spotsOf(layout, ground, unit);
+  const spots = spotsOf(planned, ground);
   for (const spot of spots) spot.elevation += lift;
 
   function invertOf(given: Layout['end'], along: number): Outcome<number | null> {

@@ -1,8 +1,10 @@
 import type { LengthUnit } from '@/records/fields/length';
 import type { RodUnit } from '@/records/fields/rod';
-import type { Layout } from '@/records/types/pipe';
+import type { Layout, PipeFields } from '@/records/types/pipe';
 import type { GroundPoint } from '@/trade/ground/points';
 import { lengthIn } from '@/trade/length';
+
+export type Planned = Pick<PipeFields, 'unit' | 'layout' | 'trench' | 'leastFall'>;
 
 type Surveyed = Pick<GroundPoint, 'station' | 'elevation' | 'plusMinus'> &
   Partial<Pick<GroundPoint, 'followsGap' | 'isPastGap' | 'label'>>;
@@ -44,18 +46,20 @@ export function courseOf({ station, isReversed, legs }: Layout, unit: LengthUnit
   };
 }
 
-/** With no survey, no level and only depths to go by, the ground is taken to be level. */
+/** With no survey, no level and only depths to go by, a trench's ground is taken to be level. */
 export const assumesLevel = ({ from, start, end, legs }: Layout) =>
   [from, ...legs.map(({ to }) => to)].every(({ ground }) => !ground) &&
   [start, end].every((given) => !given || given.kind === 'depth');
 
 /** The known ground in the order of flow. With no survey it runs straight between the typed levels. */
-export function spotsOf(layout: Layout, ground: Ground | null, unit: LengthUnit): Spot[] {
+export function spotsOf({ layout, unit, trench }: Planned, ground: Ground | null): Spot[] {
   const { ends, alongAt } = courseOf(layout, unit);
   if (!ground) {
     const level = assumesLevel(layout) ? { value: 0, unit } : null;
     return ends.flatMap((along, index) => {
-      const typed = (layout.legs[index - 1]?.to ?? layout.from).ground ?? level;
+      const typed =
+        (layout.legs[index - 1]?.to ?? layout.from).ground ??
+        (trench || index === 0 ? level : null);
       return typed
         ? { along, elevation: lengthIn(typed, unit), plusMinus: 0, followsGap: false }
         : [];

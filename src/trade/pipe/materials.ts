@@ -7,38 +7,11 @@ import { roundTo } from '@/trade/numbers';
 import { depthOf, type Design, sumOf } from './design';
 import { between } from './ground';
 
-const inches = (count: number) => ({ value: count / 12, unit: 'ft' as const });
-const millimeters = (count: number) => ({ value: count / 1000, unit: 'm' as const });
-
-export const USUAL_TRENCH: Record<LengthUnit, Trench> = {
-  ft: {
-    bore: inches(4),
-    wall: inches(1 / 8),
-    bedding: inches(2),
-    width: inches(12),
-    leastCover: inches(6),
-  },
-  m: {
-    bore: millimeters(100),
-    wall: millimeters(5),
-    bedding: millimeters(100),
-    width: millimeters(450),
-    leastCover: millimeters(300),
-  },
-};
-
-const SHARES = { stoneDepth: null, wastePercent: 10, swellPercent: 25 };
-
-export const USUAL_ALLOWANCES: Record<LengthUnit, Allowances> = {
-  ft: { ...SHARES, density: 1.4, load: 10, pipeLength: inches(120), overlap: inches(12) },
-  m: { ...SHARES, density: 1.7, load: 8, pipeLength: millimeters(3000), overlap: millimeters(300) },
-};
-
 /** The stone over the top of the pipe, unless a depth is given. */
 const SURROUND: Record<LengthUnit, number> = { ft: 4 / 12, m: 0.1 };
 
 /** How many cubic feet or meters make the yd³ or m³ in which stone and spoil are carried. */
-const BULK: Record<LengthUnit, number> = { ft: 27, m: 1 };
+export const BULK: Record<LengthUnit, number> = { ft: 27, m: 1 };
 
 /** A hundredth over is not worth another length, or another load. */
 const wholeCount = (count: number) => Math.ceil(roundTo(count, 2));

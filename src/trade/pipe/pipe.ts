@@ -10,7 +10,8 @@ import { asBuiltOf, laidOf, oldestFirst } from './as-built';
 import { checkDesign } from './checks';
 import { type Design, designOf, invertAt, type Outcome, type PipePoint } from './design';
 import { type Ground, groundAt, settle } from './ground';
-import { materialsOf, USUAL_ALLOWANCES } from './materials';
+import { materialsOf } from './materials';
+import { USUAL_ALLOWANCES } from './usual';
 
 export interface PipeRecords {
   pipe: Pipe;

@@ -1,10 +1,11 @@
 import type { LengthUnit } from '@/records/fields/length';
+import type { GradeUnit } from '@/records/fields/target';
 import type { Fall, Layout } from '@/records/types/pipe';
 import { pairsOf } from '@/trade/ground/points';
 import { roundTo } from '@/trade/numbers';
 
-import { givensOf, type Outcome, type Planned, sumOf } from './design';
-import { around, between, type Ground, groundAt, groundOver } from './ground';
+import { givensOf, type Outcome, sumOf } from './design';
+import { around, between, type Ground, groundAt, groundOver, type Planned } from './ground';
 
 const NOISE = 1e-7;
 
@@ -191,7 +192,8 @@ const DEPTH_STEP: Record<LengthUnit, number> = { ft: 1 / 96, m: 0.001 };
 export function suggest(
   planned: Planned,
   ground: Ground | null,
-  spell: (percent: number) => string,
+  gradeUnit: GradeUnit,
+  spell: (percent: number, unit: GradeUnit) => string,
 ): Outcome<Layout> {
   const { layout, leastFall, unit } = planned;
   const found = leastDigging(planned, ground);
@@ -200,10 +202,17 @@ export function suggest(
   const inSteps = (value: number, step: number, round: (steps: number) => number) =>
     round(roundTo(value / step, 3)) * step;
 
+  const prefersRatio = gradeUnit === 'ratio' || /^1(:| in )/.test(leastFall?.spelling ?? '');
+  const [roundFall, roundRun] = layout.end ? [Math.floor, Math.ceil] : [Math.ceil, Math.floor];
+
   function fallOf(exact: number): Fall {
-    const percent = roundTo(inSteps(exact, FALL_STEP, layout.end ? Math.floor : Math.ceil), 2);
-    const isLeast = leastFall && Math.min(exact, percent) < leastFall.percent + FALL_STEP / 1000;
-    return isLeast ? leastFall : { percent, spelling: spell(percent) };
+    const isRatio = prefersRatio && exact > 0.1 && exact <= 10;
+    const percent = isRatio
+      ? 100 / inSteps(100 / exact, exact > 2 ? 0.1 : 1, roundRun)
+      : roundTo(inSteps(exact, FALL_STEP, roundFall), 2);
+    if (leastFall && roundTo(Math.min(exact, percent) - leastFall.percent, 5) <= 0)
+      return leastFall;
+    return { percent, spelling: spell(percent, isRatio ? 'ratio' : 'percent') };
   }
 
   const legs = layout.legs.map((leg, index) => ({

@@ -4,7 +4,8 @@ import { msg } from '@lingui/core/macro';
 import type { Length } from '@/records/fields/length';
 import { joinDetails } from '@/records/fields/text';
 import type { PipeShot } from '@/records/types/as-built';
-import type { Fall, Layout, Trench } from '@/records/types/pipe';
+import type { Fall, Layout, PipeFields, Trench } from '@/records/types/pipe';
+import { lengthIn } from '@/trade/length';
 import { describeDepth } from '@/words/dig';
 import type { Words } from '@/words/words';
 
@@ -59,6 +60,15 @@ export const describeLayout = (words: Words, { from, start, end, legs }: Layout)
     ]),
     describeEnd(words, end),
   );
+
+export const describeExtent = (
+  words: Words,
+  { layout, unit }: Pick<PipeFields, 'layout' | 'unit'>,
+) =>
+  words.length({
+    value: layout.legs.reduce((sum, leg) => sum + lengthIn(leg.length, unit), 0),
+    unit,
+  });
 
 export function describeSize(words: Words, trench: Trench | null) {
   if (!trench) return words.t(msg`Stake-out`);

@@ -9,6 +9,7 @@ import { StyleSheet, View } from 'react-native';
 import { RecordNotices } from '@/common/data/record-notices';
 import { useSurveyInto } from '@/common/destination/use-destination';
 import { useGradeFormat } from '@/common/fields/use-formats';
+import { AddPipeButton } from '@/common/pipes/pipe-rows';
 import type { LineProfile } from '@/data/lines/profiles';
 import { joinDetails } from '@/records/fields/text';
 import type { Profile } from '@/trade/ground/profile';
@@ -109,6 +110,7 @@ export function LineCard(lineProfile: LineProfile) {
         )
       )}
       <LineNotes {...lineProfile} />
+      {isDrawn && <AddPipeButton owners={{ projectId, lineId: line.id }} />}
       {isDrawn && <ElevationTable {...lineProfile} />}
       <Inline wrap>
         <Button

@@ -1,0 +1,1 @@
+export { EditPipeScreen as default } from '@/features/pipe/form/screens';

@@ -1,0 +1,1 @@
+export { PipeScreen as default } from '@/features/pipe/pipe-screen';

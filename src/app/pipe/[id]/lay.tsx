@@ -1,0 +1,1 @@
+export { LayScreen as default } from '@/features/guidance/lay-screen';

@@ -1,0 +1,1 @@
+export { NewPipeScreen as default } from '@/features/pipe/form/screens';

@@ -1,0 +1,1 @@
+export { DrainScreen as default } from '@/features/pipe/drain-screen';

@@ -1,0 +1,62 @@
+import { msg, plural } from '@lingui/core/macro';
+
+import { listPipes } from '@/data/pipes/pipe-list';
+import { getPipe } from '@/data/pipes/pipes';
+import type { KindOfWork } from '@/documents/work/work';
+import { mapInSteps } from '@/lib/progress';
+import { latestSetUp } from '@/trade/level-book/level-book';
+import {
+  builtFindings,
+  describeDesign,
+  describeObstacle,
+  designFindings,
+  pipeWords,
+} from '@/words/pipe/design';
+
+import { pipeSection, type ReportedPipe } from './section';
+import { pipeWorksheets } from './worksheets';
+
+const findingsOf = ({ say, worked }: ReportedPipe) => ({
+  subject: worked.pipe.name,
+  statements: [
+    { text: describeDesign(say, worked.design) },
+    ...builtFindings(say, worked),
+    ...designFindings(say, worked.design, worked.checks),
+  ],
+});
+
+/** Pipes and stake-outs. One on a line goes with that line. */
+export const pipeWork: KindOfWork = async (order, gathering) => {
+  const { reader, project, leftOut, words, gradeUnit } = order;
+  const chosen = (await listPipes(reader, { projectId: project.id })).filter(
+    ({ lineId }) => !lineId || !leftOut.lineIds.has(lineId),
+  );
+  const found = (await mapInSteps(chosen, gathering, ({ id }) => getPipe(reader, id))).filter(
+    (one) => one !== null,
+  );
+  if (found.length === 0) return null;
+
+  const pipes = found.flatMap(({ outcome: { value: worked }, book }): ReportedPipe | [] =>
+    worked
+      ? { worked, say: pipeWords(words, worked.design, gradeUnit), setUp: latestSetUp(book) }
+      : [],
+  );
+  const stuck = found.flatMap(({ pipe, outcome: { obstacle } }) => {
+    if (!obstacle) return [];
+    const text = describeObstacle(words, obstacle, pipe.unit);
+    return { subject: pipe.name, statements: [{ text, color: 'danger' as const }] };
+  });
+  const count = pipes.filter(({ worked }) => worked.pipe.trench).length;
+  const method = msg`The invert is the inside bottom of a pipe, and its grade runs between inverts. Cover is from the ground to the top of the pipe. Digging is for a trench with upright sides, and leaves out chambers.`;
+
+  return {
+    extent:
+      count > 0 ? words.t(msg`${plural(count, { one: '# pipe', other: '# pipes' })}`) : undefined,
+    measured: found.flatMap(({ shots, lengths }) => [...shots, ...lengths]),
+    findings: async (progress) => [...(await mapInSteps(pipes, progress, findingsOf)), ...stuck],
+    sections: (press, progress) =>
+      mapInSteps(pipes, progress, (pipe, own) => pipeSection(pipe, press, own)),
+    methodNotes: () => (count > 0 ? [words.t(method)] : []),
+    worksheets: (progress) => pipeWorksheets(words, pipes, progress),
+  };
+};

@@ -1,0 +1,310 @@
+import { useLingui } from '@lingui/react/macro';
+import Plus from 'lucide-react-native/icons/plus';
+import Trash from 'lucide-react-native/icons/trash-2';
+import {
+  type FieldPathByValue,
+  useFieldArray,
+  type UseFormReturn,
+  useWatch,
+} from 'react-hook-form';
+import { StyleSheet } from 'react-native';
+
+import { GradeField } from '@/common/fields/grade-field';
+import { LengthField } from '@/common/fields/length-field';
+import { FieldRow } from '@/common/fields/number-field';
+import { SizeField } from '@/common/fields/size-field';
+import { useGradeFormat } from '@/common/fields/use-formats';
+import type { LengthUnit } from '@/records/fields/length';
+import type { Design } from '@/trade/pipe/design';
+import type { Ground } from '@/trade/pipe/ground';
+import { Button } from '@/ui/button';
+import { Card, RowCard } from '@/ui/card';
+import { FormTextField } from '@/ui/form-text-field';
+import { IconButton } from '@/ui/icon-button';
+import { Section } from '@/ui/section';
+import { Segmented } from '@/ui/segmented';
+import { Inline, Stack } from '@/ui/stack';
+import { Text } from '@/ui/text';
+import { Toggle } from '@/ui/toggle';
+import { useTextControl } from '@/ui/use-text-control';
+import { useWords } from '@/ui/words';
+import { pipeWords } from '@/words/pipe/design';
+import { describeSpan, PART_NAMES } from '@/words/pipe/records';
+
+import { type Edited, extentOf, type PipeText } from './pipe-form';
+
+export interface Editing {
+  form: UseFormReturn<PipeText, unknown, Edited>;
+  unit: LengthUnit;
+  ground: Ground | null;
+  /** What the form gives as it stands. */
+  design?: Design;
+}
+
+export const EDITED = { shouldDirty: true };
+
+interface FigureProps extends Editing {
+  kind: 'length' | 'elevation' | 'size' | 'grade';
+  name: FieldPathByValue<PipeText, string>;
+  label: string;
+  hint?: string;
+  placeholder?: string;
+}
+
+function Figure({ form, unit, kind, name, label, hint, placeholder }: FigureProps) {
+  const field = { ...useTextControl(form.control, name), label, hint, placeholder };
+  if (kind === 'grade') return <GradeField {...field} />;
+  if (kind === 'size') return <SizeField {...field} unit={unit} />;
+  return <LengthField {...field} unit={unit} signed={kind === 'elevation'} />;
+}
+
+function useSay(design?: Design) {
+  const words = useWords();
+  const { unit } = useGradeFormat();
+  return design && pipeWords(words, design, unit);
+}
+
+export function Flow({ form, unit, ground }: Editing) {
+  const { t } = useLingui();
+  const words = useWords();
+  const isReversed = useWatch({ control: form.control, name: 'isReversed' });
+  const options = [false, true].flatMap((value) => {
+    const extent = extentOf(ground, unit, value);
+    if (!extent) return [];
+    const span = describeSpan(words, { value: extent.from, unit }, { value: extent.to, unit });
+    return { value, label: t`Flows ${span}` };
+  });
+  if (options.length === 0) return null;
+
+  return (
+    <Segmented
+      label={t`Which way it flows`}
+      options={options}
+      value={isReversed}
+      onChange={(value) => form.setValue('isReversed', value, EDITED)}
+    />
+  );
+}
+
+/** Left blank, it is worked out, and says to what. */
+export function End({ which, ...editing }: Editing & { which: 'start' | 'end' }) {
+  const { t } = useLingui();
+  const { form, ground, design } = editing;
+  const say = useSay(design);
+  const [{ kind, at }, legs] = useWatch({ control: form.control, name: [which, 'legs'] });
+  const isStart = which === 'start';
+  const labels = isStart
+    ? {
+        by: t`Start by`,
+        depth: t`Start depth`,
+        invert: t`Start invert`,
+        ground: t`Start ground level`,
+      }
+    : { by: t`End by`, depth: t`End depth`, invert: t`End invert`, ground: t`End ground level` };
+  const kinds = [
+    { value: 'depth', label: t`Depth` },
+    { value: 'invert', label: t(PART_NAMES.invert) },
+    { value: 'daylight', label: t`Daylight` },
+  ] as const;
+
+  function hint() {
+    const point = design?.points.at(isStart ? 0 : -1);
+    if (at.trim() || !point || !say)
+      return kind === 'depth' ? t`To the inside bottom of the pipe` : '';
+    const invert = say.elevation(point.invert);
+    if (point.ground === null) return t`Works out to invert ${invert}`;
+    const depth = say.depth(point.ground - point.invert);
+    return t`Works out to ${depth} deep, invert ${invert}`;
+  }
+
+  return (
+    <Stack gap="s">
+      <Inline>
+        <Text variant="strong" style={styles.end}>
+          {isStart
+            ? t({ message: 'Start', context: 'of a pipe' })
+            : t({ message: 'End', context: 'of a pipe' })}
+        </Text>
+        <Stack style={styles.rest}>
+          <Segmented
+            label={labels.by}
+            options={kinds.slice(0, isStart ? 2 : 3)}
+            value={kind}
+            onChange={(next) => form.setValue(`${which}.kind`, next, EDITED)}
+          />
+        </Stack>
+      </Inline>
+      <FieldRow>
+        {kind !== 'daylight' && (
+          <Figure
+            {...editing}
+            kind={kind === 'depth' ? 'size' : 'elevation'}
+            name={`${which}.at`}
+            label={labels[kind]}
+            hint={hint()}
+          />
+        )}
+        {!ground && (
+          <Figure
+            {...editing}
+            key={legs.length}
+            kind="elevation"
+            name={isStart ? 'from.ground' : `legs.${legs.length - 1}.to.ground`}
+            label={labels.ground}
+            hint={t`Optional: the cover level`}
+          />
+        )}
+      </FieldRow>
+    </Stack>
+  );
+}
+
+export function Legs(editing: Editing) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { form, ground, design } = editing;
+  const { fields, append, insert, remove } = useFieldArray({ control: form.control, name: 'legs' });
+  const say = useSay(design);
+  const last = fields.length - 1;
+
+  /** On surveyed ground the end stays where it is, and the new leg comes before the last. */
+  function add() {
+    const fall = form.getValues(`legs.${last}.fall`);
+    const leg = { length: '', fall, to: { name: '', ground: '' }, drop: '' };
+    if (ground) insert(last, leg);
+    else append(leg);
+  }
+
+  function run(index: number) {
+    const [leg, number] = [design?.legs[index], index + 1];
+    const fall = leg && !leg.given.fall && say?.fall(leg);
+    return (
+      <FieldRow key={fields[index]?.id}>
+        <Figure
+          {...editing}
+          kind="grade"
+          name={`legs.${index}.fall`}
+          label={last > 0 ? t`Leg ${number} grade` : t`Grade`}
+          hint={fall ? t`Works out to ${fall}` : undefined}
+        />
+        <Figure
+          {...editing}
+          kind="length"
+          name={`legs.${index}.length`}
+          label={last > 0 ? t`Leg ${number} length` : t`Length`}
+          placeholder={
+            ground && index === last ? (leg ? words.number(leg.run, 3) : t`To end`) : undefined
+          }
+        />
+      </FieldRow>
+    );
+  }
+
+  function card({ id }: { id: string }, index: number) {
+    const number = index + 1;
+    return (
+      <Card key={id} gap="s">
+        <Inline>
+          <Text role="heading" variant="strong" style={styles.rest}>{t`Leg ${number}`}</Text>
+          <IconButton label={t`Remove leg ${number}`} icon={Trash} onPress={() => remove(index)} />
+        </Inline>
+        {run(index)}
+        {index < last && (
+          <>
+            <FormTextField
+              control={form.control}
+              name={`legs.${index}.to.name`}
+              label={t`Chamber after leg ${number}`}
+              placeholder={t`Optional, such as MH2`}
+            />
+            <FieldRow>
+              <Figure {...editing} kind="size" name={`legs.${index}.drop`} label={t`Drop there`} />
+              {!ground && (
+                <Figure
+                  {...editing}
+                  kind="elevation"
+                  name={`legs.${index}.to.ground`}
+                  label={t`Ground level there`}
+                />
+              )}
+            </FieldRow>
+          </>
+        )}
+      </Card>
+    );
+  }
+
+  return (
+    <Stack gap={last > 0 ? 's' : 'xs'}>
+      {last > 0 ? fields.map(card) : run(0)}
+      <Inline>
+        <Button variant="link" icon={Plus} label={t`Add a leg`} onPress={add} />
+      </Inline>
+    </Stack>
+  );
+}
+
+export function TrenchFields(editing: Editing) {
+  const { t } = useLingui();
+  return (
+    <Section title={t`Pipe and trench`}>
+      <FieldRow>
+        <Figure {...editing} kind="size" name="trench.bore" label={t`Pipe size`} />
+        <Figure {...editing} kind="size" name="trench.width" label={t`Trench width`} />
+        <Figure {...editing} kind="size" name="trench.bedding" label={t`Bedding`} />
+        <Figure {...editing} kind="size" name="trench.wall" label={t`Pipe wall`} />
+        <Figure {...editing} kind="size" name="trench.leastCover" label={t`Least cover`} />
+        <Figure {...editing} kind="grade" name="leastFall" label={t`Least grade`} />
+      </FieldRow>
+    </Section>
+  );
+}
+
+export function Names({ form: { control } }: Editing) {
+  const { t } = useLingui();
+  const last = useWatch({ control, name: 'legs' }).length - 1;
+  return (
+    <Section title={t`Names`}>
+      <FormTextField control={control} name="name" label={t`Name`} />
+      <FormTextField
+        control={control}
+        name="from.name"
+        label={t`Start name`}
+        placeholder={t`Optional, such as MH1`}
+      />
+      <FormTextField
+        key={last}
+        control={control}
+        name={`legs.${last}.to.name`}
+        label={t`End name`}
+        placeholder={t`Optional, such as Outlet`}
+      />
+    </Section>
+  );
+}
+
+export function Options(editing: Editing) {
+  const { t } = useLingui();
+  const { form, ground } = editing;
+  const hasPipe = useWatch({ control: form.control, name: 'hasPipe' });
+  return (
+    <Section title={t`Options`}>
+      <FieldRow>
+        {ground && (
+          <Figure {...editing} kind="elevation" name="station" label={t`Starts at station`} />
+        )}
+        <Figure {...editing} kind="length" name="spacing" label={t`Station spacing`} />
+      </FieldRow>
+      <RowCard>
+        <Toggle
+          label={t`Levels only`}
+          detail={t`A stake-out, with no pipe or trench`}
+          value={!hasPipe}
+          onChange={(isBare) => form.setValue('hasPipe', !isBare, EDITED)}
+        />
+      </RowCard>
+    </Section>
+  );
+}
+
+const styles = StyleSheet.create({ end: { minWidth: 44 }, rest: { flex: 1 } });
