@@ -49,6 +49,8 @@ interface Descriptor<
   indexes: NoInfer<readonly (keyof Columns | keyof Owners | 'id' | 'deletedAt' | 'activeAt')[][]>;
   /** Columns that count the live records of a type that name this one as an owner. */
   counts?: Counts;
+  /** A holder's columns that a query fills in. Any change to it, or to its contents, clears them. */
+  cached?: NoInfer<readonly (keyof Columns)[]>;
   /** Oldest first. Each record passes through all of them, wherever it comes from. */
   upgrades: readonly Upgrade[];
 }

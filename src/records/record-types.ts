@@ -31,6 +31,7 @@ interface AnyDescriptor {
   columns: Record<string, (whole: never, place: never) => string | number | null>;
   indexes: readonly (readonly string[])[];
   counts?: unknown;
+  cached?: readonly string[];
   upgrades: Registry[RecordType]['upgrades'];
 }
 

@@ -8,7 +8,6 @@ import {
   View,
 } from 'react-native';
 
-import type { Length } from '@/records/fields/length';
 import { lengthUnitOf, type RodUnit } from '@/records/fields/rod';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import type { DecimalSeparator, Parsed } from '@/trade/typing/parsed';
@@ -23,7 +22,7 @@ import { describeProblem } from '@/words/problems';
 
 import { Keypad, type KeypadProps } from './keypad';
 
-/** A length being typed. The `suggestion` stands until the first key, which replaces it. */
+/** A figure being typed. The `suggestion` stands until the first key, which replaces it. */
 export function useKeyed<Value>(
   parse: (text: string, unit: RodUnit, separator: DecimalSeparator) => Parsed<Value>,
   unit: RodUnit,
@@ -56,11 +55,13 @@ export function useKeyed<Value>(
   };
 }
 
-export interface KeypadField extends ReturnType<typeof useKeyed<Length>> {
+export interface KeypadField extends ReturnType<typeof useKeyed<unknown>> {
   label: string;
   /** Shown in place of the label. */
   caption?: string;
   hint?: string;
+  /** What a bare number is in, if it is no length. */
+  suffix?: string;
 }
 
 interface Props extends Omit<KeypadProps, 'onEdit'> {
@@ -244,7 +245,7 @@ function Field({ ref, field, isActive, isLarge, onFocus, onSubmit }: FieldProps)
           style={[styles.input, isLarge && styles.large, { color: colors.ink, fontSize }]}
         />
         <Text variant={isLarge ? 'heading' : 'strong'} tone="muted">
-          {unit && words.symbol(unit)}
+          {field.suffix ?? (unit && words.symbol(unit))}
         </Text>
       </Inline>
     </Stack>

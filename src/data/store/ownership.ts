@@ -92,8 +92,9 @@ export function rollUpStatement(type: RecordType) {
       .filter(({ child }) => child === counted)
       .map(({ owned }) => `, "${column}" = (select count(*) ${owned} and deletedAt is null)`),
   );
+  const cleared = (descriptorOf(type).cached ?? []).map((column) => `, "${column}" = null`);
   return sql.raw(
-    `update "${type}" set heldAt = (select max(at) from (${latest.join(' union all ')}))${counts.join('')}`,
+    `update "${type}" set heldAt = (select max(at) from (${latest.join(' union all ')}))${[...counts, ...cleared].join('')}`,
   );
 }
 

@@ -104,7 +104,7 @@ export const SHOWN = sql<boolean>`(deletedAt is null or heldAt is not null)`;
 /** Well inside SQLite's limit on parameters, and short enough not to hold up a frame. */
 export const BATCH_SIZE = 200;
 
-export const batchesOf = <Item>(items: readonly Item[]) =>
-  Array.from({ length: Math.ceil(items.length / BATCH_SIZE) }, (_, index) =>
-    items.slice(index * BATCH_SIZE, (index + 1) * BATCH_SIZE),
+export const batchesOf = <Item>(items: readonly Item[], size = BATCH_SIZE) =>
+  Array.from({ length: Math.ceil(items.length / size) }, (_, index) =>
+    items.slice(index * size, (index + 1) * size),
   );
