@@ -1,7 +1,7 @@
 import { readFileSync, writeFileSync } from 'node:fs';
 import { parseArgs } from 'node:util';
 
-import { parseRecording } from '@/sensor/recording';
+import { parseRecording } from '@test/stand-ins/parse-recording';
 
 import { replay } from './replay-samples';
 

@@ -3,7 +3,7 @@ import type { Sample } from '@/sensor/sample';
 
 import { createSimulatedPhone, type Scene } from './stand-ins/simulated-phone';
 
-/** A level fed by a simulated phone. `alter` may change, repeat or drop each sample on its way. */
+/** An inclinometer fed by a simulated phone. `alter` may change, repeat or drop each sample. */
 export function createRig(
   scene: Partial<Scene> = {},
   settings: Partial<InclinometerOptions> = {},

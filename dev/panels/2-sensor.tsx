@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-import { parseRecording } from '@/sensor/recording';
+import { parseRecording } from '@test/stand-ins/parse-recording';
 import { LEVEL_TABLE } from '@test/stand-ins/simulated-phone';
 
 import { Check } from '../controls/check';

@@ -13,8 +13,8 @@ const FINGER_SECONDS = 0.15;
 const LEAST_STRAY = 0.0003;
 /** Sideways rocking leaves the grade alone, so it may stray this many times as far. */
 const SIDEWAYS_LEEWAY = 3;
-/** rad. On a machine the ± could hide a move, so the median must also have caught up, to 0.1%. */
-const MOST_LAG = 0.001;
+/** On a machine the ± could hide a move, so the median may lag by only this share of it. */
+const MOST_LAG = 0.35;
 
 /** The mean of half a second, steady or not. */
 export type Capture = Omit<PhoneObservation, 'kind'>;
@@ -27,9 +27,8 @@ function measure(window: readonly Frame[], calibration: Calibration): Capture {
     Math.max(...window.map((frame) => Math.abs(frame.estimated[axis] - mean[axis])));
   const stray = strayAlong('y');
   const lag = Math.abs(meanOf(window.map((frame) => frame.estimated)).y - mean.y);
-  const stayed =
-    lag <= MOST_LAG &&
-    Math.max(stray, strayAlong('x') / SIDEWAYS_LEEWAY) <= Math.max(LEAST_STRAY, plusMinus);
+  const moved = Math.max(stray, strayAlong('x') / SIDEWAYS_LEEWAY, lag / MOST_LAG);
+  const stayed = moved <= Math.max(LEAST_STRAY, plusMinus);
 
   const slope = slopeOf(mean, window.at(-1)?.face ?? null, calibration);
   return {

@@ -4,6 +4,7 @@ import { createCaptureWindow } from './capture';
 import { createPipeline, type Smoothing } from './estimator/pipeline';
 import { createReadout, type Readout } from './readout';
 import { follows, isLate, isUsable, type Sample, USUAL_INTERVAL } from './sample';
+import { type Yaw, yawAfter } from './yaw';
 
 export interface InclinometerOptions extends Smoothing {
   calibration: Calibration;
@@ -16,6 +17,7 @@ const startRun = (first: Sample) => ({
   frameOf: createPipeline(first),
   readoutOf: createReadout(),
   window: createCaptureWindow(),
+  yaw: null as Yaw | null,
 });
 
 /** Turns motion samples into the live grade and into captures. */
@@ -30,6 +32,7 @@ export function createInclinometer() {
       if (!run || !follows(run.last, sample)) run = startRun(sample);
 
       const frame = run.frameOf(run.last, sample, options);
+      run.yaw = yawAfter(run.yaw, run.last, sample, frame.estimated);
       run.last = sample;
       run.window.push(frame);
       calibration = options.calibration;
@@ -38,5 +41,7 @@ export function createInclinometer() {
 
     /** The mean of the last half second, steady or not. Null until there is one. */
     capture: () => run?.window.measure(calibration) ?? null,
+
+    yaw: () => run?.yaw ?? null,
   };
 }

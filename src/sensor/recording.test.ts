@@ -1,4 +1,6 @@
-import { formatRecording, parseRecording } from './recording';
+import { parseRecording } from '@test/stand-ins/parse-recording';
+
+import { formatRecording } from './recording';
 
 const TEXT = `t,gx,gy,gz,ax,ay,az,rx,ry,rz
 0.0000,0.001000,-0.020000,-0.999800,0.002000,-0.021000,-1.003000,0.000100,0.000200,-0.000300

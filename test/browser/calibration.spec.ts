@@ -1,4 +1,4 @@
-import { parseRecording } from '@/sensor/recording';
+import { parseRecording } from '@test/stand-ins/parse-recording';
 
 import { expect, launch, openTab, sense, tap, test, tilt, withClockStopped } from './fixtures';
 import {

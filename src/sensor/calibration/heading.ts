@@ -11,9 +11,7 @@ import {
   squareTo,
   unit,
 } from '@/sensor/vector';
-
-/** Samples further apart than this miss too much of a turn by hand. */
-const LONGEST_INTERVAL = 0.15;
+import { LONGEST_TURN_INTERVAL } from '@/sensor/yaw';
 
 /** The level direction in which the camera end points. */
 export const headingOf = (down: Vector) => squareTo({ x: 0, y: 1, z: 0 }, down);
@@ -24,7 +22,7 @@ export const headingOf = (down: Vector) => squareTo({ x: 0, y: 1, z: 0 }, down);
  */
 export function carry(heading: Vector | null, before: Sample, now: Sample) {
   const elapsed = now.time - before.time;
-  if (!heading || !now.rotation || elapsed < 0 || elapsed > LONGEST_INTERVAL) return null;
+  if (!heading || !now.rotation || elapsed < 0 || elapsed > LONGEST_TURN_INTERVAL) return null;
   return rotate(heading, scale(now.rotation, -elapsed));
 }
 

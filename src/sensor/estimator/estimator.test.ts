@@ -1,3 +1,6 @@
+import * as fc from 'fast-check';
+
+import { add } from '@/sensor/vector';
 import { createRig, expectWithin, pushed, wave } from '@test/inclinometer-rig';
 
 const worstError = (lives, truth) =>
@@ -24,6 +27,83 @@ test('beside an engine, a standing error in fused gravity is averaged away', () 
     fusedWrongBy(() => 0.009),
   );
   expect(worstError(lives.slice(150), 2)).toBeLessThan(0.1);
+});
+
+/** What Hold would record at each tenth of a second, leaving out the moments when it would wait. */
+function capturesOver(seconds, { inclinometer, run }, alter) {
+  return Array.from({ length: 10 * seconds }, () => {
+    run(0.1, alter);
+    return inclinometer.capture();
+  }).filter((capture) => capture?.steady);
+}
+
+const missing = (truth, captures) =>
+  captures.filter(({ gradePercent, plusMinus }) => Math.abs(gradePercent - truth) > plusMinus);
+
+test.each([
+  ['18% out and running off', (time) => 0.18 + 0.004 * time],
+  ['20% out and coming back', (time) => -0.2 + 0.004 * time],
+  ['5% out', (time) => 0.05 + 0.001 * time],
+])('on an excavator whose fused gravity is %s, the grade is still captured', (_, error) => {
+  const rig = createRig({ gradePercent: 2, noise: 0.01, vibration: 0.03 }, { highVibration: true });
+  rig.run(6, fusedWrongBy(error));
+  const captures = capturesOver(15, rig, fusedWrongBy(error));
+  expect(captures.length).toBeGreaterThan(0.8 * 150);
+  expect(missing(2, captures)).toEqual([]);
+  // Two standard deviations of a 1 s mean of this noise.
+  expect(worstError(captures, 2)).toBeLessThan(0.28);
+});
+
+test('under any hum of 0.03 g that aliases to over 1 Hz, captures cover the truth', async () => {
+  const between = (min, max) => fc.integer({ min: 100 * min, max: 100 * max }).map((n) => n / 100);
+  // Half of the hums lie near a multiple of the sample rate, where they pass for a slow sway.
+  const slow = fc
+    .tuple(fc.constantFrom(50, 100), fc.constantFrom(-1, 1), between(1, 3))
+    .map(([multiple, side, beat]) => multiple + side * beat);
+  const hums = fc.record({
+    hertz: fc
+      .oneof(slow, between(15, 150))
+      .filter((f) => Math.abs(f - 50 * Math.round(f / 50)) > 1),
+    phases: fc.tuple(between(0, 7), between(0, 7), between(0, 7)),
+    across: fc.constantFrom(0, 1),
+    rocking: fc.constantFrom(0, 0.1),
+    startsAt: fc.constantFrom(0, 3),
+    highVibration: fc.boolean(),
+  });
+
+  await fc.assert(
+    fc.asyncProperty(hums, async ({ hertz, phases, across, rocking, startsAt, highVibration }) => {
+      const humming = (sample) => {
+        if (sample.time < startsAt) return sample;
+        const [x, y, z] = phases.map((phase) =>
+          Math.sin(2 * Math.PI * hertz * sample.time + phase),
+        );
+        const hum = { x: across * x, y, z: across * z };
+        return {
+          time: sample.time,
+          acceleration: add(sample.acceleration, hum, 0.03),
+          gravity: add(sample.gravity, hum, 0.003 * rocking),
+          rotation: add(sample.rotation, hum, 0.03 * rocking),
+        };
+      };
+      const captures = capturesOver(
+        10,
+        createRig({ gradePercent: -2 }, { highVibration }),
+        humming,
+      );
+      expect(captures.length).toBeGreaterThan(40);
+      expect(missing(-2, captures)).toEqual([]);
+    }),
+    { seed: 1, numRuns: 60 },
+  );
+}, 60_000);
+
+test('beside an engine, a slow creep is not taken for fused gravity wandering off', () => {
+  const { phone, run, after } = createRig({ noise: 0.005, vibration: 0.03 });
+  run(3);
+  phone.set({ gradePercent: 2 }, 60);
+  expectWithin(after(30).gradePercent, 1, 0.08);
+  expectWithin(after(30).gradePercent, 2, 0.08);
 });
 
 test('a slow creep is followed, and never taken for gyroscope bias', () => {

@@ -1,20 +1,16 @@
 import { type Sample, USUAL_INTERVAL, type Vector } from '@/sensor/sample';
-import { add, distance, dot, lengthOf, squareTo, ZERO } from '@/sensor/vector';
+import { add, distance, dot, lengthOf, squareTo } from '@/sensor/vector';
 
+import { createDisturbanceMeter, type Disturbance } from './disturbance';
 import { createNoiseMeter } from './smoothing';
-import { createSwayMeter } from './sway';
 import { createTiltFilter } from './tilt-filter';
 import { TUNING } from './tuning';
 import { createTurnFollower } from './turn-follower';
 
-/** m/s² */
-const ONE_G = 9.81;
-
-export interface Estimate {
+export interface Estimate extends Pick<Disturbance, 'sway' | 'turnRate'> {
   down: Vector;
   /** How far `down` may be from a long average taken on the same spot, in radians. */
   plusMinus: number;
-  resting: boolean;
 }
 
 /** True when gravity moved much further than the gyroscope felt: the stream has been spliced. */
@@ -24,50 +20,55 @@ function jumped(before: Sample, now: Sample) {
   return distance(before.gravity, now.gravity) > felt + TUNING.jump;
 }
 
-/** How fast, squared, a phone that is going nowhere may yet be swinging or ringing, in (g·s)². */
-function wobbleVariance({ rotation }: Sample, shake: number, elapsed: number) {
-  const swing = (lengthOf(rotation ?? ZERO) * TUNING.swingArm) / ONE_G;
-  const ring = shake / (2 * Math.PI * TUNING.ringHz);
-  // Faster sampling sees the same wobble again, and must not count it as news.
-  return ((swing ** 2 + ring ** 2) * USUAL_INTERVAL) / elapsed;
-}
-
 /** Estimates which way is down, for each sample from `first` on. */
 export function createEstimator(first: Sample) {
   const measureShake = createNoiseMeter(TUNING.noiseSeconds);
-  const measureSway = createSwayMeter();
+  const measureDisturbance = createDisturbanceMeter();
   const followTurn = createTurnFollower();
   let filter = createTiltFilter(first.gravity ?? first.acceleration);
-  let provedWrong = false;
+  let [age, engine] = [0, 1];
 
   return (before: Sample, now: Sample): Estimate => {
-    const { acceleration } = now;
+    const { acceleration, gravity } = now;
     const elapsed = now.time - before.time;
     const shake = measureShake(acceleration, elapsed);
+    age += elapsed;
 
-    const turn = followTurn(before, now, shake, filter.bias());
+    const turn = followTurn(before, now, filter, shake, engine);
     filter.turn(turn, elapsed);
-    const roughlyDown = now.gravity ?? acceleration;
+    const roughlyDown = gravity ?? acceleration;
     const lost = dot(roughlyDown, filter.down()) < 0.5;
     if (lost || jumped(before, now)) filter = createTiltFilter(roughlyDown);
-    if (provedWrong) filter = createTiltFilter(acceleration);
 
     const sideways = squareTo(acceleration, filter.down());
-    const sway = measureSway(acceleration, sideways, turn.resting, elapsed);
-    provedWrong = sway.tooLongForAShove;
-    if (!now.rotation) filter.doubt(sway.now ** 2 - (TUNING.surprise * sway.fromNoise) ** 2);
+    const disturbance = measureDisturbance(now, sideways, elapsed);
+    const { lasted, push, sway, turnRate } = disturbance;
+    // Only late on, when fused gravity has got over the handling, does it replace the gyroscope.
+    engine = lasted ** 4;
+    filter.doubt(disturbance.provenError);
+    if (gravity && turn.fusedSeconds > turn.gyroSeconds) {
+      filter.doubtFused(distance(gravity, filter.down()) ** 2 - disturbance.margin ** 2);
+    }
 
-    // An engine's hum cancels itself far better than noise does, and shows it by swaying less.
-    const random = turn.resting ? 1 : Math.min(1, Math.max(sway.now, sway.recent) / sway.fromNoise);
-    const push = dot(sideways, sideways) * TUNING.pushSeconds * elapsed;
-    filter.accelerate(sideways, random ** 2 * ((shake * elapsed) ** 2 + push), elapsed);
-    filter.stayPut(wobbleVariance(now, shake, elapsed));
+    // A machine shakes in bursts, and the lulls between them say the most.
+    const burst = 1 + engine * ((shake / disturbance.usualShake) ** 2 - 1);
+    const swaying = lasted * burst * sway ** 2;
+    const density =
+      ((1 - lasted) * shake) ** 2 * elapsed +
+      burst * push ** 2 * TUNING.pushSeconds +
+      swaying * TUNING.swaySeconds;
+    filter.accelerate(sideways, density, elapsed);
+    // Faster sampling sees the same rocking again, and must not count it as news.
+    filter.stayPut((swaying * TUNING.rockSeconds ** 2 * USUAL_INTERVAL) / elapsed);
 
     const fromNoise = TUNING.coverage * Math.sqrt(filter.variance());
+    // At first there have been too few swings to cancel each other.
+    const fromSway = TUNING.swayShare * sway * (1 + TUNING.engineSeconds / age);
     return {
       down: add(filter.down(), turn.ahead),
-      plusMinus: Math.hypot(fromNoise, TUNING.swayShare * sway.recent),
-      resting: turn.resting,
+      plusMinus: Math.hypot(fromNoise, fromSway),
+      sway,
+      turnRate,
     };
   };
 }

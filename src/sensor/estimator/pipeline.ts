@@ -3,10 +3,34 @@ import { type Sample, USUAL_INTERVAL, type Vector } from '@/sensor/sample';
 import { faceOf, tiltOf } from '@/sensor/tilt';
 import { blend } from '@/sensor/vector';
 
-import { createEstimator } from './estimator';
+import { createEstimator, type Estimate } from './estimator';
 import { createMedian } from './median';
 import { createNudgeDetector } from './nudge';
-import { createTrust } from './trust';
+import { TUNING } from './tuning';
+
+/**
+ * rad. A ± past 0.8% is no use for setting a grade. With no gyroscope the ± is the only sign that a
+ * machine is moving the phone about, so it gets half the room.
+ */
+const MOST_PLUS_MINUS = { gyroscope: 0.008, none: 0.004 };
+/** Trust returns only this far inside every limit, and for this long, so that it does not flicker. */
+const REGAIN = { share: 0.85, seconds: 0.25 };
+
+/** Judges, sample by sample, whether the estimate can be trusted. */
+function createTrust() {
+  let secondsInside = 0;
+
+  return (estimate: Estimate, hasGyroscope: boolean, elapsed: number) => {
+    const strain = Math.max(
+      estimate.plusMinus / (hasGyroscope ? MOST_PLUS_MINUS.gyroscope : MOST_PLUS_MINUS.none),
+      estimate.turnRate / TUNING.handlingRate,
+      estimate.sway / TUNING.mostSway,
+    );
+    const limit = secondsInside >= REGAIN.seconds ? 1 : REGAIN.share;
+    secondsInside = strain <= limit ? secondsInside + elapsed : 0;
+    return secondsInside >= REGAIN.seconds;
+  };
+}
 
 export interface Smoothing {
   /** From 1, smooth, to 10, snappy. */
@@ -68,7 +92,7 @@ export function createPipeline(first: Sample) {
       smoothed,
       face: faceOf(tiltOf(smoothed), last?.face),
       plusMinus: estimate.plusMinus,
-      trusted: trusts(now, estimate, elapsed),
+      trusted: trusts(estimate, now.rotation !== null, elapsed),
       nudged: feelsNudge(now.gravity, elapsed),
     };
     return last;

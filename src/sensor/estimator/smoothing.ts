@@ -10,7 +10,10 @@ const LEAST_NOISE = 0.0001;
 export const shareOf = (elapsed: number, seconds: number) => 1 - Math.exp(-elapsed / seconds);
 
 /** Falls smoothly from 1 to 0 as `value` passes `limit`. */
-export const softlyBelow = (value: number, limit: number) => 1 / (1 + (value / limit) ** 4);
+export function softlyBelow(value: number, limit: number) {
+  const squared = (value * value) / (limit * limit);
+  return 1 / (1 + squared * squared);
+}
 
 /**
  * One axis's standard deviation, from the step between two samples, which holds the noise of both on

@@ -1,29 +1,22 @@
 import { type Sample, USUAL_INTERVAL, type Vector } from '@/sensor/sample';
-import { blend, cross, lengthOf, scale, subtract, ZERO } from '@/sensor/vector';
+import { add, blend, cross, lengthOf, scale, subtract, ZERO } from '@/sensor/vector';
 
 import { createNoiseMeter, shareOf, softlyBelow } from './smoothing';
+import type { TiltFilter, Turn } from './tilt-filter';
 import { TUNING } from './tuning';
 
-/** How the down vector moved between two samples. */
-export interface Turn {
-  step: Vector;
-  /** How much further it will have moved by the time the screen shows it. */
+interface FollowedTurn extends Turn {
+  /** How much further the down vector will have moved by the time the screen shows it. */
   ahead: Vector;
-  /** Of the step, in rad². */
-  variance: number;
-  /** How many seconds of the gyroscope's bias the step holds. */
-  biasSeconds: number;
-  /** The phone lay still on a quiet surface, for all that the gyroscope can tell. */
-  resting: boolean;
 }
 
 /** With no gyroscope nothing foretells a turn: it shows only in the acceleration. */
-const unseenTurn = (elapsed: number, shake: number): Turn => ({
+const unseenTurn = (elapsed: number, shake: number): FollowedTurn => ({
   step: ZERO,
   ahead: ZERO,
   variance: ((shake * elapsed) / TUNING.noGyroSeconds) ** 2,
-  biasSeconds: 0,
-  resting: true,
+  gyroSeconds: 0,
+  fusedSeconds: 0,
 });
 
 /**
@@ -33,25 +26,26 @@ const unseenTurn = (elapsed: number, shake: number): Turn => ({
  */
 export function createTurnFollower() {
   const measureNoise = createNoiseMeter(TUNING.noiseSeconds);
-  let age = 0;
-  let calm = 1;
   let recentRate = ZERO;
 
-  return (before: Sample, now: Sample, shake: number, bias: Vector): Turn => {
+  return (
+    before: Sample,
+    now: Sample,
+    filter: TiltFilter,
+    shake: number,
+    engine: number,
+  ): FollowedTurn => {
     const elapsed = now.time - before.time;
     if (!now.gravity || !now.rotation || !before.gravity) {
       return unseenTurn(elapsed, shake);
     }
 
-    age += elapsed;
-    const calmNow = softlyBelow(shake, TUNING.calmShake);
-    const fading = elapsed / Math.min(age, TUNING.engineSeconds);
-    calm = Math.max(calmNow, calm + (calmNow - calm) * fading);
-
     // One reading of the gyroscope says little about a long interval.
-    const gyroShare = elapsed > TUNING.noiseSeconds ? 0 : calm;
-    const gyroRate = cross(now.gravity, subtract(now.rotation, bias));
-    const fusedRate = scale(subtract(now.gravity, before.gravity), 1 / elapsed);
+    const gyroShare = elapsed > TUNING.turnSeconds ? 0 : 1 - engine;
+    const down = filter.down();
+    const gyroRate = cross(down, subtract(now.rotation, filter.bias()));
+    const fusedStep = subtract(now.gravity, before.gravity);
+    const fusedRate = add(cross(filter.wander(), down), fusedStep, 1 / elapsed);
     const rate = blend(fusedRate, gyroRate, gyroShare);
 
     // A turn no larger than the gyroscope's noise is left for the accelerometer to find.
@@ -60,21 +54,21 @@ export function createTurnFollower() {
     const noise = measureNoise(now.rotation, elapsed);
     // Fewer samples leave more of that noise in the recent rate.
     const unfelt = Math.min(noise, TUNING.restRate) * Math.sqrt(elapsed / USUAL_INTERVAL);
-    const rest = calm * softlyBelow(speed, unfelt);
+    const rest = (1 - engine) * softlyBelow(speed, unfelt);
+    const calm = softlyBelow(shake, TUNING.calmShake);
 
     const varianceRate =
       TUNING.drift ** 2 +
-      (TUNING.turnError * lengthOf(now.rotation)) ** 2 +
+      (1 - engine) * (TUNING.turnError * lengthOf(now.rotation)) ** 2 +
       (TUNING.creepError * rest * speed) ** 2 +
       (gyroShare * (1 - rest) * noise) ** 2 * elapsed;
     const followed = (1 - rest) * elapsed;
     return {
       step: scale(rate, followed),
-      ahead: scale(rate, gyroShare * calmNow * (1 - rest) * TUNING.lookAhead),
+      ahead: scale(rate, gyroShare * calm * (1 - rest) * TUNING.lookAhead),
       variance: varianceRate * elapsed,
-      biasSeconds: gyroShare * followed,
-      // The raw gyroscope has a say too, or a wrongly learned bias could hide a rest for good.
-      resting: rest > 0.5 || (calmNow > 0.5 && lengthOf(now.rotation) < TUNING.restRate),
+      gyroSeconds: gyroShare * followed,
+      fusedSeconds: (1 - gyroShare) * followed,
     };
   };
 }
