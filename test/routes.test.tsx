@@ -16,6 +16,8 @@ test.each([
   ['/check-phone', 'Check this phone'],
   ['/all-checks', 'Run the checks'],
   ['/privacy', 'What we collect'],
+  ['/help', 'Set a grade'],
+  ['/help/calibrate', 'Good to know'],
   ['/company', 'Company details'],
   ['/deleted', 'Recently Deleted'],
   ['/library', 'Grade Library'],

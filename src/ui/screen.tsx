@@ -8,6 +8,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button } from './button';
 import { Footer } from './footer';
 import { goBack } from './go-back';
+import { HelpButton, type HelpTopic } from './help-button';
 import { Inline, Stack } from './stack';
 import { Confined, Text } from './text';
 import { useTheme } from './theme';
@@ -23,6 +24,8 @@ interface Props {
   back?: boolean;
   /** At the top right. */
   action?: ReactNode;
+  /** The page that a help button, right of the action, opens. */
+  help?: HelpTopic;
   /** Stays at the bottom, and on a pushed screen above the keyboard. */
   footer?: ReactNode;
   /** False when the child is a list that scrolls itself; give it `screenContent`. */
@@ -30,7 +33,16 @@ interface Props {
   children: ReactNode;
 }
 
-export function Screen({ title, subtitle, back, action, footer, scroll = true, children }: Props) {
+export function Screen({
+  title,
+  subtitle,
+  back,
+  action,
+  help,
+  footer,
+  scroll = true,
+  children,
+}: Props) {
   const { t } = useLingui();
   const ground = { backgroundColor: useTheme().ground };
   const insets = useSafeAreaInsets();
@@ -58,7 +70,14 @@ export function Screen({ title, subtitle, back, action, footer, scroll = true, c
           ) : (
             heading
           )}
-          {action}
+          {help ? (
+            <Inline style={styles.actions}>
+              {action}
+              <HelpButton topic={help} />
+            </Inline>
+          ) : (
+            action
+          )}
         </Inline>
       </Confined>
       {scroll ? (
@@ -124,5 +143,7 @@ const styles = StyleSheet.create({
   },
   titleBar: { minHeight: touch.usual + 2 * space.s, paddingVertical: space.s },
   back: { gap: 0, marginLeft: -space.xs },
+  // Takes back the blank part of the help button's touch target.
+  actions: { gap: 0, marginRight: -space.l },
   fixedTitle: { ...column, paddingHorizontal: space.l, paddingBottom: space.m },
 });

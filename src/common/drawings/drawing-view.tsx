@@ -5,14 +5,25 @@ import { type Drawing, placementOf } from '@/documents/drawings/drawing';
 import { useTheme } from '@/ui/theme';
 import { fonts } from '@/ui/tokens';
 
-/** `name` is what a screen reader says of it. */
-export function DrawingView({ drawing, name }: { drawing: Drawing; name: string }) {
+interface Props {
+  drawing: Drawing;
+  /** What a screen reader says of it. */
+  name: string;
+  /** Scales it to this height, or to its parent's width if that is less. */
+  fitHeight?: number;
+}
+
+export function DrawingView({ drawing, name, fitHeight }: Props) {
   const { width, height, fontSize, paths, labels } = drawing;
   const colors = useTheme();
 
   return (
     <View accessible role="img" aria-label={name}>
-      <Svg width={width} height={height}>
+      <Svg
+        width={fitHeight ? '100%' : width}
+        height={fitHeight ?? height}
+        viewBox={`0 0 ${width} ${height}`}
+      >
         {paths.map(({ d, stroke, strokeWidth, dash, fill, fillOpacity }, index) => (
           <Path
             key={index}

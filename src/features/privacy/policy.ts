@@ -1,6 +1,6 @@
 import { msg } from '@lingui/core/macro';
 
-/** `npm run make-privacy-page` writes docs/privacy.md from this. */
+/** `npm run make-docs` writes docs/privacy.md from this. */
 export const PRIVACY_POLICY = {
   title: msg`Privacy policy`,
   sections: [

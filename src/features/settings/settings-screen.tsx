@@ -2,6 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
 import Archive from 'lucide-react-native/icons/archive';
 import Briefcase from 'lucide-react-native/icons/briefcase';
+import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
 import Crosshair from 'lucide-react-native/icons/crosshair';
 import Library from 'lucide-react-native/icons/library';
 import Shield from 'lucide-react-native/icons/shield';
@@ -29,6 +30,7 @@ export function SettingsScreen() {
           onPress={() => router.navigate('/calibration')}
         />
         <Row icon={Library} title={t`Grade Library`} onPress={() => router.navigate('/library')} />
+        <Row icon={CircleQuestionMark} title={t`Help`} onPress={() => router.navigate('/help')} />
       </RowCard>
       <DisplaySections />
       <MeasuringSections />

@@ -1,0 +1,1 @@
+export { HelpIndexScreen as default } from '@/features/help/help-screen';

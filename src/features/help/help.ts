@@ -1,0 +1,28 @@
+import { msg } from '@lingui/core/macro';
+
+import type { HelpTopic } from '@/ui/help-button';
+import type { Words } from '@/words/words';
+
+import { controlNames, type Page } from './pages/controls';
+import { JOB_PAGES } from './pages/jobs';
+import { MEASURING_PAGES } from './pages/measuring';
+import { RECORD_PAGES } from './pages/records';
+
+const PAGES: Record<HelpTopic, Page> = { ...JOB_PAGES, ...MEASURING_PAGES, ...RECORD_PAGES };
+
+export const isTopic = (id: string): id is HelpTopic => Object.keys(PAGES).includes(id);
+
+export const CHAPTERS = [
+  { title: msg`Jobs`, pages: JOB_PAGES },
+  { title: msg`Measuring`, pages: MEASURING_PAGES },
+  { title: msg`Records and settings`, pages: RECORD_PAGES },
+].map(({ title, pages }) => ({ title, topics: Object.keys(pages).filter(isTopic) }));
+
+export const titleOf = (words: Words, topic: HelpTopic) => words.t(PAGES[topic].title);
+
+/** For the screen and for docs/user-guide.md. The names of controls are bold, as in Markdown. */
+export function textOf(words: Words, topic: HelpTopic) {
+  const { steps, notes } = PAGES[topic];
+  const names = controlNames(words);
+  return { steps: steps(names).map(words.t), notes: notes(names).map(words.t) };
+}
