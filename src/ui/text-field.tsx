@@ -13,6 +13,7 @@ export interface TextFieldProps extends Omit<ComponentProps<typeof TextInput>, '
   label: string;
   /** Leaves the label to screen readers, where a placeholder says enough. */
   hideLabel?: boolean;
+  size?: keyof typeof touch;
   hint?: string;
   /** A `Problem` code, which is put into words here, or a sentence. */
   error?: string;
@@ -30,7 +31,15 @@ function useTypedText(value: string | undefined) {
   return [latest.text, (text: string) => setLatest({ value, text })] as const;
 }
 
-export function TextField({ label, hideLabel, hint, error, trailing, ...input }: TextFieldProps) {
+export function TextField({
+  label,
+  hideLabel,
+  size = 'usual',
+  hint,
+  error,
+  trailing,
+  ...input
+}: TextFieldProps) {
   const words = useWords();
   const colors = useTheme();
   const [focused, setFocused] = useState(false);
@@ -64,7 +73,12 @@ export function TextField({ label, hideLabel, hint, error, trailing, ...input }:
             setFocused(false);
             input.onBlur?.(event);
           }}
-          style={[styles.input, input.multiline && styles.tall, { color: colors.ink }]}
+          style={[
+            styles.input,
+            { minHeight: touch[size] },
+            input.multiline && styles.tall,
+            { color: colors.ink },
+          ]}
         />
         {trailing}
       </Inline>
@@ -87,7 +101,6 @@ const styles = StyleSheet.create({
   input: {
     flex: 1,
     minWidth: 0,
-    minHeight: touch.usual,
     paddingLeft: space.m,
     fontFamily: fonts.regular,
     fontSize: 18,

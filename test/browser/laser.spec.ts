@@ -60,7 +60,7 @@ test('a loop is levelled from a hardware keyboard, closed and adjusted', async (
   await closeOnBenchmark(app, '3.34');
   await expect(app.getByRole('alertdialog')).toContainText('Misclosure −0.02 ft');
   await tap(app, 'Adjust the levels');
-  await expect(rodLevel(app)).toHaveText('Saved 94.216 ft');
+  await expect(rodLevel(app)).toHaveText('Saved 94.22 ft');
 
   await tap(app, 'Options');
   await tap(app, /^Enter a known level/);

@@ -115,7 +115,8 @@ function KeyCap({ style, ...props }: TappableProps & { children: ReactNode }) {
 const styles = StyleSheet.create({
   keypad: { ...column, flexDirection: 'row', gap: space.xs, padding: space.s },
   column: { flex: 1, gap: space.xs },
-  commands: { minWidth: 64 },
+  // Wider for its words, yet five columns of full-size keys still fit the smallest phone.
+  commands: { flex: 1.14 },
   key: { flexGrow: 1, alignItems: 'center', borderWidth: 1, borderRadius: radius.control },
   command: { flexGrow: 0 },
   label: { fontSize: 24 },

@@ -1,5 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { useStore } from '@/common/data/store-provider';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
@@ -27,6 +28,7 @@ import { Notice } from '@/ui/notice';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { TextField } from '@/ui/text-field';
+import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
 
@@ -130,6 +132,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
             <TextField
               label={t`Project name`}
               hideLabel
+              size="glove"
               placeholder={t`Project name (optional)`}
               maxLength={TEXT_LIMITS.name}
               value={projectName}
@@ -146,6 +149,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
                     label={t(ROD_UNIT_NAMES[option])}
                     size="glove"
                     grow
+                    style={styles.unit}
                     selected={option === rodUnit}
                     onPress={() => setRodUnit(option)}
                   />
@@ -256,3 +260,5 @@ export function MoveForm({ present, kept, lastRod, onKeep }: MoveProps) {
     </KeypadForm>
   );
 }
+
+const styles = StyleSheet.create({ unit: { flexBasis: '30%', paddingHorizontal: space.xs } });

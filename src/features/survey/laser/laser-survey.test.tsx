@@ -106,6 +106,21 @@ test('the next day nothing is saved until the set-up is vouched for, nor at all 
   expect(await countShots()).toBe(1);
 });
 
+test('a move takes the last point as its turning point, and is finished after a restart', async () => {
+  const services = await openLaser();
+  await shoot('5.2', 'Rod reading at 10 ft');
+  await press('Move the laser');
+  await screen.findByDisplayValue('5.2');
+  await keyIn('6 . 2');
+  await screen.unmount();
+  await renderApp('/survey', services);
+
+  await screen.findByDisplayValue('6.2');
+  await keyIn('Next 1 Next');
+  await screen.findByText('Every 10 ft');
+  expect(screen.getByText('Laser at 99.00 ft')).toBeTruthy();
+});
+
 test('a closing that is too far out offers to level the line again', async () => {
   await openLaser();
   await shoot('4.2', 'Rod reading at 10 ft');
