@@ -5,6 +5,7 @@ import { MAX_POINTS } from '@/records/types/area';
 import {
   type ColumnRole,
   type FileUnit,
+  type JoinRefusal,
   MAX_POINT_FILE_MEGABYTES,
   type PointFileRefusal,
   type PointOrder,
@@ -54,7 +55,7 @@ export const COLUMN_ROLE_NAMES: Record<ColumnRole, MessageDescriptor> = {
   longitude: msg`Longitude`,
   latitude: msg`Latitude`,
   eastOrNorth: msg`Northing or easting`,
-  elevation: msg({ message: 'Level', context: 'elevation' }),
+  elevation: msg({ message: 'Level', context: 'height' }),
   description: msg`Description`,
 };
 
@@ -64,3 +65,17 @@ export const SKIP_REASONS: Record<SkipReason, MessageDescriptor> = {
   noElevation: msg`No level`,
   placeholder: msg`A placeholder, far from the other points`,
 };
+
+export function describeJoinRefusal(words: Words, refusal: JoinRefusal, areaUnit: FileUnit) {
+  const most = words.count(MAX_POINTS);
+  const unit = words.t(FILE_UNIT_NAMES[areaUnit]);
+  return words.t(
+    {
+      otherCoordinates: msg`Latitudes and longitudes cannot be mixed with northings and eastings. Export this file the same way as the first, or make a new area of it.`,
+      otherUnit: msg`The area has another unit: ${unit}. Use a file in that unit, or make a new area of this one.`,
+      farAway: msg`These points lie far from the area. Check the order of the columns, or make a new area of them.`,
+      nothingNew: msg`The area already has every point in this file.`,
+      noRoom: msg`With these, the area would have more than ${most} points. Make a new area of them.`,
+    }[refusal],
+  );
+}

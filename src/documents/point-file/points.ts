@@ -11,7 +11,13 @@ import {
 } from '@/trade/surface/survey/file-terms';
 
 import type { Layout } from './columns';
-import { METERS_IN, type NamedPoint, project, type StatedUnit } from './coordinates';
+import {
+  type Coordinates,
+  METERS_IN,
+  type NamedPoint,
+  project,
+  type StatedUnit,
+} from './coordinates';
 import {
   decimalMarkOf,
   isNumber,
@@ -128,12 +134,11 @@ export function unitOf({ planUnit, elevationUnit }: Layout, answer?: FileUnit) {
   return stated === 'ft' && answer === 'usft' ? answer : (stated ?? answer ?? null);
 }
 
-/** Turns each point's coordinates into east and north in one unit. Gives the origin, if it made one. */
+/** Turns each point's coordinates into east and north in one unit. Gives the origin, if it used one. */
 export async function placeOnPlan(
   points: FilePoint[],
   layout: Layout,
-  order: PointOrder | null,
-  unit: FileUnit,
+  { order, unit, origin: given }: Coordinates & { order: PointOrder | null },
   progress: Progress,
 ) {
   const scaleFrom = (stated: StatedUnit | null) =>
@@ -144,7 +149,7 @@ export async function placeOnPlan(
   const elevationScale = scaleFrom(layout.elevationUnit ?? layout.planUnit);
   const placeOf = ({ x, y }: FilePoint) => (order === NORTH_FIRST ? { x: y, y: x } : { x, y });
   const degreesOf = ({ x, y }: Place) => ({ longitude: x, latitude: y });
-  const origin = layout.isDegrees && points[0] ? degreesOf(placeOf(points[0])) : null;
+  const origin = layout.isDegrees && points[0] ? (given ?? degreesOf(placeOf(points[0]))) : null;
 
   await inBatches(points.length, POINTS_PER_STEP, progress, (from, to) => {
     for (const point of points.slice(from, to)) {

@@ -17,7 +17,7 @@ import {
 import { type Suspect, suspectsAmong } from '@/trade/surface/survey/suspects';
 
 import { type Layout, layoutOf } from './columns';
-import type { Coordinates } from './coordinates';
+import type { Coordinates, Origin } from './coordinates';
 import {
   decimalMarkIn,
   type FilePoint,
@@ -39,6 +39,8 @@ const CHARACTERS_PER_STEP = 60_000;
 export interface Answers {
   order?: PointOrder;
   unit?: FileUnit;
+  /** For latitudes and longitudes that are to join an area which has one. */
+  origin?: Origin | null;
 }
 
 export interface SkippedRow {
@@ -49,13 +51,15 @@ export interface SkippedRow {
 
 export interface PointFile {
   /** What must be asked. Read the file again with the answers. */
-  questions: (keyof Answers)[];
+  questions: ('order' | 'unit')[];
   /** Null until no question is left. Until then the points are fit only for a preview. */
   coordinates: Coordinates | null;
   order: PointOrder | null;
   /** If not, the user may swap it. */
   isOrderCertain: boolean;
   unit: FileUnit | null;
+  /** The unit by the file's own word. */
+  statedUnit: FileUnit | null;
   /** Those in use, from the left. `column` counts from 1. */
   columns: { role: ColumnRole; column: number; heading: string | null; example: string }[];
   points: FilePoint[];
@@ -127,7 +131,12 @@ export async function readPointFile(
 
   const order = layout.isOrderCertain ? layout.order : (answers.order ?? layout.order);
   const unit = unitOf(layout, answers.unit);
-  const origin = await placeOnPlan(points, layout, order, unit ?? 'm', stageOf(progress, 0.6, 0.7));
+  const origin = await placeOnPlan(
+    points,
+    layout,
+    { order, unit: unit ?? 'm', origin: answers.origin ?? null },
+    stageOf(progress, 0.6, 0.7),
+  );
   const places = new Set<string>();
   const repeats = points.filter((point) => places.size === places.add(keyOf(point)).size);
   await progress(0.7);
@@ -139,6 +148,7 @@ export async function readPointFile(
       order,
       isOrderCertain: layout.isOrderCertain,
       unit,
+      statedUnit: unitOf(layout),
       columns: columnsOf(
         layout,
         order,

@@ -35,3 +35,6 @@ export type PointFileRefusal =
     }
   | { kind: 'severalTables'; line: number }
   | { kind: 'unclearNumber'; line: number; text: string };
+
+/** Why a file that was read cannot go into an area, or be a second visit to it. */
+export type JoinRefusal = 'otherCoordinates' | 'otherUnit' | 'farAway' | 'nothingNew' | 'noRoom';

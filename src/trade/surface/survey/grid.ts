@@ -27,16 +27,42 @@ export function nodeCountOf(grid: Grid) {
   return columns * rows;
 }
 
+/** A half is midway between two lines, in a short last cell too. */
+const lineOf = (index: number, size: number, spacing: number) =>
+  (Math.min(size, Math.floor(index) * spacing) + Math.min(size, Math.ceil(index) * spacing)) / 2;
+
 export const nodeOf = (
   { width, length, spacing }: Grid,
   column: number,
   row: number,
 ): GridNode => ({
-  x: Math.min(width, column * spacing),
-  y: Math.min(length, row * spacing),
+  x: lineOf(column, width, spacing),
+  y: lineOf(row, length, spacing),
   column,
   row,
 });
+
+/** With a `step` of a half, the places between nodes count too. */
+export function nearestNode(grid: Grid, { x, y }: Place, step: 1 | 0.5 = 1) {
+  function nearestLine(value: number, size: number) {
+    const count = (linesIn(size, grid.spacing) - 1) / step + 1;
+    const missOf = (index: number) => Math.abs(lineOf(index, size, grid.spacing) - value);
+    return Array.from({ length: count }, (_, index) => index * step).reduce((best, index) =>
+      missOf(index) < missOf(best) ? index : best,
+    );
+  }
+  return nodeOf(grid, nearestLine(x, grid.width), nearestLine(y, grid.length));
+}
+
+/** As seen from the first node, with the first row running to the right. */
+export function sidesOf({ width: x, length: y }: Grid) {
+  return {
+    near: { from: { x: 0, y: 0 }, to: { x, y: 0 } },
+    far: { from: { x, y }, to: { x: 0, y } },
+    left: { from: { x: 0, y }, to: { x: 0, y: 0 } },
+    right: { from: { x, y: 0 }, to: { x, y } },
+  };
+}
 
 /** In walking order: along the first row, back along the second, and so on. */
 export function nodesOf(grid: Grid) {

@@ -208,22 +208,3 @@ export async function heightsFromSlopes(
     disagreeing: disagreeingOf(misclosures, readings, scatter),
   };
 }
-
-/** A turn of 15° moves a quarter of one slope into the other. */
-const MOST_TURN_DEGREES = 15;
-/** Few enough that the gyroscope's drift is followed, and enough that a slow creep is not. */
-const HEADINGS_COMPARED = 5;
-
-/**
- * How far the phone is turned from the way it pointed at the last accepted nodes, from −180° to
- * 180°. The cells cannot show this: with every other row reversed, they close perfectly.
- */
-export function turnSince(accepted: readonly number[], heading: number) {
-  const turns = accepted
-    .slice(-HEADINGS_COMPARED)
-    .map((earlier) => ((heading - earlier) * Math.PI) / 180);
-  const sumOf = (part: (turn: number) => number) =>
-    turns.reduce((sum, turn) => sum + part(turn), 0);
-  const degrees = (Math.atan2(sumOf(Math.sin), sumOf(Math.cos)) * 180) / Math.PI;
-  return { degrees, isTurned: Math.abs(degrees) > MOST_TURN_DEGREES };
-}

@@ -4,9 +4,10 @@ import { dippedSlab, gridSurvey, rollingGround, surfaceOf, surveyOf } from '@tes
 import { probe } from '../probe';
 import { puddlesOf } from '../puddles';
 import { nextNodeOf, nodeCountOf, nodesOf } from './grid';
-import { heightsFromSlopes, turnSince } from './phone-grid';
+import { heightsFromSlopes } from './phone-grid';
 import { suspectsAmong } from './suspects';
 import { fromTwoMarks, offBaseline, tiesTo } from './taped';
+import { turnSince } from './turns';
 
 const near = (value) => expect.closeTo(value, 6);
 
