@@ -3,7 +3,6 @@ import type { Tx } from '@/data/store/transaction';
 import { lengthUnitOf, type RodUnit } from '@/records/fields/rod';
 import type { SetUp } from '@/records/types/set-up';
 
-import { openTestProject } from './open-project';
 import { english } from './words';
 
 /** `value` is in feet or meters, however the rod is marked. */
@@ -54,19 +53,3 @@ export const moveLaser = (
 
 /** A yard, shot every 10 ft with the laser at 104.20. */
 export const YARD_RODS = [4.2, 4.35, 4.62, 4.8, 4.55, 4.9, 5.4, 5.95, 6.5];
-
-/** The test project with the laser at 104.20 ft, and a line of shots 10 ft apart: "shot-0" and on. */
-export async function openLevelledLot(readings: number[], rodUnit?: RodUnit) {
-  const lot = await openTestProject();
-  const setUp = await lot.act((tx) =>
-    setUpLaser(tx, 'lot', { benchmark: 100, backsight: 4.2, rodUnit }),
-  );
-  const shoot = (id: string, reading: number, value: number | null, from = setUp) =>
-    lot.add(id, {
-      observation: shotFrom(from, reading),
-      distanceFromPrev: value === null ? null : { value, unit: 'ft' },
-    });
-  for (const [index, reading] of readings.entries())
-    await shoot(`shot-${index}`, reading, index && 10);
-  return { ...lot, setUp, shoot };
-}

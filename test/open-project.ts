@@ -5,9 +5,11 @@ import type { NewReading } from '@/data/lines/readings';
 import { addPhoto, listPhotos, type NewPhoto, redrawPhoto } from '@/data/photos';
 import { createProject } from '@/data/projects/projects';
 import type { Tx } from '@/data/store/transaction';
+import type { RodUnit } from '@/records/fields/rod';
 import { DAY_MS } from '@/records/record';
 import type { RecordType } from '@/records/record-types';
 
+import { setUpLaser, shotFrom } from './level-book';
 import { openTestStore } from './open-store';
 import { addToProject, PLAIN_READING } from './sample-job';
 
@@ -66,4 +68,20 @@ export async function openTestProject() {
         .join(' ');
     },
   };
+}
+
+/** The test project with the laser at 104.20 ft, and a line of shots 10 ft apart: "shot-0" and on. */
+export async function openLevelledLot(readings: number[], rodUnit?: RodUnit) {
+  const lot = await openTestProject();
+  const setUp = await lot.act((tx) =>
+    setUpLaser(tx, 'lot', { benchmark: 100, backsight: 4.2, rodUnit }),
+  );
+  const shoot = (id: string, reading: number, value: number | null, from = setUp) =>
+    lot.add(id, {
+      observation: shotFrom(from, reading),
+      distanceFromPrev: value === null ? null : { value, unit: 'ft' },
+    });
+  for (const [index, reading] of readings.entries())
+    await shoot(`shot-${index}`, reading, index && 10);
+  return { ...lot, setUp, shoot };
 }

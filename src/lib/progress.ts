@@ -6,6 +6,19 @@ export type Progress = (fraction: number) => Promise<void>;
 
 export const unwatched: Progress = () => Promise.resolve();
 
+/** How long work may run before touches and drawing get a turn. */
+const SLICE_MS = 30;
+
+/** Pauses work between slices, and reports nothing. Work that fits in the first never waits. */
+export function paced(firstSliceMs = SLICE_MS): Progress {
+  let sliceEnd = performance.now() + firstSliceMs;
+  return async () => {
+    if (performance.now() < sliceEnd) return;
+    await new Promise((resume) => setTimeout(resume, 0));
+    sliceEnd = performance.now() + SLICE_MS;
+  };
+}
+
 /** For one stage of a job, which fills the bar between `from` and `to`. */
 export const stageOf =
   (progress: Progress, from: number, to: number): Progress =>

@@ -7,25 +7,29 @@ import { Inline } from './stack';
 import { Tappable } from './tappable';
 import { Text } from './text';
 import { useTheme } from './theme';
-import { space, touch } from './tokens';
+import { space, type TextColor, touch } from './tokens';
 
 interface Props {
   title: string;
   detail?: string;
   icon?: LucideIcon;
+  /** Of the title. */
+  tone?: TextColor;
   /** At the right. A row that can be pressed has a chevron there unless this is given. */
   trailing?: ReactNode;
   onPress?: () => void;
 }
 
-export function Row({ title, detail, icon: Icon, trailing, onPress }: Props) {
+export function Row({ title, detail, icon: Icon, tone, trailing, onPress }: Props) {
   const colors = useTheme();
 
   const content = (
     <Inline gap="m" style={styles.row}>
       {Icon && <Icon size={22} color={colors.muted} />}
       <View style={styles.words}>
-        <Text variant="strong">{title}</Text>
+        <Text variant="strong" tone={tone}>
+          {title}
+        </Text>
         {!!detail && (
           <Text variant="caption" tone="muted">
             {detail}

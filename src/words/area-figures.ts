@@ -6,6 +6,7 @@ import type { Point } from '@/records/types/point';
 import { roundToStep } from '@/trade/numbers';
 import type { Precision } from '@/trade/surface/area/ground';
 
+import { ROUGH_STEP } from './lengths';
 import { rodElevation } from './level-book';
 import { MINUS } from './numbers';
 import { describeSight } from './readings';
@@ -47,6 +48,8 @@ export function areaFigures(words: Words, { unit, source, rodUnit, accuracy }: P
     /** For what must never read as nothing. */
     fineDepth: (value: number) =>
       depth(value) === nothing ? words.tape({ value, unit }) : depth(value),
+    /** Rounded up, so that it never claims too much. */
+    plusMinus: (value: number) => depth(Math.ceil(value / ROUGH_STEP[unit]) * ROUGH_STEP[unit]),
     /** To pace out. */
     distance: (value: number) => `${words.number(value, value < 10 ? 1 : 0)} ${words.symbol(unit)}`,
     /** To tape. */

@@ -5,7 +5,7 @@ import { useState } from 'react';
 import { pacedProgress } from '@/common/sharing/paced-progress';
 import { watchOf } from '@/data/store/query';
 import type { Store } from '@/data/store/store';
-import type { Progress } from '@/lib/progress';
+import { paced, type Progress } from '@/lib/progress';
 
 import { useStore } from './store-provider';
 
@@ -29,9 +29,10 @@ export function useLongQuery<Result>(
     queryKey: [key, 'long', id],
     queryFn({ signal, client, queryKey }) {
       const quietUntil = performance.now() + QUIET_MS;
-      const progress = pacedProgress(signal, (percent) => {
+      function show(percent: number) {
         if (performance.now() > quietUntil) setFraction(percent / 100);
-      });
+      }
+      const progress = pacedProgress(signal, show, paced());
       return read(over(store), id, progress, client.getQueryData(queryKey)).finally(() =>
         setFraction(null),
       );

@@ -1,18 +1,15 @@
-import type { Progress } from '@/lib/progress';
-
-/** How long work may run before touches and drawing get a turn. */
-const SLICE_MS = 30;
+import { paced, type Progress } from '@/lib/progress';
 
 /** Reports each whole percent, pauses the work between slices, and stops it on the signal. */
-export function pacedProgress(signal: AbortSignal, show: (percent: number) => void): Progress {
+export function pacedProgress(
+  signal: AbortSignal,
+  show: (percent: number) => void,
+  pause = paced(0),
+): Progress {
   let shown = -1;
-  let sliceEnd = 0;
 
   return async (fraction) => {
-    if (performance.now() >= sliceEnd) {
-      await new Promise((resume) => setTimeout(resume, 0));
-      sliceEnd = performance.now() + SLICE_MS;
-    }
+    await pause(fraction);
     if (signal.aborted) throw new Error('Canceled');
 
     const percent = Math.min(100, Math.ceil(fraction * 100));

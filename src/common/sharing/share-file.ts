@@ -8,10 +8,12 @@ import type { Sharing } from '@/services/sharing';
 
 const MIME_TYPES = {
   csv: 'text/csv',
+  dxf: 'image/vnd.dxf',
   jpg: 'image/jpeg',
   pdf: 'application/pdf',
   txt: 'text/plain',
   xlsx: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
+  xml: 'application/xml',
   zip: 'application/zip',
 };
 

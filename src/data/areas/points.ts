@@ -4,7 +4,7 @@ import { reviveWithOwners } from '@/data/deleting/deletion';
 import { newRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import { saveStamped } from '@/data/store/stamped-records';
-import { batchesOf, type Reader } from '@/data/store/tables';
+import { batchesOf, type Reader, UNREADABLE } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
 import { mapInSteps, unwatched } from '@/lib/progress';
@@ -72,11 +72,11 @@ export async function listPoints(reader: Reader, areaId: string, progress = unwa
 }
 
 export async function countUnreadablePoints({ db }: Reader, areaId: string) {
-  // Written out, so that the index of unreadable rows is used and the rest are not visited.
+  // Asked by area, SQLite would visit every one of its points.
   const rows = await db
     .selectFrom('point')
     .select('areaId')
-    .where(sql<boolean>`unreadable = 1 and workAt is not null`)
+    .where(sql.raw<boolean>(`${UNREADABLE} and workAt is not null`))
     .execute();
   return rows.filter((row) => row.areaId === areaId).length;
 }

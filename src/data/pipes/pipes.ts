@@ -28,7 +28,9 @@ async function groundOfLine(reader: Reader, lineId: string): Promise<Ground | nu
 /** The one source of a pipe's ground. Null for a pipe with no survey. */
 export async function getGround(reader: Reader, { lineId, planLineId }: PipeOwners) {
   if (lineId) return (await groundOfLine(reader, lineId)) ?? LOST;
-  return planLineId ? LOST : null;
+  if (!planLineId) return null;
+  const { getPlanLineGround } = await import('@/data/areas/plan-lines');
+  return (await getPlanLineGround(reader, planLineId)) ?? LOST;
 }
 
 /** A pipe's records, with all that follows from them or why nothing does. Null once it is gone. */

@@ -2,7 +2,8 @@ import Papa from 'papaparse';
 
 import { exportCsv, exportWorkbook } from '@/common/sharing/exports';
 import { getRecord, updateRecord } from '@/data/store/records';
-import { moveLaser, openLevelledLot, rod } from '@test/level-book';
+import { moveLaser, rod } from '@test/level-book';
+import { openLevelledLot } from '@test/open-project';
 import { exportProject, reportPages } from '@test/report/export-project';
 import { readWorkbook } from '@test/report/read-workbook';
 

@@ -4,6 +4,7 @@ import type { Reading } from '@/records/types/reading';
 /** Said as what to leave out, so that by default everything goes in. */
 export interface LeftOut {
   lineIds: ReadonlySet<string>;
+  areaIds?: ReadonlySet<string>;
   visits: readonly Pick<Visit, 'startedAt' | 'endedAt'>[];
 }
 

@@ -28,6 +28,9 @@ const LEAST_HEIGHT = 160;
 /** Of the window, so that what is under the plan shows too. */
 const MOST_SHARE = 0.45;
 
+/** Larger labels would leave no room for the ground. A tap gives any figure at full size. */
+export const planFontSize = () => 11 * Math.min(PixelRatio.getFontScale(), 1.3);
+
 interface Props extends PlanExtras {
   site: Site;
   view: PlanView;
@@ -42,7 +45,7 @@ function SizedPlan({ site, mostHeight, onTap, width, ...options }: Props & { wid
   const words = useWords();
   const window = useWindowDimensions();
   const { name } = site.area;
-  const fontSize = 11 * Math.min(PixelRatio.getFontScale(), 1.3);
+  const fontSize = planFontSize();
   const height = heightFor(
     site,
     { width, fontSize },
@@ -104,7 +107,7 @@ function SizedPlan({ site, mostHeight, onTap, width, ...options }: Props & { wid
         </View>
       </GestureDetector>
       <View style={styles.key}>
-        <DrawingView drawing={key} name={key.labels.map(({ text }) => text).join(', ')} />
+        <DrawingView drawing={key} name={key.name} />
         <IconButton
           label={t`Zoom out`}
           icon={ZoomOut}

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { defineType } from '@/records/descriptor';
+import { distanceSchema } from '@/records/fields/length';
 import { FILE_UNITS, placeSchema } from '@/records/fields/place';
 import { gradeRuleSchema, spelledGradeSchema } from '@/records/fields/target';
 import { nameSchema, optionalNameSchema } from '@/records/fields/text';
@@ -23,6 +24,9 @@ const wallSchema = z.object({
   clearance: z.number().nonnegative(),
 });
 export type Wall = z.infer<typeof wallSchema>;
+
+/** 6 in or 150 mm, as building codes commonly ask. */
+export const USUAL_CLEARANCE = { ft: 0.5, m: 0.15 };
 
 /** `toward` is a direction on the plan. */
 const fallSchema = z.object({ grade: spelledGradeSchema, toward: placeSchema });
@@ -75,6 +79,8 @@ const areaFieldsSchema = z.object({
   design: designSchema.nullable(),
   /** Null puts the stakes at the points, or at a round spacing if those are many. */
   stakeSpacing: size.nullable(),
+  /** How near its design a stake is on grade. Null for the usual. */
+  tolerance: distanceSchema.nullable(),
   patio: patioSchema.nullable(),
   repeatsAreaId: idSchema.nullable(),
   createdAt: instantSchema,
@@ -92,6 +98,7 @@ export const BARE_AREA = {
   limit: null,
   design: null,
   stakeSpacing: null,
+  tolerance: null,
   patio: null,
   repeatsAreaId: null,
 } satisfies Partial<AreaFields>;

@@ -22,3 +22,7 @@ export const usualAccuracy = (source: keyof typeof PLUS_MINUS, unit: LengthUnit)
 /** The ± of the difference in elevation between two places this far apart. */
 export const plusMinusOver = ({ plusMinus, tiltPercent }: Accuracy, distance: number) =>
   Math.hypot(plusMinus, (tiltPercent * distance) / 100) + SAME_ELEVATION;
+
+/** In percent: the ± of a grade taken over a distance. */
+export const gradeMarginOver = (accuracy: Accuracy, distance: number) =>
+  (100 * plusMinusOver(accuracy, distance)) / distance;

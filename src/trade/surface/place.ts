@@ -138,3 +138,14 @@ export function rangeOf(spots: readonly Spot[]) {
 /** Equal for places that are one place. */
 export const keyOf = ({ x, y }: Place) =>
   `${Math.round(x / SAME_PLACE)} ${Math.round(y / SAME_PLACE)}`;
+
+/** The nearest of some places, if any is within reach. */
+export function nearestOf<At extends Place>(places: readonly At[], to: Place, reach: number) {
+  let nearest: At | undefined;
+  let least = reach;
+  for (const place of places) {
+    const distance = distanceBetween(place, to);
+    if (distance < least) [nearest, least] = [place, distance];
+  }
+  return nearest;
+}

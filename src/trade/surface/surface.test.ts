@@ -34,6 +34,25 @@ describe('triangles', () => {
     );
   });
 
+  it.each([
+    ['a thin diagonal corridor', (spot) => ({ ...spot, y: spot.x + spot.y / 100 })],
+    [
+      'a site with one wild position',
+      (spot, index) => (index ? spot : { ...spot, x: 9e4, y: 7e4 }),
+    ],
+  ])('are those of Delaunator for %s, which is given only a few of its points', async (_, move) => {
+    const points = rollingGround(5000).map(move);
+    const update = jest.spyOn(Delaunator.prototype, 'update');
+    const { triangles } = await triangulate(points, unwatched);
+    expect(Math.max(...update.mock.contexts.map(({ coords }) => coords.length / 2))).toBeLessThan(
+      600,
+    );
+    update.mockRestore();
+    expect(named(triangles)).toEqual(
+      named(Delaunator.from(points.map(({ x, y }) => [x, y])).triangles),
+    );
+  });
+
   it('use the first of the points at one place', async () => {
     const points = rollingGround(500);
     const surface = await surfaceOf({

@@ -1,7 +1,7 @@
 import { mapInSteps, unwatched } from '@/lib/progress';
 import type { LengthUnit } from '@/records/fields/length';
 
-import { type Accuracy, plusMinusOver } from './accuracy';
+import { type Accuracy, gradeMarginOver, plusMinusOver } from './accuracy';
 import { sectionOf, type SectionSpot } from './mesh/search';
 import { areaOfRing, distanceBetween, type Edge, ON_LINE, partWay, wallsOf } from './place';
 import type { Surface } from './surface';
@@ -16,23 +16,29 @@ interface WallFall {
   percent: number;
 }
 
+interface SectionFall extends WallFall {
+  /** In percent: how far the truth may be from it. */
+  margin: number;
+}
+
 export interface WallFinding extends Edge, WallFall {
   /** Which edge of the boundary. */
   index: number;
   /** The wall in parts that drain alike. The whole wall `drains` as the worst of them. */
   stretches: (Edge & WallFall)[];
+  sections: SectionFall[];
 }
 
 /** How far out from a wall the ground is judged. */
 const REACH: Record<LengthUnit, number> = { ft: 10, m: 3 };
 const SECTIONS_PER_WALL = 40;
-const WORST_FIRST = ['toward', 'flat', 'away'] as const;
+export const WORST_FIRST = ['toward', 'flat', 'away'] as const;
 
 /**
  * The first rise or drop that the survey can tell decides. The grade is taken to where the ground
  * turns, so that the far side of a swale does not count against a wall.
  */
-function fallOf(section: SectionSpot[], accuracy: Accuracy): WallFall | null {
+function fallOf(section: SectionSpot[], accuracy: Accuracy): SectionFall | null {
   const gap = section.findIndex(({ isAfterGap }, index) => index > 0 && isAfterGap);
   const [foot, ...beyond] = gap < 0 ? section : section.slice(0, gap);
   let end = beyond.at(-1);
@@ -48,8 +54,12 @@ function fallOf(section: SectionSpot[], accuracy: Accuracy): WallFall | null {
     } else if (gain >= 0) end = spot;
     else if (-gain > plusMinusOver(accuracy, spot.station - end.station)) break;
   }
-  const percent = (100 * (foot.elevation - end.elevation)) / (end.station - foot.station);
-  return { drains: WORST_FIRST[sign + 1]!, percent };
+  const run = end.station - foot.station;
+  return {
+    drains: WORST_FIRST[sign + 1]!,
+    percent: (100 * (foot.elevation - end.elevation)) / run,
+    margin: gradeMarginOver(accuracy, run),
+  };
 }
 
 const meanPercent = (falls: WallFall[]) =>
@@ -65,7 +75,7 @@ export async function wallFindingsOf(
   const offset = Math.sign(areaOfRing(boundary)) * REACH[unit];
   const findings = await mapInSteps(wallsOf(boundary), progress, (wall) => {
     const at = (count: number) => partWay(wall.from, wall.to, count / SECTIONS_PER_WALL);
-    const runs: (Edge & WallFall)[][] = [];
+    const runs: (Edge & SectionFall)[][] = [];
     for (let count = 0; count < SECTIONS_PER_WALL; count++) {
       const foot = at(count + 0.5);
       const out = offBaseline(wall, { along: distanceBetween(wall.from, foot), offset });
@@ -80,7 +90,8 @@ export async function wallFindingsOf(
       percent: meanPercent(run),
     }));
     const drains = WORST_FIRST.find((way) => stretches.some((stretch) => stretch.drains === way));
-    return drains ? [{ ...wall, drains, percent: meanPercent(runs.flat()), stretches }] : [];
+    const sections = runs.flat();
+    return drains ? [{ ...wall, drains, percent: meanPercent(sections), stretches, sections }] : [];
   });
   return findings.flat();
 }

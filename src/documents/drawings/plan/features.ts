@@ -178,7 +178,7 @@ const MOST_TIED = 4;
 /** Drawn lines, pipes, and the tapes that find a pipe again. */
 export function drawLines(
   { site, projection, lettering, figures }: Scene,
-  { pipes = [], tied = [] }: PlanExtras,
+  { numbered = [], isTied }: PlanExtras,
 ): DrawnPath[] {
   function writeOn(
     { from, to }: Edge,
@@ -197,19 +197,24 @@ export function drawLines(
     const inSight = spots.filter((spot) => projection.isSeen(projection.toPlace(spot)));
     lettering.write({ text, color, isBold: aside > 0, angle: readingAngle(from, to) }, inSight);
   }
-  const trace = (color: 'ink' | 'accent') => (line: (typeof pipes)[number]) => {
+  const trace = (color: 'ink' | 'accent') => (line: { name: string; places: Place[] }) => {
     const pixels = line.places.map(projection.toPixel);
     const leg = longestOf(edgesOf(pixels).slice(0, -1));
-    if (leg) writeOn(leg, shorten(line.name), color, 0.9);
+    if (leg && line.name) writeOn(leg, shorten(line.name), color, 0.9);
     return polyline(pixels);
   };
 
   const { marks } = site.area;
+  const { runs: pipes = [], planLines = [] } = site;
   const runs = pipes.map(trace('accent'));
-  const bare =
-    site.planLines?.filter((line) => pipes.every(({ places }) => places !== line.places)) ?? [];
-  const ties = (marks && tied.length <= MOST_TIED ? [marks.from, marks.to] : []).flatMap((mark) =>
-    tied.map((place) => {
+  // A pipe's name stands for that of its line.
+  const lines = planLines.map((line) =>
+    pipes.some((pipe) => pipe.line === line) ? { ...line, name: '' } : line,
+  );
+  const ties = (
+    marks && isTied && numbered.length <= MOST_TIED ? [marks.from, marks.to] : []
+  ).flatMap((mark) =>
+    numbered.map((place) => {
       const [from, to] = [projection.toPixel(mark), projection.toPixel(place)];
       writeOn({ from, to }, figures.taped(distanceBetween(mark, place)), 'muted', 0);
       return stroke(from, to);
@@ -217,7 +222,7 @@ export function drawLines(
   );
   return [
     { ...PENS.tie, d: ties.join('') },
-    { ...PENS.line, d: bare.map(trace('ink')).join('') },
+    { ...PENS.line, d: lines.map(trace('ink')).join('') },
     { ...PENS.pipe, d: runs.join('') },
   ];
 }

@@ -94,7 +94,7 @@ function itemsOf(scene: Scene, view: PlanView) {
 }
 
 /** The scale bar and the legend, on as many rows as they need. */
-export function layOutKey(scene: Scene, view: PlanView, width: number): Drawing {
+export function layOutKey(scene: Scene, view: PlanView, width: number): Drawing & { name: string } {
   const { fontSize } = scene.lettering;
   const rowHeight = 1.6 * fontSize;
   const labels: DrawnLabel[] = [];
@@ -108,5 +108,12 @@ export function layOutKey(scene: Scene, view: PlanView, width: number): Drawing 
     x += span + fontSize;
     return path;
   });
-  return { width, height: y + rowHeight / 2, fontSize, paths, labels };
+  return {
+    width,
+    height: y + rowHeight / 2,
+    fontSize,
+    paths,
+    labels,
+    name: labels.map(({ text }) => text).join(', '),
+  };
 }

@@ -46,23 +46,24 @@ function drawPoints(scene: Scene, view: PlanView): DrawnPath[] {
 
 /** An area from above, and its key, for the screen and the report alike. */
 export function layOutPlan(site: Site, options: PlanOptions) {
-  const { words, view, zoom = WHOLE, target, draft, tied, width, height, fontSize } = options;
+  const { words, view, zoom = WHOLE, target, draft, numbered, width, height, fontSize } = options;
   const { terrain } = site;
   const canvas = { width, height, fontSize };
-  const projection = projectionOf(extentOf(site), canvas, zoom);
+  const projection = projectionOf(extentOf(site, draft?.hasRoom), canvas, zoom);
   const lettering = createLettering(canvas);
   const scene = { site, words, projection, lettering, figures: areaFigures(words, site.ground) };
   const outline = polygon(terrain?.surface.boundary.map(projection.toPixel) ?? []);
-  const wet = view.shows === 'water' && terrain;
+  const wet = (view.shows === 'water' || view.shows === 'flow') && terrain;
 
   // In the order in which their labels claim room.
   const walls = terrain && drawWalls(scene, terrain);
-  const handles = drawHandles(scene, draft?.places ?? tied ?? []);
+  const handles = drawHandles(scene, draft?.places ?? numbered ?? []);
   const pins = drawPins(scene);
   const puddles = wet && drawPuddles(scene, wet);
   const lines = drawLines(scene, options);
   const points = drawPoints(scene, view);
-  const contours = terrain && !('earth' in view) && drawContours(scene, terrain);
+  const contours =
+    terrain && ['water', 'levels', 'contours'].includes(view.shows) && drawContours(scene, terrain);
   const flow = wet && drawFlow(scene, wet);
 
   // Washes go over the labels' backing, which would otherwise cut holes in them.

@@ -1,5 +1,5 @@
 import type { Canvas, Spot as Pixel } from '@/documents/drawings/drawing';
-import { type Bounds, boundsOf, type Place } from '@/trade/surface/place';
+import { type Bounds, boundsOf, diagonalOf, type Place } from '@/trade/surface/place';
 
 import type { Site } from './site';
 
@@ -15,29 +15,30 @@ export const WHOLE: Zoom = { scale: 1, x: 0, y: 0 };
 /** In font sizes: room for a wall, or for a label on the boundary. */
 const MARGIN = 2.1;
 
-export function extentOf({ area: { grid, marks }, ground, terrain }: Site): Bounds {
-  const measured = [boundsOf(ground.spots), terrain?.surface.bounds].flatMap((bounds) =>
-    bounds && bounds.minX <= bounds.maxX
-      ? [
-          { x: bounds.minX, y: bounds.minY },
-          { x: bounds.maxX, y: bounds.maxY },
-        ]
-      : [],
-  );
-  const places = [
-    // Within a boundary that leaves points out, the plan is of what it holds.
-    ...measured.slice(-2),
-    ...(grid
-      ? [
-          { x: 0, y: 0 },
-          { x: grid.width, y: grid.length },
-        ]
-      : []),
+/** Of the diagonal. */
+const ROOM_TO_DRAW = 0.08;
+
+const diagonalEndsOf = ({ minX, minY, maxX, maxY }: Bounds) =>
+  minX <= maxX
+    ? [
+        { x: minX, y: minY },
+        { x: maxX, y: maxY },
+      ]
+    : [];
+
+/** Points outside the boundary count only `withRoom`. */
+export function extentOf(
+  { area: { grid, marks }, ground, terrain }: Site,
+  withRoom = false,
+): Bounds {
+  const [first = { x: 0, y: 0 }, ...rest] = [
+    ...(terrain ? diagonalEndsOf(terrain.surface.bounds) : []),
+    ...(terrain && !withRoom ? [] : diagonalEndsOf(boundsOf(ground.spots))),
+    ...(grid ? diagonalEndsOf({ minX: 0, minY: 0, maxX: grid.width, maxY: grid.length }) : []),
     ...(marks ? [marks.from, marks.to] : []),
   ];
-  const bounds = boundsOf(places.length > 0 ? places : [{ x: 0, y: 0 }]);
-  const isOnePlace = bounds.minX === bounds.maxX && bounds.minY === bounds.maxY;
-  return isOnePlace ? boundsOf([{ x: bounds.minX, y: bounds.minY }], 1) : bounds;
+  const diagonal = diagonalOf(boundsOf([first, ...rest]));
+  return boundsOf([first, ...rest], diagonal === 0 ? 1 : withRoom ? ROOM_TO_DRAW * diagonal : 0);
 }
 
 /** The height at which a plan of this width has no room to spare, within a range. */

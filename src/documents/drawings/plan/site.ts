@@ -1,5 +1,6 @@
 import type { Area } from '@/records/types/area';
 import type { Pin, PlanLine } from '@/records/types/on-plan';
+import type { PipeRun } from '@/trade/surface/area/course';
 import type { Precision } from '@/trade/surface/area/ground';
 import type { Terrain } from '@/trade/surface/area/terrain';
 import type { CutAndFill } from '@/trade/surface/design/earthwork';
@@ -11,7 +12,8 @@ export interface Site {
   ground: Precision & { spots: readonly Spot[]; skipped: readonly Place[] };
   terrain: Terrain | null;
   pins?: readonly Pin[];
-  planLines?: readonly PlanLine[];
+  planLines?: readonly Pick<PlanLine, 'name' | 'places'>[];
+  runs?: readonly PipeRun[];
 }
 
 /** To a design, or between two visits. */
@@ -21,15 +23,16 @@ export interface Earth extends Pick<CutAndFill, 'cutRegion' | 'fillRegion'> {
 
 /** What a plan shows, over its boundary, walls and pins. */
 export type PlanView =
-  { shows: 'water' | 'levels' | 'contours' } | { shows: 'cutAndFill' | 'stakes'; earth: Earth };
+  | { shows: 'water' | 'levels' | 'contours' | 'flow' | 'outline' }
+  | { shows: 'cutAndFill' | 'stakes'; earth: Earth };
 
 export interface PlanExtras {
   /** Ringed: the next node, or the place that was tapped. */
   target?: Place | null;
-  /** What is being drawn, with its corners numbered. */
-  draft?: { places: readonly Place[]; isClosed?: boolean };
-  /** Each pipe's run. */
-  pipes?: readonly { name: string; places: readonly Place[] }[];
-  /** Numbered places, each with its distances from the two marks. */
-  tied?: readonly Place[];
+  /** What is being drawn. With `hasRoom`, the plan leaves space to draw beyond the ground. */
+  draft?: { places: readonly Place[]; isClosed?: boolean; hasRoom?: boolean };
+  /** Each gets a disc with its number, as the corners of a draft do. */
+  numbered?: readonly Place[];
+  /** Draws the tapes from the two marks to each numbered place. */
+  isTied?: boolean;
 }

@@ -2,6 +2,7 @@ import { msg, plural } from '@lingui/core/macro';
 
 import { listPipes } from '@/data/pipes/pipe-list';
 import { getPipe } from '@/data/pipes/pipes';
+import { listRecords } from '@/data/store/records';
 import type { KindOfWork } from '@/documents/work/work';
 import { mapInSteps } from '@/lib/progress';
 import { latestSetUp } from '@/trade/level-book/level-book';
@@ -25,11 +26,13 @@ const findingsOf = ({ say, worked }: ReportedPipe) => ({
   ],
 });
 
-/** Pipes and stake-outs. One on a line goes with that line. */
+/** Pipes and stake-outs. One on a line or an area goes with that. */
 export const pipeWork: KindOfWork = async (order, gathering) => {
   const { reader, project, leftOut, words, gradeUnit } = order;
+  const unwanted = await listRecords(reader, 'planLine', 'areaId', [...(leftOut.areaIds ?? [])]);
   const chosen = (await listPipes(reader, { projectId: project.id })).filter(
-    ({ lineId }) => !lineId || !leftOut.lineIds.has(lineId),
+    ({ lineId, planLineId }) =>
+      lineId ? !leftOut.lineIds.has(lineId) : unwanted.every(({ id }) => id !== planLineId),
   );
   const found = (await mapInSteps(chosen, gathering, ({ id }) => getPipe(reader, id))).filter(
     (one) => one !== null,

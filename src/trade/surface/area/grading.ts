@@ -1,11 +1,14 @@
 import { inBatches, stageOf, unwatched } from '@/lib/progress';
-import type { Area, AreaDesign, Wall } from '@/records/types/area';
+import type { Area, AreaDesign, PatioFields, Wall } from '@/records/types/area';
 
 import { roundStepFrom } from '../contours';
+import { changeBetween } from '../design/change';
 import { balancedPlane, type CutAndFill, cutAndFillOf } from '../design/earthwork';
+import { setOutPatio } from '../design/patio';
 import { clearanceOf, type Plane, planeByFalls } from '../design/plane';
 import { type AreaStake, MAX_AREA_STAKES, stakePlacesOf, stakesAt } from '../design/stakes';
 import { edgesOf, inwardOf, type Place } from '../place';
+import { probe } from '../probe';
 import type { Surface } from '../surface';
 import type { Precision } from './ground';
 import type { Terrain } from './terrain';
@@ -95,4 +98,32 @@ export async function gradingOf(
     stakes.push(...stakesAt(surface, plane, places.slice(from, to)));
   });
   return { ...earth, plane, stakes, walls: wallDesignsOf(plane, terrain) };
+}
+
+export const patioOf = (patio: PatioFields) =>
+  setOutPatio({
+    ...patio,
+    widthFallPercent: patio.widthFall.percent,
+    lengthFallPercent: patio.lengthFall.percent,
+  });
+
+interface Visit {
+  area: Pick<Area, 'stakeSpacing' | 'grid'>;
+  terrain: Terrain | null;
+  ground: Precision;
+}
+
+export type Moved = NonNullable<Awaited<ReturnType<typeof movedBetween>>>;
+
+/** The earth taken away (cut) and brought in (fill). Null if the visits share no ground. */
+export async function movedBetween(before: Visit, after: Visit, progress = unwatched) {
+  if (!before.terrain || !after.terrain) return null;
+  const [was, is] = [before.terrain.surface, after.terrain.surface];
+  const tolerance = Math.hypot(before.ground.accuracy.plusMinus, after.ground.accuracy.plusMinus);
+  const change = await changeBetween(was, is, tolerance, progress);
+  const stakes = stakePlacesIn(is, after.area).flatMap((place) => {
+    const [old, now] = [probe(was, place), probe(is, place)];
+    return old && now ? { ...place, cut: old.elevation - now.elevation } : [];
+  });
+  return change && { ...change, stakes };
 }

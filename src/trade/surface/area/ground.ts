@@ -41,6 +41,8 @@ export interface AreaGround extends Precision {
   /** In the order of the points, less those that were taken again. */
   spots: AreaSpot[];
   skipped: PlacedPoint[];
+  /** Those that its rod readings were taken from. */
+  setUpIds: Set<string>;
   lacking: { point: Point; place: Place | null; lack: PointLack }[];
   /** From one end of the area to the other. */
   plusMinus: number;
@@ -129,6 +131,7 @@ export async function groundOfArea(
     plusMinus: usual.rod.plusMinus,
     spots: [],
     skipped: [],
+    setUpIds: new Set(),
     lacking: [],
     disagreeing: null,
   };
@@ -148,8 +151,11 @@ export async function groundOfArea(
       const { plusMinus } = usual[observation.kind];
       if (lack) ground.lacking.push({ point, place, lack });
       else ground.spots.push({ x, y, point, elevation: lengthIn(elevation, unit), plusMinus });
-      if (observation.kind === 'rod') ground.rodUnit = observation.rod.rodUnit;
-      else ground.source = 'file';
+      if (observation.kind === 'elevation') ground.source = 'file';
+      else {
+        ground.rodUnit = observation.rod.rodUnit;
+        ground.setUpIds.add(observation.setUpId);
+      }
     }
   }
 

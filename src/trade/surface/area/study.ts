@@ -3,12 +3,14 @@ import { isSame } from '@/lib/same';
 import type { LengthUnit } from '@/records/fields/length';
 import { type Area, BARE_AREA } from '@/records/types/area';
 import type { Pin, PlanLine } from '@/records/types/on-plan';
+import type { Pipe } from '@/records/types/pipe';
 import type { Point, StakeShot } from '@/records/types/point';
 import type { LevelBook } from '@/trade/level-book/level-book';
 
 import { usualAccuracy } from '../accuracy';
 import type { Spot } from '../place';
-import { type Grading, gradingOf } from './grading';
+import { type PipeRun, runsOf } from './course';
+import { type Grading, gradingOf, patioOf } from './grading';
 import { type AreaGround, groundOfArea } from './ground';
 import { type Shaped, terrainOf } from './terrain';
 
@@ -20,11 +22,13 @@ export interface AreaRecords {
   book: LevelBook;
   pins: Pin[];
   planLines: PlanLine[];
+  pipes: Pipe[];
   stakeShots: StakeShot[];
 }
 
 /** An area's records, and all that follows from them. */
-export type Study = AreaRecords & Shaped & { ground: AreaGround; grading: Grading | null };
+export type Study = AreaRecords &
+  Shaped & { ground: AreaGround; grading: Grading | null; runs: PipeRun[] };
 
 /** With the `previous` study of the same area, only what has changed is worked out again. */
 export async function studyOf(
@@ -40,16 +44,18 @@ export async function studyOf(
     points === previous?.points && isSame(book, previous.book) && keeps('grid', 'marks')
       ? previous.ground
       : await groundOfArea(area, points, book, stageOf(progress, 0, 0.2));
+  const spots = area.patio ? patioOf(area.patio).corners : ground.spots;
   const shaped: Shaped =
-    ground === previous?.ground && keeps('boundary', 'walls')
+    ground === previous?.ground && keeps('boundary', 'walls', 'patio')
       ? previous
-      : await terrainOf(area, ground, stageOf(progress, 0.2, 0.85));
+      : await terrainOf(area, { ...ground, spots }, stageOf(progress, 0.2, 0.85));
   const grading =
     shaped === previous && keeps('design', 'stakeSpacing')
       ? previous.grading
       : shaped.terrain &&
         (await gradingOf(area, shaped.terrain, ground, stageOf(progress, 0.85, 1)));
-  return { ...shaped, ...records, ground, grading };
+  const runs = runsOf(records.pipes, records.planLines, ground.unit);
+  return { ...shaped, ...records, ground, grading, runs };
 }
 
 /** Enough of a study to draw a file's points before they are imported. */

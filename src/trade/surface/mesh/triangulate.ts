@@ -1,9 +1,19 @@
 import Constrainautor from '@kninnug/constrainautor';
 import Delaunator from 'delaunator';
 
-import { inBatches, type Progress } from '@/lib/progress';
+import { inBatches, type Progress, stageOf } from '@/lib/progress';
 
-import { boundsOf, keyOf, type Place, SAME_PLACE, type Spot } from '../place';
+import {
+  boundsOf,
+  distanceBetween,
+  edgesOf,
+  keyOf,
+  ON_LINE,
+  type Place,
+  SAME_PLACE,
+  type Spot,
+  turnOf,
+} from '../place';
 import { type Mesh, NONE } from './mesh';
 
 const POINTS_PER_CELL = 2;
@@ -26,7 +36,9 @@ function swappedCoordinatesOf(places: readonly Place[]) {
  * gets only the rim, where the hard cases are, and the vertices within are added in steps.
  */
 export async function triangulate(vertices: readonly Spot[], progress: Progress): Promise<Mesh> {
-  const { rim, inner } = sortForInsertion(vertices);
+  const sorted = sortForInsertion(vertices);
+  const { rim, within } = await narrowRim(vertices, sorted.rim, stageOf(progress, 0, 0));
+  const inner = within.concat(sorted.inner);
   const seed = new Delaunator(swappedCoordinatesOf(rim.map((vertex) => vertices[vertex]!)));
   const triangles = new Int32Array(seed.triangles.length + 6 * inner.length);
   const twins = new Int32Array(triangles.length);
@@ -97,6 +109,62 @@ function sortForInsertion(places: readonly Place[]) {
     }
   }
   return { rim: [...rim.values()], inner: rounds.flat() };
+}
+
+const MOST_ON_RIM = 3000;
+const RIM_SAMPLE = 300;
+/** Steps of this share never fall in with the rows of a survey. */
+const GOLDEN_RATIO = (Math.sqrt(5) - 1) / 2;
+
+/**
+ * The cells leave most of a thin corridor on the rim, and all of a site that has one wild position.
+ * This finds those that are inside the hull of a sample, and so inside the hull of all.
+ */
+async function narrowRim(places: readonly Place[], all: number[], progress: Progress) {
+  if (all.length <= MOST_ON_RIM) return { rim: all, within: [] };
+  await progress(0);
+  const sample = Array.from(
+    { length: RIM_SAMPLE },
+    (_, index) => places[all[Math.floor(((index * GOLDEN_RATIO) % 1) * all.length)]!]!,
+  );
+  const hull = Array.from(new Delaunator(swappedCoordinatesOf(sample)).hull, (at) => sample[at]!);
+  const sides = edgesOf(hull).map(({ from, to }) => ({
+    from,
+    to,
+    least: ON_LINE * distanceBetween(from, to),
+  }));
+
+  const rim: number[] = [];
+  const within: number[] = [];
+  await inBatches(all.length, MOST_ON_RIM / 3, progress, (first, last) => {
+    for (const vertex of all.slice(first, last)) {
+      const isInside = sides.every(
+        ({ from, to, least }) => turnOf(from, to, places[vertex]!) > least,
+      );
+      (isInside ? within : rim).push(vertex);
+    }
+  });
+
+  // Coarse to fine, and back and forth in strips across the longer side.
+  const { minX, minY, maxX, maxY } = boundsOf(sample);
+  const [along, across] = maxX - minX > maxY - minY ? (['x', 'y'] as const) : (['y', 'x'] as const);
+  const rounds: number[][] = [[], [], [], []];
+  within
+    .sort((a, b) => places[a]![along] - places[b]![along])
+    .forEach((vertex, rank) =>
+      rounds[rank & 3 ? 3 : rank & 15 ? 2 : rank & 63 ? 1 : 0]!.push(vertex),
+    );
+  await progress(1);
+  const strips = rounds.flatMap((round) => {
+    const side = Math.ceil(Math.sqrt(round.length));
+    return Array.from({ length: side }, (_, strip) =>
+      round
+        .slice(strip * side, (strip + 1) * side)
+        .sort((a, b) => (strip & 1 ? 1 : -1) * (places[a]![across] - places[b]![across])),
+    );
+  });
+  await progress(1);
+  return { rim, within: strips.flat() };
 }
 
 /** Above the relative rounding error of the circle test, so that a tie changes nothing. */

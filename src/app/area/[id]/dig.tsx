@@ -1,0 +1,1 @@
+export { DigAreaScreen as default } from '@/features/area/design/stakes-screen';

@@ -1,0 +1,1 @@
+export { DrawLineScreen as default } from '@/features/area/edit/draw-line-screen';

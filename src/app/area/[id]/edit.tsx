@@ -1,0 +1,1 @@
+export { EditAreaScreen as default } from '@/features/area/edit/edit-area-screen';

@@ -1,0 +1,1 @@
+export { PlanLineScreen as default } from '@/features/area/plan-line-screen';

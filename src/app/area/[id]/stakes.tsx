@@ -1,0 +1,1 @@
+export { StakesScreen as default } from '@/features/area/design/stakes-screen';

@@ -1,0 +1,1 @@
+export { WallsScreen as default } from '@/features/area/edit/walls-screen';

@@ -1,0 +1,1 @@
+export { PatioFormScreen as default } from '@/features/area/design/patio-form';

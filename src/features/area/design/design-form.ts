@@ -1,0 +1,152 @@
+import { msg } from '@lingui/core/macro';
+import { z } from 'zod';
+
+import type { LengthUnit } from '@/records/fields/length';
+import { placeSchema } from '@/records/fields/place';
+import type { Area, AreaDesign } from '@/records/types/area';
+import { lengthIn } from '@/trade/length';
+import { roundTo } from '@/trade/numbers';
+import type { Study } from '@/trade/surface/area/study';
+import type { Terrain } from '@/trade/surface/area/terrain';
+import { elevationOn, planeByFalls } from '@/trade/surface/design/plane';
+import { edgesOf, inwardOf, partWay, type Place } from '@/trade/surface/place';
+import { probe } from '@/trade/surface/probe';
+import type { numberSchemas } from '@/trade/typing/number-schemas';
+import type { Words } from '@/words/words';
+
+export const groundAt = ({ surface, trend }: Terrain, place: Place) =>
+  roundTo(probe(surface, place)?.elevation ?? elevationOn(trend, place), 3);
+
+const cosineOf = (a: Place, b: Place) =>
+  (a.x * b.x + a.y * b.y) / (Math.hypot(a.x, a.y) * Math.hypot(b.x, b.y));
+
+export const isSameWay = (a: Place, b: Place) => cosineOf(a, b) > 1 - 1e-9;
+
+/** The first edge of each wall. */
+const wallEdgesOf = ({ surface, edgeWalls }: Terrain) =>
+  edgesOf(surface.boundary).flatMap((edge) => {
+    const wall = edgeWalls[edge.index];
+    return wall && edgeWalls.indexOf(wall) === edge.index ? { ...edge, wall: wall.name } : [];
+  });
+
+export function directionsOf({ t }: Words, { method }: Area, terrain: Terrain) {
+  const hasNorth = method === 'file';
+  return [
+    ...wallEdgesOf(terrain).map(({ wall, ...edge }) => ({
+      label: t(wall ? msg`Away from ${wall}` : msg`Away from the house`),
+      toward: inwardOf(terrain.surface.boundary, edge),
+    })),
+    { label: t(hasNorth ? msg`To the north` : msg`To the top`), toward: { x: 0, y: 1 } },
+    { label: t(hasNorth ? msg`To the south` : msg`To the bottom`), toward: { x: 0, y: -1 } },
+    { label: t(hasNorth ? msg`To the west` : msg`To the left`), toward: { x: -1, y: 0 } },
+    { label: t(hasNorth ? msg`To the east` : msg`To the right`), toward: { x: 1, y: 0 } },
+  ];
+}
+
+const valuesSchema = z.object({
+  kind: z.enum(['falls', 'bestFit']),
+  first: z.string(),
+  firstWay: placeSchema,
+  second: z.string(),
+  secondWay: placeSchema,
+  through: placeSchema,
+  elevation: z.string(),
+  isBalanced: z.boolean(),
+});
+
+const USUAL_FALL = '2%';
+
+/** The saved design, or else 2% from the middle of a wall or the highest corner, as the ground tends. */
+export function firstValuesOf(
+  words: Words,
+  { area, ground }: Study,
+  terrain: Terrain,
+): z.infer<typeof valuesSchema> {
+  const { design } = area;
+  const saved = design?.kind === 'falls' ? design : undefined;
+  const { trend, surface } = terrain;
+  const [wall] = wallEdgesOf(terrain);
+  const riseOf = ({ x, y }: Place) => x * trend.xPercent + y * trend.yPercent;
+  const downhill = (ways: Place[]) => ways.reduce((a, b) => (riseOf(b) < riseOf(a) ? b : a));
+
+  const firstWay =
+    saved?.first.toward ??
+    (wall
+      ? inwardOf(surface.boundary, wall)
+      : downhill(directionsOf(words, area, terrain).map(({ toward }) => toward)));
+  const across = [1, -1].map((side) => ({ x: side * firstWay.y + 0, y: 0 - side * firstWay.x }));
+  const { x, y } =
+    saved?.through ??
+    (wall
+      ? partWay(wall.from, wall.to, 0.5)
+      : surface.boundary.reduce((a, b) => (riseOf(b) > riseOf(a) ? b : a)));
+  const isTyped = saved && saved.through.elevation !== groundAt(terrain, { x, y });
+
+  return {
+    kind: design?.kind ?? 'falls',
+    first: words.spelling(saved?.first.grade.spelling ?? USUAL_FALL),
+    firstWay,
+    second: words.spelling(saved?.second?.grade.spelling ?? ''),
+    secondWay: saved?.second?.toward ?? downhill(across),
+    through: { x, y },
+    elevation: isTyped
+      ? words.lengthText({ value: saved.through.elevation, unit: ground.unit }, ground.unit)
+      : '',
+    isBalanced: design?.isBalanced ?? false,
+  };
+}
+
+/** A sign could mean either way, where the direction is given apart. */
+export const fallSchema = ({ t }: Words, { grade }: ReturnType<typeof numberSchemas>) =>
+  grade
+    .refine(({ direction }) => !direction, t(msg`Type a fall with no sign.`))
+    .transform((typed) => typed.grade);
+
+/** From the form to a design. A field that is out of sight is not looked at. */
+export const designFormSchema = (
+  words: Words,
+  numbers: ReturnType<typeof numberSchemas>,
+  terrain: Terrain,
+  unit: LengthUnit,
+) =>
+  valuesSchema.transform((values, context): AreaDesign => {
+    const { kind, isBalanced, through } = values;
+    if (kind === 'bestFit') return { kind, isBalanced };
+
+    type Field = 'first' | 'second' | 'elevation';
+    const refuse = (field: Field, message?: string) =>
+      context.addIssue({ code: 'custom', path: [field], message });
+    function read<Value>(field: Field, schema: z.ZodType<Value>) {
+      const { data, error } = schema.safeParse(values[field]);
+      if (error) refuse(field, error.issues[0]?.message);
+      return data;
+    }
+
+    const fall = fallSchema(words, numbers);
+    const first = read('first', fall);
+    const second = values.second.trim() ? read('second', fall) : undefined;
+    const typed = isBalanced ? null : read('elevation', numbers.optionalLength);
+    const spot = {
+      ...through,
+      elevation: typed ? lengthIn(typed, unit) : groundAt(terrain, through),
+    };
+    if (
+      second &&
+      !planeByFalls(
+        spot,
+        { percent: 0, toward: values.firstWay },
+        { percent: 0, toward: values.secondWay },
+      )
+    )
+      refuse('second', words.t(msg`Choose a direction across the first fall.`));
+
+    return first
+      ? {
+          kind,
+          isBalanced,
+          through: spot,
+          first: { grade: first, toward: values.firstWay },
+          second: second ? { grade: second, toward: values.secondWay } : null,
+        }
+      : z.NEVER;
+  });

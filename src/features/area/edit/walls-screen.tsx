@@ -1,0 +1,193 @@
+import { zodResolver } from '@hookform/resolvers/zod';
+import { useLingui } from '@lingui/react/macro';
+import { router } from 'expo-router';
+import { useState } from 'react';
+import { useForm } from 'react-hook-form';
+import { z } from 'zod';
+
+import { LengthField } from '@/common/fields/length-field';
+import { SizeField, useSizes } from '@/common/fields/size-field';
+import { useNumberSchemas } from '@/common/fields/use-number-schemas';
+import { usePresentSetUp } from '@/common/laser/present-set-up';
+import { useEditArea } from '@/features/area/parts';
+import { Plan } from '@/features/area/plan';
+import { WithStudy } from '@/features/area/with-study';
+import { joinDetails, optionalNameSchema } from '@/records/fields/text';
+import { USUAL_CLEARANCE, type Wall } from '@/records/types/area';
+import { lengthIn } from '@/trade/length';
+import type { Study } from '@/trade/surface/area/study';
+import { distanceBetween, type Edge, edgesOf, nearestEdge } from '@/trade/surface/place';
+import { Button } from '@/ui/button';
+import { RowCard } from '@/ui/card';
+import { FormTextField } from '@/ui/form-text-field';
+import { Row } from '@/ui/row';
+import { Screen } from '@/ui/screen';
+import { Sheet } from '@/ui/sheet';
+import { Inline } from '@/ui/stack';
+import { useTextControl } from '@/ui/use-text-control';
+import { useWords } from '@/ui/words';
+import { areaFigures, wallName } from '@/words/area-figures';
+import { rodElevation } from '@/words/level-book';
+
+/** A side of the boundary, or a wall that is no longer on it. */
+interface Side extends Edge {
+  wall: Wall | undefined;
+  title: string;
+}
+
+function WallSheet({
+  study: { area, ground },
+  side,
+  onClose,
+}: {
+  study: Study;
+  side: Side;
+  onClose: () => void;
+}) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { unit } = ground;
+  const edit = useEditArea(area);
+  const laser = usePresentSetUp(area.projectId);
+  const { optionalLength, lengthText } = useNumberSchemas(unit);
+  const sizes = useSizes(unit);
+  const wall = side.wall ?? {
+    ...side,
+    name: '',
+    threshold: null,
+    clearance: USUAL_CLEARANCE[unit],
+  };
+
+  const { control, handleSubmit, formState } = useForm({
+    resolver: zodResolver(
+      z.object({ name: optionalNameSchema, threshold: optionalLength, clearance: sizes.size }),
+    ),
+    defaultValues: {
+      name: wall.name,
+      threshold: wall.threshold === null ? '' : lengthText({ value: wall.threshold, unit }),
+      clearance: sizes.textOf({ value: wall.clearance, unit }),
+    },
+  });
+  const threshold = useTextControl(control, 'threshold');
+  const clearance = useTextControl(control, 'clearance');
+
+  async function replaceWith(...walls: Wall[]) {
+    const others = area.walls.filter(
+      ({ from, to }) => distanceBetween(from, wall.from) + distanceBetween(to, wall.to) > 0,
+    );
+    if (await edit({ walls: [...others, ...walls] })) onClose();
+  }
+  const save = handleSubmit((values) =>
+    replaceWith({
+      ...wall,
+      name: values.name,
+      threshold: values.threshold && lengthIn(values.threshold, unit),
+      clearance: lengthIn(values.clearance, unit),
+    }),
+  );
+
+  const beam = laser && rodElevation(words, laser.beam, laser.rodUnit);
+  const datum =
+    ground.source === 'phone'
+      ? t`Give its height above the first node.`
+      : beam && t`The laser is at ${beam}: take the rod reading on it from that.`;
+
+  return (
+    <Sheet
+      title={side.title}
+      onClose={onClose}
+      hasChanges={formState.isDirty}
+      footer={
+        <Inline wrap>
+          {side.wall && (
+            <Button grow label={t`Remove the wall`} onPress={() => void replaceWith()} />
+          )}
+          <Button
+            grow
+            label={side.wall ? t`Save` : t`Mark as a wall`}
+            variant="primary"
+            busy={formState.isSubmitting}
+            onPress={() => void save()}
+          />
+        </Inline>
+      }
+    >
+      <FormTextField
+        control={control}
+        name="name"
+        label={t`Name`}
+        hint={t`Leave it blank for the house.`}
+      />
+      <LengthField
+        {...threshold}
+        signed
+        unit={unit}
+        label={t`Threshold level`}
+        hint={[t`Optional: a door sill or damp course.`, datum].filter(Boolean).join(' ')}
+      />
+      <SizeField
+        {...clearance}
+        unit={unit}
+        label={t`Clearance`}
+        hint={t`How far below the threshold the design must stay.`}
+      />
+    </Sheet>
+  );
+}
+
+function Walls({ study }: { study: Study }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const { area, ground, terrain } = study;
+  const [chosen, choose] = useState<Side>();
+  const corners = terrain?.surface.boundary ?? [];
+
+  const sides = edgesOf(corners).map(({ from, to, index }): Side => {
+    const [first, second] = [index + 1, ((index + 1) % corners.length) + 1];
+    return { from, to, wall: terrain?.edgeWalls[index], title: t`Side ${first} to ${second}` };
+  });
+  const lost = area.walls
+    .filter((wall) => !terrain?.edgeWalls.includes(wall))
+    .map((wall): Side => ({ ...wall, wall, title: t`Not on the boundary` }));
+
+  function detailOf({ from, to, wall }: Side) {
+    const level =
+      wall && wall.threshold !== null && words.length({ value: wall.threshold, unit: ground.unit });
+    return joinDetails(
+      wall ? wallName(words, wall) : t({ message: 'Open', context: 'not a wall' }),
+      areaFigures(words, ground).taped(distanceBetween(from, to)),
+      level && t`Threshold ${level}`,
+    );
+  }
+
+  return (
+    <Screen back title={t`Walls`} subtitle={t`Tap a side that water cannot cross.`}>
+      <Plan
+        site={study}
+        view={{ shows: 'water' }}
+        numbered={corners}
+        onTap={(place) => choose(nearestEdge(sides, place)?.edge)}
+      />
+      <RowCard>
+        {[...lost, ...sides].map((side, index) => (
+          <Row
+            key={index}
+            title={side.title}
+            detail={detailOf(side)}
+            onPress={() => choose(side)}
+          />
+        ))}
+        <Row
+          title={t`Edit the boundary`}
+          detail={t`For a wall along part of a side, put a corner at each of its ends`}
+          onPress={() => router.navigate(`/area/${area.id}/boundary`)}
+        />
+      </RowCard>
+      {chosen && <WallSheet study={study} side={chosen} onClose={() => choose(undefined)} />}
+    </Screen>
+  );
+}
+
+export function WallsScreen() {
+  return <WithStudy>{(study) => <Walls study={study} />}</WithStudy>;
+}
