@@ -1,6 +1,8 @@
 import { areaType } from './types/area';
 import { laidLengthType, pipeShotType } from './types/as-built';
 import { benchmarkType } from './types/benchmark';
+import { checklistType } from './types/checklist';
+import { answerType, inspectionType } from './types/inspection';
 import { lineType } from './types/line';
 import { pinType, planLineType } from './types/on-plan';
 import { photoType } from './types/photo';
@@ -26,6 +28,9 @@ export const REGISTRY = {
   pipe: pipeType,
   pipeShot: pipeShotType,
   laidLength: laidLengthType,
+  inspection: inspectionType,
+  answer: answerType,
   photo: photoType,
   preset: presetType,
+  checklist: checklistType,
 };

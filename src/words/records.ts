@@ -7,6 +7,9 @@ import { joinDetails } from '@/records/fields/text';
 import type { Counts, RecordOf, RecordType, Registry, TypedRecord } from '@/records/record-types';
 
 import { describeObserved } from './area-figures';
+import { limitWords } from './inspection/limits';
+import { describeAnswer, describeWhere, placeName } from './inspection/places';
+import { stepName } from './inspection/steps';
 import { describeRod } from './level-book';
 import { describeLayout, describeSpan, describeTrench, PART_NAMES } from './pipe/records';
 import {
@@ -188,6 +191,38 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
       ),
     fields: {},
   },
+  inspection: {
+    kind: msg`Inspection`,
+    count: (count) => msg`${plural(count, { one: '# inspection', other: '# inspections' })}`,
+    title: (inspection, words) =>
+      joinDetails(placeName(words, inspection), describeWhere(words, inspection)),
+    fields: {
+      street: [msg`Street or lot`, ({ street }) => street],
+      note: [msg`Comment`, ({ note }) => note],
+    },
+  },
+  answer: {
+    kind: msg`Answer`,
+    count: (count) => msg`${plural(count, { one: '# answer', other: '# answers' })}`,
+    title: ({ stepId }, words) => stepName(words, { id: stepId, name: '' }),
+    fields: { value: [msg`Answer`, ({ value }, words) => describeAnswer(words, value)] },
+  },
+  checklist: {
+    kind: msg`Checklist`,
+    count: (count) => msg`${plural(count, { one: '# checklist', other: '# checklists' })}`,
+    title: ({ name }) => name,
+    fields: {
+      steps: [
+        msg`Steps`,
+        (checklist, words) =>
+          checklist.steps
+            .map((step) =>
+              joinDetails(stepName(words, step), limitWords(words, checklist).step(step)),
+            )
+            .join('\n'),
+      ],
+    },
+  },
   photo: {
     kind: msg`Photo`,
     count: (count) => msg`${plural(count, { one: '# photo', other: '# photos' })}`,
@@ -235,3 +270,12 @@ export const describeCounts = (words: Words, counts: Counts) =>
   (Object.keys(TYPE_WORDS) as RecordType[])
     .flatMap((type) => (counts[type] ? words.t(TYPE_WORDS[type].count(counts[type])) : []))
     .join(', ');
+
+/** What a project holds: "38 readings, 2 inspections". One with neither has "0 readings". */
+export const describeExtent = (
+  words: Words,
+  {
+    readingCount: reading,
+    inspectionCount: inspection,
+  }: Record<'readingCount' | 'inspectionCount', number>,
+) => describeCounts(words, { reading, inspection }) || words.t(TYPE_WORDS.reading.count(0));

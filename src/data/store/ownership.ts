@@ -85,12 +85,13 @@ export function rollUpStatement(type: RecordType) {
   const links = linksInto(type).map(({ child, column }) => ({
     child,
     owned: `from "${child}" where "${column}" = "${type}".id`,
+    shown: isHolder(child) ? '(deletedAt is null or heldAt is not null)' : 'deletedAt is null',
   }));
   const latest = links.map(({ owned }) => `select max(activeAt) as at ${owned}`);
   const counts = Object.entries(descriptorOf(type).counts ?? {}).flatMap(([column, counted]) =>
     links
       .filter(({ child }) => child === counted)
-      .map(({ owned }) => `, "${column}" = (select count(*) ${owned} and deletedAt is null)`),
+      .map(({ owned, shown }) => `, "${column}" = (select count(*) ${owned} and ${shown})`),
   );
   const cleared = (descriptorOf(type).cached ?? []).map((column) => `, "${column}" = null`);
   return sql.raw(

@@ -55,15 +55,18 @@ export async function thumbnailsOf(
   return thumbnails;
 }
 
-const ACROSS = 3;
-const TALLEST = 300;
+const USUAL_GRID = { across: 3, tallest: 300 };
 
 const image =
-  ({ dataUri, width, height }: Thumbnail, { photo, name, hasStaleBand }: CaptionedPhoto): Fluid =>
+  (
+    { dataUri, width, height }: Thumbnail,
+    { photo, name, hasStaleBand }: CaptionedPhoto,
+    tallest: number,
+  ): Fluid =>
   (room) => {
     // An edit merged from another phone can outdate a band. Better no band than a wrong grade.
     const kept = height * (hasStaleBand ? 1 - photo.bandHeight / photo.height : 1);
-    const scale = Math.min(room / width, TALLEST / kept);
+    const scale = Math.min(room / width, tallest / kept);
     const [across, down] = [Math.floor(width * scale), Math.floor(kept * scale)];
     const style = `width:${((100 * across) / room).toFixed(1)}%;aspect-ratio:${across}/${down};object-fit:cover;object-position:top`;
     return {
@@ -72,13 +75,13 @@ const image =
     };
   };
 
-function figure({ words, thumbnails }: Press, captioned: CaptionedPhoto) {
+function figure({ words, thumbnails }: Press, captioned: CaptionedPhoto, tallest: number) {
   const { photo, name, label, caption } = captioned;
   const thumbnail = thumbnails?.get(photo.id);
   const origin = photo.origin?.source === 'library' && words.t(FROM_LIBRARY);
   return stack(
     thumbnail
-      ? image(thumbnail, captioned)
+      ? image(thumbnail, captioned, tallest)
       : panel(text(words.t(msg`Photo missing: it was not on this device.`), 'body', 'muted')),
     fixed(4),
     text(joinDetails(name, label), 'strongCell'),
@@ -92,13 +95,14 @@ export async function photoGrid(
   press: Press,
   photos: CaptionedPhoto[],
   progress: Progress,
+  { across, tallest } = USUAL_GRID,
 ): Promise<Flow> {
-  const rowCount = press.thumbnails ? Math.ceil(photos.length / ACROSS) : 0;
+  const rowCount = press.thumbnails ? Math.ceil(photos.length / across) : 0;
   const rows = Array.from({ length: rowCount }, (_, row) =>
-    Array.from({ length: ACROSS }, (_, column) => photos[row * ACROSS + column]),
+    Array.from({ length: across }, (_, column) => photos[row * across + column]),
   );
   const pieces = await mapInSteps(rows, progress, (row) =>
-    columns(row.map((one) => (one ? figure(press, one) : stack())))(press.width),
+    columns(row.map((one) => (one ? figure(press, one, tallest) : stack())))(press.width),
   );
   return { pieces };
 }

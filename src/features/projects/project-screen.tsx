@@ -1,10 +1,10 @@
 import type { MessageDescriptor } from '@lingui/core';
-import { msg, plural } from '@lingui/core/macro';
+import { msg } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { router, useLocalSearchParams } from 'expo-router';
 import Images from 'lucide-react-native/icons/images';
 import Share from 'lucide-react-native/icons/share';
-import { type ComponentType, type ReactElement, useState } from 'react';
+import { type ComponentType, lazy, type ReactElement, Suspense, useState } from 'react';
 
 import { useLiveQuery } from '@/common/data/queries';
 import { RecordNotices } from '@/common/data/record-notices';
@@ -17,10 +17,13 @@ import { getProject, type ProjectSummary } from '@/data/projects/projects';
 import { joinDetails } from '@/records/fields/text';
 import { Button } from '@/ui/button';
 import { IconButton } from '@/ui/icon-button';
+import { Loading } from '@/ui/progress';
 import { Screen, Title } from '@/ui/screen';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { describeExtent } from '@/words/records';
 
 import { ProjectProfiles } from './profile/project-profiles';
 import { ReadingList } from './reading-list';
@@ -56,8 +59,7 @@ function Notes({ notes }: { notes: string }) {
 }
 
 function ProjectHeader({ project }: { project: ProjectSummary }) {
-  const { t } = useLingui();
-  const { readingCount } = project;
+  const words = useWords();
   const client = joinDetails(project.clientName, project.clientContact);
 
   return (
@@ -69,10 +71,7 @@ function ProjectHeader({ project }: { project: ProjectSummary }) {
         </Text>
       )}
       <Text variant="caption" tone="muted" selectable>
-        {joinDetails(
-          project.siteDetails,
-          t`${plural(readingCount, { one: '# reading', other: '# readings' })}`,
-        )}
+        {joinDetails(project.siteDetails, describeExtent(words, project))}
       </Text>
       {!!project.notes && <Notes notes={project.notes} />}
       <LevelBookLink projectId={project.id} />
@@ -84,11 +83,17 @@ interface Segment {
   name: MessageDescriptor;
   /** A list that fills the screen, and scrolls the project's `header` away with it. */
   List: ComponentType<{ projectId: string; header: ReactElement }>;
+  isHidden?: (project: ProjectSummary) => boolean;
 }
 
 const SEGMENTS = {
   readings: { name: msg`Readings`, List: ReadingList },
   profile: { name: msg`Profile`, List: ProjectProfiles },
+  inspections: {
+    name: msg`Inspections`,
+    List: lazy(() => import('./inspection-list')),
+    isHidden: ({ inspectionCount }) => inspectionCount === 0,
+  },
 } satisfies Record<string, Segment>;
 type SegmentKey = keyof typeof SEGMENTS;
 
@@ -96,18 +101,23 @@ export function ProjectScreen() {
   const { t } = useLingui();
   const { id } = useLocalSearchParams<{ id: string }>();
   const query = useLiveQuery(getProject, id);
-  const [segment, setSegment] = useState<SegmentKey>('readings');
+  const [chosen, setSegment] = useState<SegmentKey>();
   const gate = useGate();
   const survey = useSurveyInto();
   if (!query.data) return <RecordUnavailable type="project" query={query} />;
 
   const openExport = () => router.navigate(`/project/${id}/export`);
 
+  const project = query.data;
+  const options = (Object.entries(SEGMENTS) as [SegmentKey, Segment][])
+    .filter(([, { isHidden }]) => !isHidden?.(project))
+    .map(([value, { name, isHidden }]) => ({ value, label: t(name), hasWork: !!isHidden }));
+  // A project with no readings opens on the work that it has.
+  const { value: segment = 'readings' } =
+    options.find(({ value }) => value === chosen) ??
+    options.find(({ hasWork }) => hasWork && project.readingCount === 0) ??
+    {};
   const { List } = SEGMENTS[segment];
-  const options = (Object.keys(SEGMENTS) as SegmentKey[]).map((value) => ({
-    value,
-    label: t(SEGMENTS[value].name),
-  }));
   const header = (
     <Stack>
       <ProjectHeader project={query.data} />
@@ -149,7 +159,9 @@ export function ProjectScreen() {
         </Inline>
       }
     >
-      <List projectId={id} header={header} />
+      <Suspense fallback={<Loading />}>
+        <List projectId={id} header={header} />
+      </Suspense>
     </Screen>
   );
 }

@@ -1,4 +1,3 @@
-import { plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
@@ -24,18 +23,18 @@ import { SwipeRow } from '@/ui/swipe-row';
 import { TextField } from '@/ui/text-field';
 import { useTheme } from '@/ui/theme';
 import { useWords } from '@/ui/words';
+import { describeExtent } from '@/words/records';
 
 import { PagedList } from './paged-list';
 
 function ProjectRow({ project }: { project: ProjectSummary }) {
-  const { t } = useLingui();
-  const { id, name, clientName, readingCount, lastReadingAt } = project;
+  const { id, name, clientName, lastReadingAt } = project;
   const { clock } = useServices();
   const words = useWords();
   const colors = useTheme();
   const remove = useDelete();
   const activity = joinDetails(
-    t`${plural(readingCount, { one: '# reading', other: '# readings' })}`,
+    describeExtent(words, project),
     lastReadingAt !== null && words.date(lastReadingAt, clock.utcOffsetMinutes()),
   );
 

@@ -1,0 +1,117 @@
+import { sql } from 'kysely';
+
+import { discardRecord, reviveWithOwners } from '@/data/deleting/deletion';
+import { createRecord, getRecord, listRecords, updateRecord } from '@/data/store/records';
+import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
+import { anyOf, type Reader, SHOWN } from '@/data/store/tables';
+import type { Tx } from '@/data/store/transaction';
+import {
+  type AnswerFields,
+  answerIdOf,
+  type Inspection,
+  type InspectionFields,
+  MOST_READINGS,
+} from '@/records/types/inspection';
+import { assess } from '@/trade/inspection/assess';
+
+/** Each inspection with its answers, and all that follows from them. */
+export async function assessAll(reader: Reader, inspections: readonly Inspection[]) {
+  const rows = await reader.db
+    .selectFrom('answer')
+    .select([...RECORD_COLUMNS, 'photoCount'])
+    .where('inspectionId', 'in', anyOf(inspections.map(({ id }) => id)))
+    .where(SHOWN)
+    .execute();
+  const all = rows.map((row) => ({ ...fromRow('answer', row), photoCount: row.photoCount }));
+  const byInspection = new Map(inspections.map(({ id }): [string, typeof all] => [id, []]));
+  for (const answer of all) byInspection.get(answer.inspectionId)?.push(answer);
+
+  return inspections.map((inspection) => {
+    const answers = byInspection.get(inspection.id) ?? [];
+    return { inspection, answers, ...assess(inspection.checklist.steps, answers) };
+  });
+}
+
+export type Inspected = Awaited<ReturnType<typeof assessAll>>[number];
+
+export async function getInspected(reader: Reader, id: string) {
+  const [found] = await assessAll(reader, await listRecords(reader, 'inspection', 'id', [id]));
+  return found ?? null;
+}
+
+async function nextNumber({ db }: Reader, projectId: string) {
+  const { last } = await db
+    .selectFrom('inspection')
+    .select(({ fn }) => fn.max('number').as('last'))
+    .where('projectId', '=', projectId)
+    .executeTakeFirstOrThrow();
+  return (last ?? 0) + 1;
+}
+
+export type Start = Pick<InspectionFields, 'projectId' | 'checklist'> & Partial<InspectionFields>;
+
+/** Of a new place with the next number, unless a place and its number are given. */
+export async function startInspection(tx: Tx, start: Start & { utcOffsetMinutes: number }) {
+  const id = tx.newId();
+  const fields = {
+    placeId: id,
+    number: await nextNumber(tx, start.projectId),
+    street: '',
+    corner: null,
+    position: null,
+    inspector: '',
+    instrument: '',
+    note: '',
+    startedAt: tx.now,
+    ...start,
+  };
+  await reviveWithOwners(tx, { type: 'project', id: start.projectId });
+  return createRecord(tx, 'inspection', fields, id);
+}
+
+/** Next ramp at the end of the day must not leave an empty place behind, or use up its number. */
+export async function discardIfUntouched(tx: Tx, id: string) {
+  const untouched = await tx.db
+    .selectFrom('inspection')
+    .select('id')
+    .where('id', '=', id)
+    .where('heldAt', 'is', null)
+    .where('updatedAt', '=', sql<number>`stamps ->> 'startedAt'`)
+    .executeTakeFirst();
+  if (untouched) await discardRecord(tx, 'inspection', id);
+}
+
+async function putAnswer(tx: Tx, answer: AnswerFields) {
+  const id = answerIdOf(answer.inspectionId, answer.stepId, answer.slot);
+  await reviveWithOwners(tx, { type: 'answer', id });
+  if (await getRecord(tx, 'answer', id)) await updateRecord(tx, 'answer', id, answer);
+  else await createRecord(tx, 'answer', answer, id);
+}
+
+/** The step's later readings go with the answer that this one replaces. */
+export async function saveAnswer(tx: Tx, answer: AnswerFields) {
+  await putAnswer(tx, answer);
+  for (let slot = answer.slot + 1; slot < MOST_READINGS; slot++) {
+    const later = await getRecord(
+      tx,
+      'answer',
+      answerIdOf(answer.inspectionId, answer.stepId, slot),
+    );
+    if (later) await updateRecord(tx, 'answer', later.id, { value: null });
+  }
+}
+
+/** A step's photos belong to its first answer, which may not have been given yet. */
+export async function makeRoomForPhotos(tx: Tx, inspection: Inspection, stepId: string) {
+  const { id: inspectionId, utcOffsetMinutes } = inspection;
+  const first = await getRecord(tx, 'answer', answerIdOf(inspectionId, stepId));
+  if (first && !first.deleted) return;
+  await putAnswer(tx, {
+    inspectionId,
+    stepId,
+    slot: 0,
+    value: null,
+    takenAt: tx.now,
+    utcOffsetMinutes,
+  });
+}

@@ -1,0 +1,133 @@
+import { useLingui } from '@lingui/react/macro';
+import Smartphone from 'lucide-react-native/icons/smartphone';
+import type { ReactNode } from 'react';
+
+import { useLocalValue } from '@/common/data/use-local-value';
+import { useRunUnit } from '@/common/fields/use-formats';
+import { centered, type KeypadField, KeypadForm, useKeyed } from '@/common/laser/keypad-form';
+import { StackedButton } from '@/common/saving/mode-screen';
+import type { Measure } from '@/records/types/checklist';
+import type { AnswerValue } from '@/records/types/inspection';
+import { isLimited } from '@/trade/inspection/assess';
+import { parseGrade, signedPercent } from '@/trade/typing/parse-grade';
+import { parseSize } from '@/trade/typing/parse-length';
+import type { DecimalSeparator } from '@/trade/typing/parsed';
+import { Text } from '@/ui/text';
+import { useWords } from '@/ui/words';
+import { limitWords } from '@/words/inspection/limits';
+import { itemFigure, limitApplied } from '@/words/inspection/results';
+import { measureName, stepName } from '@/words/inspection/steps';
+
+import { slopesFrom } from '../preferences';
+import { standingOf } from './standing';
+import { LastAnswer, StepActions, StepHead, type StepProps } from './step-parts';
+
+interface Props extends StepProps {
+  isRoomy: boolean;
+}
+
+/** Each of the step's limits, with its verdict on what has been typed so far. */
+function Limits({ stepping, value }: StepProps & { value?: AnswerValue }) {
+  const words = useWords();
+  const { step, inspected, preview } = stepping;
+  const describe = limitWords(words, inspected.inspection.checklist, useRunUnit());
+  const items = value && preview(value)?.items;
+
+  return step.criteria.map((criterion, index) => {
+    const { measure, bound } = criterion;
+    const item = items?.[index];
+    const standing = item?.found && isLimited(item) && standingOf(words, item);
+    const limit = standing
+      ? describe.limit(limitApplied(item), item.against)
+      : describe.limit({ bound });
+    const isDerived = measure === 'steepest' || measure === 'change';
+    const name = `${measureName(words, step, measure)} ${item && isDerived ? itemFigure(words, item) : ''}`;
+    return (
+      bound && (
+        <Text key={measure} testID="limit" variant="caption" tone="muted" style={centered}>
+          {standing && <Text variant="label" tone={standing.tone}>{`${standing.text} · `}</Text>}
+          {measure === 'length' ? limit : `${name.trim()}: ${limit}`}
+        </Text>
+      )
+    );
+  });
+}
+
+interface KeyedProps extends Props {
+  fields: [KeypadField, ...KeypadField[]];
+  value?: AnswerValue;
+  children?: ReactNode;
+}
+
+function KeyedStep({ stepping, isRoomy, fields, value, children }: KeyedProps) {
+  return (
+    <KeypadForm
+      fields={fields}
+      rodUnit={fields[0].unit}
+      above={
+        <StepHead stepping={stepping} instrument="level" drawing={isRoomy ? 'below' : 'beside'} />
+      }
+      below={
+        <>
+          {isRoomy && <LastAnswer stepping={stepping} />}
+          <StepActions stepping={stepping}>{children}</StepActions>
+          {!isRoomy && <LastAnswer stepping={stepping} />}
+        </>
+      }
+      onSubmit={() => value && void stepping.give(value)}
+    >
+      <Limits stepping={stepping} value={value} />
+    </KeypadForm>
+  );
+}
+
+export function LengthStep(props: Props) {
+  const words = useWords();
+  const size = useKeyed(parseSize, useRunUnit() === 'm' ? 'mm' : 'in');
+  const length = size.parsed.value;
+  const field = { ...size, label: stepName(words, props.stepping.step) };
+  return <KeyedStep {...props} fields={[field]} value={length && { kind: 'length', length }} />;
+}
+
+/** A slope as a digital level shows it, in percent. */
+function useKeyedSlope({ stepping }: Props, measure: Measure) {
+  const words = useWords();
+  const parse = (text: string, _: unknown, separator: DecimalSeparator) =>
+    parseGrade(text, 'percent', separator);
+  const keyed = useKeyed(parse, 'm');
+  const typed = keyed.parsed.value;
+  return {
+    ...keyed,
+    label: measureName(words, stepping.step, measure),
+    suffix: '%',
+    slope: typed ? { ...typed.grade, percent: signedPercent(typed, 'uphill') } : null,
+  };
+}
+
+export function LevelStep({ hasPhone, ...props }: Props & { hasPhone: boolean }) {
+  const { t } = useLingui();
+  const [, setInstrument] = useLocalValue(slopesFrom);
+  const running = useKeyedSlope(props, 'running');
+  const cross = useKeyedSlope(props, 'cross');
+  const takesBoth = props.stepping.step.criteria.some(
+    ({ measure }) => measure === 'cross' || measure === 'steepest',
+  );
+
+  return (
+    <KeyedStep
+      {...props}
+      fields={takesBoth ? [running, cross] : [running]}
+      value={
+        running.slope ? { kind: 'grade', grade: running.slope, crossSlope: cross.slope } : undefined
+      }
+    >
+      {hasPhone && (
+        <StackedButton
+          label={t`Use phone`}
+          icon={Smartphone}
+          onPress={() => setInstrument('phone')}
+        />
+      )}
+    </KeyedStep>
+  );
+}
