@@ -276,6 +276,7 @@ export const describeExtent = (
   words: Words,
   {
     readingCount: reading,
+    areaCount: area,
     inspectionCount: inspection,
-  }: Record<'readingCount' | 'inspectionCount', number>,
-) => describeCounts(words, { reading, inspection }) || words.t(TYPE_WORDS.reading.count(0));
+  }: Record<'readingCount' | 'areaCount' | 'inspectionCount', number>,
+) => describeCounts(words, { reading, area, inspection }) || words.t(TYPE_WORDS.reading.count(0));

@@ -11,7 +11,7 @@ import type { ProjectFields } from '@/records/types/project';
 const shownProjects = ({ db }: Reader) =>
   db
     .selectFrom('project')
-    .select([...RECORD_COLUMNS, 'readingCount', 'inspectionCount'])
+    .select([...RECORD_COLUMNS, 'readingCount', 'areaCount', 'inspectionCount'])
     .select(
       sql<number | null>`(select max(takenAt) from reading
         where projectId = project.id and deletedAt is null)`.as('lastReadingAt'),
@@ -21,6 +21,7 @@ const shownProjects = ({ db }: Reader) =>
 const summaryOf = (row: InferResult<ReturnType<typeof shownProjects>>[number]) => ({
   ...fromRow('project', row),
   readingCount: row.readingCount,
+  areaCount: row.areaCount,
   inspectionCount: row.inspectionCount,
   lastReadingAt: row.lastReadingAt,
 });

@@ -89,6 +89,11 @@ interface Segment {
 const SEGMENTS = {
   readings: { name: msg`Readings`, List: ReadingList },
   profile: { name: msg`Profile`, List: ProjectProfiles },
+  areas: {
+    name: msg`Areas`,
+    List: lazy(() => import('./area-list')),
+    isHidden: ({ areaCount }) => areaCount === 0,
+  },
   inspections: {
     name: msg`Inspections`,
     List: lazy(() => import('./inspection-list')),

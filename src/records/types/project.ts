@@ -44,6 +44,6 @@ export const projectType = defineType({
       project ? foldText(`${project.name} ${project.clientName} ${project.siteDetails}`) : '',
   },
   indexes: [['activeAt', 'id', 'searchText']],
-  counts: { readingCount: 'reading', inspectionCount: 'inspection' },
+  counts: { readingCount: 'reading', areaCount: 'area', inspectionCount: 'inspection' },
   upgrades: [],
 });
