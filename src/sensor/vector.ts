@@ -4,7 +4,7 @@ export const ZERO: Vector = { x: 0, y: 0, z: 0 };
 
 export const dot = (u: Vector, v: Vector) => u.x * v.x + u.y * v.y + u.z * v.z;
 
-export const lengthOf = (v: Vector) => Math.sqrt(dot(v, v));
+export const lengthOf = (v: Vector) => Math.sqrt(v.x * v.x + v.y * v.y + v.z * v.z);
 
 export const scale = (v: Vector, k: number): Vector => ({ x: v.x * k, y: v.y * k, z: v.z * k });
 
@@ -25,10 +25,19 @@ export const cross = (u: Vector, v: Vector): Vector => ({
   z: u.x * v.y - u.y * v.x,
 });
 
-/** `share` of the way from u to v. */
-export const blend = (u: Vector, v: Vector, share: number) => add(u, subtract(v, u), share);
+/** `share` of the way from u to v. Like `distance`, it is written out, since each sample needs many. */
+export const blend = (u: Vector, v: Vector, share: number) => ({
+  x: u.x + share * (v.x - u.x),
+  y: u.y + share * (v.y - u.y),
+  z: u.z + share * (v.z - u.z),
+});
 
-export const distance = (u: Vector, v: Vector) => lengthOf(subtract(u, v));
+export function distance(u: Vector, v: Vector) {
+  const x = u.x - v.x;
+  const y = u.y - v.y;
+  const z = u.z - v.z;
+  return Math.sqrt(x * x + y * y + z * z);
+}
 
 export const meanOf = (vectors: readonly Vector[]) =>
   vectors.reduce((mean, vector) => add(mean, vector, 1 / vectors.length), ZERO);
