@@ -80,8 +80,15 @@ const ROUNDING = { most: 14, least: 6 };
 
 /** A line whose corners are rounded, so little that it stays within a few pixels of each. */
 export function curve(spots: Spot[]) {
-  const parts = spots.map((spot, index) => {
-    const [before, after] = [spots[index - 1], spots[index + 1]];
+  const [first, second, last] = [spots[0], spots[1], spots.at(-1)];
+  if (!first || !second || !last) return '';
+  // A ring begins in the middle of a side, so that its first corner is rounded too.
+  const middle = { x: (first.x + second.x) / 2, y: (first.y + second.y) / 2 };
+  const line = at(first) === at(last) ? [middle, ...spots.slice(1), middle] : spots;
+
+  const parts = line.map((spot, index) => {
+    const before = line[index - 1];
+    const after = line[index + 1];
     if (!before || !after) return (before ? 'L' : 'M') + at(spot);
     const reachOf = ({ x, y }: Spot) => Math.hypot(x - spot.x, y - spot.y);
     if (reachOf(before) + reachOf(after) < 2 * ROUNDING.least) return `L${at(spot)}`;

@@ -19,7 +19,7 @@ import { Row } from '@/ui/row';
 import { Sheet } from '@/ui/sheet';
 import { useWords } from '@/ui/words';
 import type { AreaFinding, Review } from '@/words/area/findings';
-import type { Total } from '@/words/area/summaries';
+import { inShort, type Total } from '@/words/area/summaries';
 
 export const useReview = (study: Study): Review => ({
   study,
@@ -60,11 +60,7 @@ export function Findings({
 }
 
 export function Totals({ totals }: { totals: Total[] }) {
-  return (
-    <Findings
-      findings={totals.map(({ name, text, detail }) => ({ title: `${name}: ${text}`, detail }))}
-    />
-  );
+  return <Findings findings={totals.map(inShort)} />;
 }
 
 interface NameSheetProps {

@@ -149,3 +149,12 @@ export function nearestOf<At extends Place>(places: readonly At[], to: Place, re
   }
   return nearest;
 }
+
+/** Whether a place is inside the rings that these edges make. */
+export const encloses = (edges: Edge[], place: Place) =>
+  edges.filter(
+    ({ from, to }) =>
+      from.y > place.y !== to.y > place.y && turnOf(from, to, place) > 0 === to.y > from.y,
+  ).length %
+    2 ===
+  1;

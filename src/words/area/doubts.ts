@@ -24,7 +24,7 @@ const SLIGHT_OVERREACH = 0.05;
 
 /** What an area's figures leave out or cannot be sure of. */
 export function doubtsOf(words: Words, study: Study): AreaFinding[] {
-  const { area, ground, terrain, problem, book, unreadableCount } = study;
+  const { ground, terrain, problem, book, unreadableCount } = study;
   const doubts: AreaFinding[] = [];
   const doubt = (title: MessageDescriptor, detail: string, place?: AreaFinding['place'] | null) =>
     doubts.push({ title: words.t(title), detail, color: 'caution', place: place ?? undefined });
@@ -88,7 +88,7 @@ export function doubtsOf(words: Words, study: Study): AreaFinding[] {
       words.t(msg`The ground there is assumed, not measured.`),
     );
   }
-  for (const lost of area.walls.filter((wall) => !edgeWalls.includes(wall))) {
+  for (const lost of terrain.walls.filter((wall) => !edgeWalls.includes(wall))) {
     const wall = wallName(words, lost);
     doubt(
       msg`${wall} is not on the boundary`,

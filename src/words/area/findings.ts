@@ -188,7 +188,7 @@ const MOST_PUDDLES = 5;
 /** Where the water goes. */
 export function waterFindings(review: Review): AreaFinding[] {
   const { words, study } = review;
-  const { terrain, ground, area } = study;
+  const { terrain, ground } = study;
   if (!terrain) return [];
   const { puddles, wallFindings, edgeWalls } = terrain;
 
@@ -206,7 +206,7 @@ export function waterFindings(review: Review): AreaFinding[] {
     detail: words.t(msg`A puddle under ${least} deep may not show`),
   };
 
-  const walls = area.walls.flatMap((wall) =>
+  const walls = terrain.walls.flatMap((wall) =>
     wallFinding(
       review,
       wall.name,

@@ -24,17 +24,22 @@ export interface Total {
   detail: string;
 }
 
+export const inShort = ({ name, text, detail }: Total) => ({ title: `${name}: ${text}`, detail });
+
 export interface WordedColumn<Row> {
   title: string;
+  isText?: boolean;
   cell: (row: Row) => string;
 }
 
 /** "40 × 36 ft · 35 points by laser" */
 export function describeArea(words: Words, { area, ground, terrain }: Study) {
   const bounds = terrain?.surface.bounds;
-  const { taped, plusMinus } = areaFigures(words, ground);
+  const { plusMinus } = areaFigures(words, ground);
+  const size = (value: number) => words.number(value, value < 10 ? 2 : 1);
   return joinDetails(
-    bounds && `${taped(bounds.maxX - bounds.minX)} × ${taped(bounds.maxY - bounds.minY)}`,
+    bounds &&
+      `${size(bounds.maxX - bounds.minX)} × ${size(bounds.maxY - bounds.minY)} ${words.symbol(ground.unit)}`,
     describeSurvey(words, area.method, ground.spots.length),
     bounds && ground.source === 'phone' && `± ${plusMinus(ground.plusMinus)}`,
   );

@@ -33,7 +33,7 @@ export const areaDesign: Leg = async ({ app, world, stopAt }) => {
   await tap(app, 'Back');
 
   await tap(app, /^Back yard, after/);
-  await pick(app, 'Before and after');
+  await pick(app, 'Compare');
   await stopAt('Earth moved since');
   await pick(app, 'Cut and fill');
   await tap(app, 'Edit the design');

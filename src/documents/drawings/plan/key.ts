@@ -15,7 +15,7 @@ import { textWidth } from '@/lib/text-width';
 import { roundStepFrom } from '@/trade/surface/contours';
 
 import { PENS, type Scene } from './scene';
-import type { PlanView } from './site';
+import { hasContours, type PlanView } from './site';
 
 interface KeyItem {
   text: string;
@@ -80,7 +80,7 @@ function itemsOf(scene: Scene, view: PlanView) {
     const [cut, fill] =
       view.shows === 'stakes' ? [msg`Cut`, msg`Fill`] : [msg`Cut, ${unit}`, msg`Fill, ${unit}`];
     items.push(swatch(PENS.cut, words.t(cut)), swatch(PENS.fill, words.t(fill)));
-  } else if (terrain?.contours.length) {
+  } else if (hasContours(view) && terrain?.contours.length) {
     const { interval: value } = terrain;
     const interval =
       ground.source === 'phone' ? figures.depth(value) : words.length({ value, unit: ground.unit });

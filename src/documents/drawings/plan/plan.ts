@@ -11,19 +11,12 @@ import { areaFigures } from '@/words/area-figures';
 import type { Words } from '@/words/words';
 
 import { drawHandles, drawLines, drawOpenNodes, drawPins, drawWalls } from './features';
+import { drawCuts, drawSpotLevels, drawStakeNumbers } from './figures';
 import { layOutKey } from './key';
 import { extentOf, projectionOf, WHOLE, type Zoom } from './projection';
-import {
-  drawContours,
-  drawCuts,
-  drawEarth,
-  drawFlow,
-  drawPuddles,
-  drawSpotLevels,
-  drawStakeNumbers,
-} from './relief';
+import { drawContours, drawEarth, drawFlow, drawPuddles } from './relief';
 import { PENS, type Scene } from './scene';
-import type { PlanExtras, PlanView, Site } from './site';
+import { hasContours, type PlanExtras, type PlanView, type Site } from './site';
 
 interface PlanOptions extends Canvas, PlanExtras {
   words: Words;
@@ -36,18 +29,17 @@ interface PlanOptions extends Canvas, PlanExtras {
 /** In pixels. */
 const TARGET_RADIUS = 9;
 
-function drawPoints(scene: Scene, view: PlanView): DrawnPath[] {
-  if (view.shows === 'cutAndFill') return [drawCuts(scene, view.earth)];
-  if (view.shows === 'stakes') return [drawStakeNumbers(scene, view.earth)];
-  return view.shows === 'levels' || !scene.site.terrain
-    ? [...drawOpenNodes(scene), drawSpotLevels(scene)]
-    : [];
+function drawPoints(scene: Scene, view: PlanView) {
+  if (view.shows === 'cutAndFill') return drawCuts(scene, view.earth);
+  if (view.shows === 'stakes') return drawStakeNumbers(scene, view.earth);
+  return view.shows === 'levels' && drawSpotLevels(scene);
 }
 
 /** An area from above, and its key, for the screen and the report alike. */
 export function layOutPlan(site: Site, options: PlanOptions) {
-  const { words, view, zoom = WHOLE, target, draft, numbered, width, height, fontSize } = options;
+  const { words, zoom = WHOLE, target, draft, numbered, width, height, fontSize } = options;
   const { terrain } = site;
+  const view: PlanView = terrain ? options.view : { shows: 'levels' };
   const canvas = { width, height, fontSize };
   const projection = projectionOf(extentOf(site, draft?.hasRoom), canvas, zoom);
   const lettering = createLettering(canvas);
@@ -61,22 +53,25 @@ export function layOutPlan(site: Site, options: PlanOptions) {
   const pins = drawPins(scene);
   const puddles = wet && drawPuddles(scene, wet);
   const lines = drawLines(scene, options);
+  const openNodes = view.shows === 'levels' && drawOpenNodes(scene);
   const points = drawPoints(scene, view);
-  const contours =
-    terrain && ['water', 'levels', 'contours'].includes(view.shows) && drawContours(scene, terrain);
+  const contours = terrain && hasContours(view) && drawContours(scene, terrain);
   const flow = wet && drawFlow(scene, wet);
 
-  // Washes go over the labels' backing, which would otherwise cut holes in them.
+  const regions = 'earth' in view ? drawEarth(scene, view.earth) : puddles ? [puddles] : [];
+
+  // Lines go under the labels' backing. Washes go over it, or it would cut holes in them.
   const paths = [
     contours,
+    regions.map((region) => ({ ...region, fill: undefined })),
+    openNodes,
+    { ...PENS.boundary, d: outline },
     lines,
     lettering.backing(),
     { ...PENS.land, d: outline },
-    'earth' in view && drawEarth(scene, view.earth),
-    puddles,
+    regions.map((region) => ({ ...region, stroke: undefined })),
     flow,
     walls,
-    { ...PENS.boundary, d: outline },
     points,
     pins,
     draft && {

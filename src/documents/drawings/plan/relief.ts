@@ -1,5 +1,3 @@
-import { msg } from '@lingui/core/macro';
-
 import {
   arrow,
   curve,
@@ -10,15 +8,15 @@ import {
 import type { Inscription } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import type { Terrain } from '@/trade/surface/area/terrain';
-import { distanceBetween, partWay, type Place } from '@/trade/surface/place';
+import { distanceBetween, edgesOf, encloses, partWay, type Place } from '@/trade/surface/place';
 import { flowArrowsOf } from '@/trade/surface/probe';
 
-import { generalize, thinOut } from './generalize';
-import { ARM, cross, PENS, readingAngle, type Scene, writeBeside } from './scene';
+import { generalize } from './generalize';
+import { PENS, readingAngle, type Scene } from './scene';
 import type { Earth } from './site';
 
-const regionOf = (rings: Place[][], { projection }: Scene) =>
-  generalize(rings, projection, 0.5).map(polygon).join('');
+const regionOf = (rings: Place[][], { projection }: Scene, draw = polygon) =>
+  generalize(rings, projection, 0.5).map(draw).join('');
 
 /** Pixels at every `step` along a line. */
 function pace(line: Pixel[], step: number) {
@@ -93,15 +91,20 @@ export function drawPuddles(scene: Scene, { puddles }: Terrain): DrawnPath {
     d: regionOf(
       puddles.flatMap(({ outline }) => outline),
       scene,
+      curve,
     ),
   };
 }
 
 /** In font sizes. */
-const FLOW = { spacing: 3.6, reach: 0.65 };
+const FLOW = { spacing: 3.6, reach: 0.7 };
+const MOST_ARROWS = 64;
 
 /** Drawn last, in the room that the labels have left. */
-export function drawFlow({ projection, lettering }: Scene, { surface }: Terrain): DrawnPath {
+export function drawFlow(
+  { projection, lettering }: Scene,
+  { surface, puddles }: Terrain,
+): DrawnPath {
   const { seen, scale, toPixel } = projection;
   const bounds = {
     minX: Math.max(seen.minX, surface.bounds.minX),
@@ -110,93 +113,27 @@ export function drawFlow({ projection, lettering }: Scene, { surface }: Terrain)
     maxY: Math.min(seen.maxY, surface.bounds.maxY),
   };
   const area = Math.max(0, bounds.maxX - bounds.minX) * Math.max(0, bounds.maxY - bounds.minY);
-  const count = Math.ceil((area * scale ** 2) / (FLOW.spacing * lettering.fontSize) ** 2);
+  const count = Math.min(
+    MOST_ARROWS,
+    Math.ceil((area * scale ** 2) / (FLOW.spacing * lettering.fontSize) ** 2),
+  );
   const arrows = count > 0 ? flowArrowsOf({ ...surface, bounds, area }, { count }).arrows : [];
 
   const reach = FLOW.reach * lettering.fontSize;
+  const pools = puddles
+    .slice(0, MOST_DEPTHS)
+    .map(({ spill, outline }) => ({ spill, shore: outline.flatMap(edgesOf) }));
   const shafts = arrows.map(({ downhill, ...place }) => {
+    if (
+      pools.some(({ spill, shore }) => place.elevation < spill.elevation && encloses(shore, place))
+    )
+      return '';
     const { x, y } = toPixel(place);
     const end = (side: number) => ({ x: x + side * downhill.x, y: y - side * downhill.y });
     const [across, down] = [Math.abs(reach * downhill.x), Math.abs(reach * downhill.y)];
     return lettering.isFree({ x, y, across, down }) ? arrow(end(-reach), end(reach)) : '';
   });
   return { ...PENS.flow, d: shafts.join('') };
-}
-
-/** More crosses than this would hide the contours, so only those with a figure are drawn. */
-const MOST_CROSSES = 400;
-
-/** A cross at each place, and a figure beside as many as have room. Those in `first` go first. */
-function drawFigures<At extends Place>(
-  { projection, lettering, site }: Scene,
-  places: readonly At[],
-  inscribe: (place: At) => Inscription,
-  first: readonly At[],
-): DrawnPath {
-  const { fontSize } = lettering;
-  const spacing = site.area.grid?.spacing;
-  const isDense = places.length > MOST_CROSSES;
-  const widest = Math.max(
-    fontSize,
-    ...first.map((place) => textWidth(inscribe(place).text, fontSize)),
-  );
-  const box = isDense
-    ? { width: 2 * widest, height: 5 * fontSize }
-    : { width: widest + 3, height: 2.4 * fontSize };
-  const rest = spacing || isDense ? thinOut(places, projection, box, spacing) : places;
-
-  const written = [...new Set([...first, ...rest])]
-    .filter(projection.isSeen)
-    .filter((place) =>
-      writeBeside(lettering, inscribe(place), projection.toPixel(place), ARM + 1.5),
-    );
-  const crossed = isDense ? written : places.filter(projection.isSeen);
-  return { ...PENS.point, d: crossed.map(projection.toPixel).map(cross).join('') };
-}
-
-function extremesOf<Item>(items: readonly Item[], sizeOf: (item: Item) => number) {
-  if (items.length === 0) return [];
-  return [1, -1].map((way) => items.reduce((a, b) => (way * (sizeOf(b) - sizeOf(a)) > 0 ? b : a)));
-}
-
-/** The highest and the lowest are in bold. */
-export function drawSpotLevels(scene: Scene) {
-  const { ground, terrain } = scene.site;
-  const spots =
-    ground.spots.length > MOST_CROSSES ? (terrain?.surface.points ?? ground.spots) : ground.spots;
-  const extremes = extremesOf(spots, ({ elevation }) => elevation);
-  const suspects = terrain?.suspects.slice(0, MOST_DEPTHS).map(({ point }) => point) ?? [];
-  return drawFigures(
-    scene,
-    spots,
-    (spot) => ({
-      text: scene.figures.spot(spot.elevation),
-      color: suspects.includes(spot) ? 'danger' : 'ink',
-      isBold: extremes.includes(spot),
-    }),
-    [...suspects, ...extremes],
-  );
-}
-
-export function drawStakeNumbers(scene: Scene, { stakes }: Earth) {
-  const numbered = stakes.map(({ x, y }, index) => ({ x, y, text: String(index + 1) }));
-  return drawFigures(scene, numbered, ({ text }) => ({ text, color: 'ink' }), numbered.slice(-1));
-}
-
-export function drawCuts(scene: Scene, { stakes }: Earth) {
-  function inscribe({ cut }: { cut: number }): Inscription {
-    const depth = scene.figures.shortDepth(cut);
-    if (!depth) return { text: '0', color: 'muted' };
-    return cut > 0
-      ? { text: scene.words.t(msg({ message: `C ${depth}`, context: 'cut' })), color: 'danger' }
-      : { text: scene.words.t(msg({ message: `F ${depth}`, context: 'fill' })), color: 'accent' };
-  }
-  return drawFigures(
-    scene,
-    stakes,
-    inscribe,
-    extremesOf(stakes, ({ cut }) => cut),
-  );
 }
 
 export const drawEarth = (scene: Scene, { cutRegion, fillRegion }: Earth): DrawnPath[] => [

@@ -25,10 +25,11 @@ export const PENS = {
   contour: { stroke: 'caution', strokeWidth: 0.55 },
   indexContour: { stroke: 'caution', strokeWidth: 1.25 },
   water: { stroke: 'accent', strokeWidth: 1, fill: 'accent', fillOpacity: 0.28 },
-  flow: { stroke: 'accent', strokeWidth: 1.25 },
+  flow: { stroke: 'accent', strokeWidth: 1.1 },
   cut: { stroke: 'danger', strokeWidth: 0.75, fill: 'danger', fillOpacity: 0.14 },
   fill: { stroke: 'accent', strokeWidth: 0.75, dash: '4 2', fill: 'accent', fillOpacity: 0.14 },
   point: { stroke: 'ink', strokeWidth: 0.9 },
+  speck: { fill: 'muted' },
   node: { stroke: 'muted', strokeWidth: 0.9 },
   gridOutline: { stroke: 'muted', strokeWidth: 0.75, dash: '2 4' },
   line: { stroke: 'ink', strokeWidth: 1.5, dash: '9 3 2 3' },
@@ -51,19 +52,26 @@ export function readingAngle(from: Pixel, to: Pixel) {
   return ((degrees + 450) % 180) - 90;
 }
 
+export type Side = 'above' | 'below' | 'right' | 'left';
+
 /** Writes on the first free side of a symbol that reaches `gap` from its middle. */
 export function writeBeside(
   { write, fontSize }: Lettering,
   inscription: Inscription,
   { x, y }: Pixel,
   gap: number,
+  sides: Side[] = ['above', 'below', 'right', 'left'],
 ) {
   const across = textWidth(inscription.text, fontSize) / 2 + gap;
   const down = fontSize / 2 + gap;
-  return write(inscription, [
-    { x, y: y - down },
-    { x, y: y + down },
-    { x: x + across, y },
-    { x: x - across, y },
-  ]);
+  const spots = {
+    above: { x, y: y - down },
+    below: { x, y: y + down },
+    right: { x: x + across, y },
+    left: { x: x - across, y },
+  };
+  return write(
+    inscription,
+    sides.map((side) => spots[side]),
+  );
 }

@@ -8,14 +8,19 @@ import { thin } from '@/documents/drawings/profile/trace';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Ground } from '@/trade/pipe/ground';
+import type { LineGround } from '@/trade/surface/area/course';
 import type { Words } from '@/words/words';
 
 /** "32 ft · Falls 6 in, 1.6% on average" */
-export function describeSection(words: Words, { points, unit }: Ground, gradeUnit: GradeUnit) {
+export function describeSection(
+  words: Words,
+  { points, unit, plusMinus }: LineGround,
+  gradeUnit: GradeUnit,
+) {
   const [first, last] = [points[0], points.at(-1)];
   if (!first || !last) return words.t(msg`This line does not cross the measured ground.`);
   const [run, value] = [last.station - first.station, last.elevation - first.elevation];
-  const height = words.height({ value, unit }, last.plusMinus);
+  const height = words.height({ value, unit }, plusMinus);
   const grade = words.reportGrade(Math.abs((100 * value) / run), gradeUnit);
   const change =
     value < 0
@@ -23,7 +28,7 @@ export function describeSection(words: Words, { points, unit }: Ground, gradeUni
       : msg`Rises ${height}, ${grade} on average`;
   return joinDetails(
     words.length({ value: run, unit }, 1),
-    words.t(Math.abs(value) > last.plusMinus ? change : msg`Its ends are level`),
+    words.t(Math.abs(value) > plusMinus ? change : msg`Its ends are level`),
     points.some(({ followsGap }) => followsGap) && words.t(msg`Part of it is outside the boundary`),
   );
 }

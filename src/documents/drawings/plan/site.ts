@@ -26,6 +26,8 @@ export type PlanView =
   | { shows: 'water' | 'levels' | 'contours' | 'flow' | 'outline' }
   | { shows: 'cutAndFill' | 'stakes'; earth: Earth };
 
+export const hasContours = ({ shows }: PlanView) => ['water', 'levels', 'contours'].includes(shows);
+
 export interface PlanExtras {
   /** Ringed: the next node, or the place that was tapped. */
   target?: Place | null;

@@ -42,6 +42,7 @@ import {
   describeStakeRod,
   describeWhere,
   earthTotals,
+  inShort,
   patioSheet,
   type WordedColumn,
 } from '@/words/area/summaries';
@@ -60,7 +61,7 @@ type Page = Review & { width: number };
 type Part = (page: Page, progress: Progress) => Flow | Promise<Flow>;
 
 /** In CSS pixels. */
-const PLAN = { fontSize: 8.5, least: 150, most: 380, small: 260 };
+const PLAN = { fontSize: 9.5, least: 150, most: 350, small: 280 };
 const NOTES_WIDTH = 200;
 const PROFILE_HEIGHT = 130;
 
@@ -99,9 +100,9 @@ async function tabled<Row>(
   worded: { columns: WordedColumn<Row>[]; rows: Row[] },
   progress: Progress,
 ) {
-  const printed = worded.columns.map(({ title, cell }, index) => ({
+  const printed = worded.columns.map(({ title, cell, isText }, index) => ({
     title,
-    isFigure: index > 0,
+    isFigure: index > 0 && !isText,
     cell: (row: Row) => ({ text: cell(row) }),
   }));
   return {
@@ -150,11 +151,10 @@ const design =
   (earth: Grading): Part =>
   (page) => {
     const { words, study } = page;
-    const notes = stack(
-      fixed(6),
-      headlines(earthTotals(words, study.ground, earth), 1),
-      listed(designFindings(page)),
-    );
+    const notes = listed([
+      ...earthTotals(words, study.ground, earth).map(inShort),
+      ...designFindings(page),
+    ]);
     const site = { ...study, pins: [], planLines: [], runs: [] };
     return whole(
       page,
@@ -172,7 +172,7 @@ const stakes =
     const rows = stakeSheetOf(study);
     const printed: WordedColumn<StakeRow>[] = [
       { title: words.t(msg`Stake`), cell: ({ number }) => String(number) },
-      { title: words.t(msg`Place`), cell: (row) => describeWhere(words, study, row) },
+      { title: words.t(msg`Place`), isText: true, cell: (row) => describeWhere(words, study, row) },
       { title: words.t(msg`Ground`), cell: (row) => elevation(row.ground) },
       { title: words.t(msg`Design`), cell: (row) => elevation(row.design) },
       { title: words.t(msg`Cut or fill`), cell: ({ cut }) => describeCut(words, ground, cut) },
@@ -217,21 +217,24 @@ function visits({ before, moved }: NonNullable<ReportedArea['since']>): Part[] {
       fixed(12),
       text(joinDetails(title, datesOf(page.words, study.points)), 'figure'),
       plan(page, study, { shows: 'water' }),
-      listed(waterFindings({ ...page, study })),
+      listed([...waterFindings({ ...page, study }), ...doubtsOf(page.words, study)]),
     );
   return [
     (page) =>
       whole(
         page,
-        columns([
-          visit(page, page.words.t(msg`Before`), before),
-          visit(page, page.words.t(msg`After`), page.study),
-        ]),
+        stack(
+          titleOf(page),
+          columns([
+            visit(page, page.words.t(msg`Before`), before),
+            visit(page, page.words.t(msg`After`), page.study),
+          ]),
+        ),
       ),
     (page) => {
       const { words, study } = page;
-      const totals = headlines(earthTotals(words, study.ground, moved, true), 1);
-      const notes = stack(fixed(6), totals, note(doubtBetween(words, before, study)));
+      const totals = listed(earthTotals(words, study.ground, moved, true).map(inShort));
+      const notes = stack(totals, note(doubtBetween(words, before, study)));
       return whole(
         page,
         sheet(
@@ -309,9 +312,8 @@ export async function areaSection(
   const parts: Part[] = area.patio
     ? [patio(area.patio)]
     : [
-        water,
+        ...(since ? visits(since) : [water]),
         levels,
-        ...(since ? visits(since) : []),
         ...(grading ? [design(grading), stakes(grading)] : []),
         // A pipe's own section draws its ground.
         ...planLines.filter((line) => runs.every((run) => run.line !== line)).map(profile),

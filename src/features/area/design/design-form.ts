@@ -36,10 +36,10 @@ export function directionsOf({ t }: Words, { method }: Area, terrain: Terrain) {
       label: t(wall ? msg`Away from ${wall}` : msg`Away from the house`),
       toward: inwardOf(terrain.surface.boundary, edge),
     })),
-    { label: t(hasNorth ? msg`To the north` : msg`To the top`), toward: { x: 0, y: 1 } },
-    { label: t(hasNorth ? msg`To the south` : msg`To the bottom`), toward: { x: 0, y: -1 } },
-    { label: t(hasNorth ? msg`To the west` : msg`To the left`), toward: { x: -1, y: 0 } },
-    { label: t(hasNorth ? msg`To the east` : msg`To the right`), toward: { x: 1, y: 0 } },
+    { label: t(hasNorth ? msg`North` : msg`Top`), toward: { x: 0, y: 1 } },
+    { label: t(hasNorth ? msg`South` : msg`Bottom`), toward: { x: 0, y: -1 } },
+    { label: t(hasNorth ? msg`West` : msg`Left`), toward: { x: -1, y: 0 } },
+    { label: t(hasNorth ? msg`East` : msg`Right`), toward: { x: 1, y: 0 } },
   ];
 }
 

@@ -23,6 +23,7 @@ import { Chip } from '@/ui/chip';
 import { goBack } from '@/ui/go-back';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
+import { Section } from '@/ui/section';
 import { Segmented } from '@/ui/segmented';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
@@ -93,20 +94,22 @@ function DesignForm({ study, terrain }: { study: Study; terrain: Terrain }) {
     const chosen =
       aiming === way ? undefined : directions.find(({ toward }) => isSameWay(toward, values[way]));
     return (
-      <Inline wrap role="radiogroup" aria-label={label}>
-        {directions.map((direction, index) => (
-          <Chip
-            key={index}
-            label={direction.label}
-            selected={direction === chosen}
-            onPress={() => {
-              setAiming(null);
-              set(way, direction.toward);
-            }}
-          />
-        ))}
-        <Chip label={t`To a place`} selected={!chosen} onPress={() => setAiming(way)} />
-      </Inline>
+      <Section title={label}>
+        <Inline wrap role="radiogroup" aria-label={label}>
+          {directions.map((direction, index) => (
+            <Chip
+              key={index}
+              label={direction.label}
+              selected={direction === chosen}
+              onPress={() => {
+                setAiming(null);
+                set(way, direction.toward);
+              }}
+            />
+          ))}
+          <Chip label={t`To a place`} selected={!chosen} onPress={() => setAiming(way)} />
+        </Inline>
+      </Section>
     );
   }
 
@@ -116,6 +119,7 @@ function DesignForm({ study, terrain }: { study: Study; terrain: Terrain }) {
   return (
     <Screen
       back
+      help="design"
       title={t`Design the grade`}
       footer={
         <>

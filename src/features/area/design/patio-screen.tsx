@@ -28,6 +28,7 @@ export function PatioScreen({ study, patio }: { study: Study; patio: PatioFields
   return (
     <Screen
       back
+      help="patio"
       title={name}
       subtitle={describeArea(words, study)}
       action={

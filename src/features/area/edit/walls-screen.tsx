@@ -5,11 +5,12 @@ import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { z } from 'zod';
 
+import { useWrite } from '@/common/data/use-write';
 import { LengthField } from '@/common/fields/length-field';
 import { SizeField, useSizes } from '@/common/fields/size-field';
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { usePresentSetUp } from '@/common/laser/present-set-up';
-import { useEditArea } from '@/features/area/parts';
+import { getRecord, updateRecord } from '@/data/store/records';
 import { Plan } from '@/features/area/plan';
 import { WithStudy } from '@/features/area/with-study';
 import { joinDetails, optionalNameSchema } from '@/records/fields/text';
@@ -47,7 +48,7 @@ function WallSheet({
   const { t } = useLingui();
   const words = useWords();
   const { unit } = ground;
-  const edit = useEditArea(area);
+  const write = useWrite();
   const laser = usePresentSetUp(area.projectId);
   const { optionalLength, lengthText } = useNumberSchemas(unit);
   const sizes = useSizes(unit);
@@ -71,11 +72,16 @@ function WallSheet({
   const threshold = useTextControl(control, 'threshold');
   const clearance = useTextControl(control, 'clearance');
 
-  async function replaceWith(...walls: Wall[]) {
-    const others = area.walls.filter(
-      ({ from, to }) => distanceBetween(from, wall.from) + distanceBetween(to, wall.to) > 0,
-    );
-    if (await edit({ walls: [...others, ...walls] })) onClose();
+  async function replaceWith(...added: Wall[]) {
+    const isSaved = await write(t`Could not save`, async (tx) => {
+      // Read afresh: a large area may still be working out the wall that was marked before.
+      const { walls } = (await getRecord(tx, 'area', area.id)) ?? area;
+      const others = walls.filter(
+        ({ from, to }) => distanceBetween(from, wall.from) + distanceBetween(to, wall.to) > 0,
+      );
+      await updateRecord(tx, 'area', area.id, { walls: [...others, ...added] });
+    });
+    if (isSaved) onClose();
   }
   const save = handleSubmit((values) =>
     replaceWith({
@@ -146,7 +152,7 @@ function Walls({ study }: { study: Study }) {
     const [first, second] = [index + 1, ((index + 1) % corners.length) + 1];
     return { from, to, wall: terrain?.edgeWalls[index], title: t`Side ${first} to ${second}` };
   });
-  const lost = area.walls
+  const lost = (terrain ?? area).walls
     .filter((wall) => !terrain?.edgeWalls.includes(wall))
     .map((wall): Side => ({ ...wall, wall, title: t`Not on the boundary` }));
 

@@ -9,12 +9,17 @@ import { groundAlong } from '../probe';
 import type { Surface } from '../surface';
 import type { Precision } from './ground';
 
+export interface LineGround extends Ground {
+  /** Between its ends. Its points have a ± only if a phone measured them, as a line's have. */
+  plusMinus: number;
+}
+
 /** The ground under a drawn line, as a profile or a pipe takes it. It has gaps where the line leaves the area. */
 export function groundUnder(
   surface: Surface | undefined,
   precision: Precision,
   line: readonly Place[],
-): Ground {
+): LineGround {
   const { unit, rodUnit, source, accuracy } = precision;
   const spots = surface ? groundAlong(surface, line).spots : [];
   return {
@@ -22,10 +27,11 @@ export function groundUnder(
     rodUnit,
     hasDatum: source !== 'phone',
     isStaked: false,
+    plusMinus: plusMinusOver(accuracy, spots.at(-1)?.station ?? 0),
     points: spots.map(({ station, elevation, isAfterGap }, index) => ({
       station,
       elevation,
-      plusMinus: plusMinusOver(accuracy, station),
+      plusMinus: source === 'phone' ? plusMinusOver(accuracy, station) : 0,
       followsGap: isAfterGap && index > 0,
     })),
   };

@@ -26,6 +26,8 @@ export interface Terrain {
   contours: Contour[];
   /** The plane that fits it best. */
   trend: Plane;
+  /** All that were marked, even one that the boundary no longer runs along. */
+  walls: Wall[];
   /** For each edge of the surface's boundary, the wall that it is part of. */
   edgeWalls: (Wall | undefined)[];
   puddles: Puddle[];
@@ -90,6 +92,7 @@ export async function terrainOf(
     surface,
     interval,
     trend,
+    walls,
     edgeWalls,
     contours: await contoursOf(surface, interval, stageOf(progress, 0.5, 0.6)),
     puddles: await puddlesOf(surface, accuracy, stageOf(progress, 0.6, 0.75)),

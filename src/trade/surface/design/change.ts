@@ -9,7 +9,7 @@ import {
 } from '../mesh/mesh';
 import { trianglesNear } from '../mesh/search';
 import { triangulate } from '../mesh/triangulate';
-import { boundsOf, type Edge, edgesOf, partWay, type Place, type Spot, turnOf } from '../place';
+import { boundsOf, edgesOf, encloses, partWay, type Place, type Spot, turnOf } from '../place';
 import { probe } from '../probe';
 import type { Surface } from '../surface';
 import { addPrism, type CutAndFill, noVolumes, regionsOf } from './earthwork';
@@ -60,14 +60,6 @@ async function volumesBetween(before: Mesh, after: Mesh, progress: Progress) {
   });
   return total;
 }
-
-const encloses = (edges: Edge[], place: Place) =>
-  edges.filter(
-    ({ from, to }) =>
-      from.y > place.y !== to.y > place.y && turnOf(from, to, place) > 0 === to.y > from.y,
-  ).length %
-    2 ===
-  1;
 
 /** A mesh of the ground that both visits cover, whose elevations are how far it was lowered. */
 async function loweringOf(before: Surface, after: Surface, progress: Progress) {
