@@ -280,3 +280,6 @@ export const describeExtent = (
     inspectionCount: inspection,
   }: Record<'readingCount' | 'areaCount' | 'inspectionCount', number>,
 ) => describeCounts(words, { reading, area, inspection }) || words.t(TYPE_WORDS.reading.count(0));
+
+/** It stays, whatever the sample job is renamed. */
+export const SAMPLE_MARK = msg`A sample, with made-up measurements`;

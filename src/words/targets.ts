@@ -89,7 +89,7 @@ export function describeRuleInFull(words: Words, rule: GradeRule) {
 const FINEST: GradeFormat = { unit: 'percent', precision: 0.1 };
 
 /** The words follow the digits, so that "0.0%" is never said to fall. */
-const bySign =
+export const bySign =
   (falling: MessageDescriptor, rising: MessageDescriptor) =>
   (words: Words, percent: number, format = FINEST) => {
     const { sign } = words.gradeParts(percent, format);

@@ -1,6 +1,6 @@
 import { expect, launch, openTab, tap, test, type } from './fixtures';
 import { downloadShared, pickFile } from './steps/export';
-import { loadSampleJob, openProject, projectRow, SAMPLE_JOB } from './steps/projects';
+import { loadSlopeLog, openProject, projectRow, SLOPE_LOG } from './steps/projects';
 
 test('a backup moves a job to a new phone, and notes then written on both are kept', async ({
   app,
@@ -17,13 +17,13 @@ test('a backup moves a job to a new phone, and notes then written on both are ke
     return { ...file, mimeType: 'application/zip' };
   }
   async function writeNotes(phone, notes) {
-    await openProject(phone, SAMPLE_JOB);
+    await openProject(phone, SLOPE_LOG);
     await tap(phone, 'Edit');
     await type(phone, /notes/i, notes);
     await tap(phone, 'Save');
     await expect(phone.getByRole('button', { name: 'Edit', exact: true })).toBeVisible();
   }
-  await loadSampleJob(app, world);
+  await loadSlopeLog(app, world);
   const backup = await exportEverything();
 
   const otherPage = await browser.newPage();
@@ -40,7 +40,7 @@ test('a backup moves a job to a new phone, and notes then written on both are ke
   await pickFile(other, 'Import backup', backup);
   await expect(other.getByText('You already have all of this backup')).toBeVisible();
   await tap(other, 'Back');
-  await expect(projectRow(other, SAMPLE_JOB)).toContainText('24 readings');
+  await expect(projectRow(other, SLOPE_LOG)).toContainText('24 readings');
 
   await writeNotes(app, 'Dog on site');
   await writeNotes(other, 'Gas line by the fence');
@@ -50,7 +50,7 @@ test('a backup moves a job to a new phone, and notes then written on both are ke
   await tap(other, 'Import');
   await expect(other.getByText('Backup imported')).toBeVisible();
   await tap(other, 'Back');
-  await openProject(other, SAMPLE_JOB);
+  await openProject(other, SLOPE_LOG);
   await tap(other, 'Keep both');
   await expect(other.getByText(/Gas line by the fence\s+Dog on site/)).toBeVisible();
   await otherPage.close();

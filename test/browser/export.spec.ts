@@ -1,12 +1,12 @@
 import { readWorkbook } from '../report/read-workbook';
 import { expect, tap, test, type } from './fixtures';
 import { downloadShared, exportReport, openExport, readReport } from './steps/export';
-import { loadSampleJob, openProject, SAMPLE_JOB } from './steps/projects';
+import { loadSlopeLog, openProject, SLOPE_LOG } from './steps/projects';
 import { saveReading } from './steps/readings';
 
 test.beforeEach(async ({ app, world }) => {
-  await loadSampleJob(app, world);
-  await openProject(app, SAMPLE_JOB);
+  await loadSlopeLog(app, world);
+  await openProject(app, SLOPE_LOG);
 });
 
 test('a report has everything but the private notes, until the user chooses', async ({
@@ -41,7 +41,7 @@ test('a photo saved in Survey is in the report, under the number of its row', as
 }) => {
   await tap(app, 'New reading');
   await saveReading(app, { label: 'Drain', photo: await page.screenshot({ type: 'jpeg' }) });
-  await openProject(app, SAMPLE_JOB);
+  await openProject(app, SLOPE_LOG);
   const { rows, pictures } = await exportReport(app, world);
 
   expect(rows.at(-1)).toMatch(/^25 Drain Photo 25 .* Not calibrated/);

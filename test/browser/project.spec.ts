@@ -1,9 +1,9 @@
 import { expect, pick, swipeLeft, tap, test } from './fixtures';
-import { loadSampleJob, openProject, projectRow, readingRows, SAMPLE_JOB } from './steps/projects';
+import { loadSlopeLog, openProject, projectRow, readingRows, SLOPE_LOG } from './steps/projects';
 
 test.beforeEach(async ({ app, world }) => {
-  await loadSampleJob(app, world);
-  await openProject(app, SAMPLE_JOB);
+  await loadSlopeLog(app, world);
+  await openProject(app, SLOPE_LOG);
 });
 
 test('a swipe deletes a reading, and the count drops by one', async ({ app }) => {
@@ -15,7 +15,7 @@ test('a swipe deletes a reading, and the count drops by one', async ({ app }) =>
   await expect(app.getByText('14 Maple Court · 23 readings')).toBeVisible();
   await expect(row).toBeHidden();
   await tap(app, 'Back');
-  await expect(projectRow(app, SAMPLE_JOB)).toContainText('23 readings');
+  await expect(projectRow(app, SLOPE_LOG)).toContainText('23 readings');
 });
 
 test('readings are grouped by visit, and sort four ways in both directions', async ({ app }) => {

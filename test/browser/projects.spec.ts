@@ -1,11 +1,5 @@
 import { expect, launch, openTab, swipeLeft, tap, test, type } from './fixtures';
-import {
-  createProject,
-  loadSampleJob,
-  openProject,
-  projectRow,
-  SAMPLE_JOB,
-} from './steps/projects';
+import { createProject, loadSlopeLog, openProject, projectRow, SLOPE_LOG } from './steps/projects';
 
 test('a fresh install is empty; a new project has 0 readings and survives a restart', async ({
   app,
@@ -66,23 +60,23 @@ test('a swipe deletes a project after stating its readings, and Undo brings it b
   app,
   world,
 }) => {
-  await loadSampleJob(app, world);
-  await swipeLeft(projectRow(app, SAMPLE_JOB));
-  await tap(app, `Delete ${SAMPLE_JOB}`);
+  await loadSlopeLog(app, world);
+  await swipeLeft(projectRow(app, SLOPE_LOG));
+  await tap(app, `Delete ${SLOPE_LOG}`);
   await expect(app.getByText('It has 24 readings.')).toBeVisible();
   await tap(app, 'Delete');
   await expect(app.getByText('No projects yet')).toBeVisible();
 
   await tap(app, 'Undo');
-  await expect(projectRow(app, SAMPLE_JOB)).toContainText('24 readings');
+  await expect(projectRow(app, SLOPE_LOG)).toContainText('24 readings');
 });
 
 test('a project is deleted without a swipe, and restored from Recently Deleted', async ({
   app,
   world,
 }) => {
-  await loadSampleJob(app, world);
-  await openProject(app, SAMPLE_JOB);
+  await loadSlopeLog(app, world);
+  await openProject(app, SLOPE_LOG);
   await tap(app, 'Edit');
   await tap(app, 'Delete project');
   await tap(app, 'Delete');
@@ -91,9 +85,9 @@ test('a project is deleted without a swipe, and restored from Recently Deleted',
   await openTab(app, 'Settings');
   await tap(app, /Recently Deleted/);
   await expect(app.getByText('30 days left')).toBeVisible();
-  await tap(app, `Restore ${SAMPLE_JOB}`);
+  await tap(app, `Restore ${SLOPE_LOG}`);
   await expect(app.getByText('Nothing to restore')).toBeVisible();
   await tap(app, 'Back');
   await openTab(app, 'Projects');
-  await expect(projectRow(app, SAMPLE_JOB)).toContainText('24 readings');
+  await expect(projectRow(app, SLOPE_LOG)).toContainText('24 readings');
 });

@@ -1,7 +1,7 @@
 import { expect, launch, openTab, tap, test } from './fixtures';
 import { passDays } from './steps/clock';
 import { downloadShared } from './steps/export';
-import { loadSampleJob, openProject, readingRows, SAMPLE_JOB } from './steps/projects';
+import { loadSlopeLog, openProject, readingRows, SLOPE_LOG } from './steps/projects';
 import { finishSheet, saveReading, saveSheet } from './steps/readings';
 
 const paywall = (app) => app.getByRole('dialog', { name: 'Unlock Slope Grade' });
@@ -16,9 +16,9 @@ test('after the trial, Export PDF shows the Paywall and the records stay open', 
   app,
   world,
 }) => {
-  await loadSampleJob(app, world);
+  await loadSlopeLog(app, world);
   await passDays(world, 8);
-  await openProject(app, SAMPLE_JOB);
+  await openProject(app, SLOPE_LOG);
 
   await tap(app, 'Export PDF');
   await expect(paywall(app).getByRole('button', { name: 'Buy for $19.99' })).toBeVisible();

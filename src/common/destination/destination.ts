@@ -17,6 +17,7 @@ import { localValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
 import { idSchema } from '@/records/record';
 import { VISIT_BREAK_MS } from '@/records/types/line';
+import { isSample } from '@/records/types/project';
 import type { Label, Reading } from '@/records/types/reading';
 import { groundOf } from '@/trade/ground/ground';
 import { NO_LABEL, type SurveyedLine, unitOf } from '@/trade/ground/points';
@@ -34,6 +35,9 @@ const choiceSchema = z.object({
   pickedAt: z.number().optional(),
 });
 export type Choice = z.infer<typeof choiceSchema>;
+
+/** It is given the project's next number for a name. */
+export const NEW_LINE = { name: '', repeatsLineId: null };
 
 export const lastChoice = localValue('destination', choiceSchema.nullable(), null);
 
@@ -131,11 +135,11 @@ async function walkedOn(store: Store, line: { id: string } | null): Promise<Walk
   return walked?.places.size ? walked : null;
 }
 
-/** Where the next reading will go: the project last chosen, or else the latest. Null with none. */
+/** Where the next reading will go: the project last chosen, or else the user's latest. Null with none. */
 export async function findDestination(store: Store) {
   const remembered = store.local.get(lastChoice);
   const chosen = remembered && (await getProject(store, remembered.projectId));
-  const project = chosen ?? (await listProjects(store)).items[0];
+  const project = chosen ?? (await listProjects(store)).items.find((one) => !isSample(one));
   if (!project) return null;
 
   const choice = chosen ? remembered : { projectId: project.id };

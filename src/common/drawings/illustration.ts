@@ -10,6 +10,7 @@ import {
   polygon,
   polyline,
 } from '@/documents/drawings/drawing';
+import { pairsOf } from '@/trade/ground/points';
 import type { Words } from '@/words/words';
 
 /** Across and down, on a canvas of 280 by 140. */
@@ -77,18 +78,16 @@ export const caption = (middle: At, text: string, color: Ink = 'ink'): DrawnLabe
 export const across = (heights: number[], left = 0, right = CANVAS.width) =>
   heights.map((y, index): At => [left + ((right - left) * index) / (heights.length - 1), y]);
 
+const earthUnder = (surface: At[]) => [
+  shape([...surface, [CANVAS.width, CANVAS.height], [0, CANVAS.height]], { fill: 'well' }),
+  trace(surface, 'muted'),
+];
+
 /** Ground in section, with its surface at these heights. */
-export function earth(...heights: number[]) {
-  const surface = across(heights);
-  const { width, height } = CANVAS;
-  return [
-    shape([...surface, [width, height], [0, height]], { fill: 'well' }),
-    trace(surface, 'muted'),
-  ];
-}
+export const earth = (...heights: number[]) => earthUnder(across(heights));
 
 /** A phone on a board that lies between two points. Its camera end is toward the second. */
-export function phoneOnBoard(from: At, to: At, fill: Ink = 'card') {
+export function phoneOnBoard(from: At, to: At) {
   const [run, drop] = [to[0] - from[0], to[1] - from[1]];
   const length = Math.hypot(run, drop);
   const turned = ([along, down]: At): At => [
@@ -100,12 +99,18 @@ export function phoneOnBoard(from: At, to: At, fill: Ink = 'card') {
 
   return [
     shape(cornersOf([0, -5], length, 5).map(turned), { fill: 'caution' }),
-    shape(cornersOf([start, top], phone, 0.45 * phone).map(turned), { ...OUTLINED, fill }),
+    shape(cornersOf([start, top], phone, 0.45 * phone).map(turned), OUTLINED),
     disc(turned([start + 0.85 * phone, top + 0.225 * phone]), 2.2, { fill: 'ink' }),
   ];
 }
 
 const YARD = { wall: 48, end: 256, top: 96, fall: 16 };
+
+const house = [
+  box([1, 34], YARD.wall - 1, 100),
+  shape([[1, 4], ...across([34, 34], YARD.wall + 12, 1)], { ...OUTLINED, fill: 'muted' }),
+  box([14, 46], 20, 20, { ...OUTLINED, fill: 'well' }),
+];
 
 /** The ground out from a wall, marked at `stations`, with the board on one stretch of it. */
 export function boardByHouse(words: Words, stations: string[], stretch: number) {
@@ -115,16 +120,7 @@ export function boardByHouse(words: Words, stations: string[], stretch: number) 
   const middle = xOf(stretch + 0.5);
 
   return illustration(
-    box([-2, 34], wall + 2, top - 24),
-    shape(
-      [
-        [-2, 4],
-        [wall + 12, 34],
-        [-2, 34],
-      ],
-      { ...OUTLINED, fill: 'muted' },
-    ),
-    box([12, 48], 20, 22, { ...OUTLINED, fill: 'well' }),
+    house,
     earth(top, top + fall),
     stations.flatMap((station, index) => [
       trace([onGround(xOf(index)), onGround(xOf(index), -7)], 'muted'),
@@ -132,10 +128,27 @@ export function boardByHouse(words: Words, stations: string[], stretch: number) 
     ]),
     phoneOnBoard(onGround(middle - 24), onGround(middle + 24)),
     pointer(onGround(middle - 18, 32), onGround(middle + 18, 32)),
-    caption(
-      [Math.min(Math.max(middle, 128), 204), onGround(middle, 48)[1]],
-      words.t(msg`Camera end this way`),
-      'accent',
-    ),
+    caption([(wall + CANVAS.width) / 2, 48], words.t(msg`Camera end this way`), 'accent'),
   );
+}
+
+/** Measured ground out from a wall, steeper than it is, with the way water runs on each stretch. */
+export function groundByHouse(points: { station: number; elevation: number }[]) {
+  const { wall, top } = YARD;
+  const [start, length] = [points[0]?.elevation ?? 0, points.at(-1)?.station ?? 1];
+  const most = Math.max(length / 20, ...points.map(({ elevation }) => Math.abs(elevation - start)));
+  const surface = points.map(({ station, elevation }): At => [
+    wall + ((CANVAS.width - wall) * station) / length,
+    top - (32 * (elevation - start)) / most,
+  ]);
+  const flows = pairsOf(surface).flatMap(({ from, to }) => {
+    const [high, low] = from[1] < to[1] ? [from, to] : [to, from];
+    const above = (share: number): At => [
+      high[0] + share * (low[0] - high[0]),
+      high[1] + share * (low[1] - high[1]) - 10,
+    ];
+    return low[1] - high[1] < 0.5 ? [] : pointer(above(0.2), above(0.8));
+  });
+
+  return illustration(house, earthUnder([[0, top], ...surface]), flows);
 }

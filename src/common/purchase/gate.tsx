@@ -21,13 +21,13 @@ const PAID_ACTIONS = [
     code: 'newRecord',
     icon: TriangleRight,
     title: msg`Unlimited readings`,
-    detail: msg`Of every kind, with photos`,
+    detail: msg`With the phone or a laser, and with photos`,
   },
   {
     code: 'newProject',
     icon: Folder,
     title: msg`Unlimited projects`,
-    detail: msg`With profiles, cut and fill`,
+    detail: msg`Drains, yards, patios and inspections`,
   },
   {
     code: 'report',

@@ -9,6 +9,7 @@ import { syncState } from '@/data/sync/state';
 import { localValue } from '@/records/local/local-value';
 import { DAY_MS } from '@/records/record';
 import { RECORD_TYPES } from '@/records/record-types';
+import { SAMPLE_PROJECT_ID } from '@/records/types/project';
 
 // The sync queue holds, in order, every change that iCloud does not have: with no sync, all of them.
 
@@ -30,7 +31,7 @@ export async function markBackedUp(tx: Tx, { local }: Store, revision?: number) 
   await local.setIn(tx, backedUpRevision, revision ?? (await latestRevision(tx)));
 }
 
-/** When the oldest work was done that is neither in iCloud nor in a backup. */
+/** When the oldest work was done that is neither in iCloud nor in a backup. The sample is none. */
 export async function oldestUnsavedWork(reader: Reader) {
   const cases = RECORD_TYPES.map(
     (type) => `when '${type}' then
@@ -39,6 +40,7 @@ export async function oldestUnsavedWork(reader: Reader) {
   const { rows } = await sql<{ at: number }>`
     select case type ${sql.raw(cases.join(' '))} end as at from syncQueue
     where revision > ${await readLocal(reader, backedUpRevision)} and at is not null
+      and id not like ${`${SAMPLE_PROJECT_ID}%`}
     order by revision limit 1`.execute(reader.db);
   return rows[0]?.at ?? null;
 }

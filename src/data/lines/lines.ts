@@ -60,15 +60,21 @@ export async function nextLineName({ db }: Reader, words: Words, projectId: stri
 export const createLine = (
   tx: Tx,
   fields: Pick<LineFields, 'projectId' | 'name'> & Partial<LineFields>,
+  id?: string,
 ) =>
-  createRecord(tx, 'line', {
-    limits: NO_LIMITS,
-    startElevation: null,
-    width: null,
-    repeatsLineId: null,
-    createdAt: tx.now,
-    ...fields,
-  });
+  createRecord(
+    tx,
+    'line',
+    {
+      limits: NO_LIMITS,
+      startElevation: null,
+      width: null,
+      repeatsLineId: null,
+      createdAt: tx.now,
+      ...fields,
+    },
+    id,
+  );
 
 /** The readings that a change to their line's limits would not reach, each with the limits it has. */
 export async function keepingOwnLimits({ db }: Reader, lineId: string, change: Partial<Limits>) {

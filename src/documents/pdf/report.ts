@@ -5,8 +5,10 @@ import type { Findings, Order, Press, Work } from '@/documents/work/work';
 import { mapInSteps, type Progress, stageOf } from '@/lib/progress';
 import { joinDetails } from '@/records/fields/text';
 import type { Company } from '@/records/local/company';
+import { isSample } from '@/records/types/project';
 import type { Images } from '@/services/images';
 import { MOST_PRINTED_BYTES, type Paper } from '@/services/printer';
+import { SAMPLE_MARK } from '@/words/records';
 
 import { beside, columns, fixed, type Fluid, heading, rule, stack, text } from './layout/blocks';
 import { prose, type Section } from './layout/flow';
@@ -70,7 +72,8 @@ function opening({ project, words }: Order, work: Work[]) {
     .map(({ name, value, detail }) =>
       stack(text(words.t(name), 'label', 'muted'), text(value, 'strong'), text(detail, 'cell')),
     );
-  return stack(heading(project.name, 1), fixed(6), columns(facts));
+  const mark = isSample(project) && text(words.t(SAMPLE_MARK), 'strong', 'caution');
+  return stack(heading(project.name, 1), mark, fixed(6), columns(facts));
 }
 
 const SUBJECT_WIDTH = 160;
@@ -140,7 +143,10 @@ export async function reportOf(order: Order, stationery: Stationery, progress: P
 
   const margins = {
     title: project.name,
-    subtitle: joinDetails(words.t(msg`Grade report`), date),
+    subtitle: joinDetails(
+      words.t(isSample(project) ? msg`Sample report` : msg`Grade report`),
+      date,
+    ),
     author: company.name,
   };
   return documentsOf(words, sections, paper, margins, stageOf(progress, 0.95, 1));

@@ -7,6 +7,7 @@ import Smartphone from 'lucide-react-native/icons/smartphone';
 
 import { useLivePages } from '@/common/data/queries';
 import { useLocalValue } from '@/common/data/use-local-value';
+import { NEW_LINE } from '@/common/destination/destination';
 import { useSurveyInto } from '@/common/destination/use-destination';
 import { useAddPipe } from '@/common/pipes/pipe-rows';
 import { listProfiles } from '@/data/lines/profiles';
@@ -34,7 +35,7 @@ export function DrainScreen() {
   const measureWith = (instrument: 'phone' | 'laser') => () => {
     setInstrument(instrument);
     setDrainProject(projectId);
-    survey({ projectId, newLine: { name: '', repeatsLineId: null } });
+    survey({ projectId, newLine: NEW_LINE });
   };
 
   return (

@@ -10,10 +10,18 @@ interface Props<Item> {
   query: ReturnType<typeof useLivePages<[], Item, unknown>>;
   row: (item: Item) => ReactElement;
   header?: ReactElement;
-  empty: ReactElement;
+  empty?: ReactElement;
+  /** Below the rows, once they have loaded. */
+  footer?: ReactElement;
 }
 
-export function PagedList<Item extends { id: string }>({ query, row, header, empty }: Props<Item>) {
+export function PagedList<Item extends { id: string }>({
+  query,
+  row,
+  header,
+  empty,
+  footer,
+}: Props<Item>) {
   const fallback = <QueryFallback query={query} />;
 
   return (
@@ -22,7 +30,7 @@ export function PagedList<Item extends { id: string }>({ query, row, header, emp
       renderItem={({ item }) => row(item)}
       ListHeaderComponent={header}
       ListEmptyComponent={query.items ? empty : fallback}
-      ListFooterComponent={query.items && query.error ? fallback : undefined}
+      ListFooterComponent={query.items && (query.error ? fallback : footer)}
       onEndReached={query.loadMore}
       windowSize={5}
       keyboardDismissMode="on-drag"

@@ -15,6 +15,7 @@ import { PipeRows } from '@/common/pipes/pipe-rows';
 import { useGate } from '@/common/purchase/gate';
 import { getProject, type ProjectSummary } from '@/data/projects/projects';
 import { joinDetails } from '@/records/fields/text';
+import { isSample } from '@/records/types/project';
 import { Button } from '@/ui/button';
 import { IconButton } from '@/ui/icon-button';
 import { Loading } from '@/ui/progress';
@@ -23,10 +24,11 @@ import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeExtent } from '@/words/records';
+import { describeExtent, SAMPLE_MARK } from '@/words/records';
 
 import { ProjectProfiles } from './profile/project-profiles';
 import { ReadingList } from './reading-list';
+import { AddJobButton } from './start/jobs';
 
 const SHORT_NOTES = { characters: 100, lines: 2 };
 
@@ -65,6 +67,11 @@ function ProjectHeader({ project }: { project: ProjectSummary }) {
   return (
     <Stack gap="xs">
       <Title>{project.name}</Title>
+      {isSample(project) && (
+        <Text variant="label" tone="caution">
+          {words.t(SAMPLE_MARK)}
+        </Text>
+      )}
       {!!client && (
         <Text variant="caption" tone="muted" selectable>
           {client}
@@ -104,7 +111,7 @@ type SegmentKey = keyof typeof SEGMENTS;
 
 export function ProjectScreen() {
   const { t } = useLingui();
-  const { id } = useLocalSearchParams<{ id: string }>();
+  const { id, show } = useLocalSearchParams<{ id: string; show?: SegmentKey }>();
   const query = useLiveQuery(getProject, id);
   const [chosen, setSegment] = useState<SegmentKey>();
   const gate = useGate();
@@ -119,7 +126,7 @@ export function ProjectScreen() {
     .map(([value, { name, isHidden }]) => ({ value, label: t(name), hasWork: !!isHidden }));
   // A project with no readings opens on the work that it has.
   const { value: segment = 'readings' } =
-    options.find(({ value }) => value === chosen) ??
+    options.find(({ value }) => value === (chosen ?? show)) ??
     options.find(({ hasWork }) => hasWork && project.readingCount === 0) ??
     {};
   const { List } = SEGMENTS[segment];
@@ -155,6 +162,7 @@ export function ProjectScreen() {
       footer={
         <Inline wrap>
           <Button grow label={t`Export PDF`} onPress={() => gate('report', openExport)} />
+          <AddJobButton projectId={id} />
           <Button
             grow
             label={t`New reading`}

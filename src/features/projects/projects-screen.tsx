@@ -1,7 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
-import FolderOpen from 'lucide-react-native/icons/folder-open';
 import Plus from 'lucide-react-native/icons/plus';
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useState } from 'react';
@@ -14,6 +13,7 @@ import { useServices } from '@/common/services';
 import { BackupReminder } from '@/common/sharing/backup';
 import { listProjects, type ProjectSummary } from '@/data/projects/projects';
 import { joinDetails } from '@/records/fields/text';
+import { isSample } from '@/records/types/project';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { Row } from '@/ui/row';
@@ -23,9 +23,10 @@ import { SwipeRow } from '@/ui/swipe-row';
 import { TextField } from '@/ui/text-field';
 import { useTheme } from '@/ui/theme';
 import { useWords } from '@/ui/words';
-import { describeExtent } from '@/words/records';
+import { describeExtent, SAMPLE_MARK } from '@/words/records';
 
 import { PagedList } from './paged-list';
+import { Start, useFirstJob } from './start/start';
 
 function ProjectRow({ project }: { project: ProjectSummary }) {
   const { id, name, clientName, lastReadingAt } = project;
@@ -46,7 +47,9 @@ function ProjectRow({ project }: { project: ProjectSummary }) {
     >
       <Row
         title={name}
-        detail={clientName ? `${clientName}\n${activity}` : activity}
+        detail={[isSample(project) ? words.t(SAMPLE_MARK) : clientName, activity]
+          .filter(Boolean)
+          .join('\n')}
         trailing={<ChevronRight size={20} color={colors.muted} />}
       />
     </SwipeRow>
@@ -58,7 +61,9 @@ export function ProjectsScreen() {
   const gate = useGate();
   const [search, setSearch] = useState('');
   const projects = useLivePages(listProjects, search);
-  const hasNone = !search && !projects.isStale && !projects.items?.length;
+  const { unusedId, onPick } = useFirstJob();
+  const items = projects.items?.filter(({ id }) => id !== unusedId);
+  const hasNone = !search && !projects.isStale && (items ?? []).every(isSample);
 
   const searchField = (
     <TextField
@@ -70,13 +75,6 @@ export function ProjectsScreen() {
       autoCorrect={false}
       clearButtonMode="while-editing"
       enterKeyHint="search"
-    />
-  );
-  const noProjects = (
-    <EmptyState
-      icon={FolderOpen}
-      title={t`No projects yet`}
-      message={t`Create one for each job site. It keeps the readings, photos and report together.`}
     />
   );
   const noMatches = (
@@ -92,6 +90,7 @@ export function ProjectsScreen() {
   return (
     <Screen
       title={t`Projects`}
+      help="start"
       scroll={false}
       footer={
         <Button
@@ -103,16 +102,19 @@ export function ProjectsScreen() {
       }
     >
       <PagedList
-        query={projects}
+        query={{ ...projects, items }}
         row={(project) => <ProjectRow project={project} />}
         header={
-          <Stack gap="s">
-            <TrialNotice />
-            <BackupReminder />
-            {!hasNone && searchField}
-          </Stack>
+          hasNone ? undefined : (
+            <Stack gap="s">
+              <TrialNotice />
+              <BackupReminder />
+              {searchField}
+            </Stack>
+          )
         }
-        empty={hasNone ? noProjects : noMatches}
+        empty={hasNone ? undefined : noMatches}
+        footer={hasNone ? <Start offersSample={!items?.length} onPick={onPick} /> : undefined}
       />
     </Screen>
   );

@@ -4,11 +4,13 @@ import Archive from 'lucide-react-native/icons/archive';
 import Briefcase from 'lucide-react-native/icons/briefcase';
 import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
 import Crosshair from 'lucide-react-native/icons/crosshair';
+import FolderOpen from 'lucide-react-native/icons/folder-open';
 import Library from 'lucide-react-native/icons/library';
 import Shield from 'lucide-react-native/icons/shield';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import Trash from 'lucide-react-native/icons/trash';
 
+import { useOpenSampleJob } from '@/common/data/use-sample-job';
 import { ShareLogButton } from '@/common/log/share-log-button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
@@ -21,6 +23,7 @@ import { SyncSection } from './sync/sync-section';
 
 export function SettingsScreen() {
   const { t } = useLingui();
+  const openSample = useOpenSampleJob();
   return (
     <Screen title={t`Settings`}>
       <RowCard>
@@ -56,6 +59,7 @@ export function SettingsScreen() {
         note={t`Slope Grade has no server or accounts, and collects no data.`}
       >
         <RowCard>
+          <Row icon={FolderOpen} title={t`Open a sample job`} onPress={openSample} />
           <Row
             icon={Smartphone}
             title={t`Check this phone`}

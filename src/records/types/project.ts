@@ -23,6 +23,11 @@ export const projectFieldsSchema = z.object({
 export type ProjectFields = z.infer<typeof projectFieldsSchema>;
 export type Project = RecordHead & ProjectFields;
 
+/** The same on every phone, so that sync makes one of two. Its records' ids begin with it. */
+export const SAMPLE_PROJECT_ID = 'sample';
+
+export const isSample = ({ id }: Pick<Project, 'id'>) => id === SAMPLE_PROJECT_ID;
+
 export const projectType = defineType({
   schema: projectFieldsSchema,
   owners: {},

@@ -3,12 +3,10 @@ import type { Locator } from '@playwright/test';
 import { pick, sense, tap, withClockStopped } from '../fixtures';
 import { keyIn } from './laser';
 import { carryTo } from './live';
+import { addJob } from './projects';
 
 /** From a project's screen. */
-export async function openNewInspection(app: Locator) {
-  const page = app.page();
-  await page.goto(`/inspection/new?projectId=${page.url().split('/').at(-1)}`);
-}
+export const openNewInspection = (app: Locator) => addJob(app, 'Inspect a ramp or parking');
 
 /** From a project's screen. It ends on the first step. */
 export async function startInspection(app: Locator, checklist: string, standard?: string) {

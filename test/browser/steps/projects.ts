@@ -2,7 +2,7 @@ import type { Locator } from '@playwright/test';
 
 import { openTab, tap, type } from '../fixtures';
 
-export const SAMPLE_JOB = 'Maple Court, Lot 7';
+export const SLOPE_LOG = 'Maple Court, Lot 7';
 
 /** The count tells it from Survey's card, which names the project too while the tab changes. */
 export const projectRow = (app: Locator, name: string) =>
@@ -35,7 +35,16 @@ export async function openProject(app: Locator, name: string) {
 }
 
 /** It ends on the project list. */
-export async function loadSampleJob(app: Locator, world: Locator) {
-  await tap(world, 'Load sample job');
-  await projectRow(app, SAMPLE_JOB).waitFor({ timeout: 90_000 });
+export async function loadSlopeLog(app: Locator, world: Locator) {
+  await tap(world, 'Load slope log');
+  await projectRow(app, SLOPE_LOG).waitFor({ timeout: 90_000 });
+}
+
+/** On the start screen, or in a project's Add. */
+export const pickJob = (app: Locator, name: string) => tap(app, new RegExp(`^${name}`));
+
+/** From a project's screen. */
+export async function addJob(app: Locator, name: string) {
+  await tap(app, 'Add');
+  await pickJob(app, name);
 }

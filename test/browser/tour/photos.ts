@@ -1,12 +1,12 @@
 import { tap } from '../fixtures';
 import { openExport } from '../steps/export';
 import { addSitePhotos, sidewaysPhoto } from '../steps/photos';
-import { loadSampleJob, openProject, SAMPLE_JOB } from '../steps/projects';
+import { loadSlopeLog, openProject, SLOPE_LOG } from '../steps/projects';
 import type { Leg } from './leg';
 
 export const sitePhotos: Leg = async ({ app, world, stopAt }) => {
-  await loadSampleJob(app, world);
-  await openProject(app, SAMPLE_JOB);
+  await loadSlopeLog(app, world);
+  await openProject(app, SLOPE_LOG);
   await addSitePhotos(app, [sidewaysPhoto()]);
   await stopAt('These go in the report');
   await tap(app, 'Back');

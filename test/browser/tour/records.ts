@@ -6,11 +6,11 @@ import { sidewaysPhoto } from '../steps/photos';
 import { lineCard } from '../steps/profile';
 import {
   createProject,
-  loadSampleJob,
+  loadSlopeLog,
   openProject,
   projectRow,
   readingRows,
-  SAMPLE_JOB,
+  SLOPE_LOG,
 } from '../steps/projects';
 import { destinationCard, saveReading } from '../steps/readings';
 import { type Leg, LONG_NAME, LONG_WORD } from './leg';
@@ -41,9 +41,9 @@ export const firstProject: Leg = async ({ app, stopAt }) => {
 };
 
 export const sampleJob: Leg = async ({ app, world, stopAt }) => {
-  await loadSampleJob(app, world);
+  await loadSlopeLog(app, world);
   await stopAt('24 readings');
-  await openProject(app, SAMPLE_JOB);
+  await openProject(app, SLOPE_LOG);
   await stopAt('Driveway');
   await tap(app, 'Edit');
   await stopAt('Delete project');

@@ -6,6 +6,7 @@ import type { Headline } from '@/documents/pdf/parts';
 import type { Findings, Order } from '@/documents/work/work';
 import { joinDetails } from '@/records/fields/text';
 import { ASPECTS, type Verdict, WORST_FIRST } from '@/trade/targets/verdict';
+import { houseFinding } from '@/words/house-fall';
 import { figuresOf, findingsOf } from '@/words/profile';
 import { ASPECT_NAMES } from '@/words/targets';
 import type { Words } from '@/words/words';
@@ -106,11 +107,13 @@ export function lineFindings(order: Order, line: LoggedLine): Findings {
     return { text: words.t(msg`${name}: ${results}`), color: worst.color };
   });
   const faults = findingsOf(words, line.profile).map(({ title }) => title);
+  const house = houseFinding(words, line.profile);
   const unlisted = andMoreFaults(words, faults.length - MOST_FAULTS);
 
   return {
     subject: line.title,
     statements: [
+      ...(house ? [{ text: `${house.title} ${house.detail}`, color: house.tone }] : []),
       { text: words.t(describeGround(order, line)) },
       ...verdicts,
       { text: joinDetails(...faults.slice(0, MOST_FAULTS), unlisted) },

@@ -13,6 +13,7 @@ import type { Profile } from '@/trade/ground/profile';
 import { lengthIn } from '@/trade/length';
 import { type Aspect, slopesOf } from '@/trade/targets/verdict';
 import { percentToDegrees } from '@/trade/units';
+import { houseFinding } from '@/words/house-fall';
 import { findingsOf } from '@/words/profile';
 import {
   describeLabel,
@@ -144,7 +145,9 @@ function lineColumns(words: Words) {
 
 function findingsSheet(words: Words, lines: LoggedLine[], progress: Progress) {
   const rows = lines.flatMap(({ profile, readings: [first] }) =>
-    findingsOf(words, profile).map((finding) => ({ ...finding, line: profile.line, first })),
+    [houseFinding(words, profile) ?? [], findingsOf(words, profile)]
+      .flat()
+      .map((finding) => ({ ...finding, line: profile.line, first })),
   );
   const { column } = columnsIn<(typeof rows)[number]>(words);
   const columns = [

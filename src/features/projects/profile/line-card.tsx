@@ -12,15 +12,18 @@ import { useGradeFormat } from '@/common/fields/use-formats';
 import { AddPipeButton } from '@/common/pipes/pipe-rows';
 import type { LineProfile } from '@/data/lines/profiles';
 import { joinDetails } from '@/records/fields/text';
+import { nextStretch, runsFromHouse } from '@/trade/ground/house-fall';
 import type { Profile } from '@/trade/ground/profile';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { IconButton } from '@/ui/icon-button';
+import { Notice } from '@/ui/notice';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
+import { houseFinding } from '@/words/house-fall';
 import { figuresOf, findingsOf } from '@/words/profile';
 import { describeTarget } from '@/words/targets';
 
@@ -44,6 +47,23 @@ function LineFigures({ profile }: { profile: Profile }) {
         </View>
       ))}
     </Inline>
+  );
+}
+
+/** For a line out from a house: whether the ground falls away, or the way on to finding out. */
+function HouseAnswer({ profile }: { profile: Profile }) {
+  const { t } = useLingui();
+  const finding = houseFinding(useWords(), profile);
+  if (finding) return <Notice tone={finding.tone} title={finding.title} message={finding.detail} />;
+  const { line } = profile;
+  if (!runsFromHouse(line) || !nextStretch(profile)) return null;
+
+  const onPress = () => router.navigate(`/project/${line.projectId}/house?lineId=${line.id}`);
+  return (
+    <Notice
+      title={t`This drainage check is not finished`}
+      action={{ label: t`Continue`, onPress }}
+    />
   );
 }
 
@@ -98,6 +118,7 @@ export function LineCard(lineProfile: LineProfile) {
       <LineHeading {...lineProfile} />
       <RecordNotices type="line" id={line.id} />
       <ForkNotice {...lineProfile} />
+      <HouseAnswer profile={profile} />
       {isDrawn ? (
         <>
           <ProfileChart {...lineProfile} />

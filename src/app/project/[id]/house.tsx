@@ -1,0 +1,1 @@
+export { HouseCheckScreen as default } from '@/features/house-check/house-check-screen';
