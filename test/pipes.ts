@@ -1,31 +1,51 @@
-import { straightLayout } from '@/records/types/pipe';
+import type { LengthUnit } from '@/records/fields/length';
+import type { Layout, Pipe, Trench } from '@/records/types/pipe';
 import { levelBookOf } from '@/trade/level-book/level-book';
-import { workOut } from '@/trade/pipe/pipe';
+import type { Ground, Planned } from '@/trade/pipe/ground';
+import { type PipeRecords, workOut } from '@/trade/pipe/pipe';
 
 /** A back yard, each 10 ft. */
 export const YARD = [100, 99.85, 99.58, 99.4, 99.65, 99.3, 98.8, 98.25, 97.7];
+export const YARD_DRAIN = { start: { depth: 1.5 }, legs: [{ length: 80, fall: 1 }] };
 
-export const groundOf = (elevations, spacing = 10, unit = 'ft') => ({
-  unit,
-  rodUnit: unit,
+export const groundOf = (elevations: number[], spacing = 10): Ground => ({
+  unit: 'ft',
+  rodUnit: 'ft',
   hasDatum: true,
   isStaked: true,
   points: elevations.map((elevation, at) => ({ station: at * spacing, elevation, plusMinus: 0 })),
 });
 
-/**
- * A pipe's fields from plain numbers in one unit. An end is `{ depth }`, `{ invert }` or 'daylight',
- * and a leg `{ length, fall, name, drop, ground }`.
- */
-export function planOf({ unit = 'ft', start, end, legs, from = {}, leastFall, ...rest }) {
-  const { station = 0, isReversed = false, bore = 4 / 12, width = 1 } = rest;
-  const { wall = 0, bedding = 0, leastCover = 0.5 } = rest;
-  const of = (value) => (value === undefined ? null : { value, unit });
-  const fallOf = (percent) => (percent === undefined ? null : { percent, spelling: `${percent}%` });
-  const chamber = ({ name = '', ground }) => ({ name, ground: of(ground) });
-  function invert(given) {
-    if (given === 'daylight') return { kind: given };
-    return given ? { kind: Object.keys(given)[0], at: of(Object.values(given)[0]) } : null;
+type Invert = { depth: number } | { invert: number };
+
+interface Chamber {
+  name?: string;
+  ground?: number;
+}
+
+/** A pipe as plain numbers in one unit. */
+interface Plan extends Partial<Record<keyof Trench | 'station' | 'leastFall', number>> {
+  unit?: LengthUnit;
+  isReversed?: boolean;
+  from?: Chamber;
+  start?: Invert;
+  end?: Invert | 'daylight';
+  legs: (Chamber & { length: number; fall?: number; drop?: number })[];
+}
+
+export function planOf({ unit = 'ft', start, end, legs, from = {}, ...rest }: Plan): Planned {
+  const { station = 0, isReversed = false, leastFall } = rest;
+  const { bore = 4 / 12, width = 1, wall = 0, bedding = 0, leastCover = 0.5 } = rest;
+  const of = (value: number) => ({ value, unit });
+  const ifAny = (value?: number) => (value === undefined ? null : of(value));
+  const fallOf = (percent?: number) =>
+    percent === undefined ? null : { percent, spelling: `${percent}%` };
+  const chamber = ({ name = '', ground }: Chamber) => ({ name, ground: ifAny(ground) });
+  function invert(given?: Invert): Layout['start'] {
+    if (!given) return null;
+    return 'depth' in given
+      ? { kind: 'depth', at: of(given.depth) }
+      : { kind: 'invert', at: of(given.invert) };
   }
 
   return {
@@ -43,27 +63,26 @@ export function planOf({ unit = 'ft', start, end, legs, from = {}, leastFall, ..
       isReversed,
       from: chamber(from),
       start: invert(start),
-      end: invert(end),
+      end: end === 'daylight' ? { kind: end } : invert(end),
       legs: legs.map((leg) => ({
         length: of(leg.length),
         fall: fallOf(leg.fall),
         to: chamber(leg),
-        drop: of(leg.drop),
+        drop: ifAny(leg.drop),
       })),
     },
   };
 }
 
-export const YARD_DRAIN = { start: { depth: 1.5 }, legs: [{ length: 80, fall: 1 }] };
+const NOTHING_TAKEN = {
+  book: levelBookOf({ benchmarks: [], setUps: [], lost: {} }),
+  shots: [],
+  lengths: [],
+};
 
-const NO_BOOK = levelBookOf({ benchmarks: [], setUps: [], lost: {} });
-
-export const outcomeOf = (plan, ground = null, { pipe, ...records } = {}) =>
-  workOut({
-    pipe: { ...planOf(plan), ...pipe },
-    ground,
-    book: NO_BOOK,
-    shots: [],
-    lengths: [],
-    ...records,
-  });
+export const outcomeOf = (
+  plan: Plan,
+  ground: Ground | null = null,
+  more: Partial<PipeRecords> = {},
+) =>
+  workOut({ ...NOTHING_TAKEN, ...more, ground, pipe: { ...planOf(plan), ...more.pipe } as Pipe });

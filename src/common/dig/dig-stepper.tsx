@@ -16,7 +16,7 @@ import { discardRecord } from '@/data/deleting/deletion';
 import type { Tx } from '@/data/store/transaction';
 import { type Length, metersOf } from '@/records/fields/length';
 import type { RecordKey } from '@/records/record-types';
-import { rodAt } from '@/trade/level-book/level-book';
+import { reduce, rodAt } from '@/trade/level-book/level-book';
 import { type Standing, standingOf } from '@/trade/on-grade';
 import { MAX_ROD } from '@/trade/typing/parse-length';
 import { Button } from '@/ui/button';
@@ -28,8 +28,8 @@ import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { bands, radius, space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeDepth } from '@/words/dig';
-import { onRod } from '@/words/level-book';
+import { describeDepth, describeRodAt } from '@/words/dig';
+import { describeRod } from '@/words/level-book';
 
 export interface DigStation {
   /** "30 ft", "Stake B2" */
@@ -60,11 +60,19 @@ interface Props<Station> extends DigWording {
   saveTolerance: (tx: Tx, tolerance: Length) => Promise<unknown>;
   /** Gives the record that Undo takes back. */
   saveShot: (tx: Tx, station: Station, shot: Shot) => Promise<RecordKey>;
+  /** On a short screen it goes below, so that the advice stays in view. */
   above?: ReactNode | ((station: Station) => ReactNode);
   /** On show while the laser is being set up. */
   aboveSetUp?: ReactNode;
   /** More rows for Options. */
   options?: ReactNode;
+}
+
+/** A shot of this sitting, at the station `index` while that was to be brought to `aim`. */
+interface Taken extends Shot {
+  index: number;
+  aim: number;
+  key: Promise<RecordKey | undefined>;
 }
 
 /** Which station is on show. Work goes on in the way that it was going, and turns back at an end. */
@@ -90,34 +98,44 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
   const { t } = useLingui();
   const words = useWords();
   const write = useWrite();
+  const isRoomy = useIsRoomy();
   const standingAt = ({ elevation }: Station, found: Length | null) =>
     found && standingOf(found, elevation, tolerance);
   const isDone = (at: Station) => standingAt(at, at.recorded)?.status === 'onGrade';
   const walk = useWalk(stations, props.startAt ?? stations.findIndex((at) => !isDone(at)));
-  const [saved, setSaved] = useState<(RecordKey & { index: number })[]>([]);
+  const [taken, setTaken] = useState<Taken[]>([]);
   const [asksTolerance, setAsksTolerance] = useState(false);
   const { index } = walk;
   const station = stations[index];
   if (!station) return null;
 
-  const record = async (shot: Shot) => {
-    // Before the save, so that the next digits are judged at the next station.
-    if (alwaysMovesOn || isDone({ ...station, recorded: shot.elevation })) walk.moveOn();
-    const keys: RecordKey[] = [];
-    const isSaved = await write(t`Could not save`, async (tx) =>
-      keys.push(await props.saveShot(tx, station, shot)),
-    );
-    if (isSaved) setSaved((before) => [...before, ...keys.map((key) => ({ ...key, index }))]);
-    else walk.goTo(index);
-    return isSaved;
+  const forget = (entry: Taken) => {
+    setTaken((before) => before.filter((one) => one !== entry));
+    walk.goTo(entry.index);
   };
 
-  const last = saved.at(-1);
-  async function undo() {
-    if (!last || !(await write(t`Could not undo`, (tx) => discardRecord(tx, last.type, last.id))))
-      return;
-    setSaved((before) => before.filter((one) => one !== last));
-    walk.goTo(last.index);
+  /** It does not wait for the save, or a quick next shot would go to this station too. */
+  const record = (shot: Shot, laser: Laser) => {
+    const keys: RecordKey[] = [];
+    const key = write(t`Could not save`, async (tx) =>
+      keys.push(await props.saveShot(tx, station, shot)),
+    ).then((isSaved) => (isSaved ? keys[0] : undefined));
+    const entry = { ...shot, index, key, aim: station.elevation.value };
+    setTaken((before) => [...before, entry]);
+    if (alwaysMovesOn || isDone({ ...station, recorded: shot.elevation })) walk.moveOn();
+    void key.then((saved) => {
+      if (saved) return;
+      forget(entry);
+      laser.rod.suggest(describeRod(words, shot.observation.rod));
+    });
+    return Promise.resolve(true);
+  };
+
+  const last = taken.at(-1);
+  async function undo(entry: Taken) {
+    const key = await entry.key;
+    if (key && (await write(t`Could not undo`, (tx) => discardRecord(tx, key.type, key.id))))
+      forget(entry);
   }
 
   const [done, count] = [stations.filter(isDone).length, stations.length];
@@ -136,10 +154,16 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
     </RowCard>
   );
 
+  const extra = typeof above === 'function' ? above(station) : above;
   const pad = (laser: Laser) => {
     const isTyping = laser.rod.text !== '';
-    const found = isTyping ? (laser.shot?.elevation ?? null) : station.recorded;
-    const rod = found && onRod(words, rodAt(laser.beam, found), laser.rodUnit);
+    // Until a shot is read back, the station still has the one before it, which may have been green.
+    const isJustTaken = last?.index === index && last.aim === station.elevation.value;
+    const recorded = isJustTaken
+      ? reduce(laser.book, last.observation).elevation
+      : station.recorded;
+    const found = isTyping ? (laser.shot?.elevation ?? null) : recorded;
+    const rod = found && describeRodAt(words, laser, found);
     const step = (way: number) => () => {
       laser.rod.edit(() => '');
       walk.goTo(index + way);
@@ -150,12 +174,13 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
         laser={laser}
         compact
         action={t({ message: 'Record', context: 'verb' })}
-        onEnter={record}
-        onUndo={last ? () => void undo() : null}
+        onEnter={(shot) => record(shot, laser)}
+        onUndo={last ? () => void undo(last) : null}
         options={options}
+        below={!isRoomy && extra}
         above={
           <>
-            {typeof above === 'function' ? above(station) : above}
+            {isRoomy && extra}
             <Inline gap="xs">
               <IconButton
                 label={t`Previous station`}
@@ -196,10 +221,12 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
 /** Under this height, in points, the keypad leaves no room for large figures. */
 const ROOMY = 720;
 
+const useIsRoomy = () => useWindowDimensions().height >= ROOMY;
+
 function Aim({ laser, station, aim }: { laser: Laser; station: DigStation; aim?: string }) {
   const { t } = useLingui();
   const words = useWords();
-  const isRoomy = useWindowDimensions().height >= ROOMY;
+  const isRoomy = useIsRoomy();
   const rod = rodAt(laser.beam, station.elevation);
   const isInReach = rod.value >= 0 && metersOf(rod) <= MAX_ROD;
 
@@ -215,7 +242,7 @@ function Aim({ laser, station, aim }: { laser: Laser; station: DigStation; aim?:
       </Text>
       {isInReach && (
         <Text variant={isRoomy && laser.rodUnit !== 'ftIn' ? 'figure' : 'title'} style={centered}>
-          {onRod(words, rod, laser.rodUnit)}
+          {describeRodAt(words, laser, station.elevation)}
         </Text>
       )}
     </View>
@@ -232,6 +259,7 @@ function Advice(props: DigWording & { standing: Standing | null; detail: string 
   const { t } = useLingui();
   const words = useWords();
   const { standing, detail, tooLow, tooHigh = (amount) => t`Dig ${amount} more` } = props;
+  const isRoomy = useIsRoomy();
   const { band, Icon } = standing ? LOOKS[standing.status] : { band: bands.grey, Icon: null };
 
   function adviceOn({ status, difference: { value, unit } }: Standing) {
@@ -245,11 +273,14 @@ function Advice(props: DigWording & { standing: Standing | null; detail: string 
       accessible
       aria-live="polite"
       testID="dig-advice"
-      style={[styles.advice, { backgroundColor: band.fill }]}
+      style={[styles.advice, isRoomy && styles.tall, { backgroundColor: band.fill }]}
     >
       <Inline>
-        {Icon && <Icon size={28} strokeWidth={3} color={band.ink} />}
-        <Text variant="heading" style={[styles.words, { color: band.ink }]}>
+        {Icon && <Icon size={28} strokeWidth={3} color={band.ink} style={styles.icon} />}
+        <Text
+          variant="heading"
+          style={[styles.words, isRoomy && styles.large, { color: band.ink }]}
+        >
           {standing ? adviceOn(standing) : t`Type the rod reading`}
         </Text>
       </Inline>
@@ -305,5 +336,8 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'center',
   },
-  words: { ...centered, flexShrink: 1, fontSize: 24 },
+  tall: { minHeight: 104 },
+  words: { ...centered, flexShrink: 1 },
+  large: { fontSize: 26 },
+  icon: { flexShrink: 0 },
 });

@@ -69,6 +69,8 @@ function Lay({ worked, say }: OpenPipe) {
   const guide = useGuidance(feed, {
     target: targetFor({ kind: 'aim', grade }, fall < 0 ? 'uphill' : 'downhill'),
     crossTarget: null,
+    // That end is in the joint.
+    fixedEnd: isFromOutlet ? 'camera' : 'charging',
     boardLength: next && { value: settle(next.to - next.from), unit: pipe.unit },
   });
   useGuidanceSound(feed, guide);
@@ -116,17 +118,19 @@ function Lay({ worked, say }: OpenPipe) {
     );
   }
 
-  const { name } = pipe;
   const end = say.station(design.length);
   const footer = (
     <View style={{ paddingBottom: bottom }}>
       <View style={modeControls}>
         <HandsFreeStatus saver={saver} />
-        <Text variant="strong" numberOfLines={3}>
-          {next
-            ? t`${name}: point the camera end downstream, toward ${end}`
-            : t`${name}: every length is logged`}
-        </Text>
+        <View>
+          <Text variant="caption" tone="muted" numberOfLines={1}>
+            {pipe.name}
+          </Text>
+          <Text variant="strong">
+            {next ? t`Camera end downstream, toward ${end}` : t`Every length is logged`}
+          </Text>
+        </View>
         <Inline>
           <StackedButton label={t`Back`} icon={ChevronLeft} onPress={goBack} />
           <StackedButton label={t`Options`} icon={Settings2} onPress={() => setOpen('options')} />

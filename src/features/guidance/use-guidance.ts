@@ -22,6 +22,7 @@ interface Work {
   target: Target;
   crossTarget: Target | null;
   boardLength: Length | null;
+  fixedEnd: 'camera' | 'charging';
 }
 
 /** What the phone shows, with the settings that say what it means. `work` overrides the user's own. */

@@ -35,6 +35,7 @@ function Pipe({ worked, say }: OpenPipe) {
   return (
     <Screen
       back
+      help="dig"
       title={pipe.name}
       subtitle={describeDesign(say, design)}
       action={

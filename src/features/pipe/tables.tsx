@@ -1,5 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
+import { useWindowDimensions } from 'react-native';
 
 import { useDelete } from '@/common/data/use-delete';
 import { useLocalValue } from '@/common/data/use-local-value';
@@ -37,21 +38,33 @@ interface TableProps<Row> {
   actionOf?: (row: Row) => () => void;
 }
 
+/** In points. On a narrower screen, the second of four columns goes under the first. */
+const FITS_FOUR = 350;
+
 function PipeTable<Row>({ columns, ...table }: TableProps<Row>) {
+  const { width, fontScale } = useWindowDimensions();
   if (table.rows.length === 0) return null;
+  const folded = columns.length > 3 && width / fontScale < FITS_FOUR ? columns[1] : undefined;
+  const foldedText = (row: Row) => {
+    const text = folded?.cell(row)?.text;
+    return text && `${folded.title} ${text}`;
+  };
+
   return (
     <Card style={{ paddingVertical: space.xs, paddingHorizontal: space.m }}>
       <Table<Row>
         {...table}
-        columns={columns.map(({ title, isMain, cell }) => ({
-          title,
-          isMain,
-          color: (row) => cell(row)?.color ?? 'ink',
-          cell(row) {
-            const { text = '–', detail } = cell(row) ?? {};
-            return [text, detail];
-          },
-        }))}
+        columns={columns
+          .filter((column) => column !== folded)
+          .map(({ title, isMain, cell }, index) => ({
+            title,
+            isMain,
+            color: (row) => cell(row)?.color ?? 'ink',
+            cell(row) {
+              const { text = '–', detail } = cell(row) ?? {};
+              return [text, detail, index === 0 && foldedText(row)];
+            },
+          }))}
       />
     </Card>
   );
@@ -143,7 +156,7 @@ export function AsBuilt({ worked, say }: OpenPipe) {
       />
       <PipeTable
         label={t`Laid by phone`}
-        columns={laidColumns(say)}
+        columns={laidColumns(say, design)}
         rows={laid}
         actionOf={(length) => {
           const [{ id }, span] = [length, say.span(length)];

@@ -87,7 +87,7 @@ export function laidOf(design: Design, lengths: LaidLength[]) {
         leg: legAt(design, (near + far) / 2),
         fall: Math.sign(near - far) * laid.observation.gradePercent,
         verdict,
-        isBackfall: verdict === 'outside',
+        isBackfall: verdict === 'outside' && design.trench !== null,
       };
     });
 }

@@ -6,6 +6,7 @@ import { roundTo } from '@/trade/numbers';
 
 import { givensOf, type Outcome, sumOf } from './design';
 import { around, between, type Ground, groundAt, groundOver, type Planned } from './ground';
+import { gradeUnitOf } from './usual';
 
 const NOISE = 1e-7;
 
@@ -202,7 +203,7 @@ export function suggest(
   const inSteps = (value: number, step: number, round: (steps: number) => number) =>
     round(roundTo(value / step, 3)) * step;
 
-  const prefersRatio = gradeUnit === 'ratio' || /^1(:| in )/.test(leastFall?.spelling ?? '');
+  const prefersRatio = gradeUnitOf(planned, gradeUnit) === 'ratio';
   const [roundFall, roundRun] = layout.end ? [Math.floor, Math.ceil] : [Math.ceil, Math.floor];
 
   function fallOf(exact: number): Fall {

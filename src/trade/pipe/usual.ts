@@ -1,4 +1,5 @@
 import type { LengthUnit } from '@/records/fields/length';
+import type { GradeUnit } from '@/records/fields/target';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import type { Allowances, Fall, Trench } from '@/records/types/pipe';
 import type { Label } from '@/records/types/reading';
@@ -73,3 +74,7 @@ export function firstPlan(
     },
   };
 }
+
+/** What worked-out grades are written in. Held to 1 in 80, a pipe's are ratios too. */
+export const gradeUnitOf = ({ leastFall }: Planned, shown: GradeUnit): GradeUnit =>
+  /^1(:| in )[\d.]+$/.test(leastFall?.spelling ?? '') ? 'ratio' : shown;

@@ -1,3 +1,4 @@
+import type { MessageDescriptor } from '@lingui/core';
 import { msg, plural } from '@lingui/core/macro';
 
 import type { LengthUnit } from '@/records/fields/length';
@@ -7,6 +8,8 @@ import { roundTo, roundToStep, thousandths } from '@/trade/numbers';
 import { type Checks, DEEP, type Reach } from '@/trade/pipe/checks';
 import type { Design, Obstacle } from '@/trade/pipe/design';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
+import { gradeUnitOf } from '@/trade/pipe/usual';
+import type { Verdict } from '@/trade/targets/verdict';
 import { describeDepth } from '@/words/dig';
 import { ROUGH_ELEVATION_STEP } from '@/words/lengths';
 import { LACK_REASONS } from '@/words/level-book';
@@ -24,7 +27,8 @@ import {
 type Leg = Design['legs'][number];
 
 /** The writers of one design's figures. Places are given by their distance along the pipe. */
-export function pipeWords(words: Words, design: Design, gradeUnit: GradeUnit) {
+export function pipeWords(words: Words, design: Design, shown: GradeUnit) {
+  const gradeUnit = gradeUnitOf(design, shown);
   const { unit, plusMinus, stationAt } = design;
   const length = (value: number) => ({ value, unit });
   const place = (along: number, decimals: number) => length(roundTo(stationAt(along), decimals));
@@ -190,6 +194,27 @@ export function designFigures(
   ];
 }
 
+const LAID_TALLIES: [Verdict | null, (count: number) => MessageDescriptor, Statement['color']][] = [
+  [
+    'within',
+    (count) =>
+      msg`${plural(count, { one: '# length laid by phone falls.', other: '# lengths laid by phone fall.' })}`,
+    'good',
+  ],
+  [
+    'tooClose',
+    (count) =>
+      msg`${plural(count, { one: '# length is', other: '# lengths are' })} too flat for the phone to be sure of a fall.`,
+    'caution',
+  ],
+  [
+    null,
+    (count) =>
+      msg`${plural(count, { one: '# length was', other: '# lengths were' })} laid with a phone that was unchecked or unsteady.`,
+    'caution',
+  ],
+];
+
 /** What the shots on the pipe, and the lengths laid by phone, show. */
 export function builtFindings(say: PipeWords, worked: WorkedPipe) {
   const { t, tape } = say.words;
@@ -213,12 +238,9 @@ export function builtFindings(say: PipeWords, worked: WorkedPipe) {
     );
     found.push({ text, color: within === count && !isInDoubt ? 'good' : 'caution' });
   }
-  if (laid.length > 0) {
-    const [count, sure] = [laid.length, laid.filter(({ verdict }) => verdict === 'within').length];
-    const text = t(
-      msg`Laid by phone: ${sure} of ${plural(count, { one: '# length', other: '# lengths' })} shown to fall.`,
-    );
-    found.push({ text, color: sure === count ? 'good' : 'caution' });
+  for (const [verdict, message, color] of worked.design.trench ? LAID_TALLIES : []) {
+    const count = laid.filter((length) => length.verdict === verdict).length;
+    if (count > 0) found.push({ text: t(message(count)), color });
   }
   if (isInDoubt) {
     const text = t(msg`Some shots are from a laser set-up that failed its check.`);

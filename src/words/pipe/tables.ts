@@ -2,15 +2,15 @@ import type { MessageDescriptor } from '@lingui/core';
 import { msg, plural } from '@lingui/core/macro';
 
 import { joinDetails } from '@/records/fields/text';
-import { rodAt, type UsableSetUp } from '@/trade/level-book/level-book';
+import type { UsableSetUp } from '@/trade/level-book/level-book';
 import { roundTo } from '@/trade/numbers';
 import type { Standing } from '@/trade/on-grade';
 import type { CheckedShot, Laid } from '@/trade/pipe/as-built';
 import { depthOf, type Design, type Part } from '@/trade/pipe/design';
 import type { DigRow, WorkedPipe } from '@/trade/pipe/pipe';
 import type { Verdict } from '@/trade/targets/verdict';
-import { describeDifference } from '@/words/dig';
-import { NO_ELEVATION, onRod } from '@/words/level-book';
+import { describeDifference, describeRodAt } from '@/words/dig';
+import { NO_ELEVATION } from '@/words/level-book';
 
 import type { PipeWords, Statement } from './design';
 import { PART_NAMES } from './records';
@@ -71,11 +71,7 @@ export function digColumns(say: PipeWords, design: Design, setUp: UsableSetUp | 
     rod(part: Part): Columns {
       if (!setUp || !design.hasDatum) return [];
       const cell = ({ invert }: DigRow) => ({
-        text: onRod(
-          words,
-          rodAt(setUp.beam, { value: invert + heights[part], unit }),
-          setUp.rodUnit,
-        ),
+        text: describeRodAt(words, setUp, { value: invert + heights[part], unit }),
       });
       return [{ title: words.t(msg`Rod`), detail: nameOf(part), isMain: true, cell }];
     },
@@ -170,7 +166,7 @@ const LAID: Record<Verdict | 'none', [MessageDescriptor, Statement['color']]> = 
 
 export const laidVerdictName = ({ verdict }: Laid) => LAID[verdict ?? 'none'][0];
 
-export function laidColumns(say: PipeWords): PipeColumn<Laid>[] {
+export function laidColumns(say: PipeWords, { trench }: Design): PipeColumn<Laid>[] {
   const { words, gradeUnit } = say;
   return [
     { title: words.t(msg`Length`), cell: (laid) => ({ text: say.span(laid) }) },
@@ -180,8 +176,10 @@ export function laidColumns(say: PipeWords): PipeColumn<Laid>[] {
       isMain: true,
       cell: (laid) => ({
         text: words.reportGrade(laid.fall, gradeUnit),
-        detail: words.t(laidVerdictName(laid)),
-        color: LAID[laid.verdict ?? 'none'][1],
+        ...(trench && {
+          detail: words.t(laidVerdictName(laid)),
+          color: LAID[laid.verdict ?? 'none'][1],
+        }),
       }),
     },
   ];

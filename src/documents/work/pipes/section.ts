@@ -111,7 +111,7 @@ export async function pipeSection(
     tabled(words.t(msg`Dig sheet`), columns, worked.rows, digNotes(pipe)),
     tabled(words.t(msg`Chamber schedule`), Object.values(chamberColumns(say)), chambersOf(design)),
     tabled(words.t(msg`As built`), shotColumns(say, design), worked.shots),
-    tabled(words.t(msg`Laid by phone`), laidColumns(say), worked.laid),
+    tabled(words.t(msg`Laid by phone`), laidColumns(say, design), worked.laid),
   ];
 
   const amounts = materialRows(say, worked).map((row) => ({ ...row, text: row.amount }));

@@ -148,7 +148,7 @@ export async function pipeWorksheets(words: Words, pipes: ReportedPipe[], progre
         figure(msg`To station`, ({ design, item }) => design.stationAt(item.to)),
         figure(msg`Design fall (%)`, ({ item }) => item.leg?.fall),
         figure(msg`Fall as laid (%)`, ({ item }) => item.fall),
-        column(msg`Verdict`, ({ item }) => t(laidVerdictName(item))),
+        column(msg`Verdict`, ({ item, design }) => design.trench && t(laidVerdictName(item))),
       ],
     ),
   ];

@@ -82,9 +82,15 @@ export function PipeEditor({ title, pipe, ground, onSave, below }: Props) {
     });
   }
 
+  /** The toast also takes the place of a suggestion's, whose Undo is now too late. */
+  function leaveSaved() {
+    allowLeaving();
+    toast({ message: t`Saved` });
+  }
+
   async function save(edited: Edited) {
     const found = designOf(edited, ground);
-    if (!found.obstacle) return onSave(edited, allowLeaving);
+    if (!found.obstacle) return onSave(edited, leaveSaved);
     const message = describeObstacle(words, found.obstacle, unit);
     dialog.tell({ title: t`Could not work out the pipe`, message });
   }
@@ -92,6 +98,7 @@ export function PipeEditor({ title, pipe, ground, onSave, below }: Props) {
   return (
     <Screen
       back
+      help="pipe"
       title={title}
       subtitle={t`Give any two of start, grade and end`}
       footer={

@@ -2,7 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
 
-import { useSnapshot } from '@/common/data/queries';
+import { useLiveQuery, useSnapshot } from '@/common/data/queries';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useDelete } from '@/common/data/use-delete';
 import { useWrite } from '@/common/data/use-write';
@@ -42,7 +42,8 @@ export function NewPipeScreen() {
     lineId?: string;
     planLineId?: string;
   }>();
-  const query = useSnapshot(findSite, owners);
+  // Live, since the last shots of the survey may still be on their way to the store.
+  const query = useLiveQuery(findSite, owners);
   // Chosen once, so that a double tap makes one pipe.
   const [id] = useState(useServices().device.newId);
   if (!query.data) return <RecordUnavailable type="project" query={query} />;
