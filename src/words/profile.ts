@@ -4,12 +4,15 @@ import { msg, plural } from '@lingui/core/macro';
 import type { GradeUnit } from '@/records/fields/target';
 import type { Comparison } from '@/trade/ground/comparison';
 import type { Fault } from '@/trade/ground/faults';
+import { type GroundPoint, isAdjusted } from '@/trade/ground/points';
 import type { Profile } from '@/trade/ground/profile';
 import { roundToStep } from '@/trade/numbers';
+import { limitsOf } from '@/trade/targets/target';
 import { isAtTrueLevel } from '@/trade/targets/verdict';
 
 import { ROUGH_ELEVATION_STEP, ROUGH_STEP } from './lengths';
 import { LACK_REASONS, onRod, rodElevation } from './level-book';
+import { readingFigure } from './readings';
 import type { Words } from './words';
 
 /** Words follow the digits, so that "0 in" is never a cut or a fall. */
@@ -54,6 +57,20 @@ export function heightsOf(words: Words, { points, unit, rodUnit }: Profile) {
       return words.t(change > 0 ? msg`Up ${height}` : msg`Down ${height}`);
     },
   };
+}
+
+/** The grade of the segment that ends at a point: as it was read, unless rod levels adjusted it. */
+export function segmentFigure(
+  words: Words,
+  point: GroundPoint,
+  line: Profile['line'],
+  unit: GradeUnit,
+) {
+  const { reading, gradePercent: percent } = point;
+  if (!reading || percent === null) return '';
+  return isAdjusted(reading)
+    ? words.savedGrade({ percent }, unit)
+    : readingFigure(words, reading, { unit, limits: limitsOf(reading, line) });
 }
 
 const FAULT_TITLES: Record<Fault, (from: string, to: string) => MessageDescriptor> = {
@@ -200,7 +217,10 @@ function levellingNotes(words: Words, { points, unit, lacks, inDoubtCount }: Pro
 export function notesOf(words: Words, profile: Profile, comparison: Comparison | null = null) {
   const { line, design, points, gapCount, withoutDistanceCount, volumes } = profile;
   const tiltedCount = points.filter(
-    ({ reading }) => reading?.observation.kind === 'phone' && !isAtTrueLevel(reading.observation),
+    ({ reading }) =>
+      reading?.observation.kind === 'phone' &&
+      !isAtTrueLevel(reading.observation) &&
+      !isAdjusted(reading),
   ).length;
   const width = line.width && words.length(line.width);
 

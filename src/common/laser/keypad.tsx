@@ -6,7 +6,6 @@ import { StyleSheet, View } from 'react-native';
 
 import { type Key, signKey } from '@/common/fields/keys';
 import type { RodUnit } from '@/records/fields/rod';
-import { Button } from '@/ui/button';
 import { Tappable, type TappableProps } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
@@ -44,6 +43,9 @@ function columnsOf(words: Words, rodUnit: RodUnit) {
     unitKeys(words, rodUnit),
   ].filter((keys) => keys.length > 0);
 }
+
+/** A word on a key has no room to grow or to wrap. */
+const FITTED = { maxFontSizeMultiplier: 1, numberOfLines: 1, adjustsFontSizeToFit: true };
 
 export interface KeypadProps {
   rodUnit: RodUnit;
@@ -84,18 +86,19 @@ export function Keypad({ rodUnit, action, onEdit, onSubmit, onUndo }: KeypadProp
         </KeyCap>
         {onUndo !== undefined && (
           <KeyCap disabled={!onUndo} style={styles.command} onPress={() => onUndo?.()}>
-            <Text variant="label" maxFontSizeMultiplier={1.1} numberOfLines={1}>
+            <Text variant="label" {...FITTED}>
               {t`Undo`}
             </Text>
           </KeyCap>
         )}
-        <Button
-          label={action ?? t`Next`}
-          variant="primary"
-          size="glove"
-          style={styles.submit}
+        <KeyCap
+          style={{ backgroundColor: colors.accent, borderColor: colors.accent }}
           onPress={onSubmit}
-        />
+        >
+          <Text variant="strong" tone="onFill" {...FITTED}>
+            {action ?? t`Next`}
+          </Text>
+        </KeyCap>
       </View>
     </View>
   );
@@ -120,5 +123,4 @@ const styles = StyleSheet.create({
   key: { flexGrow: 1, alignItems: 'center', borderWidth: 1, borderRadius: radius.control },
   command: { flexGrow: 0 },
   label: { fontSize: 24 },
-  submit: { flexGrow: 1, paddingHorizontal: 0 },
 });

@@ -11,7 +11,7 @@ import { addBenchmark, addSetUp } from '@/data/level-book/set-ups';
 import type { Tx } from '@/data/store/transaction';
 import type { Length, LengthUnit } from '@/records/fields/length';
 import { lengthUnitOf, type RodReading, rodUnitSchema } from '@/records/fields/rod';
-import { joinDetails, TEXT_LIMITS, withoutMarks } from '@/records/fields/text';
+import { TEXT_LIMITS, withoutMarks } from '@/records/fields/text';
 import { chosenRodUnit, standingSetUp } from '@/records/local/laser';
 import {
   beamOver,

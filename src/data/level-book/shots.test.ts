@@ -5,7 +5,7 @@ import { listReadings } from '@/data/lines/reading-list';
 import { createProject } from '@/data/projects/projects';
 import { getRecord, updateRecord } from '@/data/store/records';
 import { checksOf } from '@/trade/targets/verdict';
-import { figuresOf, findingsOf, heightsOf, notesOf } from '@/words/profile';
+import { figuresOf, findingsOf, heightsOf, notesOf, segmentFigure } from '@/words/profile';
 import { withBackups } from '@test/backup-phone';
 import { moveLaser, setUpLaser, shotFrom, YARD_RODS } from '@test/level-book';
 import { along, measured } from '@test/observations';
@@ -125,6 +125,10 @@ describe('a line of shots', () => {
 
     expect(await groundIn(lot)).toBe('0:100 10:99.8 10:99.3 20:99 20:99.2');
     expect((await latestLine(lot)).readings[3].reduced.elevation).toEqual(ft(106.2));
+    expect((await verdictsIn(lot, design('atLeast', 1))).join()).toBe(
+      ',within,within,,within,outside',
+    );
+    expect((await verdictsIn(lot, design('atMost', 5)))[2]).toBe('outside');
     expect(findingsOf(english, await profileIn(lot))).toEqual([
       { title: 'Low spot at 20 ft', detail: 'Water will stand 0.20 ft deep' },
       {
@@ -197,7 +201,8 @@ describe('phone readings on the same line', () => {
       'The slopes from 0 to 40 ft came out 7 3/16 in too low, and are adjusted by distance to meet the levels.',
     ]);
     expect(await verdictsIn(lot, design('atLeast', 1))).not.toContain('within');
-    expect((await profileIn(lot)).plusMinus).toBe(0);
+    const { plusMinus, points, line } = await profileIn(lot);
+    expect([plusMinus, segmentFigure(english, points[1], line, 'percent')]).toEqual([0, '−0.5%']);
 
     await byPhone(lot, 'c', -2, 10);
     await lot.remove('reading', 'tie');

@@ -13,7 +13,7 @@ export interface Sight {
   observation: RodObservation;
   takenAt: number;
   /** For a reading. */
-  along?: { lineId: string; lineName: string; place: Place };
+  along?: { lineName: string; place: Place };
 }
 
 const HOLDERS = RECORD_TYPES.filter((type) => {
@@ -46,7 +46,7 @@ export async function listSights(reader: Reader, projectId: string) {
     if (!lineIds.has(lineId)) continue;
     for (const [id, place] of (await linePlaces(reader, lineId)).places) {
       const sight = sights.get(id);
-      if (sight) sight.along = { lineId, lineName, place };
+      if (sight) sight.along = { lineName, place };
     }
   }
   return [...sights.values()].sort((a, b) => a.takenAt - b.takenAt);

@@ -3,6 +3,7 @@ import { msg } from '@lingui/core/macro';
 
 import { getLevelBook } from '@/data/level-book/level-book';
 import { listSights, type Sight } from '@/data/level-book/sights';
+import { contentsOf } from '@/data/store/ownership';
 import { fixed, stack, text } from '@/documents/pdf/layout/blocks';
 import { type Column, table } from '@/documents/pdf/layout/table';
 import { titled } from '@/documents/pdf/parts';
@@ -16,7 +17,7 @@ import { NO_ELEVATION, onRod, rodElevation } from '@/words/level-book';
 import type { Words } from '@/words/words';
 
 import { isLeftOut } from './scope';
-import type { KindOfWork } from './work';
+import type { KindOfWork, Order } from './work';
 
 type Row = BookRow<Sight>;
 
@@ -98,14 +99,26 @@ function checksSheet(words: Words, book: LevelBook, setUps: BookedSetUp[]) {
   return worksheet(words.t(msg`Level checks`), columns, checks);
 }
 
+/** Without those of a visit that is left out, or of anything on a line or area that is. */
+async function chosenOf(sights: Sight[], { reader, leftOut }: Order) {
+  const contents = await Promise.all([
+    ...[...leftOut.lineIds].map((id) => contentsOf(reader, { type: 'line', id })),
+    ...[...(leftOut.areaIds ?? [])].map((id) => contentsOf(reader, { type: 'area', id })),
+  ]);
+  const unwanted = new Set(contents.flatMap((byType) => [...byType.values()].flat()));
+  return sights.filter(
+    ({ holder, takenAt }) =>
+      !unwanted.has(holder.record.id) && !isLeftOut({ lineId: '', takenAt }, leftOut),
+  );
+}
+
 /** The runs of set-ups that the chosen shots were read from, each with its check. */
-export const levelBookWork: KindOfWork = async ({ reader, project, leftOut, words }) => {
+export const levelBookWork: KindOfWork = async (order) => {
+  const { reader, project, words } = order;
   const book = await getLevelBook(reader, project.id);
   if (book.setUps.length === 0) return null;
   const all = await listSights(reader, project.id);
-  const sights = all.filter(
-    ({ along, takenAt }) => !isLeftOut({ lineId: along?.lineId ?? '', takenAt }, leftOut),
-  );
+  const sights = await chosenOf(all, order);
 
   const runOf = (id: string) => runTo(book, setUpIn(book, id))[0]?.id ?? id;
   const runsOf = (some: Sight[]) =>

@@ -53,7 +53,7 @@ export function LevelBookScreen() {
   const onClose = () => setOpen(null);
 
   return (
-    <Screen back title={t`Level book`} subtitle={project.name}>
+    <Screen back help="levelBook" title={t`Level book`} subtitle={project.name}>
       <Section title={t`Benchmarks`}>
         {book.benchmarks.map(({ id }) => (
           <RecordNotices key={id} type="benchmark" id={id} />

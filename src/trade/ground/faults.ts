@@ -1,7 +1,7 @@
 import type { Target } from '@/records/fields/target';
 import { thousandths } from '@/trade/numbers';
 import { isLimit, targetRange } from '@/trade/targets/target';
-import { judge, marginOf } from '@/trade/targets/verdict';
+import { judge, marginOf, stepGradeOf } from '@/trade/targets/verdict';
 
 import { type GroundPoint, pairsOf } from './points';
 
@@ -12,17 +12,13 @@ const LEAST_BACKFALL = 0.05;
 /** In percent. Further than this from an aim, Guidance is red. */
 const AIM_TOLERANCE = 0.5;
 
-/** In percent. A vertical step is judged as this, which no design allows as a most. */
-const STEP_GRADE = 1000;
-
 /** An aim never tolerates more than half of itself, so a level pipe is too flat for any fall. */
 const toleranceOf = (aim: Target) =>
   Math.min(AIM_TOLERANCE, Math.abs(targetRange(aim).min) / 2 || Infinity);
 
 /** Of the segment that ends at a point. Against a limit, only one that is Outside has a fault. */
 export function faultOf({ gradePercent, reading }: GroundPoint, design: Target): Fault | null {
-  const step = Math.sign(reading?.segment?.rise.value ?? 0) * STEP_GRADE;
-  const grade = gradePercent ?? (step || null);
+  const grade = gradePercent ?? (reading && stepGradeOf(reading));
   if (grade === null || !reading) return null;
   // What a run was out by is already in the point's grade.
   const adjusted = reading.reduced ? reading : { observation: reading.observation };

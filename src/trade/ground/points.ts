@@ -11,6 +11,9 @@ export type Gap = Pick<Reading, 'id' | 'position' | 'distanceFromPrev' | 'delete
 
 export type SurveyedReading = Reading & Derived;
 
+/** A slope that was corrected to meet the known elevation at the end of its run. */
+export const isAdjusted = ({ reduced, doubt }: Derived) => !reduced && Boolean(doubt);
+
 export interface SurveyedLine {
   line: Line;
   /** In order along the line. */

@@ -69,7 +69,7 @@ export const beamOver = (mark: Length, { value, unit }: Length) =>
   elevationUnder(mark, { value: -value, unit });
 
 /** What the rod reads when it stands at an elevation, in that elevation's unit. */
-export const rodAt: (beam: Length, elevation: Length) => Length = elevationUnder;
+export const rodAt = (beam: Length, elevation: Length) => elevationUnder(beam, elevation);
 
 /** A set-up whose elevation is known, and the one that it turned from. */
 interface Link {

@@ -54,6 +54,13 @@ export function slopesOf({ observation, distanceFromPrev, segment }: Observed) {
   return { running, cross, steepest };
 }
 
+/** In percent. Steeper than any limit can be. */
+const VERTICAL = 1000;
+
+/** The grade that a vertical step is judged as. Null for anything else. */
+export const stepGradeOf = ({ segment }: Derived) =>
+  (segment?.gradePercent === null && Math.sign(segment.rise.value) * VERTICAL) || null;
+
 /** The phone's own error was taken out on the day. */
 export const isAtTrueLevel = ({ calibrationKind, unchecked }: Calibrated) =>
   calibrationKind === 'trueLevel' && !unchecked;
@@ -96,7 +103,9 @@ export function verdictOf(observed: Observed, limits: Limits, aspect: Aspect = '
   if (!target || !isLimit(target.rule)) return null;
   const margin = marginOf(observed);
   if (margin === null) return null;
-  const { [aspect]: percent, running } = slopesOf(observed);
+  const slopes = slopesOf(observed);
+  const running = stepGradeOf(observed) ?? slopes.running;
+  const percent = aspect === 'running' ? running : slopes[aspect];
   if (percent !== null) return judge(percent, margin, target);
 
   // With no cross slope, the steepest is still known to be no less than the running slope.

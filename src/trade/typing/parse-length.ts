@@ -1,8 +1,8 @@
 /* eslint-disable lingui/no-unlocalized-strings -- Shapes and stored spellings are not wording. */
-import { lengthIn } from '@/trade/length';
-import { roundTo } from '@/trade/numbers';
 import { type Length, type LengthUnit, MAX_DISTANCE, metersOf } from '@/records/fields/length';
 import { lengthUnitOf, type RodReading, type RodUnit } from '@/records/fields/rod';
+import { lengthIn } from '@/trade/length';
+import { roundTo } from '@/trade/numbers';
 
 import { type DecimalSeparator, type Parsed, type Problem, refuse } from './parsed';
 import { readTyped, type Scanned } from './scan';

@@ -15,8 +15,8 @@ import type { Comparison } from '@/trade/ground/comparison';
 import { faultOf } from '@/trade/ground/faults';
 import { type GroundPoint, pairsOf } from '@/trade/ground/points';
 import type { Profile } from '@/trade/ground/profile';
-import { limitsOf } from '@/trade/targets/target';
-import { describeLabel, readingFigure } from '@/words/readings';
+import { segmentFigure } from '@/words/profile';
+import { describeLabel } from '@/words/readings';
 import type { Words } from '@/words/words';
 
 import { annotate } from './annotations';
@@ -65,8 +65,7 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
 
   const isFault = (point: GroundPoint) =>
     profile.design !== null && faultOf(point, profile.design) !== null;
-  const gradeOf = ({ reading }: GroundPoint) =>
-    reading && readingFigure(words, reading, { unit: gradeUnit, limits: limitsOf(reading, line) });
+  const gradeOf = (point: GroundPoint) => segmentFigure(words, point, line, gradeUnit);
   const labelOf = ({ label }: GroundPoint) => describeLabel(words, label);
   const trace = (places: GroundPoint[]) =>
     thin(

@@ -5,8 +5,9 @@ import type { Order, Press } from '@/documents/work/work';
 import type { Progress } from '@/lib/progress';
 import type { Limits } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
-import { type Aspect, isAtTrueLevel, slopesOf } from '@/trade/targets/verdict';
-import { heightsOf } from '@/words/profile';
+import { isAdjusted } from '@/trade/ground/points';
+import { type Aspect, isAtTrueLevel, slopesOf, stepGradeOf } from '@/trade/targets/verdict';
+import { heightsOf, segmentFigure } from '@/words/profile';
 import {
   describeLabel,
   describeLie,
@@ -118,6 +119,14 @@ function slopeColumns(
     text: readingFigure(words, reading, { unit, limits, aspect }),
     color: 'ink',
   });
+  const runningSlope = ofReading((row) => {
+    const { reading, point } = row;
+    if (stepGradeOf(reading))
+      return { text: words.t(msg`Step`), detail: describeLie(words, reading) };
+    const grade =
+      point && isAdjusted(reading) && segmentFigure(words, point, line.whole.line, unit);
+    return { ...figure(row, 'running'), detail: grade ? words.t(msg`Adjusted to ${grade}`) : '' };
+  });
   const crossSlope = ofReading((row) => {
     const { cross } = slopesOf(row.reading);
     const isWanted =
@@ -131,7 +140,7 @@ function slopeColumns(
       title: words.t(msg`Grade`),
       detail: words.t(msg`− is downhill`),
       isFigure: true,
-      cell: ofReading((row) => figure(row, 'running')),
+      cell: runningSlope,
     },
     { title: '', isMinor: true, cell: ofReading((row) => basisOf(words, row)) },
     verdictColumn(words, line, 'running'),

@@ -7,13 +7,12 @@ import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { getProfile, type LineProfile } from '@/data/lines/profiles';
 import type { ProfilePoint } from '@/trade/ground/earthwork';
-import { limitsOf } from '@/trade/targets/target';
 import { isSpotHeight } from '@/trade/targets/verdict';
 import { Screen } from '@/ui/screen';
 import { type Column, Table, TableList } from '@/ui/table';
 import { useWords } from '@/ui/words';
-import { heightsOf } from '@/words/profile';
-import { describeLabel, readingFigure } from '@/words/readings';
+import { heightsOf, segmentFigure } from '@/words/profile';
+import { describeLabel } from '@/words/readings';
 
 const ROWS_ON_A_CARD = 12;
 
@@ -33,10 +32,11 @@ function useElevations({ line, profile, comparison }: LineProfile) {
     },
     {
       title: t`Grade`,
-      cell({ reading, followsGap }, index) {
+      cell(point, index) {
+        const { reading, followsGap } = point;
         if (index === 0) return t`Start`;
         if (!reading || followsGap) return t`Gap`;
-        const grade = readingFigure(words, reading, { unit, limits: limitsOf(reading, line) });
+        const grade = segmentFigure(words, point, line, unit);
         return grade || (isSpotHeight(reading) ? t`Same point` : t`Step`);
       },
     },
