@@ -1,8 +1,12 @@
 import { saveAnswer, type Start, startInspection } from '@/data/inspections/inspections';
+import { getRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import type { Layout, Standard } from '@/records/types/checklist';
 import type { AnswerValue } from '@/records/types/inspection';
 import { builtInChecklists } from '@/trade/inspection/checklists';
+
+import { measured } from './observations';
+import { openTestProject } from './open-project';
 
 export function published(standard: Standard, layout: Layout) {
   const found = builtInChecklists(standard).find((checklist) => checklist.layout === layout);
@@ -76,4 +80,38 @@ export async function addInspection(
     });
   }
   return inspection;
+}
+
+/** A project of four places: one outside, one put right since, one unfinished, and a van space. */
+export async function inspectedStreet(street = 'Main St at 3rd Ave') {
+  const { store, act } = await openTestProject();
+  const on = { projectId: 'lot', street, inspector: 'R. Ortiz', instrument: 'SmartTool 48 in' };
+  const position = { latitude: 45.523064, longitude: -122.676483, accuracyMeters: 4.7 };
+  const calibratedAt = store.clock.now();
+  const run = [6.8, 7.1, 6.9].map((percent) =>
+    measured(percent, { crossSlopePercent: 1.1, calibratedAt }),
+  );
+  const narrow = { ...GOOD_RAMP, run, width: taped(34), rightFlare: NOT_THERE };
+  const van = {
+    space: level(1, 1),
+    aisle: level(1, 1),
+    van: YES,
+    aisleWidth: taped(96),
+    vanWidth: taped(96),
+  };
+
+  const first = await act((tx) =>
+    addInspection(tx, { ...on, corner: 'ne', position, note: 'Pole in the left flare.' }, narrow),
+  );
+  const { placeId, number } = await act((tx) => addInspection(tx, on, { ...GOOD_RAMP, flush: NO }));
+  await act((tx) => addInspection(tx, on, { run: level(7, 1) }));
+  await act((tx) =>
+    addInspection(tx, { ...on, checklist: published('ada', 'parking') }, { ...GOOD_RAMP, ...van }),
+  );
+  await act((tx) =>
+    addInspection(tx, { ...on, placeId, number, checklist: published('prowag', 'curbRamp') }),
+  );
+  const project = await getRecord(store, 'project', 'lot');
+  if (!project) throw new Error('The project was not saved.');
+  return { store, project, first };
 }

@@ -1,9 +1,11 @@
 import { msg } from '@lingui/core/macro';
 
+import { allPlaces } from '@/data/inspections/places';
 import type { Store } from '@/data/store/store';
 import { worksheetCsv } from '@/documents/csv/csv';
 import { paperFor } from '@/documents/pdf/paper';
 import { type ReportChoices, reportOf } from '@/documents/pdf/report';
+import { placesGeoJson } from '@/documents/work/inspections/place-rows';
 import { gatherWork } from '@/documents/work/kinds';
 import { logLines } from '@/documents/work/lines/logged-lines';
 import { csvWorksheet } from '@/documents/work/lines/worksheets';
@@ -102,4 +104,14 @@ export async function exportCsv(
   const readings = await csvWorksheet(words, lines, stageOf(progress, 0.4, 0.7));
   const csv = await worksheetCsv(readings, stageOf(progress, 0.7, 1));
   await shareText(tools, { title: request.project.name, extension: 'csv' }, csv);
+}
+
+export async function exportGeoJson(
+  tools: ExportTools,
+  { project }: Pick<ExportRequest, 'project'>,
+  progress: Progress,
+) {
+  const places = await allPlaces(tools.store, project.id, stageOf(progress, 0, 0.5));
+  const geoJson = await placesGeoJson(places, stageOf(progress, 0.5, 1));
+  await shareText(tools, { title: project.name, extension: 'geojson' }, geoJson);
 }

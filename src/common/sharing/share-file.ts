@@ -9,6 +9,7 @@ import type { Sharing } from '@/services/sharing';
 const MIME_TYPES = {
   csv: 'text/csv',
   dxf: 'image/vnd.dxf',
+  geojson: 'application/geo+json',
   jpg: 'image/jpeg',
   pdf: 'application/pdf',
   txt: 'text/plain',

@@ -21,6 +21,7 @@ export async function assessAll(reader: Reader, inspections: readonly Inspection
     .select([...RECORD_COLUMNS, 'photoCount'])
     .where('inspectionId', 'in', anyOf(inspections.map(({ id }) => id)))
     .where(SHOWN)
+    .orderBy('id')
     .execute();
   const all = rows.map((row) => ({ ...fromRow('answer', row), photoCount: row.photoCount }));
   const byInspection = new Map(inspections.map(({ id }): [string, typeof all] => [id, []]));

@@ -1,6 +1,7 @@
 import { listLines } from '@/data/lines/lines';
 import { findVisits } from '@/data/lines/visits';
 import { countContents } from '@/data/store/ownership';
+import { listRecords } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 
 import { getProject } from './projects';
@@ -42,5 +43,16 @@ export async function projectOutline(reader: Reader, projectId: string) {
   const hasOtherWork = Object.entries(counts).some(
     ([type, count]) => count > 0 && !['line', 'reading', 'photo'].includes(type),
   );
-  return { project, visits, lines, readings, hasOtherWork };
+  const pipeLineIds = (await listRecords(reader, 'pipe', 'projectId', [projectId])).flatMap(
+    ({ lineId }) => lineId ?? [],
+  );
+  return {
+    project,
+    visits,
+    lines,
+    readings,
+    hasOtherWork,
+    pipeLineIds,
+    areaCount: counts.area ?? 0,
+  };
 }

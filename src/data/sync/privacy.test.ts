@@ -3,6 +3,7 @@ import { addPreset } from '@/data/presets';
 import { calibrationSchema } from '@/records/fields/calibration';
 import { localValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
+import { addInspection, YES } from '@test/inspections';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 import { createStandIns } from '@test/stand-ins/services';
 import { saveReading, sharedJob, takePhoto } from '@test/sync/work';
@@ -56,8 +57,9 @@ test('a full upload holds no setting, stored calibration, file path or purchase 
   );
 });
 
+const fieldsIn = (payload) => Object.keys(JSON.parse(payload).fields).sort().join(' ');
+
 test('these fields, and no others, leave the phone', async () => {
-  const fieldsIn = (payload) => Object.keys(JSON.parse(payload).fields).sort().join(' ');
   const sent = (await fullUpload()).map((record) => [record.recordType, fieldsIn(record.payload)]);
 
   expect(Object.fromEntries(sent)).toEqual({
@@ -69,4 +71,20 @@ test('these fields, and no others, leave the phone', async () => {
     Photo: 'band bandHeight createdAt deleted height origin owner width',
     GradePreset: 'deleted name rule sortOrder',
   });
+});
+
+test('a position leaves the phone only on its inspection', async () => {
+  const { phone, project, inCloud } = await sharedJob();
+  await phone.store.write((tx) => addInspection(tx, { projectId: project.id }, { flush: YES }));
+  await phone.sync();
+
+  expect(
+    inCloud('Item')
+      .map(({ payload }) => fieldsIn(payload))
+      .sort(),
+  ).toEqual([
+    'checklist corner deleted inspector instrument note number placeId position projectId ' +
+      'startedAt street utcOffsetMinutes',
+    'deleted inspectionId slot stepId takenAt utcOffsetMinutes value',
+  ]);
 });

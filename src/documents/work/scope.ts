@@ -5,6 +5,7 @@ import type { Reading } from '@/records/types/reading';
 export interface LeftOut {
   lineIds: ReadonlySet<string>;
   areaIds?: ReadonlySet<string>;
+  inspections?: boolean;
   visits: readonly Pick<Visit, 'startedAt' | 'endedAt'>[];
 }
 

@@ -2,6 +2,7 @@ import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
 import { addPhoto } from '@/data/photos';
 import { openStore } from '@/data/store/store';
+import { addInspection } from '@test/inspections';
 import { photoWithId } from '@test/open-project';
 import { createTestServices, renderApp } from '@test/render-app';
 import { addSampleJob } from '@test/sample-job';
@@ -10,10 +11,11 @@ const patiently = { timeout: 20_000 };
 const press = async (name) =>
   fireEvent.press(await screen.findByRole('button', { name }, patiently));
 
-async function openExport(photoCount) {
+async function openExport(photoCount, addWork = async (_tx, _projectId) => {}) {
   const services = createTestServices();
   const store = await openStore({ ...services, newId: services.device.newId });
   const { project } = await addSampleJob(store);
+  await store.write((tx) => addWork(tx, project.id));
   for (let index = 0; index < photoCount; index++) {
     await store.write((tx) =>
       addPhoto(tx, { type: 'project', id: project.id }, photoWithId(`p${index}`)),
@@ -36,6 +38,19 @@ test('nothing is shared while nothing is chosen', async () => {
   await press('Include everything');
   await press(/^Export spreadsheet/);
   await waitFor(() => expect(shared()).toEqual([expect.stringMatching(/\.xlsx$/)]), patiently);
+}, 180_000);
+
+test('inspections can be exported with no readings, or left out', async () => {
+  await openExport(0, (tx, projectId) => addInspection(tx, { projectId }));
+  await press(/^Lines/);
+  await press('Select none');
+  await press('Done');
+
+  expect(await screen.findByRole('button', { name: 'Export PDF' })).toBeEnabled();
+  expect(screen.getAllByText(/Export (CSV|spreadsheet|GeoJSON)/)).toHaveLength(2);
+
+  await fireEvent.press(screen.getByRole('switch', { name: 'Inspections' }));
+  expect(screen.getByText('Nothing is chosen')).toBeOnTheScreen();
 }, 180_000);
 
 test('a report too large for a phone is offered part by part', async () => {

@@ -4,6 +4,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import Archive from 'lucide-react-native/icons/archive';
 import FileCode from 'lucide-react-native/icons/file-code';
 import FileText from 'lucide-react-native/icons/file-text';
+import MapPin from 'lucide-react-native/icons/map-pin';
 import Table from 'lucide-react-native/icons/table';
 import { useState } from 'react';
 
@@ -29,6 +30,7 @@ import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
 import { Toggle } from '@/ui/toggle';
 import { useWords } from '@/ui/words';
+import { describeCounts } from '@/words/records';
 
 import { ScopeSection } from './scope-section';
 
@@ -36,6 +38,7 @@ const MAKING = {
   pdf: { doing: msg`Making the PDF`, failure: msg`Could not make the PDF` },
   workbook: { doing: msg`Making the spreadsheet`, failure: msg`Could not make the spreadsheet` },
   csv: { doing: msg`Making the CSV`, failure: msg`Could not make the CSV` },
+  geoJson: { doing: msg`Making the GeoJSON`, failure: msg`Could not make the GeoJSON` },
 };
 
 const loadExports = () => import('@/common/sharing/exports');
@@ -56,7 +59,12 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
 
   const total = readings.length;
   const chosen = readings.filter((reading) => !isLeftOut(reading, leftOut)).length;
-  const isAllLeftOut = chosen === 0 && total > 0;
+  const otherChosen = {
+    pipe: outline.pipeLineIds.filter((lineId) => !leftOut.lineIds.has(lineId)).length,
+    area: outline.areaCount,
+    inspection: leftOut.inspections ? 0 : project.inspectionCount,
+  };
+  const isAllLeftOut = total > 0 && chosen === 0 && !Object.values(otherChosen).some(Boolean);
   const extent =
     chosen < total
       ? t`${plural(total, { one: `${chosen} of # reading`, other: `${chosen} of # readings` })}`
@@ -84,6 +92,10 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
     job.run(MAKING.csv, async (progress) =>
       (await loadExports()).exportCsv(tools, request, progress),
     );
+  const geoJson = () =>
+    job.run(MAKING.geoJson, async (progress) =>
+      (await loadExports()).exportGeoJson(tools, request, progress),
+    );
   const exportBackup = useExportBackup(job);
 
   const footer = (
@@ -102,7 +114,11 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
     <Screen
       back
       title={t`Export`}
-      subtitle={joinDetails(project.name, (total > 0 || !outline.hasOtherWork) && extent)}
+      subtitle={joinDetails(
+        project.name,
+        (total > 0 || !outline.hasOtherWork) && extent,
+        describeCounts(words, otherChosen),
+      )}
       footer={footer}
     >
       <ScopeSection outline={outline} leftOut={leftOut} onChange={setLeftOut} />
@@ -134,7 +150,7 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
       </Section>
       <Section title={t`Other formats`}>
         <RowCard>
-          {(total > 0 ? chosen > 0 : outline.hasOtherWork) && (
+          {(total > 0 ? !isAllLeftOut : outline.hasOtherWork) && (
             <Row
               icon={Table}
               title={t`Export spreadsheet`}
@@ -148,6 +164,14 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
               title={t`Export CSV`}
               detail={t`Readings for other programs`}
               onPress={csv}
+            />
+          )}
+          {otherChosen.inspection > 0 && (
+            <Row
+              icon={MapPin}
+              title={t`Export GeoJSON`}
+              detail={t`Inspected places, for a GIS`}
+              onPress={geoJson}
             />
           )}
           <Row

@@ -104,12 +104,13 @@ export function ScopeSection({ outline, leftOut, onChange }: Props) {
     label: words.dateTime(startedAt, utcOffsetMinutes),
     detail: readings(readingCount),
   }));
-  if (lines.length < 2 && visits.length < 2) return null;
+  const isMixed = outline.project.inspectionCount > 0 && lines.length + outline.areaCount > 0;
+  if (lines.length < 2 && visits.length < 2 && !isMixed) return null;
 
   return (
-    <Section title={t`Readings to include`}>
+    <Section title={isMixed ? t`Work to include` : t`Readings to include`}>
       <RowCard>
-        {lines.length > 1 && (
+        {lines.length > (isMixed ? 0 : 1) && (
           <ChoiceRow
             title={t`Lines`}
             items={[...lines].reverse()}
@@ -128,6 +129,13 @@ export function ScopeSection({ outline, leftOut, onChange }: Props) {
                 visits: outline.visits.filter(({ startedAt }) => starts.has(startedAt)),
               })
             }
+          />
+        )}
+        {isMixed && (
+          <Toggle
+            label={t`Inspections`}
+            value={!leftOut.inspections}
+            onChange={(isIn) => onChange({ ...leftOut, inspections: !isIn })}
           />
         )}
       </RowCard>

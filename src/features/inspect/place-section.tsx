@@ -9,12 +9,15 @@ import { StyleSheet } from 'react-native';
 import { useWrite } from '@/common/data/use-write';
 import { useRunUnit } from '@/common/fields/use-formats';
 import { useServices } from '@/common/services';
+import type { Inspected } from '@/data/inspections/inspections';
 import { updateRecord } from '@/data/store/records';
 import { cornerSchema, type Inspection, type InspectionFields } from '@/records/types/inspection';
 import type { NoPosition, Position } from '@/services/location';
+import { firstOpen } from '@/trade/inspection/assess';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Chip } from '@/ui/chip';
+import { useDialog } from '@/ui/dialog';
 import { IconButton } from '@/ui/icon-button';
 import { Notice } from '@/ui/notice';
 import { Row } from '@/ui/row';
@@ -34,15 +37,23 @@ const NO_POSITION: Record<NoPosition, MessageDescriptor> = {
 };
 
 interface PositionProps {
-  inspection: Inspection;
+  inspected: Inspected;
   onChange: (position: Position | null) => void;
 }
 
+/** After this long, the inspector may well be somewhere else. */
+const MOVED_ON_MS = 5 * 60_000;
+
+const isRecent = ({ inspection, answers }: Inspected, now: number) =>
+  now - Math.max(inspection.startedAt, ...answers.map(({ takenAt }) => takenAt)) < MOVED_ON_MS;
+
 /** Location is asked for only here, behind a tap. */
-function PositionRow({ inspection, onChange }: PositionProps) {
+function PositionRow({ inspected, onChange }: PositionProps) {
   const { t } = useLingui();
   const words = useWords();
-  const { location, device } = useServices();
+  const { inspection } = inspected;
+  const { clock, location, device } = useServices();
+  const dialog = useDialog();
   const unit = useRunUnit();
   const toast = useToast();
   const [search, setSearch] = useState<AbortController | null>(null);
@@ -53,6 +64,13 @@ function PositionRow({ inspection, onChange }: PositionProps) {
   useEffect(() => () => search?.abort(), [search]);
 
   async function locate() {
+    const question = {
+      title: t`Are you at ${name} now?`,
+      message: t`The position will be where the phone is now.`,
+      action: t`Yes, I am there`,
+    };
+    if (!isRecent(inspected, clock.now()) && !(await dialog.confirm(question))) return;
+
     const started = new AbortController();
     setSearch(started);
     setProblem(null);
@@ -105,15 +123,19 @@ function PositionRow({ inspection, onChange }: PositionProps) {
 }
 
 /** Says which place this is. */
-export function PlaceSection({
-  inspection,
-  details,
-}: {
-  inspection: Inspection;
-  details: Details;
-}) {
+export function PlaceSection({ inspected, details }: { inspected: Inspected; details: Details }) {
   const { t } = useLingui();
   const write = useWrite();
+  const { clock } = useServices();
+  const { inspection } = inspected;
+  // Later places start with the street of the one before.
+  const [asksStreet] = useState(
+    () =>
+      inspection.number === 1 &&
+      !inspection.street &&
+      !firstOpen(inspected) &&
+      isRecent(inspected, clock.now()),
+  );
   const change = (edit: Partial<InspectionFields>) =>
     void write(t`Could not save`, (tx) => updateRecord(tx, 'inspection', inspection.id, edit));
 
@@ -124,6 +146,7 @@ export function PlaceSection({
         autoCapitalize="words"
         returnKeyType="done"
         selectTextOnFocus
+        autoFocus={asksStreet}
         {...details.field('street')}
       />
       <Inline wrap gap="xs" role="radiogroup" aria-label={t`Corner or side`}>
@@ -138,7 +161,7 @@ export function PlaceSection({
           />
         ))}
       </Inline>
-      <PositionRow inspection={inspection} onChange={(position) => change({ position })} />
+      <PositionRow inspected={inspected} onChange={(position) => change({ position })} />
     </Stack>
   );
 }

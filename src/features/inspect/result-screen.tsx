@@ -174,7 +174,7 @@ function Result({ visit }: { visit: PlaceVisit }) {
           message={t`Give one of them a new number, under Details.`}
         />
       )}
-      <PlaceSection inspection={inspection} details={details} />
+      <PlaceSection inspected={visit} details={details} />
       <StepRows inspected={visit} />
       {others.length > 0 && <OtherVisits visits={others} />}
       <Section title={t`Details`}>

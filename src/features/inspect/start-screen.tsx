@@ -80,6 +80,7 @@ export function StartScreen() {
   return (
     <Screen
       back
+      help="inspection"
       title={t`New inspection`}
       subtitle={project.data.name}
       action={<Button variant="link" label={t`Edit checklists`} onPress={() => setEditing(true)} />}

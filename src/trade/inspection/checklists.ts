@@ -202,8 +202,8 @@ function prowag(): Record<Exclude<Layout, 'parking'>, Step[]> {
       slope('leftFlare', 'leftFlare', flare, CONDITIONAL),
       slope('rightFlare', 'rightFlare', flare, CONDITIONAL),
       gutterBelow('run'),
-      question('freeCrossing', 'street', FOR_EXCEPTION),
-      question('midblock', 'street', FOR_EXCEPTION),
+      question('freeCrossing', 'gutter', FOR_EXCEPTION),
+      question('midblock', 'gutter', FOR_EXCEPTION),
       street,
       question('needsTurn', 'landing'),
       slope(

@@ -2,7 +2,7 @@ import type { MessageDescriptor } from '@lingui/core';
 import { msg, plural } from '@lingui/core/macro';
 
 import { joinDetails } from '@/records/fields/text';
-import type { Checklist, Exception, Layout } from '@/records/types/checklist';
+import type { Checklist, Exception, Layout, Step } from '@/records/types/checklist';
 import {
   type AssessedStep,
   type Assessment,
@@ -69,6 +69,13 @@ export function itemFigure(words: Words, item: Item) {
   return found ? describeFound(words, found, (shown) => judge(shown, 0, atMost(most))) : '';
 }
 
+/** "Cross slope 1.1%". Empty if it was not measured. */
+export function namedFigure(words: Words, step: Step, item: Item) {
+  const figure = itemFigure(words, item);
+  const slope = measureName(words, step, item.criterion.measure);
+  return figure && words.t(msg`${slope} ${figure}`);
+}
+
 /** The limit that an item was judged by, in the unit that it was measured in. */
 export function describeItemLimit(words: Words, checklist: Checklist, item: Item) {
   const unit = item.found?.kind === 'length' ? item.found.length.unit : undefined;
@@ -81,11 +88,9 @@ export function describeStep(
   { step, state, items, values, photoCount }: AssessedStep,
 ) {
   const count = values.length;
-  const figures = items.map((item) => {
-    const figure = itemFigure(words, item);
-    const slope = measureName(words, step, item.criterion.measure);
-    return figure && items.length > 1 ? words.t(msg`${slope} ${figure}`) : figure;
-  });
+  const figures = items.map((item) =>
+    items.length > 1 ? namedFigure(words, step, item) : itemFigure(words, item),
+  );
   const showsPhotos = photoCount > 0 || (step.takes === 'photos' && state === 'answered');
   return joinDetails(
     state !== 'answered' && words.t(STATE_NAMES[state]),

@@ -70,8 +70,11 @@ function methodNotes(words: Words, places: InspectedPlace[]) {
 }
 
 /** A summary, then a page for each place as it was last found. */
-export const inspectionWork: KindOfWork = async ({ reader, project, words }, gathering) => {
-  const places = await allPlaces(reader, project.id, gathering);
+export const inspectionWork: KindOfWork = async (
+  { reader, project, leftOut, words },
+  gathering,
+) => {
+  const places = leftOut.inspections ? [] : await allPlaces(reader, project.id, gathering);
   const count = places.length;
   if (count === 0) return null;
   const byOwner = await photosWithin(reader, { type: 'project', id: project.id });

@@ -84,9 +84,9 @@ function valueCell(words: Words, row: Row): Cell {
       (observation) => isRead && readingFigure(words, { observation }, { unit: 'percent', aspect }),
     )
     .join(' / ')
-    .replaceAll('−', '');
-  const detail = isRead && values.length > 1 ? words.t(msg`Worst of ${readings}`) : undefined;
-  return { text: itemFigure(words, item), detail };
+    .replace(/−|\s*%/g, '');
+  const worst = itemFigure(words, item);
+  return { text: isRead && values.length > 1 ? `${worst} (${readings})` : worst };
 }
 
 const columnsOf = (words: Words, checklist: Checklist): Column<Row>[] => [
@@ -159,8 +159,10 @@ function factsOf(words: Words, place: InspectedPlace): Headline[] {
 }
 
 const PLAN = { width: 200, height: 104, fontSize: 9 };
-/** Small enough for one row of them to share the page with the longest checklist. */
-const PHOTOS = { across: 4, tallest: 160 };
+
+/** As large as lets them share the page with the table. */
+const gridFor = (photoCount: number, rowCount: number) =>
+  photoCount <= 3 && rowCount <= 17 ? { across: 3, tallest: 260 } : { across: 4, tallest: 150 };
 
 /** One place, from the top of a page: each value with its limit and source, and a line to sign. */
 export async function placePage(
@@ -195,7 +197,12 @@ export async function placePage(
       { pieces: [head(width)] },
       await table({ columns: columnsOf(words, checklist), rows }, width, stageOf(progress, 0, 0.8)),
       { ...prose(note, width), head: text(words.t(msg`Comment`), 'label', 'muted')(width) },
-      await photoGrid(press, photos, stageOf(progress, 0.8, 1), PHOTOS),
+      await photoGrid(
+        press,
+        photos,
+        stageOf(progress, 0.8, 1),
+        gridFor(photos.length, rows.length),
+      ),
       { pieces: [signatureLines(words)(width)] },
     ].filter(({ pieces }) => pieces.length > 0),
   };

@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import Smartphone from 'lucide-react-native/icons/smartphone';
-import type { ReactNode } from 'react';
+import { type ReactNode, use } from 'react';
 
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useRunUnit } from '@/common/fields/use-formats';
@@ -20,11 +20,7 @@ import { measureName, stepName } from '@/words/inspection/steps';
 
 import { slopesFrom } from '../preferences';
 import { standingOf } from './standing';
-import { LastAnswer, StepActions, StepHead, type StepProps } from './step-parts';
-
-interface Props extends StepProps {
-  isRoomy: boolean;
-}
+import { IsRoomy, LastAnswer, StepActions, StepHead, type StepProps } from './step-parts';
 
 /** Each of the step's limits, with its verdict on what has been typed so far. */
 function Limits({ stepping, value }: StepProps & { value?: AnswerValue }) {
@@ -53,13 +49,14 @@ function Limits({ stepping, value }: StepProps & { value?: AnswerValue }) {
   });
 }
 
-interface KeyedProps extends Props {
+interface KeyedProps extends StepProps {
   fields: [KeypadField, ...KeypadField[]];
   value?: AnswerValue;
   children?: ReactNode;
 }
 
-function KeyedStep({ stepping, isRoomy, fields, value, children }: KeyedProps) {
+function KeyedStep({ stepping, fields, value, children }: KeyedProps) {
+  const isRoomy = use(IsRoomy);
   return (
     <KeypadForm
       fields={fields}
@@ -81,7 +78,7 @@ function KeyedStep({ stepping, isRoomy, fields, value, children }: KeyedProps) {
   );
 }
 
-export function LengthStep(props: Props) {
+export function LengthStep(props: StepProps) {
   const words = useWords();
   const size = useKeyed(parseSize, useRunUnit() === 'm' ? 'mm' : 'in');
   const length = size.parsed.value;
@@ -90,7 +87,7 @@ export function LengthStep(props: Props) {
 }
 
 /** A slope as a digital level shows it, in percent. */
-function useKeyedSlope({ stepping }: Props, measure: Measure) {
+function useKeyedSlope({ stepping }: StepProps, measure: Measure) {
   const words = useWords();
   const parse = (text: string, _: unknown, separator: DecimalSeparator) =>
     parseGrade(text, 'percent', separator);
@@ -104,7 +101,7 @@ function useKeyedSlope({ stepping }: Props, measure: Measure) {
   };
 }
 
-export function LevelStep({ hasPhone, ...props }: Props & { hasPhone: boolean }) {
+export function LevelStep({ hasPhone, ...props }: StepProps & { hasPhone: boolean }) {
   const { t } = useLingui();
   const [, setInstrument] = useLocalValue(slopesFrom);
   const running = useKeyedSlope(props, 'running');

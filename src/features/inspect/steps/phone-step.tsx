@@ -19,7 +19,7 @@ import {
 import { type Saver, useSaver } from '@/common/saving/use-saver';
 import { joinDetails } from '@/records/fields/text';
 import { isTooSteep, type Slope } from '@/sensor/slope';
-import { isLimited } from '@/trade/inspection/assess';
+import { type AssessedStep, isLimited } from '@/trade/inspection/assess';
 import { isAtTrueLevel } from '@/trade/targets/verdict';
 import { Button } from '@/ui/button';
 import { Inline } from '@/ui/stack';
@@ -27,8 +27,14 @@ import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeItemLimit, describeStep, itemFigure } from '@/words/inspection/results';
+import {
+  describeItemLimit,
+  describeStep,
+  itemFigure,
+  namedFigure,
+} from '@/words/inspection/results';
 import { measureName } from '@/words/inspection/steps';
+import type { Words } from '@/words/words';
 
 import { slopesFrom } from '../preferences';
 import { decidingItem, standingOf } from './standing';
@@ -76,34 +82,42 @@ interface Props extends StepProps {
   saver: Saver;
 }
 
-/** The slope that decides the step, large, and the others under it. */
+/** The step's other slopes; or for the steepest, the two that make it up. */
+function otherSlopes(words: Words, { step, items: [main, ...others] }: AssessedStep, slope: Slope) {
+  if (
+    main?.criterion.measure === 'steepest' &&
+    others.length === 0 &&
+    slope.crossSlopePercent !== null
+  ) {
+    const along = words.reportGrade(Math.abs(slope.gradePercent), 'percent');
+    const across = words.reportGrade(Math.abs(slope.crossSlopePercent), 'percent');
+    return words.t(msg`${along} along, ${across} across`);
+  }
+  return joinDetails(...others.map((item) => namedFigure(words, step, item)));
+}
+
+/** The step's first slope, large; the verdict on all of them; and the limit that decides it. */
 function LiveVerdict({ stepping, saver, room }: Props & { room: Room }) {
   const words = useWords();
   const colors = useTheme();
-  const { step, inspected } = stepping;
+  const { checklist } = stepping.inspected.inspection;
   const { limit, ...lines } = useShown(saver.shown, (slope) => {
     const taken = previewOf(stepping, slope);
+    const [main] = taken?.items ?? [];
     const deciding = taken && decidingItem(taken);
-    const items = taken?.items.filter(({ found }) => found) ?? [];
-    const [main] = items;
-    const named = items.map((item) => {
-      const name = measureName(words, step, item.criterion.measure);
-      return item === main ? '' : `${name} ${itemFigure(words, item)}`;
-    });
-    const standing = deciding && standingOf(words, deciding);
-    const name = deciding && measureName(words, step, deciding.criterion.measure);
-    const bound =
-      deciding &&
-      isLimited(deciding) &&
-      describeItemLimit(words, inspected.inspection.checklist, deciding);
+    if (!slope || !main || !deciding) {
+      return { digits: '', unit: '', headline: '', detail: '', limit: '', color: colors.muted };
+    }
+    const { text: headline, tone } = standingOf(words, deciding);
+    const name = measureName(words, taken.step, deciding.criterion.measure);
     return {
-      digits: main ? itemFigure(words, main).replace(/\s*%/, '') : '',
-      unit: main ? '%' : '',
-      headline: standing?.text ?? '',
-      headlineColor: colors[standing?.tone ?? 'ink'],
-      detail: joinDetails(...named),
-      color: slope?.steady ? colors.ink : colors.muted,
-      limit: name && bound ? words.t(msg`${name}: ${bound}`) : '',
+      digits: itemFigure(words, main).replace(/\s*%/, ''),
+      unit: main.found ? '%' : '',
+      headline,
+      headlineColor: colors[tone],
+      detail: otherSlopes(words, taken, slope),
+      limit: isLimited(deciding) ? `${name}: ${describeItemLimit(words, checklist, deciding)}` : '',
+      color: slope.steady ? colors.ink : colors.muted,
     };
   });
 
@@ -111,15 +125,13 @@ function LiveVerdict({ stepping, saver, room }: Props & { room: Room }) {
     <>
       <LiveGrade
         {...lines}
-        room={{
-          ...room,
-          digits: Math.min(room.digits * 1.25, room.digits + room.drawing - 2 * space.m),
-        }}
+        room={{ ...room, digits: Math.min(room.digits, room.digits + room.drawing - space.l) }}
       />
       <Text
         variant="caption"
         tone="muted"
-        numberOfLines={2}
+        numberOfLines={1}
+        adjustsFontSizeToFit
         maxFontSizeMultiplier={1}
         style={styles.limit}
       >
@@ -176,6 +188,6 @@ export function PhoneStep({ stepping, saver }: Props) {
 const styles = StyleSheet.create({
   content: { flex: 1, paddingTop: 0 },
   live: { flex: 1, minHeight: 120 },
-  limit: { textAlign: 'center', height: 38 },
+  limit: { textAlign: 'center' },
   footer: { paddingBottom: space.s },
 });

@@ -4,7 +4,7 @@ import Camera from 'lucide-react-native/icons/camera';
 import Plus from 'lucide-react-native/icons/plus';
 import SkipForward from 'lucide-react-native/icons/skip-forward';
 import Undo from 'lucide-react-native/icons/undo-2';
-import { type ReactNode, useState } from 'react';
+import { createContext, type ReactNode, use, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { OwnerPhotos } from '@/common/photos/owner-photos';
@@ -38,17 +38,24 @@ export interface StepProps {
   stepping: Stepping;
 }
 
+/** False on a short screen, which has a smaller title and puts the drawing beside it over a keypad. */
+export const IsRoomy = createContext(false);
+
 interface HeadProps extends StepProps {
   instrument?: Instrument;
   /** `grows` shares the spare height with what follows. */
   drawing: 'beside' | 'below' | 'grows';
 }
 
+/** In characters. A longer name would take a second line at full size. */
+const LONGEST_TITLE = 21;
+
 /** How far on the inspection is, and what to do now, in words and as a drawing. */
 export function StepHead({ stepping, instrument = 'phone', drawing }: HeadProps) {
   const { t } = useLingui();
   const words = useWords();
   const { inspected, step, slot } = stepping;
+  const name = stepName(words, step);
   const total = inspected.steps.length;
   const number = inspected.steps.findIndex((one) => one.step.id === step.id) + 1;
   const how = [
@@ -64,8 +71,12 @@ export function StepHead({ stepping, instrument = 'phone', drawing }: HeadProps)
       <Inline>
         <Stack gap="xs" style={styles.fill}>
           <Progress label={t`Step ${number} of ${total}`} fraction={(number - 1) / total} />
-          <Text role="heading" aria-live="polite" variant="heading">
-            {stepName(words, step)}
+          <Text
+            role="heading"
+            aria-live="polite"
+            variant={use(IsRoomy) && name.length <= LONGEST_TITLE ? 'title' : 'heading'}
+          >
+            {name}
           </Text>
         </Stack>
         {drawing === 'beside' && sketch}
@@ -156,12 +167,29 @@ export function StepActions({ stepping, children }: StepProps & { children?: Rea
   );
 }
 
+function AnswerToReplace({ stepping: { inspected, step } }: StepProps) {
+  const { t } = useLingui();
+  const words = useWords();
+  const present = inspected.steps.find((one) => one.step.id === step.id && one.state !== 'open');
+  if (!present) return null;
+  const answer = describeStep(words, present);
+  return (
+    <Text
+      variant="caption"
+      tone="muted"
+      numberOfLines={2}
+      maxFontSizeMultiplier={1}
+    >{t`A new answer replaces: ${answer}`}</Text>
+  );
+}
+
 /** The answer just given, since the screen has moved on by the time that it is read. */
-export function LastAnswer({ stepping: { last } }: StepProps) {
+export function LastAnswer({ stepping }: StepProps) {
   const { t } = useLingui();
   const words = useWords();
   const { card } = useTheme();
-  if (!last) return null;
+  const { last } = stepping;
+  if (!last) return <AnswerToReplace stepping={stepping} />;
   const { step, items, result, addReading, undo } = last;
   const figures = joinDetails(...items.map((item) => itemFigure(words, item)));
   const isWaiting = result === 'incomplete' && items.some(({ outcome }) => outcome === 'waiting');

@@ -32,6 +32,7 @@ import { TapGuard } from '../tap-guard';
 import { LengthStep, LevelStep } from './keyed-steps';
 import { PhoneStep, useStepSaver } from './phone-step';
 import { PhotosStep, ReplyStep } from './plain-steps';
+import { IsRoomy } from './step-parts';
 import { useStepping } from './use-stepping';
 
 function OptionsSheet({ saver, onClose }: { saver: Saver | null; onClose: () => void }) {
@@ -98,7 +99,7 @@ function useDiscardOnLeaving(id: string) {
   return () => void (isKept.current = true);
 }
 
-/** In points. On a shorter screen, the drawing goes beside the words to leave room for the keypad. */
+/** In points: what a full-size drawing and the keypad need together. */
 const ROOMY_HEIGHT = 690;
 
 function Steps({ inspected, first }: { inspected: Inspected; first: Step }) {
@@ -126,9 +127,9 @@ function Steps({ inspected, first }: { inspected: Inspected; first: Step }) {
     slope: usesPhone ? (
       <PhoneStep stepping={stepping} saver={saver} />
     ) : (
-      <LevelStep key={key} stepping={stepping} isRoomy={isRoomy} hasPhone={!sensorMissing} />
+      <LevelStep key={key} stepping={stepping} hasPhone={!sensorMissing} />
     ),
-    length: <LengthStep key={key} stepping={stepping} isRoomy={isRoomy} />,
+    length: <LengthStep key={key} stepping={stepping} />,
     reply: <ReplyStep stepping={stepping} />,
     photos: <PhotosStep key={key} stepping={stepping} />,
   }[step.takes];
@@ -159,7 +160,7 @@ function Steps({ inspected, first }: { inspected: Inspected; first: Step }) {
           style={styles.fill}
           onLayout={({ nativeEvent }) => setRoomy(nativeEvent.layout.height >= ROOMY_HEIGHT)}
         >
-          {body}
+          <IsRoomy value={isRoomy}>{body}</IsRoomy>
         </View>
       </TapGuard>
       {showsOptions && (

@@ -35,12 +35,12 @@ export function useStepping(inspected: Inspected, first: Step, onFinished: () =>
   const { inspection, answers } = inspected;
   const { step, slot } = turn;
 
-  const answerWith = (value: AnswerValue | null, takenAt = clock.now()): AnswerFields => ({
+  const answerWith = (value: AnswerValue | null): AnswerFields => ({
     inspectionId: inspection.id,
     stepId: step.id,
     slot,
     value,
-    takenAt: Math.floor(takenAt),
+    takenAt: Math.floor(clock.now()),
     utcOffsetMinutes: clock.utcOffsetMinutes(),
   });
 
