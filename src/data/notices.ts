@@ -137,6 +137,13 @@ export async function settleRival(tx: Tx, { type, id }: RecordKey, rival: Rival,
   await updateRecord(tx, type, id, { [rival.field]: value });
 }
 
+/** Undoes `settleRival`. */
+export async function reopenRival(tx: Tx, { present, key, field, value }: ShownRival) {
+  const { type, record } = present;
+  await updateRecord(tx, type, record.id, { [field]: Reflect.get(record, field) as unknown });
+  await changeStamped(tx, type, [record], (stored) => stamp(stored, { [key]: value }, 0));
+}
+
 /** Ends a holder's deletion: with all that went with it, or with only what is in it now. */
 export async function keepHolder(tx: Tx, store: Store, key: RecordKey, keep: 'all' | 'present') {
   if (keep === 'all') await restoreRecord(tx, key.id);

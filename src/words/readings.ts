@@ -6,6 +6,7 @@ import type { Length } from '@/records/fields/length';
 import { type HeightObservation, isHeight } from '@/records/fields/observation';
 import { type GradeUnit, type Limits, NO_LIMITS } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
+import type { TypedRecord } from '@/records/record-types';
 import type { Label, LabelType } from '@/records/types/reading';
 import { isRelative } from '@/sensor/slope';
 import { roundTo } from '@/trade/numbers';
@@ -174,3 +175,9 @@ export const describeWayTo = (words: Words, reading: Observed, options: FigureOp
     describeLie(words, reading),
     isHeight(reading.observation) && readingFigure(words, reading, options),
   );
+
+/** Tells apart points that have no label. */
+export const whenTaken = (words: Words, { record }: TypedRecord) =>
+  'takenAt' in record &&
+  'utcOffsetMinutes' in record &&
+  words.dateTime(record.takenAt, record.utcOffsetMinutes);

@@ -45,8 +45,7 @@ export function useLivePages<Args extends unknown[], Item, Cursor>(
   const { key, tables, over } = watchOf(query);
   const { data, error, refetch, isPlaceholderData, hasNextPage, fetchNextPage } = useInfiniteQuery({
     queryKey: [key, 'pages', ...args],
-    queryFn: ({ pageParam }: { pageParam?: unknown }) =>
-      query(over(store), ...args, pageParam as Cursor | undefined),
+    queryFn: ({ pageParam }: { pageParam?: unknown }) => query(over(store), ...args, pageParam),
     initialPageParam: undefined as Cursor | undefined,
     getNextPageParam: (page) => page.next,
     placeholderData: keepPreviousData,

@@ -30,11 +30,16 @@ test('a project leads to a reading’s other note, and both can be kept', async 
 
   await waitFor(() => expect(screen.queryByText(/changed on two devices/)).toBeNull());
   expect(await savedNote()).toBe('Gas line\nRoots');
+
+  await press('Undo');
+  await press('Compare the versions');
+  expect(await screen.findByText('Other version: Roots')).toBeOnTheScreen();
+  expect(await savedNote()).toBe('Gas line');
 });
 
 test('a reading’s form follows the version that is chosen on it', async () => {
   const savedNote = await openContested('/reading/a');
-  await press('Use this version');
+  await press('Use the other version');
 
   expect(await screen.findByDisplayValue('Roots')).toBeOnTheScreen();
   expect(await savedNote()).toBe('Roots');

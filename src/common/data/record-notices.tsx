@@ -6,9 +6,11 @@ import {
   type Contested,
   getNotices,
   keepHolder,
+  reopenRival,
   settleRival,
   type ShownRival,
 } from '@/data/notices';
+import { joinDetails } from '@/records/fields/text';
 import { settings } from '@/records/local/settings';
 import type { Counts, RecordKey } from '@/records/record-types';
 import { Button } from '@/ui/button';
@@ -17,8 +19,10 @@ import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
 import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { useToast } from '@/ui/toast';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
+import { whenTaken } from '@/words/readings';
 import { describeCounts, describeField, describeRecord } from '@/words/records';
 
 import { useLiveQuery } from './queries';
@@ -29,13 +33,22 @@ import { useWrite } from './use-write';
 function RivalNotice({ rival }: { rival: ShownRival }) {
   const { t } = useLingui();
   const write = useWrite();
+  const toast = useToast();
   const [unit] = useLocalValue(settings.unit);
   const words = useWords();
   const { name, value: other } = describeField(words, rival.version, rival.field, unit);
   const present = describeField(words, rival.present, rival.field, unit).value;
   const owner = { type: rival.present.type, id: rival.present.record.id };
-  const settleOn = (chosen?: unknown) => () =>
-    void write(t`Could not save your choice`, (tx) => settleRival(tx, owner, rival, chosen));
+
+  async function settle(chosen: unknown) {
+    const failure = t`Could not save your choice`;
+    if (!(await write(failure, (tx) => settleRival(tx, owner, rival, chosen)))) return;
+    toast({
+      message: chosen === undefined ? t`Other version dismissed` : t`Saved`,
+      onUndo: () => void write(failure, (tx) => reopenRival(tx, rival)),
+    });
+  }
+  const settleOn = (chosen?: unknown) => () => void settle(chosen);
 
   return (
     <Notice
@@ -46,7 +59,7 @@ function RivalNotice({ rival }: { rival: ShownRival }) {
       <Text selectable>{t`Other version: ${other}`}</Text>
       <Stack gap="s" style={styles.choices}>
         {rival.joined !== null && <Button label={t`Keep both`} onPress={settleOn(rival.joined)} />}
-        <Button label={t`Use this version`} onPress={settleOn(rival.value)} />
+        <Button label={t`Use the other version`} onPress={settleOn(rival.value)} />
         <Button label={t`Dismiss`} variant="link" onPress={settleOn()} />
       </Stack>
     </Notice>
@@ -69,7 +82,10 @@ function ContestedNotice({ records }: { records: Contested[] }) {
       {isOpen && (
         <Sheet title={t`Compare the versions`} onClose={() => setOpen(false)}>
           {records.map((one) => (
-            <Section key={one.record.id} title={describeRecord(words, one, unit)}>
+            <Section
+              key={one.record.id}
+              title={joinDetails(describeRecord(words, one, unit), whenTaken(words, one))}
+            >
               {one.rivals.map((rival) => (
                 <RivalNotice key={rival.key} rival={rival} />
               ))}

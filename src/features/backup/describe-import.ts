@@ -6,7 +6,7 @@ import { getRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails, TEXT_LIMITS } from '@/records/fields/text';
-import type { TypedRecord } from '@/records/record-types';
+import { whenTaken } from '@/words/readings';
 import { describeCounts, describeField, describeRecord, describeType } from '@/words/records';
 import type { Words } from '@/words/words';
 
@@ -63,12 +63,6 @@ export function describeLosses(words: Words, { lost }: ImportPreview) {
 
 const shortened = (text: string) =>
   text.length > TEXT_LIMITS.line ? `${text.slice(0, TEXT_LIMITS.line)}…` : text;
-
-/** Tells apart points that have no label. */
-const whenTaken = (words: Words, { record }: TypedRecord) =>
-  'takenAt' in record &&
-  'utcOffsetMinutes' in record &&
-  words.dateTime(record.takenAt, record.utcOffsetMinutes);
 
 export function describeOffer(words: Words, offer: Offer, unit: GradeUnit) {
   if (offer.kind === 'deleted') {
