@@ -43,11 +43,13 @@ export function useLivePages<Args extends unknown[], Item, Cursor>(
 ) {
   const store = useStore();
   const { key, tables, over } = watchOf(query);
+  const start: { cursor?: Cursor } = {};
   const { data, error, refetch, isPlaceholderData, hasNextPage, fetchNextPage } = useInfiniteQuery({
     queryKey: [key, 'pages', ...args],
-    queryFn: ({ pageParam }: { pageParam?: unknown }) => query(over(store), ...args, pageParam),
-    initialPageParam: undefined as Cursor | undefined,
-    getNextPageParam: (page) => page.next,
+    queryFn: ({ pageParam }: { pageParam: typeof start }) =>
+      query(over(store), ...args, pageParam.cursor),
+    initialPageParam: start,
+    getNextPageParam: ({ next }) => (next === null ? null : { cursor: next }),
     placeholderData: keepPreviousData,
     meta: { tables },
   });
