@@ -18,12 +18,16 @@ import { assess } from '@/trade/inspection/assess';
 export async function assessAll(reader: Reader, inspections: readonly Inspection[]) {
   const rows = await reader.db
     .selectFrom('answer')
-    .select([...RECORD_COLUMNS, 'photoCount'])
+    .select([...RECORD_COLUMNS, 'photoCount', 'contested'])
     .where('inspectionId', 'in', anyOf(inspections.map(({ id }) => id)))
     .where(SHOWN)
     .orderBy('id')
     .execute();
-  const all = rows.map((row) => ({ ...fromRow('answer', row), photoCount: row.photoCount }));
+  const all = rows.map((row) => ({
+    ...fromRow('answer', row),
+    photoCount: row.photoCount,
+    hasRival: row.contested === 1,
+  }));
   const byInspection = new Map(inspections.map(({ id }): [string, typeof all] => [id, []]));
   for (const answer of all) byInspection.get(answer.inspectionId)?.push(answer);
 

@@ -144,6 +144,8 @@ describe('on two devices', () => {
     await give(pad, ramp, 'width', taped(36));
     await syncAll(phone, pad);
 
+    const { answers } = await getInspected(phone.store, ramp.id);
+    expect(answers.filter(({ hasRival }) => hasRival)).toMatchObject([{ stepId: 'width' }]);
     const { contested } = await getNotices(phone.store, 'project', project.id);
     expect(contested).toMatchObject([
       { record: { value: taped(36) }, rivals: [{ value: taped(34) }] },

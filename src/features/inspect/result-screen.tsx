@@ -22,6 +22,7 @@ import { Text } from '@/ui/text';
 import { TextField } from '@/ui/text-field';
 import { useToast } from '@/ui/toast';
 import { useWords } from '@/ui/words';
+import { limitWords } from '@/words/inspection/limits';
 import { placeName } from '@/words/inspection/places';
 import {
   causesOf,
@@ -167,6 +168,13 @@ function Result({ visit }: { visit: PlaceVisit }) {
         </Text>
       </Card>
       <RecordNotices type="inspection" id={id} />
+      {answers
+        .filter(({ hasRival }) => hasRival)
+        .map(({ id: answerId, stepId }) => (
+          <Section key={answerId} title={limitWords(words, checklist).nameOf(stepId)}>
+            <RecordNotices type="answer" id={answerId} />
+          </Section>
+        ))}
       {sharesNumber && (
         <Notice
           tone="caution"

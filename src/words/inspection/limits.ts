@@ -70,5 +70,5 @@ export function limitWords(words: Words, { steps }: Pick<Checklist, 'steps'>, un
     return limits.join('\n');
   }
 
-  return { condition, limit, step };
+  return { nameOf, condition, limit, step };
 }
