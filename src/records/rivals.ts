@@ -24,10 +24,10 @@ const createdAtOf = ({ stamps }: Stamped) =>
   );
 
 /** Null for a value whose loss is no loss: a blank, filler, or the one that `other` began with. */
-function versionOf({ fields, stamps }: Stamped, field: string, other: Stamped) {
+function versionOf({ fields, stamps }: Stamped, field: string, other?: Stamped) {
   const [value, stamp = 0] = [fields[field], stamps[field]];
   if (value === '' || value === null || stamp <= FILLER_STAMP) return null;
-  if (stamp === createdAtOf(other)) return null;
+  if (other && stamp === createdAtOf(other)) return null;
   return { key: `${field}@${stamp.toString(36)}.${hashOf(canonicalJson(value))}`, value, stamp };
 }
 
@@ -42,11 +42,16 @@ const withEntry = <Copy extends Stamped>(
   stamps: { ...record.stamps, [key]: at },
 });
 
+const markSeen = <Copy extends Stamped>(record: Copy, version: ReturnType<typeof versionOf>) =>
+  version ? withEntry(record, version.key, null, version.stamp + 1) : record;
+
 /** Notes that a field's present value has been seen, ahead of writing over it. */
-export function settle<Copy extends Stamped>(record: Copy, field: string): Copy {
-  const version = versionOf(record, field, record);
-  return version ? withEntry(record, version.key, null, version.stamp + 1) : record;
-}
+export const settle = <Copy extends Stamped>(record: Copy, field: string): Copy =>
+  markSeen(record, versionOf(record, field, record));
+
+/** For a new record that another phone may make too: losing the value it begins with is no loss. */
+export const forgo = <Copy extends Stamped>(record: Copy, field: string): Copy =>
+  markSeen(record, versionOf(record, field));
 
 /** Keeps what `loser` had in a field, unless whoever wrote the winner's had seen it. */
 export function keepRival<Copy extends Stamped>(

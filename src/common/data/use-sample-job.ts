@@ -23,7 +23,7 @@ export function useOpenSampleJob() {
       const { addSampleProject } = await import('@/data/projects/sample-job');
       await addSampleProject(tx, store, words, unit);
     });
-    if (isThere) router.navigate(`/project/${SAMPLE_PROJECT_ID}`);
+    if (isThere) router.navigate(`/project/${SAMPLE_PROJECT_ID}?show=profile`);
   }
 
   return () => void run(open);

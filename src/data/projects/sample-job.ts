@@ -9,7 +9,7 @@ import type { LengthUnit } from '@/records/fields/length';
 import { NO_LIMITS } from '@/records/fields/target';
 import { updatedAtOf } from '@/records/record';
 import { descriptorOf, type RecordType } from '@/records/record-types';
-import { settle } from '@/records/rivals';
+import { forgo } from '@/records/rivals';
 import type { StampedRecord } from '@/records/stamped';
 import { BARE_AREA, USUAL_CLEARANCE } from '@/records/types/area';
 import { answerIdOf, type AnswerValue } from '@/records/types/inspection';
@@ -219,8 +219,8 @@ export async function addSampleProject(tx: Tx, { clock }: Store, words: Words, u
   addYard(site);
   addInspection(site);
   // Another phone's sample, in another unit or language, replaces this one and leaves no rivals.
-  const settled = site.records.map((record) =>
-    descriptorOf(record.type).guarded.reduce(settle, record),
+  const records = site.records.map((record) =>
+    descriptorOf(record.type).guarded.reduce(forgo, record),
   );
-  await saveStamped(tx, settled);
+  await saveStamped(tx, records);
 }

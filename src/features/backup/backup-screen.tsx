@@ -34,7 +34,7 @@ export function BackupScreen() {
   );
 
   return (
-    <Screen back title={t`Backup`} footer={footer}>
+    <Screen back help="backup" title={t`Backup`} footer={footer}>
       <RowCard>
         <Row
           icon={Smartphone}

@@ -88,6 +88,7 @@ export function CalculatorScreen() {
 
   return (
     <Screen
+      help="calculator"
       title={t`Calculator`}
       action={
         <Chip

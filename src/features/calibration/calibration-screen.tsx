@@ -44,7 +44,7 @@ export function CalibrationScreen() {
   const action = first && <Button label={t`Start over`} variant="link" onPress={startOver} />;
 
   return (
-    <Screen back title={t`Calibration`} action={action} footer={footer}>
+    <Screen back help="calibrate" title={t`Calibration`} action={action} footer={footer}>
       {saving.isError && (
         <Notice
           tone="danger"

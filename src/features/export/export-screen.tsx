@@ -113,6 +113,7 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
   return (
     <Screen
       back
+      help="report"
       title={t`Export`}
       subtitle={joinDetails(
         project.name,

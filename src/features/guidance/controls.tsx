@@ -22,6 +22,7 @@ import { settings } from '@/records/local/settings';
 import { isLimit, targetFor } from '@/trade/targets/target';
 import { Button } from '@/ui/button';
 import { Chip } from '@/ui/chip';
+import { HelpButton } from '@/ui/help-button';
 import { Sheet } from '@/ui/sheet';
 import { Slider } from '@/ui/slider';
 import { Inline } from '@/ui/stack';
@@ -38,7 +39,7 @@ export function Controls({ onOpen }: { onOpen: (sheet: 'length' | 'options') => 
     <>
       <PresetChips />
       <Inline>
-        <View style={styles.direction}>
+        <View style={styles.fill}>
           <DirectionPicker
             value={target.direction}
             onChange={(direction) => setTarget({ ...target, direction })}
@@ -46,13 +47,18 @@ export function Controls({ onOpen }: { onOpen: (sheet: 'length' | 'options') => 
         </View>
         <BoardLength onPress={() => onOpen('length')} />
       </Inline>
-      <Slider
-        label={t`Sensitivity`}
-        size="glove"
-        ends={[t`Smooth`, t`Snappy`]}
-        value={sensitivity}
-        onChange={setSensitivity}
-      />
+      <Inline>
+        <View style={styles.fill}>
+          <Slider
+            label={t`Sensitivity`}
+            size="glove"
+            ends={[t`Smooth`, t`Snappy`]}
+            value={sensitivity}
+            onChange={setSensitivity}
+          />
+        </View>
+        <HelpButton topic="guidance" />
+      </Inline>
       <Inline>
         <SettingChip label={t`Audio`} setting={settings.audio} />
         <SettingChip label={t`High vibration`} setting={settings.highVibration} shrinks />
@@ -186,7 +192,7 @@ export function LengthSheet({ length, hint, onSave, onClose }: LengthProps) {
 }
 
 const styles = StyleSheet.create({
-  direction: { flex: 1 },
+  fill: { flex: 1 },
   setting: { flexGrow: 1, paddingHorizontal: space.s },
   strip: { marginHorizontal: -space.l },
   stripContent: { flexGrow: 1, gap: space.xs, paddingHorizontal: space.l },

@@ -5,7 +5,7 @@ import { StyleSheet } from 'react-native';
 import { DrawingView } from '@/common/drawings/drawing-view';
 import { Button } from '@/ui/button';
 import { Card, RowCard } from '@/ui/card';
-import { openHelp } from '@/ui/help-button';
+import { type HelpTopic, openHelp } from '@/ui/help-button';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
@@ -14,24 +14,29 @@ import { Text } from '@/ui/text';
 import { fonts, space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 
-import { CHAPTERS, isTopic, textOf, titleOf } from './help';
+import { CHAPTERS, isTopic, RELATED, textOf, titleOf } from './help';
 import { ILLUSTRATIONS } from './illustrations';
 import { BOLD } from './pages/controls';
 
+function Topics({ title, topics }: { title: string; topics: HelpTopic[] }) {
+  const words = useWords();
+  return (
+    <Section title={title}>
+      <RowCard>
+        {topics.map((topic) => (
+          <Row key={topic} title={titleOf(words, topic)} onPress={() => openHelp(topic)} />
+        ))}
+      </RowCard>
+    </Section>
+  );
+}
+
 export function HelpIndexScreen() {
   const { t } = useLingui();
-  const words = useWords();
-
   return (
     <Screen back title={t`Help`}>
       {CHAPTERS.map(({ title, topics }) => (
-        <Section key={title.id} title={t(title)}>
-          <RowCard>
-            {topics.map((topic) => (
-              <Row key={topic} title={titleOf(words, topic)} onPress={() => openHelp(topic)} />
-            ))}
-          </RowCard>
-        </Section>
+        <Topics key={title.id} title={t(title)} topics={topics} />
       ))}
     </Screen>
   );
@@ -44,6 +49,7 @@ export function HelpScreen() {
   if (!isTopic(topic)) return <Redirect href="/help" />;
   const title = titleOf(words, topic);
   const { steps, notes } = textOf(words, topic);
+  const related = RELATED[topic];
   const toIndex = (
     <Button label={t`All help`} variant="link" onPress={() => router.dismissTo('/help')} />
   );
@@ -70,6 +76,7 @@ export function HelpScreen() {
           ))}
         </Card>
       </Section>
+      {related && <Topics title={t`See also`} topics={related} />}
     </Screen>
   );
 }

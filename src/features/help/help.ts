@@ -18,6 +18,23 @@ export const CHAPTERS = [
   { title: msg`Records and settings`, pages: RECORD_PAGES },
 ].map(({ title, pages }) => ({ title, topics: Object.keys(pages).filter(isTopic) }));
 
+/** Tasks that follow on, or that share a screen and so a help button. */
+export const RELATED: Partial<Record<HelpTopic, HelpTopic[]>> = {
+  start: ['house', 'survey', 'pipe', 'area', 'inspection', 'deleting'],
+  house: ['calibrate', 'report'],
+  profile: ['repeat', 'pipe', 'correct'],
+  pipe: ['laser', 'dig'],
+  dig: ['pipe', 'laser'],
+  area: ['laser', 'design', 'patio'],
+  inspection: ['calibrate', 'report'],
+  guidance: ['calibrate', 'limits'],
+  survey: ['calibrate', 'typing', 'limits', 'photos', 'profile'],
+  laser: ['levelBook', 'profile'],
+  correct: ['photos', 'deleting'],
+  backup: ['sync'],
+  units: ['sync', 'backup', 'purchase'],
+};
+
 export const titleOf = (words: Words, topic: HelpTopic) => words.t(PAGES[topic].title);
 
 /** For the screen and for docs/user-guide.md. The names of controls are bold, as in Markdown. */

@@ -82,7 +82,7 @@ test('with no sensor a side is typed, left, continued, and followed by the next'
   await press('Back');
   await press(/^Lot 12/);
   await press('Profile', 'radio');
-  await press('Continue');
+  await press('Finish this drainage check');
   await typeIn('2');
   await screen.findByText('Reading 3 of 3');
   await typeIn('2.5');

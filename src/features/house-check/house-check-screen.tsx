@@ -15,7 +15,7 @@ import { useGate } from '@/common/purchase/gate';
 import { useServices } from '@/common/services';
 import { getProfile } from '@/data/lines/profiles';
 import { joinDetails } from '@/records/fields/text';
-import { HOUSE_LIMITS, nextStretch } from '@/trade/ground/house-fall';
+import { HOUSE_LIMITS, houseFallOf, nextStretch } from '@/trade/ground/house-fall';
 import type { Profile } from '@/trade/ground/profile';
 import { Button } from '@/ui/button';
 import { Card, RowCard } from '@/ui/card';
@@ -156,7 +156,7 @@ function Answer({ profile, onUndo, onNextSide }: AnswerProps) {
         <DrawingView
           drawing={groundByHouse(points)}
           name={t`The ground beside the house, with its slope exaggerated`}
-          fitHeight={120}
+          fitHeight={140}
         />
         {finding && (
           <>
@@ -171,12 +171,31 @@ function Answer({ profile, onUndo, onNextSide }: AnswerProps) {
         <Button grow size="glove" label={t`Done`} onPress={done} />
         <Button grow size="glove" variant="primary" label={t`Next side`} onPress={onNextSide} />
       </Inline>
-      {findingsOf(words, profile).map(({ title, detail }) => (
-        <Notice key={title} tone="caution" title={title} message={detail} />
-      ))}
+      <Remedy profile={profile} />
       <Text variant="caption" tone="muted">
         {joinDetails(design && describeOrigin(words, design.rule), t(LOCAL_CODE_REMINDER))}
       </Text>
     </Screen>
+  );
+}
+
+function Remedy({ profile }: { profile: Profile }) {
+  const { t } = useLingui();
+  const words = useWords();
+  const found = houseFallOf(profile);
+  if (found?.verdict !== 'outside') {
+    const places = joinDetails(...findingsOf(words, profile).map(({ title }) => title));
+    return !!places && <Notice title={t`Where to look`} message={places} />;
+  }
+
+  const height = words.height(
+    { value: found.needed - found.fall, unit: profile.unit },
+    found.plusMinus,
+  );
+  return (
+    <Notice
+      title={t`It needs ${height} more fall`}
+      message={t`Lower the ground further out, or raise it at the wall. Keep it well below any siding, vents or damp course.`}
+    />
   );
 }

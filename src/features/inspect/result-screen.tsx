@@ -143,6 +143,7 @@ function Result({ visit }: { visit: PlaceVisit }) {
   return (
     <Screen
       back
+      help="inspection"
       title={name}
       subtitle={joinDetails(
         checklistName(words, checklist),

@@ -33,6 +33,7 @@ export function LibraryScreen() {
   return (
     <Screen
       back
+      help="guidance"
       title={t`Grade Library`}
       subtitle={t`Tap a grade to use it in Guidance.`}
       footer={

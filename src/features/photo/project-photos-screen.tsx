@@ -15,7 +15,12 @@ export function ProjectPhotosScreen() {
   const { name } = query.data;
 
   return (
-    <Screen back title={t`Site photos`} subtitle={t`These go in the report for ${name}.`}>
+    <Screen
+      back
+      help="photos"
+      title={t`Site photos`}
+      subtitle={t`These go in the report for ${name}.`}
+    >
       <OwnerPhotos owner={{ type: 'project', id }} />
     </Screen>
   );

@@ -39,7 +39,12 @@ export function DrainScreen() {
   };
 
   return (
-    <Screen back title={t`Plan a drain`} subtitle={t`Measure from where it starts to its outlet`}>
+    <Screen
+      back
+      help="pipe"
+      title={t`Plan a drain`}
+      subtitle={t`Measure from where it starts to its outlet`}
+    >
       <RowCard>
         <Row
           icon={Crosshair}

@@ -85,7 +85,7 @@ export function DeletedScreen() {
   const deleted = useLivePages(listDeleted);
 
   return (
-    <Screen back scroll={false}>
+    <Screen back help="deleting" scroll={false}>
       <PagedList
         query={deleted}
         header={<Title>{t`Recently Deleted`}</Title>}

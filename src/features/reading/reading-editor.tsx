@@ -155,6 +155,7 @@ export function ReadingEditor(props: Props) {
     <>
       <Screen
         back
+        help="correct"
         action={
           <IconButton
             label={t`Delete reading`}

@@ -25,7 +25,7 @@ export function SettingsScreen() {
   const { t } = useLingui();
   const openSample = useOpenSampleJob();
   return (
-    <Screen title={t`Settings`}>
+    <Screen help="units" title={t`Settings`}>
       <RowCard>
         <Row
           icon={Crosshair}

@@ -18,6 +18,7 @@ import {
 } from '@/common/saving/mode-screen';
 import { surveyInstrument } from '@/records/local/laser';
 import { Button } from '@/ui/button';
+import { HelpButton } from '@/ui/help-button';
 import { Loading } from '@/ui/progress';
 import { Segmented } from '@/ui/segmented';
 import { Inline } from '@/ui/stack';
@@ -53,6 +54,7 @@ export function SurveyScreen() {
               />
             </View>
             <PipeButton isLaser={instrument === 'laser'} />
+            <HelpButton topic={instrument === 'laser' ? 'laser' : 'survey'} />
           </Inline>
         }
       />

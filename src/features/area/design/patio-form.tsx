@@ -147,6 +147,7 @@ function PatioForm({
   return (
     <Screen
       back
+      help="patio"
       title={area ? t`Edit patio` : t`New patio`}
       footer={
         <Button

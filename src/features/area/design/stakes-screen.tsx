@@ -125,6 +125,7 @@ function StakeSheet({ study, grading }: { study: Study; grading: Grading }) {
   return (
     <Screen
       back
+      help="design"
       title={t`Stake sheet`}
       subtitle={joinDetails(area.name, beam && t`Laser at ${beam}`)}
       action={<Button label={t`Options`} variant="link" onPress={() => setOptions(true)} />}

@@ -96,7 +96,7 @@ export const CONTROLS = {
   projectNotes: msg`Project notes`,
   projects: msg`Projects`,
   recentlyDeleted: msg`Recently Deleted`,
-  record: msg`Record`,
+  record: msg({ message: 'Record', context: 'verb' }),
   referenceZero: msg`Reference zero`,
   repeatThisLine: msg`Repeat this line`,
   restore: msg({ message: 'Restore', context: 'a purchase' }),

@@ -78,6 +78,7 @@ function LineForm({ line, profile, comparison }: LineProfile) {
   return (
     <Screen
       back
+      help="profile"
       title={t`Edit line`}
       footer={
         <Button

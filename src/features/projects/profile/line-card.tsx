@@ -17,7 +17,6 @@ import type { Profile } from '@/trade/ground/profile';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { IconButton } from '@/ui/icon-button';
-import { Notice } from '@/ui/notice';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
@@ -54,15 +53,22 @@ function LineFigures({ profile }: { profile: Profile }) {
 function HouseAnswer({ profile }: { profile: Profile }) {
   const { t } = useLingui();
   const finding = houseFinding(useWords(), profile);
-  if (finding) return <Notice tone={finding.tone} title={finding.title} message={finding.detail} />;
   const { line } = profile;
+  if (finding) {
+    return (
+      <View accessible>
+        <Text variant="strong" tone={finding.tone}>
+          {finding.title}
+        </Text>
+        <Text>{finding.detail}</Text>
+      </View>
+    );
+  }
   if (!runsFromHouse(line) || !nextStretch(profile)) return null;
-
-  const onPress = () => router.navigate(`/project/${line.projectId}/house?lineId=${line.id}`);
   return (
-    <Notice
-      title={t`This drainage check is not finished`}
-      action={{ label: t`Continue`, onPress }}
+    <Button
+      label={t`Finish this drainage check`}
+      onPress={() => router.navigate(`/project/${line.projectId}/house?lineId=${line.id}`)}
     />
   );
 }

@@ -6,10 +6,12 @@ import { FlatList, StyleSheet } from 'react-native';
 
 import { useLivePages } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
+import { NEW_LINE } from '@/common/destination/destination';
 import { useSurveyInto } from '@/common/destination/use-destination';
 import { listProfiles } from '@/data/lines/profiles';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
+import { HelpButton } from '@/ui/help-button';
 import { screenContent } from '@/ui/screen';
 import { Inline } from '@/ui/stack';
 import { Confined, Text } from '@/ui/text';
@@ -39,12 +41,15 @@ export function ProjectProfiles({ projectId, header }: Props) {
             <Text variant="label" tone="muted">
               {t`Lines, newest first`}
             </Text>
-            <Button
-              label={t`New line`}
-              variant="link"
-              icon={Plus}
-              onPress={() => survey({ projectId, newLine: { name: '', repeatsLineId: null } })}
-            />
+            <Inline gap="xs">
+              <HelpButton topic="profile" />
+              <Button
+                label={t`New line`}
+                variant="link"
+                icon={Plus}
+                onPress={() => survey({ projectId, newLine: NEW_LINE })}
+              />
+            </Inline>
           </Inline>
         </Confined>
       )}

@@ -1,5 +1,4 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
-import { router } from 'expo-router';
 
 import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
 import { createProject, listProjects } from '@/data/projects/projects';
@@ -9,7 +8,12 @@ import { openMeasuring, press, type } from '@test/measuring';
 jest.setTimeout(120_000);
 
 const names = async (store) => (await listProjects(store)).items.map(({ name }) => name);
-const goHome = () => act(async () => router.dismissTo('/'));
+const openTab = (name) => press(new RegExp(`^${name}, tab`));
+
+async function goHome() {
+  while (screen.queryByRole('button', { name: 'Back' })) await press('Back');
+  await openTab('Projects');
+}
 
 const JOBS = [
   [/^Check drainage by a house/, 'Paving'],
@@ -70,7 +74,7 @@ test('readings go to the sample only until the user leaves it', async () => {
   await screen.findByText('Change');
   await goHome();
   await screen.findByText('Start a job of your own');
-  await act(async () => router.navigate('/survey'));
+  await openTab('Survey');
   await screen.findByText('Save reading');
   await waitFor(() => expect(screen.queryByText(/Maple Court/)).toBeNull());
 });
