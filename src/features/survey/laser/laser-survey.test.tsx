@@ -17,10 +17,14 @@ async function keyIn(keys) {
   }
 }
 
+/** On a phone with no motion sensor and no signal. */
 async function openLaser(rod = 'Decimal feet', backsight = '4.2') {
   const { store, sqlite } = await openTestStore();
   await store.local.set(surveyInstrument, 'laser');
-  const services = await renderApp('/survey', { ...createTestServices(), sqlite });
+  const services = { ...createTestServices(), sqlite };
+  services.motion.sensor.set({ missing: true });
+  services.network.controls.set({ airplaneMode: true });
+  await renderApp('/survey', services);
   await screen.findByText(
     'The laser must be level, with no grade dialled in.',
     {},
