@@ -64,6 +64,12 @@ export default function SurfacePanel({ world: { motion } }: PanelProps) {
         value={scene.turned}
         onChange={(turned) => set({ turned })}
       />
+      <NumberInput
+        label="Heading (°)"
+        step={15}
+        value={scene.headingDegrees}
+        onChange={(headingDegrees) => set({ headingDegrees })}
+      />
       <button onClick={motion.pickUpAndSetDown}>Pick up and set down</button>
     </Panel>
   );

@@ -1,5 +1,6 @@
 import { msg, plural } from '@lingui/core/macro';
 
+import type { PhoneObservation } from '@/records/fields/observation';
 import type { GradeUnit } from '@/records/fields/target';
 import type { Area, Wall } from '@/records/types/area';
 import type { Point } from '@/records/types/point';
@@ -82,8 +83,17 @@ export const describeSurvey = (words: Words, method: Area['method'], count: numb
 /** What was read at a point. */
 export function describeObserved(words: Words, observation: Point['observation'], unit: GradeUnit) {
   if (observation.kind === 'skipped') return words.t(msg`Skipped`);
-  if (observation.kind !== 'phone') return describeSight(words, observation);
-  const along = words.reportGrade(observation.gradePercent, unit);
-  const across = words.reportGrade(observation.crossSlopePercent ?? 0, unit);
+  return observation.kind === 'phone'
+    ? describeSlopes(words, observation, unit)
+    : describeSight(words, observation);
+}
+
+export function describeSlopes(
+  words: Words,
+  slope: Pick<PhoneObservation, 'gradePercent' | 'crossSlopePercent'>,
+  unit: GradeUnit,
+) {
+  const along = words.reportGrade(slope.gradePercent, unit);
+  const across = words.reportGrade(slope.crossSlopePercent ?? 0, unit);
   return words.t(msg`${along} along, ${across} across`);
 }

@@ -34,6 +34,8 @@ export interface Scene {
   bumpDegrees: number;
   /** End for end, on the same spot. */
   turned: boolean;
+  /** Any further turn, clockwise. */
+  headingDegrees: number;
   /** The accelerometer's own noise: one standard deviation, in g. */
   noise: number;
   /** The peak of an engine's shaking, in g. */
@@ -48,6 +50,7 @@ export const LEVEL_TABLE: Scene = {
   face: 'back',
   bumpDegrees: 0,
   turned: false,
+  headingDegrees: 0,
   noise: 0.0004,
   vibration: 0,
   rateHz: 50,
@@ -64,7 +67,7 @@ const AXES = ['x', 'y', 'z', 'x', 'y'] as const;
 const anglesOf = (scene: Scene) => [
   Math.atan(scene.gradePercent / 100),
   -Math.atan(scene.crossSlopePercent / 100),
-  scene.turned ? Math.PI : 0,
+  (scene.turned ? Math.PI : 0) - (scene.headingDegrees * Math.PI) / 180,
   scene.face === 'upright' ? QUARTER : (scene.bumpDegrees * Math.PI) / 180,
   ROLL[scene.face],
 ];

@@ -6,26 +6,28 @@ import { useStore } from '@/common/data/store-provider';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useServices } from '@/common/services';
 import { settings } from '@/records/local/settings';
+import type { Sample } from '@/sensor/sample';
 import type { Slope } from '@/sensor/slope';
 
 import { createFeed, type Shown } from './feed';
 import { useInView, useSamples } from './use-samples';
 
 /** A measuring screen's one subscription to the sensors. */
-export function useFeed() {
+export function useFeed(onSample?: (sample: Sample) => void) {
   const { motion } = useServices();
   const [feed] = useState(() => createFeed(motion.after));
   const { inForce } = useCalibration();
   const { local } = useStore();
   const inView = useInView();
 
-  const { sensorMissing, checkSensor } = useSamples((sample) =>
+  const { sensorMissing, checkSensor } = useSamples((sample) => {
+    onSample?.(sample);
     feed.push(sample, {
       calibration: inForce(),
       sensitivity: local.get(settings.sensitivity),
       highVibration: local.get(settings.highVibration),
-    }),
-  );
+    });
+  });
 
   useEffect(() => (inView ? feed.goStale : undefined), [feed, inView]);
 

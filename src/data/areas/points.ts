@@ -23,7 +23,7 @@ const tallyOf = (reader: Reader, areaId: string) =>
     .executeTakeFirstOrThrow();
 
 export type NewPoint = Pick<PointFields, 'place' | 'observation' | 'utcOffsetMinutes'> &
-  Partial<Pick<PointFields, 'name' | 'description'>>;
+  Partial<Pick<PointFields, 'name' | 'description' | 'takenAt'>>;
 
 /** Adds points after those that the area has, and gives their ids. */
 export async function addPoints(

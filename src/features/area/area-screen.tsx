@@ -162,10 +162,10 @@ function SurveyedArea({ study }: { study: Study }) {
           <Findings findings={findings} onShow={setTapped} />
         </>
       )}
-      {terrain && tab !== 'moved' && (
+      {study.points.length > 0 && tab !== 'moved' && (
         <>
           <RowCard>
-            {area.walls.length === 0 && (
+            {terrain && area.walls.length === 0 && (
               <Row
                 title={t`Mark the house`}
                 detail={t`To see whether the ground falls away from it`}
@@ -183,6 +183,11 @@ function SurveyedArea({ study }: { study: Study }) {
                 onPress={() => router.navigate(`/area/${area.id}/line/${id}`)}
               />
             ))}
+            <Row
+              title={t`All points`}
+              detail={t`See, correct or delete one`}
+              onPress={() => router.navigate(`/area/${area.id}/point-list`)}
+            />
           </RowCard>
           <Text variant="caption" tone="muted">
             {t`Tap the plan for the level and slope at a place, to pin a label or photo, or to draw a line.`}

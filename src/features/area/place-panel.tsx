@@ -20,70 +20,21 @@ import { elevationOn } from '@/trade/surface/design/plane';
 import { nearestOf, ON_LINE, type Place } from '@/trade/surface/place';
 import { probe } from '@/trade/surface/probe';
 import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
 import { IconButton } from '@/ui/icon-button';
-import { Row } from '@/ui/row';
-import { Sheet } from '@/ui/sheet';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { describeDownhill } from '@/words/area/findings';
 import { describeCut, describeWhere } from '@/words/area/summaries';
-import { areaFigures, describeObserved } from '@/words/area-figures';
-import { describeRecord } from '@/words/records';
+import { areaFigures } from '@/words/area-figures';
 
 import { NameSheet, useReview } from './parts';
+import { PointSheet } from './points/point-sheet';
 
 interface Props {
   study: Study;
   place: Place;
   onPinned: (pinId: string) => void;
   onClose: () => void;
-}
-
-function PointSheet({ study, place, point, onClose }: Omit<Props, 'onPinned'> & { point: Point }) {
-  const { t } = useLingui();
-  const { words, gradeUnit } = useReview(study);
-  const remove = useDelete();
-  const gate = useGate();
-  const name = describeRecord(words, { type: 'point', record: point }, gradeUnit);
-
-  function retake() {
-    onClose();
-    gate('newRecord', () => router.navigate(`/area/${point.areaId}/points?retake=${point.id}`));
-  }
-  const deletePoint = async () =>
-    (await remove({ type: 'point', id: point.id, name })) && onClose();
-
-  return (
-    <Sheet
-      title={name}
-      onClose={onClose}
-      footer={
-        <Inline wrap>
-          <Button
-            grow
-            label={t`Delete point`}
-            variant="danger"
-            onPress={() => void deletePoint()}
-          />
-          {study.area.method !== 'file' && (
-            <Button grow label={t`Retake`} variant="primary" onPress={retake} />
-          )}
-        </Inline>
-      }
-    >
-      <RecordNotices type="point" id={point.id} />
-      <RowCard>
-        <Row
-          title={describeObserved(words, point.observation, gradeUnit)}
-          detail={joinDetails(
-            describeWhere(words, study, place),
-            words.dateTime(point.takenAt, point.utcOffsetMinutes),
-          )}
-        />
-      </RowCard>
-    </Sheet>
-  );
 }
 
 export function PinSheet({ pin: { id, name }, onClose }: { pin: Pin; onClose: () => void }) {
@@ -175,7 +126,7 @@ export function PlacePanel({ study, place, onPinned, onClose }: Props) {
         {here && <Button grow label={t`Draw a line`} onPress={() => gate('newRecord', drawLine)} />}
       </Inline>
       {showsPoint && spot && (
-        <PointSheet study={study} place={spot} point={spot.point} onClose={onClose} />
+        <PointSheet study={study} point={spot.point} onClose={onClose} />
       )}
     </>
   );

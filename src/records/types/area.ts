@@ -26,7 +26,15 @@ const wallSchema = z.object({
 export type Wall = z.infer<typeof wallSchema>;
 
 /** 6 in or 150 mm, as building codes commonly ask. */
-export const USUAL_CLEARANCE = { ft: 0.5, m: 0.15 };
+const USUAL_CLEARANCE = { ft: 0.5, m: 0.15 };
+
+export const newWall = ({ from, to }: Pick<Wall, 'from' | 'to'>, unit: 'ft' | 'm'): Wall => ({
+  from,
+  to,
+  name: '',
+  threshold: null,
+  clearance: USUAL_CLEARANCE[unit],
+});
 
 /** `toward` is a direction on the plan. */
 const fallSchema = z.object({ grade: spelledGradeSchema, toward: placeSchema });

@@ -96,8 +96,8 @@ export function describeWhere(
 ) {
   const { taped } = areaFigures(words, ground);
   if (grid) {
-    const [right, up] = [taped(place.x), taped(place.y)];
-    return words.t(msg`${right} right, ${up} up`);
+    const [right, ahead] = [taped(place.x), taped(place.y)];
+    return words.t(msg`${right} right, ${ahead} ahead`);
   }
   if (marks) {
     const [{ first, second }, { fromFirst, fromSecond }] = [

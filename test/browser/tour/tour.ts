@@ -4,6 +4,7 @@ import { backup } from './backup';
 import { laser } from './laser';
 import { calibration, modes } from './measuring';
 import { sitePhotos } from './photos';
+import { laserGrid, phoneGrid, pointFile, tapedPoints } from './points';
 import { firstProject, longNames, sampleJob } from './records';
 import { support } from './support';
 import { calculator, library, settings } from './tools';
@@ -16,6 +17,10 @@ export const LEGS = {
   'site photos, and an export of nothing': sitePhotos,
   'Guidance and Survey': modes,
   'a laser and its level book': laser,
+  'a laser grid': laserGrid,
+  'a phone grid': phoneGrid,
+  'taped points': tapedPoints,
+  'a point file': pointFile,
   Calibration: calibration,
   'the Calculator': calculator,
   'the Grade Library': library,

@@ -14,7 +14,7 @@ import { getRecord, updateRecord } from '@/data/store/records';
 import { Plan } from '@/features/area/plan';
 import { WithStudy } from '@/features/area/with-study';
 import { joinDetails, optionalNameSchema } from '@/records/fields/text';
-import { USUAL_CLEARANCE, type Wall } from '@/records/types/area';
+import { newWall, type Wall } from '@/records/types/area';
 import { lengthIn } from '@/trade/length';
 import type { Study } from '@/trade/surface/area/study';
 import { distanceBetween, type Edge, edgesOf, nearestEdge } from '@/trade/surface/place';
@@ -52,12 +52,7 @@ function WallSheet({
   const laser = usePresentSetUp(area.projectId);
   const { optionalLength, lengthText } = useNumberSchemas(unit);
   const sizes = useSizes(unit);
-  const wall = side.wall ?? {
-    ...side,
-    name: '',
-    threshold: null,
-    clearance: USUAL_CLEARANCE[unit],
-  };
+  const wall = side.wall ?? newWall(side, unit);
 
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(

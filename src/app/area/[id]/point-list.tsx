@@ -1,0 +1,1 @@
+export { PointListScreen as default } from '@/features/area/points/point-list-screen';

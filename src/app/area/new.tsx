@@ -1,0 +1,1 @@
+export { NewAreaScreen as default } from '@/features/area/points/new-area-screen';

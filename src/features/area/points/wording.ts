@@ -1,0 +1,41 @@
+import { msg } from '@lingui/core/macro';
+
+import type { Area } from '@/records/types/area';
+import type { Point } from '@/records/types/point';
+import { placeOf } from '@/trade/surface/area/ground';
+import type { Place } from '@/trade/surface/place';
+import { lengthUnitOf } from '@/trade/surface/survey/file-terms';
+import type { Words } from '@/words/words';
+
+/** From the corner where the grid starts. */
+export function describeNode(words: Words, area: Pick<Area, 'unit'>, { x, y }: Place) {
+  const unit = lengthUnitOf(area.unit);
+  const [right, ahead] = [words.length({ value: x, unit }), words.length({ value: y, unit })];
+  return words.t(x === 0 && y === 0 ? msg`Near left corner` : msg`${right} right, ${ahead} ahead`);
+}
+
+/** A point's place, in the terms in which it was taken. */
+export function describePlace(words: Words, area: Area, place: Point['place']) {
+  const length = (value: number) => words.length({ value, unit: lengthUnitOf(area.unit) });
+  switch (place.kind) {
+    case 'node':
+      return describeNode(words, area, placeOf(area, place) ?? { x: 0, y: 0 });
+    case 'coordinates': {
+      const [north, east] = [words.number(place.y, 2), words.number(place.x, 2)];
+      return words.t(msg`N ${north}, E ${east}`);
+    }
+    case 'ties': {
+      const [first, second] = [length(place.fromFirst), length(place.fromSecond)];
+      return words.t(msg`${first} from A, ${second} from B`);
+    }
+    case 'offsets': {
+      const [along, offset] = [length(place.along), length(Math.abs(place.offset))];
+      if (place.offset === 0) return words.t(msg`${along} along`);
+      return words.t(
+        place.offset > 0
+          ? msg`${along} along, ${offset} left`
+          : msg`${along} along, ${offset} right`,
+      );
+    }
+  }
+}
