@@ -22,7 +22,12 @@ const catalogs = { '\\.po$': '<rootDir>/scripts/catalog-transformer.js' };
 
 const shared = {
   roots: ['<rootDir>/src', '<rootDir>/test'],
-  moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1', '^@test/(.*)$': '<rootDir>/test/$1' },
+  moduleNameMapper: {
+    '^@/(.*)$': '<rootDir>/src/$1',
+    '^@test/(.*)$': '<rootDir>/test/$1',
+    // Expo's preset would follow tsconfig.json to the bare declarations.
+    '^@kninnug/constrainautor$': require.resolve('@kninnug/constrainautor'),
+  },
   setupFiles: ['<rootDir>/test/set-up-hermes.ts'],
   transformIgnorePatterns: [`/node_modules/(?!${shipsAsModules.join('|')})`],
 };

@@ -35,7 +35,12 @@ test('a yard by laser goes from a fresh install to a report', async ({ app, worl
   await shoot(app, '4.5', '4.5', '4.25');
   await moveLaser(app, '4.25', '5.25');
   await expect(app.getByText('Rod reading: 10 ft right, 10 ft ahead')).toBeVisible();
-  await shoot(app, '5.75', '5.25', '5', '5', '5');
+  await tap(app, 'Options');
+  await tap(app, /^Add a point between/);
+  const { width, height } = await app.getByTestId('plan').boundingBox();
+  await app.getByTestId('plan').click({ position: { x: width / 2 + height / 5, y: height / 2 } });
+  await expect(app.getByText('Rod reading: 15 ft right, 10 ft ahead')).toBeVisible();
+  await shoot(app, '5.5', '5.75', '5.25', '5', '5', '5');
   await tap(app, 'See where the water goes');
 
   // The middle is at 99.25, and spills over the near edge at 99.50.

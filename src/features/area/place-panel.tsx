@@ -125,9 +125,7 @@ export function PlacePanel({ study, place, onPinned, onClose }: Props) {
         />
         {here && <Button grow label={t`Draw a line`} onPress={() => gate('newRecord', drawLine)} />}
       </Inline>
-      {showsPoint && spot && (
-        <PointSheet study={study} point={spot.point} onClose={onClose} />
-      )}
+      {showsPoint && spot && <PointSheet study={study} point={spot.point} onClose={onClose} />}
     </>
   );
 }

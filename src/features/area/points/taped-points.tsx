@@ -43,11 +43,12 @@ function useTaping(study: Study) {
   const [side, setSide] = useState(like?.side ?? 'left');
   const [entered, setEntered] = useState(retaken?.place);
 
-  const tapeUnit: RodUnit = unit === 'ft' ? 'ftIn' : 'm';
+  // A tape in feet may be marked in tenths or in inches, so it gets the keys for both.
+  const keys: RodUnit = unit === 'ft' ? 'ftIn' : 'm';
   const textOf = (value?: number) =>
     value === undefined ? '' : words.lengthText({ value, unit }, unit);
-  const first = useKeyed(WAYS[kind].parseFirst, tapeUnit, textOf(again?.first));
-  const second = useKeyed(parseAdvance, tapeUnit, textOf(again?.second));
+  const first = useKeyed(WAYS[kind].parseFirst, unit, textOf(again?.first));
+  const second = useKeyed(parseAdvance, unit, textOf(again?.second));
   const [one, other] = [first.parsed.value, second.parsed.value];
   const typed =
     one &&
@@ -75,7 +76,7 @@ function useTaping(study: Study) {
     setKind,
     side,
     setSide,
-    tapeUnit,
+    keys,
     first,
     second,
     target,
@@ -101,7 +102,7 @@ function Distances({ taping, plan, onOptions }: StepProps & { onOptions: () => v
 
   return (
     <KeypadForm
-      rodUnit={taping.tapeUnit}
+      rodUnit={taping.keys}
       fields={[
         { ...taping.first, label: t(way.first) },
         { ...taping.second, label: t(way.second) },
@@ -138,13 +139,13 @@ function TypedLevel({
   const { t } = useLingui();
   const gate = useGate();
   const { run } = useOneAtATime();
-  const level = useKeyed(parseLength, taping.tapeUnit);
+  const level = useKeyed(parseLength, taping.first.unit);
   const elevation = level.parsed.value;
   const save = () => elevation && void run(() => taping.record({ kind: 'elevation', elevation }));
 
   return (
     <KeypadForm
-      rodUnit={taping.tapeUnit}
+      rodUnit={taping.keys}
       fields={[
         {
           ...level,

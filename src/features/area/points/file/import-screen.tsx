@@ -22,10 +22,9 @@ import { type Goal, usePointFile } from './use-point-file';
 export function ImportScreen({ goal, action }: { goal: Goal; action?: ReactNode }) {
   const { t } = useLingui();
   const words = useWords();
-  const { job, preview, refusal, answers, answer, pick, keep } = usePointFile(goal);
+  const { job, ready, preview, refusal, answers, answer, pick, keep } = usePointFile(goal);
   const [name, setName] = useState('');
   const prospect = preview?.prospect;
-  const ready = prospect?.refusal === null ? prospect : null;
   const count = ready?.news.points.length ?? 0;
   const [most, megabytes] = [words.count(MAX_POINTS), MAX_POINT_FILE_MEGABYTES];
 

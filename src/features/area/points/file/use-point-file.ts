@@ -17,6 +17,7 @@ import {
   readPointFile,
 } from '@/documents/point-file/read';
 import { type Progress, stageOf } from '@/lib/progress';
+import { isSame } from '@/lib/same';
 import type { AppFile, Files } from '@/services/files';
 import { previewOf, type Study } from '@/trade/surface/area/study';
 import { lengthUnitOf, type PointFileRefusal } from '@/trade/surface/survey/file-terms';
@@ -85,10 +86,8 @@ export function usePointFile(goal: Goal) {
     preview?: Preview;
     refusal?: PointFileRefusal;
   }>({});
-  const [pending, setPending] = useState<Answers | null>(null);
+  const [answers, setAnswers] = useState<Answers>({});
   const isImported = useRef(false);
-  // An answer shows at once, and springs back if the reading for it is canceled.
-  const answers = (job.status && pending) ?? preview?.answers ?? {};
 
   async function read(bytes: Uint8Array, given: Answers, progress: Progress) {
     const origin = goal.study?.area.origin;
@@ -100,9 +99,9 @@ export function usePointFile(goal: Goal) {
   }
 
   async function pick(progress: Progress) {
-    setPending(null);
     if (!(await documentPicker.pick(PICKED))) return;
     setRead({});
+    setAnswers({});
     const bytes = await readPicked(files).finally(() => files.remove(PICKED));
     if (bytes) await read(bytes, {}, progress);
     else setRead({ refusal: { kind: 'tooLarge' } });
@@ -111,7 +110,7 @@ export function usePointFile(goal: Goal) {
   function answer(change: Answers) {
     if (!preview || isImported.current) return;
     const given = { ...answers, ...change };
-    setPending(given);
+    setAnswers(given);
     job.cancel();
     job.run(READING, (progress) => read(preview.bytes, given, progress));
   }
@@ -119,7 +118,6 @@ export function usePointFile(goal: Goal) {
   async function keep({ news, coordinates }: Prospect, name: string, progress: Progress) {
     if (isImported.current) return;
     isImported.current = true;
-    setPending(null);
     const [unit, utcOffsetMinutes] = [lengthUnitOf(coordinates.unit), clock.utcOffsetMinutes()];
     const points = news.points.map((point) => ({
       name: point.name,
@@ -141,8 +139,16 @@ export function usePointFile(goal: Goal) {
     showArea(areaId);
   }
 
+  function cancel() {
+    job.cancel();
+    setAnswers(preview?.answers ?? {});
+  }
+
   return {
-    job,
+    job: { ...job, cancel },
+    /** What can be imported now: it was read with the answers that are on show. */
+    ready:
+      isSame(preview?.answers, answers) && !preview?.prospect?.refusal ? preview?.prospect : null,
     preview,
     refusal,
     answers,
