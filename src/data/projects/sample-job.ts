@@ -11,7 +11,7 @@ import { updatedAtOf } from '@/records/record';
 import { descriptorOf, type RecordType } from '@/records/record-types';
 import { forgo } from '@/records/rivals';
 import type { StampedRecord } from '@/records/stamped';
-import { BARE_AREA, USUAL_CLEARANCE } from '@/records/types/area';
+import { BARE_AREA, newWall } from '@/records/types/area';
 import { answerIdOf, type AnswerValue } from '@/records/types/inspection';
 import { straightLayout } from '@/records/types/pipe';
 import { SAMPLE_PROJECT_ID as projectId } from '@/records/types/project';
@@ -137,7 +137,7 @@ function addYard({ words, unit, benchmark, made, taken, add, size, shotOn }: Sit
     unit,
     method: 'laser',
     grid,
-    walls: [{ from, to, name: '', threshold: null, clearance: USUAL_CLEARANCE[unit] }],
+    walls: [newWall({ from, to }, unit)],
     design: {
       kind: 'falls',
       through: { ...from, elevation: benchmark - size(0.5) },

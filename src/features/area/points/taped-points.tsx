@@ -95,7 +95,12 @@ interface StepProps {
   plan: ReactNode;
 }
 
-function Distances({ taping, plan, onOptions }: StepProps & { onOptions: () => void }) {
+function Distances({
+  taping,
+  plan,
+  laser,
+  onOptions,
+}: StepProps & { laser?: Laser; onOptions: () => void }) {
   const { t } = useLingui();
   const way = WAYS[taping.kind];
   const otherKind = taping.kind === 'ties' ? 'offsets' : 'ties';
@@ -113,6 +118,7 @@ function Distances({ taping, plan, onOptions }: StepProps & { onOptions: () => v
       onUndo={taping.undo}
       below={
         <Inline gap="xs">
+          {laser && <PadButton label={t`Move the laser`} onPress={laser.move} />}
           <PadButton label={t(WAYS[otherKind].name)} onPress={() => taping.setKind(otherKind)} />
           <PadButton label={t`Options`} onPress={onOptions} />
         </Inline>
@@ -187,7 +193,14 @@ export function TapedPoints({ study }: { study: Study }) {
 
   function stepFor(plan: ReactNode, laser?: Laser) {
     if (!place)
-      return <Distances taping={taping} plan={plan} onOptions={() => setShowsOptions(true)} />;
+      return (
+        <Distances
+          laser={laser}
+          taping={taping}
+          plan={plan}
+          onOptions={() => setShowsOptions(true)}
+        />
+      );
     const change = <PadButton label={t`Distances`} onPress={taping.change} />;
     if (!laser)
       return (
