@@ -23,7 +23,7 @@ export const inspection: Leg = async ({ app, world, stopAt }) => {
   await stopAt('The worst is judged');
   await tap(app, 'Done');
   await tap(app, 'Type it');
-  await answer(app, world, { Walk: '7, 2.4' });
+  await answer(app, world, { Walk: '7, 1.4' });
   await atStep(app, 'Street grade');
   await stopAt('Depends on another step');
   await answer(app, world, { 'Street grade': '7.5', Width: 'Skip', 'Highest lip': '3/8' });

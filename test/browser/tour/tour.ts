@@ -1,6 +1,7 @@
 import type { Locator } from '@playwright/test';
 
 import { backup } from './backup';
+import { inspection } from './inspect';
 import { laser } from './laser';
 import { calibration, modes } from './measuring';
 import { sitePhotos } from './photos';
@@ -21,6 +22,7 @@ export const LEGS = {
   'a phone grid': phoneGrid,
   'taped points': tapedPoints,
   'a point file': pointFile,
+  'an inspection and its checklist': inspection,
   Calibration: calibration,
   'the Calculator': calculator,
   'the Grade Library': library,

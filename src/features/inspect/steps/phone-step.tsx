@@ -159,7 +159,7 @@ export function PhoneStep({ stepping, saver }: Props) {
             label={t`Calibrate`}
             variant="primary"
             size="glove"
-            grow
+            style={styles.calibrate}
             onPress={openCalibration}
           />
         </Inline>
@@ -187,7 +187,8 @@ export function PhoneStep({ stepping, saver }: Props) {
 
 const styles = StyleSheet.create({
   content: { flex: 1, paddingTop: 0 },
-  live: { flex: 1, minHeight: 120 },
+  live: { flexGrow: 2, flexBasis: 112 },
+  calibrate: { flexGrow: 1 },
   limit: { textAlign: 'center' },
   footer: { paddingBottom: space.s },
 });

@@ -109,7 +109,7 @@ export function PhotosStep({ stepping }: StepProps) {
 const styles = StyleSheet.create({
   content: { flexGrow: 1, paddingTop: 0 },
   footer: { paddingBottom: space.s },
-  question: { flexGrow: 1, justifyContent: 'center' },
+  question: { flexGrow: 2, justifyContent: 'center' },
   centered: { textAlign: 'center' },
   half: { flex: 1 },
 });

@@ -215,7 +215,7 @@ const styles = StyleSheet.create({
   how: { marginTop: -space.xs },
   beside: { width: 124, height: 68 },
   below: { height: 140 },
-  grows: { flex: 1, minHeight: 72, maxHeight: 200 },
+  grows: { flexGrow: 2, flexBasis: 48 },
   actions: { alignItems: 'stretch' },
   action: { flexGrow: 1, flexShrink: 1 },
   last: { minHeight: touch.usual, paddingLeft: space.m, borderRadius: radius.control },

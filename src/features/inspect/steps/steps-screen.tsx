@@ -5,13 +5,14 @@ import SlidersHorizontal from 'lucide-react-native/icons/sliders-horizontal';
 import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useLiveQuery } from '@/common/data/queries';
+import { useLiveQuery, useSnapshot } from '@/common/data/queries';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useStore } from '@/common/data/store-provider';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useFeed } from '@/common/live/use-feed';
 import { type Saver, useSaveState } from '@/common/saving/use-saver';
 import { discardIfUntouched, getInspected, type Inspected } from '@/data/inspections/inspections';
+import type { Reader } from '@/data/store/tables';
 import { log } from '@/lib/log';
 import type { Step } from '@/records/types/checklist';
 import { firstOpen } from '@/trade/inspection/assess';
@@ -170,24 +171,21 @@ function Steps({ inspected, first }: { inspected: Inspected; first: Step }) {
   );
 }
 
-/** The first step is settled once, so that the screen stays while the last answer is saved. */
-function Resumed({ inspected, stepId }: { inspected: Inspected; stepId?: string }) {
-  const [first] = useState(
-    () => inspected.steps.find(({ step }) => step.id === stepId) ?? firstOpen(inspected),
-  );
-  return first ? (
-    <Steps inspected={inspected} first={first.step} />
-  ) : (
-    <Redirect href={`/inspection/${inspected.inspection.id}`} />
-  );
+async function getFirstStep(reader: Reader, id: string, stepId?: string) {
+  const inspected = await getInspected(reader, id);
+  const named = inspected?.steps.find(({ step }) => step.id === stepId);
+  return (inspected && (named ?? firstOpen(inspected))?.step) ?? null;
 }
 
 /** Any checklist's steps, from the one that is named or else from where the inspection stopped. */
 export function StepsScreen() {
   const { id, step } = useLocalSearchParams<{ id: string; step?: string }>();
   const query = useLiveQuery(getInspected, id);
-  if (!query.data) return <RecordUnavailable type="inspection" query={query} />;
-  return <Resumed key={id} inspected={query.data} stepId={step} />;
+  const first = useSnapshot(getFirstStep, id, step);
+  if (!query.data || !first.isSuccess)
+    return <RecordUnavailable type="inspection" query={query.data ? first : query} />;
+  if (!first.data) return <Redirect href={`/inspection/${id}`} />;
+  return <Steps key={id} inspected={query.data} first={first.data} />;
 }
 
 const styles = StyleSheet.create({ fill: { flex: 1 } });
