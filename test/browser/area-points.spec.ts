@@ -12,12 +12,11 @@ import {
   startArea,
   tally,
 } from './steps/points';
-import { openProject } from './steps/projects';
 
 /** From an area's screen. */
 async function reportOf(app, world) {
   await tap(app, 'Back');
-  await openProject(app, 'Lot 12');
+  await tap(app, /1 area$/);
   return (await exportReport(app, world)).text;
 }
 
@@ -83,6 +82,7 @@ test('a slab walked with the phone is right to 1 mm, and its puddle reaches the 
   await tap(app, 'Share');
   await tap(app, /PNEZD/);
   const { buffer } = await downloadShared(world, /\.csv/);
+  await tap(app, 'Close');
   const rows = buffer
     .toString()
     .trim()
@@ -94,11 +94,6 @@ test('a slab walked with the phone is right to 1 mm, and its puddle reaches the 
   );
   const mean = (values) => values.reduce((sum, value) => sum + value) / values.length;
   expect(rows).toHaveLength(35);
-  console.log(
-    'RMS',
-    Math.sqrt(mean(errors.map((error) => (error - mean(errors)) ** 2))),
-    Math.sqrt(mean(errors.map((e) => e * e))),
-  );
   expect(Math.sqrt(mean(errors.map((error) => (error - mean(errors)) ** 2)))).toBeLessThan(0.001);
 
   expect(await reportOf(app, world)).toMatch(/Water stands (5|10) mm deep/);
@@ -112,7 +107,7 @@ test('a point file goes from a fresh install to a report', async ({ app, world }
   await expect(app.getByRole('button', { name: 'Import' })).toBeDisabled();
   await pick(app, 'Northing first (PNEZD)');
   await pick(app, 'US survey feet');
-  await expect(app.getByText('1 level may be wrong')).toBeVisible();
+  await expect(app.getByText('1 level may be wrong · 1 row is skipped')).toBeVisible();
   await tap(app, 'Import 25 points');
 
   await expect(app.getByText(/^Water stands 3 in deep/)).toBeVisible();

@@ -1,16 +1,13 @@
 import type { Locator } from '@playwright/test';
 
-import { expect, launch, pick, stepClock, tap, type } from '../fixtures';
+import { pick, stepClock, tap, type } from '../fixtures';
 import { pickFile } from './export';
-import { createProject, openProject } from './projects';
 
 export const tally = (app: Locator) => app.getByTestId('tally');
 
 /** From a fresh install, as far as the form for one way of getting points. */
-export async function startArea(app: Locator, way: string, project = 'Lot 12') {
-  await createProject(app, project);
-  await openProject(app, project);
-  await launch(app.page(), `/area/new?projectId=${app.page().url().split('/').at(-1)}`);
+export async function startArea(app: Locator, way: string) {
+  await tap(app, /^Grade a yard or patio/);
   await tap(app, new RegExp(`^${way}`));
 }
 

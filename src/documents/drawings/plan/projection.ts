@@ -28,7 +28,7 @@ const diagonalEndsOf = ({ minX, minY, maxX, maxY }: Bounds) =>
 
 /** Points outside the boundary count only `withRoom`. */
 export function extentOf(
-  { area: { grid, marks }, ground, terrain }: Site,
+  { area: { grid, marks }, ground, terrain, coming }: Site,
   withRoom = false,
 ): Bounds {
   const [first = { x: 0, y: 0 }, ...rest] = [
@@ -36,6 +36,7 @@ export function extentOf(
     ...(terrain && !withRoom ? [] : diagonalEndsOf(boundsOf(ground.spots))),
     ...(grid ? diagonalEndsOf({ minX: 0, minY: 0, maxX: grid.width, maxY: grid.length }) : []),
     ...(marks ? [marks.from, marks.to] : []),
+    ...(coming ? [coming] : []),
   ];
   const diagonal = diagonalOf(boundsOf([first, ...rest]));
   return boundsOf([first, ...rest], diagonal === 0 ? 1 : withRoom ? ROOM_TO_DRAW * diagonal : 0);

@@ -14,6 +14,8 @@ export interface Site {
   pins?: readonly Pin[];
   planLines?: readonly Pick<PlanLine, 'name' | 'places'>[];
   runs?: readonly PipeRun[];
+  /** A point that is about to be taken, for which the plan makes room. */
+  coming?: Place | null;
 }
 
 /** To a design, or between two visits. */

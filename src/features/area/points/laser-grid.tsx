@@ -24,7 +24,7 @@ import { type GridWalk, useGridWalk } from './use-taking';
 import { describeNode } from './wording';
 
 /** In points: the keypad, the field, the buttons and the plan's key. */
-const CONTROLS_HEIGHT = 500;
+const CONTROLS_HEIGHT = 485;
 
 interface WalkedProps {
   study: Study;

@@ -29,7 +29,7 @@ import { useTaking } from './use-taking';
 import { describePlace } from './wording';
 
 /** In points: the keypad, the fields, the side, the buttons and the plan's key. */
-const CONTROLS_HEIGHT = 550;
+const CONTROLS_HEIGHT = 510;
 
 /** One point after another, each in two steps: its distances, then its height. */
 function useTaping(study: Study) {
@@ -228,7 +228,7 @@ export function TapedPoints({ study }: { study: Study }) {
       {(height) => {
         const plan = (
           <Plan
-            site={study}
+            site={{ ...study, coming: taping.target }}
             view={{ shows: 'levels' }}
             target={taping.target}
             mostHeight={planHeightIn(height - CONTROLS_HEIGHT)}

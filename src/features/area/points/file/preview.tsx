@@ -1,5 +1,5 @@
 import type { MessageDescriptor } from '@lingui/core';
-import { plural } from '@lingui/core/macro';
+import { msg, plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
 
@@ -115,6 +115,11 @@ export function Questions({ file, answers, onAnswer }: QuestionsProps) {
   );
 }
 
+const suspectsTitle = (count: number) =>
+  msg`${plural(count, { one: '# level may be wrong', other: '# levels may be wrong' })}`;
+const skippedTitle = (count: number) =>
+  msg`${plural(count, { one: '# row is skipped', other: '# rows are skipped' })}`;
+
 export function FilePlan({ file, prospect }: { file: PointFile; prospect: Prospect }) {
   const { t } = useLingui();
   const words = useWords();
@@ -125,6 +130,11 @@ export function FilePlan({ file, prospect }: { file: PointFile; prospect: Prospe
   const repeatCount = file.repeats.length;
   const knownCount = refusal ? 0 : count - news.points.length;
   const changedCount = refusal ? 0 : news.changedCount;
+  const { suspects, skipped } = file;
+  const faults = joinDetails(
+    suspects.length > 0 && t(suspectsTitle(suspects.length)),
+    skipped.length > 0 && t(skippedTitle(skipped.length)),
+  );
   const notes = [
     repeatCount > 0 &&
       t`${plural(repeatCount, { one: '# point repeats a position. The first at each position counts.', other: '# points repeat a position. The first at each position counts.' })}`,
@@ -141,6 +151,11 @@ export function FilePlan({ file, prospect }: { file: PointFile; prospect: Prospe
           t(FILE_UNIT_NAMES[coordinates.unit]),
         )}
       </Text>
+      {!!faults && (
+        <Text variant="strong" tone="caution">
+          {faults}
+        </Text>
+      )}
       {changedCount > 0 && (
         <Notice
           tone="caution"
@@ -204,13 +219,12 @@ function FileLines<Item>({ items, describe, ...section }: LinesProps<Item>) {
 export function FileDetails({ file: { suspects, skipped, columns, unit } }: { file: PointFile }) {
   const { t } = useLingui();
   const words = useWords();
-  const [suspectCount, skippedCount] = [suspects.length, skipped.length];
 
   return (
     <>
       {unit && (
         <FileLines
-          title={t`${plural(suspectCount, { one: '# level may be wrong', other: '# levels may be wrong' })}`}
+          title={t(suspectsTitle(suspects.length))}
           note={t`Each is imported as it is. You can correct or delete it afterward.`}
           items={suspects}
           describe={(suspect) => ({
@@ -236,7 +250,7 @@ export function FileDetails({ file: { suspects, skipped, columns, unit } }: { fi
         ]}
       />
       <FileLines
-        title={t`${plural(skippedCount, { one: '# row is skipped', other: '# rows are skipped' })}`}
+        title={t(skippedTitle(skipped.length))}
         items={skipped}
         describe={({ line, reason, text }) => ({
           line,

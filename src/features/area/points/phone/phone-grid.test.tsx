@@ -29,7 +29,7 @@ async function openSlab({ gyroscope = true, length = 2.4, calibration = trueLeve
   }
   async function walk(count) {
     await setDown();
-    await press(/^(Start|Resume)$/);
+    if (shows('Start')) await press('Start');
     await app.pass(3);
     for (let done = 1; done < count; done++) await setDown();
   }

@@ -30,7 +30,7 @@ import { type PhoneWalk, usePhoneGrid } from './use-phone-grid';
 import { DISAGREES, HITCHES, STAGES } from './wording';
 
 /** In points: the words, the buttons and the plan's key. */
-const CONTROLS_HEIGHT = 450;
+const CONTROLS_HEIGHT = 420;
 
 interface Props {
   study: Study;

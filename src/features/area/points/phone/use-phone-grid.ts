@@ -1,5 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 
 import { useCalibration } from '@/common/calibration/use-calibration';
 import { useWrite } from '@/common/data/use-write';
@@ -57,6 +57,7 @@ export function usePhoneGrid(study: Study, grid: Grid) {
   /** The y of a row that was begun with no gyroscope, and has yet to be checked. */
   const [doubtedY, setDoubtedY] = useState<number | null>(null);
   const [failure, setFailure] = useState<Hitch | null>(null);
+  const hasPassed = useRef(false);
 
   const readings = readingsOf(study);
   const { disagreeing } = study.ground;
@@ -96,6 +97,7 @@ export function usePhoneGrid(study: Study, grid: Grid) {
   async function check(capture: Capture) {
     const outcome = witness && compareAtWitness(witness, gradientOf(capture));
     const doubted = readings.filter(({ y }) => y === doubtedY).map(({ point }) => point);
+    hasPassed.current = outcome === 'same';
     if (outcome === 'same') trustHeading();
     else if (outcome !== 'turned' || doubted.length === 0) setFailure(outcome);
     else if (await write(t`Could not undo`, (tx) => takeBack(tx, doubted))) setFailure('rowTurned');
@@ -134,15 +136,19 @@ export function usePhoneGrid(study: Study, grid: Grid) {
   });
   const awaiting = useSaveState(saver, (state) => state.handsFree?.awaiting);
 
-  // Whatever breaks the round of set down, beep and move on is said aloud. A new place needs a tap.
-  const interrupt = useEffectEvent((cause: Stage | Hitch) => {
+  const react = useEffectEvent((cause: Stage | Hitch) => {
+    // A tap on Resume could rock the phone, and the checked node would pass for the next one.
+    if (hasPassed.current && stage === 'walk') saver.setHandsFree(true);
+    if (stage !== 'check') hasPassed.current = false;
+
+    // Whatever breaks the round of set down, beep and move on is said aloud. A new place needs a tap.
     const spoken = SPOKEN[cause];
     if (!awaiting || !spoken) return;
     speech.say(t(spoken), words.language).catch((error: unknown) => log.failure('speaking', error));
     if (stage !== 'walk') saver.setHandsFree(false);
   });
   const cause = (stage === 'walk' ? hitch : null) ?? stage;
-  useEffect(() => interrupt(cause), [cause]);
+  useEffect(() => react(cause), [cause]);
 
   return {
     feed,

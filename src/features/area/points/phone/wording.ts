@@ -52,7 +52,7 @@ export const STAGES: Record<Stage, Prompt> = {
   },
   vouch: {
     title: CHECK,
-    message: msg`The nodes so far are too flat to show it. Lay the phone down with its camera end toward the far edge, as on the first node.`,
+    message: msg`The nodes so far are too flat to show it. Lay the phone on the ringed node with its camera end toward the far edge, as on the first node.`,
   },
   walk: {
     title: msg`Lay the phone on the ringed node`,
