@@ -21,6 +21,8 @@ export type HelpTopic =
   | 'pipe'
   | 'dig'
   | 'area'
+  | 'phoneGrid'
+  | 'points'
   | 'design'
   | 'patio'
   | 'inspection'

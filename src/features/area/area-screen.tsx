@@ -114,6 +114,7 @@ function SurveyedArea({ study }: { study: Study }) {
   return (
     <Screen
       back
+      help="area"
       title={area.name}
       subtitle={describeArea(words, study)}
       action={

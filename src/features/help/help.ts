@@ -25,7 +25,7 @@ export const RELATED: Partial<Record<HelpTopic, HelpTopic[]>> = {
   profile: ['repeat', 'pipe', 'correct'],
   pipe: ['laser', 'dig'],
   dig: ['pipe', 'laser'],
-  area: ['laser', 'design', 'patio'],
+  area: ['laser', 'phoneGrid', 'points', 'design', 'patio'],
   inspection: ['calibrate', 'report'],
   guidance: ['calibrate', 'limits'],
   survey: ['calibrate', 'typing', 'limits', 'photos', 'profile'],

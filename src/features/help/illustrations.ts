@@ -175,6 +175,23 @@ export const ILLUSTRATIONS: Record<HelpTopic, (words: Words) => Drawing> = {
       pointer([104, 48], [134, 72]),
       pointer([212, 46], [192, 66]),
     ),
+  phoneGrid: () =>
+    illustration(
+      box([40, 8], 200, 124, { fill: 'well' }),
+      trace([...across([104, 104], 70, 210), ...across([44, 44], 210, 70)], 'accent', 2, DASHED),
+      [...across([104, 104, 104], 70, 210), ...across([44, 44, 44], 70, 210)].flatMap(([x, y]) => [
+        box([x - 8, y - 16], 16, 32),
+        disc([x, y - 10], 2.2, { fill: 'ink' }),
+      ]),
+    ),
+  points: ({ t }) =>
+    illustration(
+      yard,
+      trace([[60, 26], ...across([26, 104], 156, 156)], 'accent', 2, DASHED),
+      [...across([26, 26], 60, 220), [156, 104] as const].map((at) => disc(at, 5, { fill: 'ink' })),
+      caption([60, 44], t(msg({ message: 'A', context: 'first mark' }))),
+      caption([220, 44], t(msg({ message: 'B', context: 'second mark' }))),
+    ),
   design: ({ t }) =>
     illustration(
       yard,

@@ -194,7 +194,7 @@ function Remedy({ profile }: { profile: Profile }) {
   );
   return (
     <Notice
-      title={t`It needs ${height} more fall`}
+      title={t`The fall is short by ${height}`}
       message={t`Lower the ground further out, or raise it at the wall. Keep it well below any siding, vents or damp course.`}
     />
   );

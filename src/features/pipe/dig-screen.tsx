@@ -127,7 +127,12 @@ function Dig(open: OpenPipe) {
   const beam = setUp && rodElevation(open.say.words, setUp.beam, setUp.rodUnit);
 
   return (
-    <Screen back scroll={false} action={beam && <Text tone="muted">{t`Laser at ${beam}`}</Text>}>
+    <Screen
+      back
+      help="dig"
+      scroll={false}
+      action={beam && <Text tone="muted">{t`Laser at ${beam}`}</Text>}
+    >
       {isTying || !design.hasDatum ? (
         <WithLaser projectId={pipe.projectId}>
           {(laser) => <Tie {...open} laser={laser} onDone={() => setTying(false)} />}

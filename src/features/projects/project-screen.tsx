@@ -22,7 +22,7 @@ import { Loading } from '@/ui/progress';
 import { Screen, Title } from '@/ui/screen';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
-import { Text } from '@/ui/text';
+import { Confined, Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { describeExtent, SAMPLE_MARK } from '@/words/records';
 
@@ -67,19 +67,26 @@ function ProjectHeader({ project }: { project: ProjectSummary }) {
   return (
     <Stack gap="xs">
       <Title>{project.name}</Title>
-      {isSample(project) && (
-        <Text variant="label" tone="caution">
-          {words.t(SAMPLE_MARK)}
-        </Text>
-      )}
-      {!!client && (
-        <Text variant="caption" tone="muted" selectable>
-          {client}
-        </Text>
-      )}
-      <Text variant="caption" tone="muted" selectable>
-        {joinDetails(project.siteDetails, describeExtent(words, project))}
-      </Text>
+      <Inline>
+        <Stack gap="xs" style={{ flex: 1 }}>
+          {isSample(project) && (
+            <Text variant="label" tone="caution">
+              {words.t(SAMPLE_MARK)}
+            </Text>
+          )}
+          {!!client && (
+            <Text variant="caption" tone="muted" selectable>
+              {client}
+            </Text>
+          )}
+          <Text variant="caption" tone="muted" selectable>
+            {joinDetails(project.siteDetails, describeExtent(words, project))}
+          </Text>
+        </Stack>
+        <Confined>
+          <AddJobButton projectId={project.id} />
+        </Confined>
+      </Inline>
       {!!project.notes && <Notes notes={project.notes} />}
       <LevelBookLink projectId={project.id} />
     </Stack>
@@ -162,7 +169,6 @@ export function ProjectScreen() {
       footer={
         <Inline wrap>
           <Button grow label={t`Export PDF`} onPress={() => gate('report', openExport)} />
-          <AddJobButton projectId={id} />
           <Button
             grow
             label={t`New reading`}

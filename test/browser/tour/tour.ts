@@ -7,12 +7,15 @@ import { calibration, modes } from './measuring';
 import { sitePhotos } from './photos';
 import { laserGrid, phoneGrid, pointFile, tapedPoints } from './points';
 import { firstProject, longNames, sampleJob } from './records';
+import { helpAndSample, houseCheck } from './start';
 import { support } from './support';
 import { calculator, library, settings } from './tools';
 
 /** Between them they pass every screen and sheet. Each starts from a fresh install. */
 export const LEGS = {
   'a first project': firstProject,
+  'drainage by a house': houseCheck,
+  'the sample job and the help': helpAndSample,
   'a finished job': sampleJob,
   'records with long names': longNames,
   'site photos, and an export of nothing': sitePhotos,

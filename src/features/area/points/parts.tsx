@@ -41,7 +41,7 @@ export function TakingScreen({ area, tally, children }: Props) {
   );
 
   return (
-    <Screen back scroll={false} action={action}>
+    <Screen back help="area" scroll={false} action={action}>
       <View
         style={styles.fill}
         onLayout={({ nativeEvent }) => setHeight(nativeEvent.layout.height)}

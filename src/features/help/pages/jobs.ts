@@ -64,7 +64,7 @@ export const JOB_PAGES = {
     title: msg`Plan a drain`,
     steps: ({ planAndDigADrain, addAPipe, profile, suggest, save, digSheet, materials }) => [
       msg`Pick ${planAndDigADrain} from the jobs, and measure the ground from where the drain starts to its outlet.`,
-      msg`Tap ${addAPipe}. It is also under each line in ${profile}.`,
+      msg`After the last point, tap ${addAPipe} at the top. It is also under each line in ${profile}.`,
       msg`Give any two of the start, the grade and the end, and the third is worked out. ${suggest} finds the run that digs least.`,
       msg`Tap ${save}. ${digSheet} has the depth at each station, and ${materials} what to order.`,
     ],
@@ -76,28 +76,70 @@ export const JOB_PAGES = {
   },
   dig: {
     title: msg`Dig and lay to grade`,
-    steps: ({ digWithLaser, record, options, asBuilt }) => [
+    steps: ({ digWithLaser, record, invert, topOfPipe, asBuilt }) => [
       msg`Open the pipe and tap ${digWithLaser}. Set up the laser if it asks.`,
       msg`Dig until the rod reads the figure shown. Type what it reads, to be told how much more to dig or fill.`,
-      msg`Tap ${record} to keep the reading and move to the next station.`,
-      msg`With the pipe laid, put the rod on its invert or its top, say so in ${options}, and record again. ${asBuilt} sets that beside the design.`,
+      msg`Tap ${record}. Once the trench is on grade, it moves to the next station.`,
+      msg`With the pipe laid, pick ${invert} or ${topOfPipe}, and record again. ${asBuilt} sets that beside the design.`,
     ],
-    notes: ({ layWithPhone, guidance }) => [
-      msg`With no laser, ${layWithPhone} opens ${guidance} at the pipe’s grade.`,
-      msg`Have buried lines located before you dig.`,
+    notes: ({ layWithPhone }) => [
+      msg`With no laser, ${layWithPhone} guides and logs each length. Point the camera end downstream.`,
+      msg`Have utilities located before you dig.`,
     ],
   },
   area: {
     title: msg`Survey a yard`,
-    steps: ({ gradeAYardOrPatio, water, markTheHouse }) => [
-      msg`Pick ${gradeAYardOrPatio} from the jobs, and choose how to measure.`,
-      msg`Take a reading at each point that the plan shows.`,
-      msg`${water} shows where rain runs and where it stands. Tap the plan for the level and slope at a place.`,
-      msg`Tap ${markTheHouse} to see whether the ground falls away from it.`,
+    steps: ({
+      gradeAYardOrPatio,
+      laserGrid,
+      width,
+      length,
+      spacing,
+      startMeasuring,
+      rodReading,
+      next,
+      skip,
+      seeWhereTheWaterGoes,
+    }) => [
+      msg`Pick ${gradeAYardOrPatio} from the jobs, then ${laserGrid}.`,
+      msg`Give its ${width}, ${length} and ${spacing}, say where the house is, and tap ${startMeasuring}.`,
+      msg`Start at the near left corner. At each point that the plan rings, type the ${rodReading} and tap ${next}, or ${skip} it.`,
+      msg`Tap ${seeWhereTheWaterGoes}. Tap the plan for the level and slope at any place.`,
     ],
-    notes: ({ addPoints, edit, surveyAgain }) => [
-      msg`${addPoints} goes on where you left off.`,
+    notes: ({ addPoints, seePoint, drawALine, edit, surveyAgain }) => [
+      msg`${addPoints} goes on where you left off. To correct one, tap it on the plan, then ${seePoint}.`,
+      msg`For a drain across the yard, tap the plan, then ${drawALine}.`,
       msg`For before and after, tap ${edit}, then ${surveyAgain}.`,
+    ],
+  },
+  phoneGrid: {
+    title: msg`Map a slab with the phone`,
+    steps: ({ gradeAYardOrPatio, phoneGrid, start }) => [
+      msg`Pick ${gradeAYardOrPatio} from the jobs, then ${phoneGrid}. Mark the grid on the slab.`,
+      msg`Lay the phone on its back at the near left corner, camera end toward the far edge, and tap ${start}.`,
+      msg`At each beep, move it to the point that the plan rings. Never turn it.`,
+    ],
+    notes: ({ trueLevel }) => [
+      msg`It is for smooth, hard surfaces, and needs ${trueLevel}. The ± under the plan says how far to trust it.`,
+    ],
+  },
+  points: {
+    title: msg`Tape points, or import them`,
+    steps: ({
+      gradeAYardOrPatio,
+      tapedPoints,
+      distanceFromAToB,
+      alongFromA,
+      offTheLine,
+      rodReading,
+    }) => [
+      msg`Pick ${gradeAYardOrPatio} from the jobs, then ${tapedPoints}.`,
+      msg`Choose two things that will stay put, and give the ${distanceFromAToB}.`,
+      msg`For each point, give ${alongFromA} and ${offTheLine}, and then its ${rodReading}.`,
+    ],
+    notes: ({ fromTwoMarks, pointFile, chooseAFile }) => [
+      msg`${fromTwoMarks} takes the distance from each mark instead.`,
+      msg`For a surveyor’s points, pick ${pointFile}, then ${chooseAFile}. Look at the plan before you import.`,
     ],
   },
   design: {
@@ -127,8 +169,9 @@ export const JOB_PAGES = {
       msg`Tap ${photo} to add one, or ${notThere} for a part that is missing.`,
       msg`The result lists every step. Tap one to redo it, or tap ${nextRamp}.`,
     ],
-    notes: ({ trueLevel, editChecklists }) => [
+    notes: ({ trueLevel, addPosition, exportGeojson, editChecklists }) => [
       msg`A reading from the phone is judged only at ${trueLevel}.`,
+      msg`${addPosition} puts the place on a map, through ${exportGeojson}.`,
       msg`An agency may set limits of its own: ${editChecklists} makes a copy with those.`,
     ],
   },

@@ -102,7 +102,7 @@ export const MEASURING_PAGES = {
     title: msg`Take levels with a laser`,
     steps: ({ survey, laser, benchmarkLevel, backsight, rodReading, next }) => [
       msg`In ${survey}, tap ${laser}. Stand the laser level, with no grade dialed in.`,
-      msg`Choose a fixed mark and give its ${benchmarkLevel}. Any round number will do.`,
+      msg`Say how your rod is marked. Choose a fixed mark and give its ${benchmarkLevel}. Any round number will do.`,
       msg`Hold the rod on that mark, and type the reading as the ${backsight}.`,
       msg`At each point, type the ${rodReading} and tap ${next}.`,
     ],

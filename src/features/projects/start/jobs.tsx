@@ -1,6 +1,7 @@
 import { msg } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
+import Plus from 'lucide-react-native/icons/plus';
 import { useState } from 'react';
 
 import { NEW_LINE } from '@/common/destination/destination';
@@ -77,7 +78,7 @@ export function AddJobButton({ projectId }: { projectId: string }) {
 
   return (
     <>
-      <Button grow label={t`Add`} onPress={() => setOpen(true)} />
+      <Button icon={Plus} label={t`Add`} onPress={() => setOpen(true)} />
       {isOpen && (
         <Sheet title={t`Add to this project`} onClose={() => setOpen(false)}>
           <JobList onPick={pick} />

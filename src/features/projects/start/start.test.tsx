@@ -24,13 +24,14 @@ const JOBS = [
 ];
 
 test('each job opens from a fresh install, and leaves nothing if it is given up', async () => {
-  const { store } = await openMeasuring('/');
+  const { store, pass } = await openMeasuring('/');
   for (const [job, first] of JOBS) {
     await press(job);
     await screen.findByText(first);
     await goHome();
     await screen.findByText('No projects yet');
-    await waitFor(async () => expect(await names(store)).toEqual([]));
+    await pass(1);
+    expect(await names(store)).toEqual([]);
   }
   expect((await listRecentlyDeleted(store)).items).toEqual([]);
 });

@@ -54,6 +54,7 @@ export function ImportScreen({ goal, action }: { goal: Goal; action?: ReactNode 
   return (
     <Screen
       back
+      help="points"
       title={t`Point file`}
       subtitle={goal.study?.area.name}
       action={action}
