@@ -13,11 +13,13 @@ import { createTestServices, renderApp } from '@test/render-app';
 const press = async (name) => userEvent.press(await screen.findByRole('button', { name }));
 
 const withoutSync = () => ({ ...createTestServices(), cloud: null });
-const releasedPhone = async () => ({
-  ...withoutSync(),
-  sqlite: releasedSqlite(),
-  files: await releasedFiles(),
-});
+
+async function releasedPhone() {
+  const sqlite = releasedSqlite();
+  // Its unfinished reading would open over the screen.
+  sqlite.database.exec("delete from localValue where key = 'readingDraft'");
+  return { ...withoutSync(), sqlite, files: await releasedFiles() };
+}
 
 test('an export says how many photos have not arrived, before it goes without them', async () => {
   const services = await releasedPhone();
