@@ -8,10 +8,12 @@ import { rollingGround } from './surfaces';
 /** A project with an area of each kind: a yard before and after grading, a slab, a file and a patio. */
 export const addSampleAreas = (store: Store) =>
   store.write(async (tx) => {
+    let { now } = tx;
+    const later = () => ({ ...tx, now: ++now });
     const project = await createProject(tx, { name: 'Birch Lane', clientName: 'Example Homes' });
-    const { area: yard, setUp } = await addYard(tx, project.id);
+    const { area: yard, setUp } = await addYard(later(), project.id);
     await addToArea(tx, yard, 'pin', { name: 'Downspout', place: { x: 35, y: 33.5 } });
-    const { area: after } = await addYard(tx, project.id, {
+    const { area: after } = await addYard(later(), project.id, {
       setUp,
       name: 'Back yard, after',
       repeatsAreaId: yard.id,
@@ -19,14 +21,14 @@ export const addSampleAreas = (store: Store) =>
       design: TWO_PERCENT_AWAY,
       elevationAt: ({ x, y }) => 99.3 + 0.02 * y + 0.03 * Math.sin(x / 6) * Math.cos(y / 9),
     });
-    await addSlab(tx, project.id);
+    await addSlab(later(), project.id);
     const field = rollingGround(600).map((spot) => ({
       ...spot,
       x: spot.x + 512_300,
       y: spot.y + 4_180_000,
     }));
-    await addSpots(tx, project.id, field);
-    await createArea(tx, {
+    await addSpots(later(), project.id, field);
+    await createArea(later(), {
       projectId: project.id,
       name: 'Terrace',
       unit: 'ft',

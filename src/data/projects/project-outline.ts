@@ -1,3 +1,4 @@
+import { listAreas } from '@/data/areas/areas';
 import { listLines } from '@/data/lines/lines';
 import { findVisits } from '@/data/lines/visits';
 import { countContents } from '@/data/store/ownership';
@@ -53,6 +54,6 @@ export async function projectOutline(reader: Reader, projectId: string) {
     readings,
     hasOtherWork,
     pipeLineIds,
-    areaCount: counts.area ?? 0,
+    areas: await listAreas(reader, projectId),
   };
 }

@@ -12,7 +12,8 @@ import { Screen } from '@/ui/screen';
 interface Props {
   /** The route's `id` unless given. */
   areaId?: string;
-  children: (study: Study) => ReactNode;
+  /** `updating` is a progress bar for as long as a slow change is still being worked in. */
+  children: (study: Study, updating: ReactNode) => ReactNode;
 }
 
 /** Gives a screen its area, kept up to date. Until then it is a screen that shows the progress. */
@@ -20,11 +21,9 @@ export function WithStudy({ areaId, children }: Props) {
   const { t } = useLingui();
   const { id } = useLocalSearchParams<{ id: string }>();
   const { query, fraction } = useLongQuery(refreshStudy, areaId ?? id);
-  if (query.data) return children(query.data);
-  if (fraction === null) return <RecordUnavailable type="area" query={query} />;
-  return (
-    <Screen back>
-      <Progress label={t`Working out the surface…`} fraction={fraction} />
-    </Screen>
+  const bar = fraction !== null && (
+    <Progress label={t`Working out the surface…`} fraction={fraction} />
   );
+  if (query.data) return children(query.data, bar);
+  return bar ? <Screen back>{bar}</Screen> : <RecordUnavailable type="area" query={query} />;
 }

@@ -61,10 +61,11 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
   const chosen = readings.filter((reading) => !isLeftOut(reading, leftOut)).length;
   const otherChosen = {
     pipe: outline.pipeLineIds.filter((lineId) => !leftOut.lineIds.has(lineId)).length,
-    area: outline.areaCount,
+    area: outline.areas.filter(({ id }) => !leftOut.areaIds?.has(id)).length,
     inspection: leftOut.inspections ? 0 : project.inspectionCount,
   };
-  const isAllLeftOut = total > 0 && chosen === 0 && !Object.values(otherChosen).some(Boolean);
+  const isAllLeftOut =
+    total + outline.areas.length > 0 && chosen === 0 && !Object.values(otherChosen).some(Boolean);
   const extent =
     chosen < total
       ? t`${plural(total, { one: `${chosen} of # reading`, other: `${chosen} of # readings` })}`

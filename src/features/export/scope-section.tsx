@@ -13,6 +13,7 @@ import { Sheet } from '@/ui/sheet';
 import { Inline } from '@/ui/stack';
 import { Toggle } from '@/ui/toggle';
 import { useWords } from '@/ui/words';
+import { describeSurvey } from '@/words/area-figures';
 
 const SHOWN_AT_A_TIME = 30;
 
@@ -85,7 +86,7 @@ interface Props {
   onChange: (leftOut: LeftOut) => void;
 }
 
-/** Which lines and visits go in, the latest first. A project with one of each has no choice. */
+/** Which lines, visits and areas go in, the latest first. A project with one of each has no choice. */
 export function ScopeSection({ outline, leftOut, onChange }: Props) {
   const { t } = useLingui();
   const words = useWords();
@@ -104,11 +105,17 @@ export function ScopeSection({ outline, leftOut, onChange }: Props) {
     label: words.dateTime(startedAt, utcOffsetMinutes),
     detail: readings(readingCount),
   }));
-  const isMixed = outline.project.inspectionCount > 0 && lines.length + outline.areaCount > 0;
-  if (lines.length < 2 && visits.length < 2 && !isMixed) return null;
+  const areas = outline.areas.map(({ id, name, method, pointCount }) => ({
+    key: id,
+    label: name,
+    detail: describeSurvey(words, method, pointCount),
+  }));
+  const { inspectionCount } = outline.project;
+  const isMixed = [lines.length, areas.length, inspectionCount].filter(Boolean).length > 1;
+  if (!isMixed && [lines, visits, areas].every(({ length }) => length < 2)) return null;
 
   return (
-    <Section title={isMixed ? t`Work to include` : t`Readings to include`}>
+    <Section title={isMixed || areas.length > 0 ? t`Work to include` : t`Readings to include`}>
       <RowCard>
         {lines.length > (isMixed ? 0 : 1) && (
           <ChoiceRow
@@ -131,7 +138,15 @@ export function ScopeSection({ outline, leftOut, onChange }: Props) {
             }
           />
         )}
-        {isMixed && (
+        {areas.length > (isMixed ? 0 : 1) && (
+          <ChoiceRow
+            title={t`Areas`}
+            items={[...areas].reverse()}
+            leftOut={leftOut.areaIds ?? new Set<string>()}
+            onChange={(areaIds) => onChange({ ...leftOut, areaIds })}
+          />
+        )}
+        {isMixed && inspectionCount > 0 && (
           <Toggle
             label={t`Inspections`}
             value={!leftOut.inspections}

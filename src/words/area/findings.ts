@@ -244,7 +244,7 @@ function wallDesignFindings(
   }[drains];
   const fall = judged(words, study.area.limit, [{ percent, margin: 0 }], {
     title: words.t(title),
-    detail: drains === 'flat' ? '' : grade,
+    detail: drains === 'flat' ? '' : words.t(msg`${grade}, square to the wall`),
     color: DRAINAGE_COLORS[drains],
   });
   if (!clearance) return [fall];

@@ -1,14 +1,11 @@
 import type { Locator } from '@playwright/test';
 
-import { pick, tap } from '../fixtures';
-import { openProject, projectRow } from './projects';
+import { tap } from '../fixtures';
 
 /** It ends on the project's list of areas. */
 export async function loadSampleAreas(app: Locator, world: Locator) {
   await tap(world, 'Load sample areas');
-  await projectRow(app, 'Birch Lane').waitFor({ timeout: 90_000 });
-  await openProject(app, 'Birch Lane');
-  await pick(app, 'Areas');
+  await tap(app, /^Birch Lane/);
 }
 
 export const planIn = (app: Locator) => app.getByTestId('plan').filter({ visible: true }).first();

@@ -131,6 +131,9 @@ export function drawOpenNodes({ site: { area, ground }, projection }: Scene): Dr
   ];
 }
 
+/** In pixels. A name stands further off if it is crowded. */
+const PIN_GAPS = [8, 16, 24];
+
 /** Pins are dots, and the two marks are a surveyor's triangles. */
 export function drawPins({ site, projection, lettering, words }: Scene): DrawnPath {
   const { marks } = site.area;
@@ -156,8 +159,10 @@ export function drawPins({ site, projection, lettering, words }: Scene): DrawnPa
     .map((symbol) => ({ ...symbol, at: projection.toPixel(symbol.place) }));
 
   for (const { at } of symbols) lettering.reserve({ ...at, across: DOT_RADIUS, down: DOT_RADIUS });
-  for (const { at, name } of symbols)
-    writeBeside(lettering, { text: shorten(name), color: 'ink', isBold: true }, at, 8);
+  for (const { at, name } of symbols) {
+    const inscription = { text: shorten(name), color: 'ink', isBold: true } as const;
+    PIN_GAPS.some((gap) => writeBeside(lettering, inscription, at, gap));
+  }
   return { ...PENS.pin, d: symbols.map(({ at, draw }) => draw(at)).join('') };
 }
 
