@@ -3,7 +3,7 @@ import { router } from 'expo-router';
 import MapPin from 'lucide-react-native/icons/map-pin';
 import Share from 'lucide-react-native/icons/share';
 import Spline from 'lucide-react-native/icons/spline';
-import { useState } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { RecordNotices } from '@/common/data/record-notices';
 import { useGate } from '@/common/purchase/gate';
@@ -70,7 +70,7 @@ function Actions({
   );
 }
 
-function SurveyedArea({ study }: { study: Study }) {
+function SurveyedArea({ study, updating }: { study: Study; updating: ReactNode }) {
   const { t } = useLingui();
   const review = useReview(study);
   const { words } = review;
@@ -96,7 +96,7 @@ function SurveyedArea({ study }: { study: Study }) {
     { value: 'water', label: t`Water` },
     { value: 'levels', label: t({ message: 'Levels', context: 'height' }) },
     { value: 'cutAndFill', label: t`Cut and fill` },
-    ...(area.repeatsAreaId ? [{ value: 'moved' as const, label: t`Before and after` }] : []),
+    ...(area.repeatsAreaId ? [{ value: 'moved' as const, label: t`Compare` }] : []),
   ];
   const graded: PlanView = grading
     ? { shows: 'cutAndFill', earth: grading }
@@ -140,6 +140,7 @@ function SurveyedArea({ study }: { study: Study }) {
         )
       }
     >
+      {updating}
       <RecordNotices type="area" id={area.id} />
       {terrain && (
         <Confined>
@@ -204,11 +205,11 @@ function SurveyedArea({ study }: { study: Study }) {
 export function AreaScreen() {
   return (
     <WithStudy>
-      {(study) =>
+      {(study, updating) =>
         study.area.patio ? (
           <PatioScreen study={study} patio={study.area.patio} />
         ) : (
-          <SurveyedArea study={study} />
+          <SurveyedArea study={study} updating={updating} />
         )
       }
     </WithStudy>

@@ -1,5 +1,6 @@
 import type { Locator } from '@playwright/test';
 
+import { areaDesign, areaPlan } from './areas';
 import { backup } from './backup';
 import { inspection } from './inspect';
 import { laser } from './laser';
@@ -26,6 +27,8 @@ export const LEGS = {
   'taped points': tapedPoints,
   'a point file': pointFile,
   'an inspection and its checklist': inspection,
+  'an area’s plan': areaPlan,
+  'a patio, a second visit and a design': areaDesign,
   Calibration: calibration,
   'the Calculator': calculator,
   'the Grade Library': library,

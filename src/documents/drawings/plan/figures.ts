@@ -26,8 +26,9 @@ function drawFigures<At extends Place>(
   const { toPixel, isSeen, scale } = projection;
   const spacing = site.area.grid?.spacing;
   const isDense = places.length > MOST_DRAWN;
+  const stride = Math.ceil(places.length / MEASURED);
   const widths = places
-    .slice(-MEASURED)
+    .filter((_, index) => index % stride === 0)
     .map((place) => textWidth(inscribe(place).text, fontSize))
     .sort((a, b) => b - a);
   const wide = widths[widths.length >> 3] ?? fontSize;
