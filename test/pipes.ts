@@ -85,4 +85,9 @@ export const outcomeOf = (
   ground: Ground | null = null,
   more: Partial<PipeRecords> = {},
 ) =>
-  workOut({ ...NOTHING_TAKEN, ...more, ground, pipe: { ...planOf(plan), ...more.pipe } as Pipe });
+  workOut({
+    ...NOTHING_TAKEN,
+    ...more,
+    ground,
+    pipe: { name: 'Drain', ...planOf(plan), ...more.pipe } as Pipe,
+  });

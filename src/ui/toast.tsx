@@ -28,8 +28,8 @@ const SHOWN_MS = { plain: 3000, withUndo: 7000 };
 const ToasterContext = createContext<Toaster | null>(null);
 const Shown = createContext<{ toast: Toast; placeId?: string } | null>(null);
 
-/** A new toast takes the place of the one before it. */
-export const useToast = (): ((toast: Toast) => void) => useProvided(ToasterContext).show;
+/** A new toast takes the place of the one before it, and null takes it away. */
+export const useToast = () => useProvided(ToasterContext).show;
 
 export function ToastProvider({ children }: { children: ReactNode }) {
   const [toast, setToast] = useState<Toast | null>(null);

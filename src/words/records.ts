@@ -168,12 +168,7 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
   pipeShot: {
     kind: msg`Pipe shot`,
     count: (count) => msg`${plural(count, { one: '# pipe shot', other: '# pipe shots' })}`,
-    title: ({ on, station, observation }, words) =>
-      joinDetails(
-        words.t(PART_NAMES[on]),
-        words.length(station),
-        describeSight(words, observation),
-      ),
+    title: ({ on, station }, words) => joinDetails(words.t(PART_NAMES[on]), words.length(station)),
     fields: {
       observation: [
         msg`Rod reading`,

@@ -1,53 +1,30 @@
 import { useLingui } from '@lingui/react/macro';
-import ArrowBigDown from 'lucide-react-native/icons/arrow-big-down';
-import ArrowBigUp from 'lucide-react-native/icons/arrow-big-up';
-import Check from 'lucide-react-native/icons/check';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { type ReactNode, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useWrite } from '@/common/data/use-write';
 import { SizeField, useSizes } from '@/common/fields/size-field';
-import { centered } from '@/common/laser/keypad-form';
 import { RodPad } from '@/common/laser/rod-pad';
 import { type Laser, type Shot, WithLaser } from '@/common/laser/with-laser';
 import { discardRecord } from '@/data/deleting/deletion';
 import type { Tx } from '@/data/store/transaction';
-import { type Length, metersOf } from '@/records/fields/length';
+import type { Length } from '@/records/fields/length';
 import type { RecordKey } from '@/records/record-types';
-import { reduce, rodAt } from '@/trade/level-book/level-book';
-import { type Standing, standingOf } from '@/trade/on-grade';
-import { MAX_ROD } from '@/trade/typing/parse-length';
+import { reduce } from '@/trade/level-book/level-book';
+import { standingOf } from '@/trade/on-grade';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { IconButton } from '@/ui/icon-button';
 import { Row } from '@/ui/row';
 import { Sheet } from '@/ui/sheet';
-import { Inline, Stack } from '@/ui/stack';
-import { Text } from '@/ui/text';
-import { bands, radius, space, touch } from '@/ui/tokens';
+import { Inline } from '@/ui/stack';
 import { useWords } from '@/ui/words';
-import { describeDepth, describeRodAt } from '@/words/dig';
+import { describeRodAt } from '@/words/dig';
 import { describeRod } from '@/words/level-book';
 
-export interface DigStation {
-  /** "30 ft", "Stake B2" */
-  name: string;
-  /** What it is to be brought to. */
-  elevation: Length;
-  /** What was last recorded there. */
-  recorded: Length | null;
-}
-
-/** `amount` is as "2 in". */
-export interface DigWording {
-  /** Over the rod reading to reach. By default, "Dig until the rod reads". */
-  aim?: string;
-  /** By default, "Dig 2 in more". */
-  tooHigh?: (amount: string) => string;
-  tooLow: (amount: string) => string;
-}
+import { Advice, Aim, type DigStation, type DigWording } from './dig-display';
 
 interface Props<Station> extends DigWording {
   projectId: string;
@@ -98,7 +75,7 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
   const { t } = useLingui();
   const words = useWords();
   const write = useWrite();
-  const isRoomy = useIsRoomy();
+  const [isRoomy, setRoomy] = useState(true);
   const standingAt = ({ elevation }: Station, found: Length | null) =>
     found && standingOf(found, elevation, tolerance);
   const isDone = (at: Station) => standingAt(at, at.recorded)?.status === 'onGrade';
@@ -188,7 +165,7 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
                 size="glove"
                 onPress={step(-1)}
               />
-              <Aim laser={laser} station={station} aim={props.aim} />
+              <Aim laser={laser} station={station} aim={props.aim} isRoomy={isRoomy} />
               <IconButton
                 label={t`Next station`}
                 icon={ChevronRight}
@@ -201,6 +178,7 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
       >
         <Advice
           {...props}
+          isRoomy={isRoomy}
           standing={standingAt(station, found)}
           detail={rod && !isTyping ? t`Recorded ${rod} · ${progress}` : progress}
         />
@@ -209,87 +187,20 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
   };
 
   return (
-    <>
+    <View
+      style={styles.fill}
+      onLayout={({ nativeEvent }) => setRoomy(nativeEvent.layout.height >= ROOMY)}
+    >
       <WithLaser projectId={props.projectId} above={props.aboveSetUp}>
         {pad}
       </WithLaser>
       {asksTolerance && <ToleranceSheet {...props} onClose={() => setAsksTolerance(false)} />}
-    </>
-  );
-}
-
-/** Under this height, in points, the keypad leaves no room for large figures. */
-const ROOMY = 720;
-
-const useIsRoomy = () => useWindowDimensions().height >= ROOMY;
-
-function Aim({ laser, station, aim }: { laser: Laser; station: DigStation; aim?: string }) {
-  const { t } = useLingui();
-  const words = useWords();
-  const isRoomy = useIsRoomy();
-  const rod = rodAt(laser.beam, station.elevation);
-  const isInReach = rod.value >= 0 && metersOf(rod) <= MAX_ROD;
-
-  return (
-    <View accessible testID="dig-aim" style={styles.aim}>
-      <Text variant={isRoomy ? 'heading' : 'strong'} numberOfLines={2} style={centered}>
-        {station.name}
-      </Text>
-      <Text variant="label" tone={isInReach ? 'muted' : 'danger'} style={centered}>
-        {isInReach
-          ? (aim ?? t`Dig until the rod reads`)
-          : t`Out of the rod’s reach. Move the laser, or check the benchmark’s level.`}
-      </Text>
-      {isInReach && (
-        <Text variant={isRoomy && laser.rodUnit !== 'ftIn' ? 'figure' : 'title'} style={centered}>
-          {describeRodAt(words, laser, station.elevation)}
-        </Text>
-      )}
     </View>
   );
 }
 
-const LOOKS = {
-  onGrade: { band: bands.green, Icon: Check },
-  high: { band: bands.amber, Icon: ArrowBigDown },
-  low: { band: bands.red, Icon: ArrowBigUp },
-};
-
-function Advice(props: DigWording & { standing: Standing | null; detail: string }) {
-  const { t } = useLingui();
-  const words = useWords();
-  const { standing, detail, tooLow, tooHigh = (amount) => t`Dig ${amount} more` } = props;
-  const isRoomy = useIsRoomy();
-  const { band, Icon } = standing ? LOOKS[standing.status] : { band: bands.grey, Icon: null };
-
-  function adviceOn({ status, difference: { value, unit } }: Standing) {
-    if (status === 'onGrade') return t`On grade`;
-    const amount = describeDepth(words, { value: Math.abs(value), unit });
-    return status === 'high' ? tooHigh(amount) : tooLow(amount);
-  }
-
-  return (
-    <Stack
-      accessible
-      aria-live="polite"
-      testID="dig-advice"
-      style={[styles.advice, isRoomy && styles.tall, { backgroundColor: band.fill }]}
-    >
-      <Inline>
-        {Icon && <Icon size={28} strokeWidth={3} color={band.ink} style={styles.icon} />}
-        <Text
-          variant="heading"
-          style={[styles.words, isRoomy && styles.large, { color: band.ink }]}
-        >
-          {standing ? adviceOn(standing) : t`Type the rod reading`}
-        </Text>
-      </Inline>
-      <Text variant="caption" style={[centered, { color: band.ink }]}>
-        {detail}
-      </Text>
-    </Stack>
-  );
-}
+/** Under this height, in points, the keypad leaves no room for large figures. */
+const ROOMY = 660;
 
 interface ToleranceProps extends Pick<Props<never>, 'tolerance' | 'saveTolerance'> {
   onClose: () => void;
@@ -326,18 +237,4 @@ function ToleranceSheet({ tolerance, saveTolerance, onClose }: ToleranceProps) {
   );
 }
 
-const styles = StyleSheet.create({
-  aim: { flex: 1 },
-  advice: {
-    gap: 0,
-    minHeight: touch.glove,
-    padding: space.s,
-    borderRadius: radius.card,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
-  tall: { minHeight: 104 },
-  words: { ...centered, flexShrink: 1 },
-  large: { fontSize: 26 },
-  icon: { flexShrink: 0 },
-});
+const styles = StyleSheet.create({ fill: { flex: 1 } });

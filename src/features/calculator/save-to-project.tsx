@@ -44,11 +44,12 @@ export function SaveToProject(staked: Staked) {
 function ProjectChoice({ calculation, spacing, start, onClose }: Staked & { onClose: () => void }) {
   const { t } = useLingui();
   const store = useStore();
+  const { device } = useServices();
   const write = useWrite();
   const { run: once } = useOneAtATime();
   const { items } = useLivePages(listProjects, '');
   const [isNaming, setNaming] = useState(false);
-  const [id] = useState(useServices().device.newId);
+  const [id] = useState(() => device.newId());
 
   async function add(tx: Tx, projectId: string) {
     const { run, percent, grade } = calculation;

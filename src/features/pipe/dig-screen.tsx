@@ -3,7 +3,8 @@ import { useState } from 'react';
 
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useWrite } from '@/common/data/use-write';
-import { DigStepper, type DigWording } from '@/common/dig/dig-stepper';
+import type { DigWording } from '@/common/dig/dig-display';
+import { DigStepper } from '@/common/dig/dig-stepper';
 import { centered } from '@/common/laser/keypad-form';
 import { usePresentSetUp } from '@/common/laser/present-set-up';
 import { RodPad } from '@/common/laser/rod-pad';
@@ -19,6 +20,7 @@ import { Screen } from '@/ui/screen';
 import { Segmented } from '@/ui/segmented';
 import { Text } from '@/ui/text';
 import { rodElevation } from '@/words/level-book';
+import { SAME_DATUM } from '@/words/pipe/design';
 import { PART_NAMES } from '@/words/pipe/records';
 import { describeStop } from '@/words/pipe/tables';
 
@@ -87,9 +89,9 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
       {...wording[pipe.trench ? part : 'stake']}
       projectId={pipe.projectId}
       aboveSetUp={
-        design.groundFrom === 'typedLevels' && (
+        worked.datum === 'typed' && (
           <Text tone="caution" style={centered}>
-            {t`The benchmark’s level must be on the same datum as the levels in this design.`}
+            {t(SAME_DATUM)}
           </Text>
         )
       }
@@ -107,7 +109,7 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
         )
       }
       options={
-        worked.isTied && (
+        worked.datum === 'tie' && (
           <Row
             title={t`Read the ground again`}
             detail={t`Corrects the shot that set the design to the laser`}

@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
-import { useWindowDimensions } from 'react-native';
+import { PixelRatio } from 'react-native';
 
 import { useDelete } from '@/common/data/use-delete';
 import { useLocalValue } from '@/common/data/use-local-value';
@@ -15,7 +15,7 @@ import { Table } from '@/ui/table';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { rodElevation } from '@/words/level-book';
-import { builtFindings, safetyNotes } from '@/words/pipe/design';
+import { builtFindings, safetyNotes, SAME_DATUM } from '@/words/pipe/design';
 import {
   chamberColumns,
   chambersOf,
@@ -38,20 +38,24 @@ interface TableProps<Row> {
   actionOf?: (row: Row) => () => void;
 }
 
-/** In points. On a narrower screen, the second of four columns goes under the first. */
-const FITS_FOUR = 350;
+/** In points. In a narrower card, the second of four columns goes under the first. */
+const FITS_FOUR = 320;
 
 function PipeTable<Row>({ columns, ...table }: TableProps<Row>) {
-  const { width, fontScale } = useWindowDimensions();
+  const [width, setWidth] = useState(Infinity);
   if (table.rows.length === 0) return null;
-  const folded = columns.length > 3 && width / fontScale < FITS_FOUR ? columns[1] : undefined;
+  const folded =
+    columns.length > 3 && width / PixelRatio.getFontScale() < FITS_FOUR ? columns[1] : undefined;
   const foldedText = (row: Row) => {
     const text = folded?.cell(row)?.text;
     return text && `${folded.title} ${text}`;
   };
 
   return (
-    <Card style={{ paddingVertical: space.xs, paddingHorizontal: space.m }}>
+    <Card
+      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
+      style={{ paddingVertical: space.xs, paddingHorizontal: space.m }}
+    >
       <Table<Row>
         {...table}
         columns={columns
@@ -104,6 +108,7 @@ export function DigSheet({ worked, say }: OpenPipe) {
           ? t`Rod readings are for the laser as it stands now, at ${beam}.`
           : t`For rod readings, set up the laser with Dig with laser.`}
       </Note>
+      {!!beam && worked.datum === 'typed' && <Text tone="caution">{t(SAME_DATUM)}</Text>}
       <PipeTable
         label={t`Chamber schedule`}
         columns={[chambers.name, chambers.inlet, chambers.outlet, chambers.depth]}

@@ -1,4 +1,4 @@
-import type { Length, LengthUnit } from '@/records/fields/length';
+import type { Length } from '@/records/fields/length';
 import { MAX_GRADE_PERCENT } from '@/records/fields/target';
 import type { Layout } from '@/records/types/pipe';
 import { lengthIn } from '@/trade/length';

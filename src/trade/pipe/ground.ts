@@ -83,12 +83,8 @@ export function spotsOf({ layout, unit, trench }: Planned, ground: Ground | null
 /** Which side of a drop or a vertical step is meant. */
 export type Side = 'upstream' | 'downstream';
 
-/** The two places that a distance lies between, which are the same if it is at one. */
-export function around<Place extends { along: number }>(
-  places: readonly Place[],
-  along: number,
-  side: Side,
-) {
+/** How many of the places, which are in order, come before that side of a distance. */
+function countBefore(places: readonly { along: number }[], along: number, side: Side) {
   let [low, high] = [0, places.length];
   while (low < high) {
     const middle = (low + high) >> 1;
@@ -96,8 +92,18 @@ export function around<Place extends { along: number }>(
     if (side === 'upstream' ? at < along : at <= along) low = middle + 1;
     else high = middle;
   }
-  const from = places[low - 1];
-  const to = places[low];
+  return low;
+}
+
+/** The two places that a distance lies between, which are the same if it is at one. */
+export function around<Place extends { along: number }>(
+  places: readonly Place[],
+  along: number,
+  side: Side,
+) {
+  const next = countBefore(places, along, side);
+  const from = places[next - 1];
+  const to = places[next];
   const exact = side === 'upstream' ? to : from;
   if (exact?.along === along) return { from: exact, to: exact, share: 0 };
   return from && to ? { from, to, share: (along - from.along) / (to.along - from.along) } : null;
@@ -116,8 +122,8 @@ export function groundAt(spots: readonly Spot[], along: number, side: Side) {
 export function groundOver(spots: readonly Spot[], from: number, to: number) {
   const found = [{ along: from, ground: groundAt(spots, from, 'downstream') }];
   let last = from;
-  for (const { along, elevation, followsGap } of spots) {
-    if (along <= from) continue;
+  const [first, end] = [countBefore(spots, from, 'downstream'), countBefore(spots, to, 'upstream')];
+  for (const { along, elevation, followsGap } of spots.slice(first, end + 1)) {
     if (followsGap) found.push({ along: (last + Math.min(along, to)) / 2, ground: null });
     if (along >= to) break;
     found.push({ along, ground: elevation });

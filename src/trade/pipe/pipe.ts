@@ -95,8 +95,8 @@ function figuresOf(design: Design, { pipe, ground, book, shots, lengths }: PipeR
 }
 
 export interface WorkedPipe extends ReturnType<typeof figuresOf> {
-  /** It owes its datum to a shot on the ground. */
-  isTied: boolean;
+  /** What its levels come from: a rod survey, one shot on its ground, or the keyboard. */
+  datum: 'levelBook' | 'tie' | 'typed' | null;
 }
 
 /** Everything that follows from a pipe's records. */
@@ -106,5 +106,7 @@ export function workOut(records: PipeRecords): Outcome<WorkedPipe> {
   if (own.obstacle) return own;
   const lift = liftOf(own.value, records);
   const tied = lift === null ? undefined : designOf(pipe, ground, lift).value;
-  return { value: { ...figuresOf(tied ?? own.value, records), isTied: tied !== undefined } };
+  const given = ground?.rodUnit ? 'levelBook' : 'typed';
+  const datum = own.value.hasDatum ? given : tied ? 'tie' : null;
+  return { value: { ...figuresOf(tied ?? own.value, records), datum } };
 }

@@ -160,6 +160,8 @@ export function describeFooting({ words }: PipeWords, design: Design) {
   );
 }
 
+export const SAME_DATUM = msg`These levels were typed in. The laser’s benchmark must be on the same datum, or every rod reading is out.`;
+
 /** It never calls a trench safe. */
 export function safetyNotes({ words, depth }: PipeWords, { design, checks }: WorkedPipe) {
   const { unit } = design;

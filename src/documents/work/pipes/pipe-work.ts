@@ -17,14 +17,23 @@ import {
 import { pipeSection, type ReportedPipe } from './section';
 import { pipeWorksheets } from './worksheets';
 
-const findingsOf = ({ say, worked }: ReportedPipe) => ({
-  subject: worked.pipe.name,
-  statements: [
-    { text: describeDesign(say, worked.design) },
-    ...builtFindings(say, worked),
-    ...designFindings(say, worked.design, worked.checks),
-  ],
-});
+/** The pipe's own section has them all. */
+const MOST_FINDINGS = 6;
+
+function findingsOf({ say, worked }: ReportedPipe) {
+  const { pipe, design, checks } = worked;
+  const all = [...builtFindings(say, worked), ...designFindings(say, design, checks)];
+  const count = all.length - MOST_FINDINGS;
+  const more = msg`${plural(count, { one: '# more remark is', other: '# more remarks are' })} under its long section.`;
+  return {
+    subject: pipe.name,
+    statements: [
+      { text: describeDesign(say, design) },
+      ...all.slice(0, MOST_FINDINGS),
+      ...(count > 0 ? [{ text: say.words.t(more) }] : []),
+    ],
+  };
+}
 
 /** Pipes and stake-outs. One on a line or an area goes with that. */
 export const pipeWork: KindOfWork = async (order, gathering) => {

@@ -82,10 +82,10 @@ export function PipeEditor({ title, pipe, ground, onSave, below }: Props) {
     });
   }
 
-  /** The toast also takes the place of a suggestion's, whose Undo is now too late. */
+  /** It is now too late for a suggestion's Undo. */
   function leaveSaved() {
     allowLeaving();
-    toast({ message: t`Saved` });
+    toast(null);
   }
 
   async function save(edited: Edited) {

@@ -35,6 +35,7 @@ async function findSite(reader: Reader, owners: PipeOwners) {
 export function NewPipeScreen() {
   const { t } = useLingui();
   const words = useWords();
+  const { device } = useServices();
   const write = useWrite();
   const runUnit = useRunUnit();
   const owners = useLocalSearchParams<{
@@ -45,7 +46,7 @@ export function NewPipeScreen() {
   // Live, since the last shots of the survey may still be on their way to the store.
   const query = useLiveQuery(findSite, owners);
   // Chosen once, so that a double tap makes one pipe.
-  const [id] = useState(useServices().device.newId);
+  const [id] = useState(() => device.newId());
   if (!query.data) return <RecordUnavailable type="project" query={query} />;
 
   const { ground, others } = query.data;
