@@ -18,7 +18,7 @@ require('@babel/register')({
   presets: ['@babel/preset-typescript'],
   plugins: [
     ...plugins,
-    ['babel-plugin-module-resolver', { alias, extensions: ['.ts', '.json'] }],
+    ['babel-plugin-module-resolver', { alias, extensions: ['.ts', '.tsx', '.json'] }],
     '@babel/plugin-transform-dynamic-import',
     '@babel/plugin-transform-modules-commonjs',
   ],

@@ -72,7 +72,7 @@ export function Screen({
           )}
           {help ? (
             <Inline style={styles.actions}>
-              {action}
+              <Inline>{action}</Inline>
               <HelpButton topic={help} />
             </Inline>
           ) : (

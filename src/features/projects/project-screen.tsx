@@ -67,13 +67,13 @@ function ProjectHeader({ project }: { project: ProjectSummary }) {
   return (
     <Stack gap="xs">
       <Title>{project.name}</Title>
+      {isSample(project) && (
+        <Text variant="label" tone="caution">
+          {words.t(SAMPLE_MARK)}
+        </Text>
+      )}
       <Inline>
         <Stack gap="xs" style={{ flex: 1 }}>
-          {isSample(project) && (
-            <Text variant="label" tone="caution">
-              {words.t(SAMPLE_MARK)}
-            </Text>
-          )}
           {!!client && (
             <Text variant="caption" tone="muted" selectable>
               {client}
