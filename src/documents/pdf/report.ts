@@ -120,11 +120,12 @@ function thumbnails({ images, company }: Stationery, work: Work[], progress: Pro
 export async function reportOf(order: Order, stationery: Stationery, progress: Progress) {
   const { project, words } = order;
   const { company, paper, date, withPhotos, withProjectNotes, withSignature } = stationery;
-  const { width } = contentBox(paper);
+  const { width, height } = contentBox(paper);
   const work = await gatherWork(order, stageOf(progress, 0, 0.15));
   const press: Press = {
     words,
     width,
+    height,
     withProjectNotes,
     thumbnails: withPhotos
       ? await thumbnails(stationery, work, stageOf(progress, 0.15, 0.5))

@@ -26,8 +26,9 @@ export interface Order {
 /** What the sections of a report are laid out with. */
 export interface Press {
   words: Words;
-  /** In CSS pixels. */
+  /** Of a page's content, in CSS pixels. */
   width: number;
+  height: number;
   /** By photo id. A photo that is not here is noted as missing; null leaves photos out. */
   thumbnails: ReadonlyMap<string, Thumbnail> | null;
   /** The project's notes are private unless the user chooses otherwise. */

@@ -11,7 +11,7 @@ import { useRunUnit } from '@/common/fields/use-formats';
 import { useServices } from '@/common/services';
 import type { Inspected } from '@/data/inspections/inspections';
 import { updateRecord } from '@/data/store/records';
-import { cornerSchema, type Inspection, type InspectionFields } from '@/records/types/inspection';
+import { cornerSchema, type InspectionFields } from '@/records/types/inspection';
 import type { NoPosition, Position } from '@/services/location';
 import { firstOpen } from '@/trade/inspection/assess';
 import { Button } from '@/ui/button';

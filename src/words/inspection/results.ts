@@ -9,8 +9,8 @@ import {
   isLimited,
   type Result,
 } from '@/trade/inspection/assess';
-import { STANDARD_NAMES } from '@/trade/inspection/checklists';
 import { atMost, type Item, type Unjudged, verdictIn } from '@/trade/inspection/criteria';
+import { STANDARD_NAMES } from '@/trade/inspection/published/notation';
 import { judge } from '@/trade/targets/verdict';
 import { describeVerdict } from '@/words/targets';
 import type { Words } from '@/words/words';
@@ -73,7 +73,7 @@ export function itemFigure(words: Words, item: Item) {
 export function namedFigure(words: Words, step: Step, item: Item) {
   const figure = itemFigure(words, item);
   const slope = measureName(words, step, item.criterion.measure);
-  return figure && words.t(msg`${slope} ${figure}`);
+  return figure && `${slope} ${figure}`;
 }
 
 /** The limit that an item was judged by, in the unit that it was measured in. */

@@ -41,6 +41,13 @@ const MOST_LEFT_BLANK = 0.4;
 const heightWith = ({ head, frame }: Flow, pieces: Block[]) =>
   (head?.height ?? 0) + (frame?.height ?? 0) + heightOf(pieces);
 
+/** Of flows that follow one another on a page. */
+export const heightOfFlows = (flows: Flow[]) =>
+  flows.reduce(
+    (sum, flow) => sum + SPACE.beforeFlow + heightWith(flow, flow.pieces),
+    -SPACE.beforeFlow,
+  );
+
 /** Shares the sections out among pages, and gives each page's content. No page is blank. */
 export function paginate(sections: Section[], pageHeight: number) {
   const pages: Html[][] = [];
@@ -75,14 +82,12 @@ export function paginate(sections: Section[], pageHeight: number) {
     height <= pageHeight && room < Math.min(space + height, pageHeight * MOST_LEFT_BLANK);
 
   for (const { flows, laterHead, startsPage } of sections) {
-    const heights = flows.map((flow) => heightWith(flow, flow.pieces));
-    const whole = heights.reduce((sum, one) => sum + SPACE.beforeFlow + one, -SPACE.beforeFlow);
-    if (startsPage || isBetterOverleaf(SPACE.beforeSection, whole)) room = 0;
+    if (startsPage || isBetterOverleaf(SPACE.beforeSection, heightOfFlows(flows))) room = 0;
 
     flows.forEach((flow, index) => {
       const space = index === 0 ? SPACE.beforeSection : SPACE.beforeFlow;
       const canBegin = space + heightWith(flow, flow.pieces.slice(0, 2)) <= room;
-      if (canBegin && !isBetterOverleaf(space, heights[index] ?? 0)) put(fixed(space)(0));
+      if (canBegin && !isBetterOverleaf(space, heightOfFlows([flow]))) put(fixed(space)(0));
       else turnPage(index === 0 ? undefined : laterHead);
       pour(flow, laterHead);
     });

@@ -1,7 +1,10 @@
 import { strFromU8 } from 'fflate';
 
 import { exportGeoJson, exportWorkbook } from '@/common/sharing/exports';
+import { addPhoto } from '@/data/photos';
+import { answerIdOf } from '@/records/types/inspection';
 import { inspectedStreet } from '@test/inspections';
+import { photoWithId } from '@test/open-project';
 import { exportProject, reportHtml, reportPages } from '@test/report/export-project';
 import { readWorkbook } from '@test/report/read-workbook';
 import { wordsFor } from '@test/words';
@@ -42,6 +45,19 @@ test('a report of inspections alone shows nothing empty, and never says complian
   expect(pages.join(' ')).not.toMatch(
     /0 readings|Profile|Photos(?! Not done)|along the line|complian/i,
   );
+});
+
+test.each([3, 8])('%d upright photos share their place’s page', async (count) => {
+  const job = await inspectedStreet();
+  const owner = { type: 'answer', id: answerIdOf(job.first.id, 'width') };
+  for (let index = 0; index < count; index++) {
+    await job.store.write((tx) => addPhoto(tx, owner, photoWithId(`p${index}`)));
+  }
+  const images = { thumbnail: async () => ({ dataUri: 'data:,', width: 480, height: 700 }) };
+  const pages = await reportPages(job, { images });
+
+  expect(pages).toHaveLength(5);
+  expect(pages[1].match(/Ramp 1 · Width/g)).toHaveLength(count);
 });
 
 test('a street stays text in the report', async () => {

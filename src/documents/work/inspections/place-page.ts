@@ -4,7 +4,7 @@ import type { Inspected } from '@/data/inspections/inspections';
 import type { InspectedPlace } from '@/data/inspections/places';
 import { resultSketch } from '@/documents/drawings/inspection/sketch';
 import { beside, fixed, heading, stack, text } from '@/documents/pdf/layout/blocks';
-import { prose, type Section } from '@/documents/pdf/layout/flow';
+import { heightOfFlows, prose, type Section } from '@/documents/pdf/layout/flow';
 import { type Cell, type Column, table } from '@/documents/pdf/layout/table';
 import {
   continued,
@@ -160,9 +160,19 @@ function factsOf(words: Words, place: InspectedPlace): Headline[] {
 
 const PLAN = { width: 200, height: 104, fontSize: 9 };
 
-/** As large as lets them share the page with the table. */
-const gridFor = (photoCount: number, rowCount: number) =>
-  photoCount <= 3 && rowCount <= 17 ? { across: 3, tallest: 260 } : { across: 4, tallest: 150 };
+/** In CSS pixels. `rest` is a row's caption and the space around it. */
+const PHOTO_HEIGHT = { least: 90, most: 260, rest: 50 };
+
+/** As large as fits in the room that is left. Photos that cannot fit go overleaf at full size. */
+function gridFor(count: number, room: number) {
+  const across = count <= 3 ? 3 : 4;
+  const fitting = room / Math.ceil(count / across) - PHOTO_HEIGHT.rest;
+  return {
+    across,
+    tallest:
+      fitting < PHOTO_HEIGHT.least ? PHOTO_HEIGHT.most : Math.min(fitting, PHOTO_HEIGHT.most),
+  };
+}
 
 /** One place, from the top of a page: each value with its limit and source, and a line to sign. */
 export async function placePage(
@@ -190,20 +200,18 @@ export async function placePage(
     fixed(6),
   );
 
+  const findings = [
+    { pieces: [head(width)] },
+    await table({ columns: columnsOf(words, checklist), rows }, width, stageOf(progress, 0, 0.8)),
+    { ...prose(note, width), head: text(words.t(msg`Comment`), 'label', 'muted')(width) },
+    { pieces: [signatureLines(words)(width)] },
+  ].filter(({ pieces }) => pieces.length > 0);
+  const grid = gridFor(photos.length, press.height - heightOfFlows(findings));
+  const pictures = await photoGrid(press, photos, stageOf(progress, 0.8, 1), grid);
+
   return {
     startsPage: true,
     laterHead: continued(press, name),
-    flows: [
-      { pieces: [head(width)] },
-      await table({ columns: columnsOf(words, checklist), rows }, width, stageOf(progress, 0, 0.8)),
-      { ...prose(note, width), head: text(words.t(msg`Comment`), 'label', 'muted')(width) },
-      await photoGrid(
-        press,
-        photos,
-        stageOf(progress, 0.8, 1),
-        gridFor(photos.length, rows.length),
-      ),
-      { pieces: [signatureLines(words)(width)] },
-    ].filter(({ pieces }) => pieces.length > 0),
+    flows: pictures.pieces.length > 0 ? [...findings, pictures] : findings,
   };
 }

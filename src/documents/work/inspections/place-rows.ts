@@ -141,6 +141,8 @@ function fieldNames(titles: string[]) {
 const propertyOf = (value: Value = null) =>
   typeof value === 'object' && value ? isoTime(value.instant, value.utcOffsetMinutes).date : value;
 
+/* eslint-disable lingui/no-unlocalized-strings -- The format's own names. */
+
 /** RFC 7946, with the worksheet's columns in English. A place with no position has no geometry. */
 export async function placesGeoJson(places: InspectedPlace[], progress: Progress) {
   const columns = columnsFor(plainWords, places);
@@ -153,8 +155,7 @@ export async function placesGeoJson(places: InspectedPlace[], progress: Progress
       id: placeId,
       geometry: position && { type: 'Point', coordinates: [position.longitude, position.latitude] },
       properties: Object.fromEntries(names.map((name, index) => [name, values[index]])),
-    } as const);
+    });
   });
-  // eslint-disable-next-line lingui/no-unlocalized-strings -- JSON.
   return `{"type":"FeatureCollection","features":[\n${features.join(',\n')}\n]}\n`;
 }

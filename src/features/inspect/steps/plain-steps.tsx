@@ -58,7 +58,7 @@ export function ReplyStep({ stepping }: StepProps) {
   return (
     <PlainStep stepping={stepping} buttons={buttons}>
       <Confined>
-        <StepHead stepping={stepping} drawing="grows" />
+        <StepHead stepping={stepping} drawing="below" />
         <Stack gap="xs" style={styles.question}>
           <Text variant="heading" style={styles.centered}>
             {stepInstruction(words, step) || t`Yes or no?`}
@@ -109,7 +109,7 @@ export function PhotosStep({ stepping }: StepProps) {
 const styles = StyleSheet.create({
   content: { flexGrow: 1, paddingTop: 0 },
   footer: { paddingBottom: space.s },
-  question: { flexGrow: 2, justifyContent: 'center' },
+  question: { flexGrow: 1, justifyContent: 'center' },
   centered: { textAlign: 'center' },
   half: { flex: 1 },
 });
