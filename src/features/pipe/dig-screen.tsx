@@ -133,7 +133,15 @@ function Dig(open: OpenPipe) {
       back
       help="dig"
       scroll={false}
-      action={beam && <Text tone="muted">{t`Laser at ${beam}`}</Text>}
+      action={
+        beam && (
+          <Text
+            variant="caption"
+            tone="muted"
+            maxFontSizeMultiplier={1.1}
+          >{t`Laser at ${beam}`}</Text>
+        )
+      }
     >
       {isTying || !design.hasDatum ? (
         <WithLaser projectId={pipe.projectId}>

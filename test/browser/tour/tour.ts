@@ -6,6 +6,7 @@ import { inspection } from './inspect';
 import { laser } from './laser';
 import { calibration, modes } from './measuring';
 import { sitePhotos } from './photos';
+import { pipes } from './pipes';
 import { laserGrid, phoneGrid, pointFile, tapedPoints } from './points';
 import { firstProject, longNames, sampleJob } from './records';
 import { helpAndSample, houseCheck } from './start';
@@ -29,6 +30,7 @@ export const LEGS = {
   'an inspection and its checklist': inspection,
   'an area’s plan': areaPlan,
   'a patio, a second visit and a design': areaDesign,
+  'a pipe, from its plan to its as-built': pipes,
   Calibration: calibration,
   'the Calculator': calculator,
   'the Grade Library': library,
