@@ -64,7 +64,8 @@ test('a pipe on a drawn line is reported with its distances from two marks', asy
   await tapYard(app, 40, 5);
   await tap(app, 'Save');
   await tap(app, 'Add a pipe');
-  await app.getByRole('heading', { name: 'New pipe' }).waitFor();
+  await type(app, 'Start depth', '18');
+  await type(app, 'Grade', '1');
   await tap(app, 'Save');
   await app.getByText('Dig sheet').waitFor();
   await tap(app, 'Back');

@@ -14,7 +14,6 @@ import { addToArea } from '@/data/areas/areas';
 import { updateRecord } from '@/data/store/records';
 import { joinDetails } from '@/records/fields/text';
 import type { Pin } from '@/records/types/on-plan';
-import type { Point } from '@/records/types/point';
 import type { Study } from '@/trade/surface/area/study';
 import { elevationOn } from '@/trade/surface/design/plane';
 import { nearestOf, ON_LINE, type Place } from '@/trade/surface/place';

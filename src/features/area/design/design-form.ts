@@ -140,13 +140,12 @@ export const designFormSchema = (
     )
       refuse('second', words.t(msg`Choose a direction across the first fall.`));
 
-    return first
-      ? {
-          kind,
-          isBalanced,
-          through: spot,
-          first: { grade: first, toward: values.firstWay },
-          second: second ? { grade: second, toward: values.secondWay } : null,
-        }
-      : z.NEVER;
+    if (!first) return z.NEVER;
+    return {
+      kind,
+      isBalanced,
+      through: spot,
+      first: { grade: first, toward: values.firstWay },
+      second: second ? { grade: second, toward: values.secondWay } : null,
+    };
   });

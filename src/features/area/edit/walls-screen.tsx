@@ -136,6 +136,9 @@ function WallSheet({
   );
 }
 
+/** The outline of a dense survey can have hundreds. They can still be tapped on the plan. */
+const MOST_SIDES_LISTED = 24;
+
 function Walls({ study }: { study: Study }) {
   const { t } = useLingui();
   const words = useWords();
@@ -150,6 +153,9 @@ function Walls({ study }: { study: Study }) {
   const lost = (terrain ?? area).walls
     .filter((wall) => !terrain?.edgeWalls.includes(wall))
     .map((wall): Side => ({ ...wall, wall, title: t`Not on the boundary` }));
+
+  const isListed = sides.length <= MOST_SIDES_LISTED;
+  const rows = [...lost, ...sides.filter(({ wall }) => isListed || wall)];
 
   function detailOf({ from, to, wall }: Side) {
     const level =
@@ -166,11 +172,11 @@ function Walls({ study }: { study: Study }) {
       <Plan
         site={study}
         view={{ shows: 'water' }}
-        numbered={corners}
+        numbered={isListed ? corners : []}
         onTap={(place) => choose(nearestEdge(sides, place)?.edge)}
       />
       <RowCard>
-        {[...lost, ...sides].map((side, index) => (
+        {rows.map((side, index) => (
           <Row
             key={index}
             title={side.title}

@@ -39,7 +39,7 @@ export interface Terrain {
 const OFF_WALL = 0.02;
 
 /** Whether the shorter of two edges lies along the longer. */
-export function liesAlong(one: Edge, other: Edge) {
+function liesAlong(one: Edge, other: Edge) {
   const lengthOf = ({ from, to }: Edge) => distanceBetween(from, to);
   const [short, long] = lengthOf(one) < lengthOf(other) ? [one, other] : [other, one];
   const along = (share: number) =>
