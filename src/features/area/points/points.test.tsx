@@ -110,6 +110,22 @@ describe('a laser grid', () => {
     expect(await spots()).toEqual([[10, 0, 99.9]]);
   });
 
+  it('is walked afresh on a second visit, which leaves the first as it was', async () => {
+    const { spots, restart, area, store } = await openToTakePoints(GRID, laser);
+    await shoot('5');
+    await screen.findByText('1 of 6');
+    await restart(`/area/${area.id}/edit`);
+    await press(/^Survey again/);
+    await press('Save');
+    await screen.findByText('0 of 6');
+    await shoot('5.5');
+    await screen.findByText('1 of 6');
+    const again = (await listAreas(store, area.projectId)).find(
+      ({ repeatsAreaId }) => repeatsAreaId,
+    );
+    expect([await spots(), await spots(again.id)]).toEqual([[[0, 0, 100]], [[0, 0, 99.5]]]);
+  });
+
   it('takes no point once the trial is over', async () => {
     const { spots, clock } = await openToTakePoints(GRID, laser);
     await type('Rod reading', '5');

@@ -3,7 +3,7 @@ import type { Point } from '@/records/types/point';
 import { keyOf, type Place } from '../place';
 import { type Grid, type GridNode, nextNodeOf, nodeCountOf, nodeOf } from './grid';
 
-export const isBetween = ({ column, row }: GridNode) => column % 1 !== 0 || row % 1 !== 0;
+const isBetween = ({ column, row }: GridNode) => column % 1 !== 0 || row % 1 !== 0;
 
 /** How far a grid has been walked. It follows from the points alone, so it outlives any break. */
 export function walkOf(grid: Grid, points: readonly Pick<Point, 'place' | 'observation'>[]) {
