@@ -1,3 +1,5 @@
+import { strFromU8, unzipSync } from 'fflate';
+
 import { importBackup } from '@/data/backup/import-backup';
 import { PICKED_BACKUP as ZIP } from '@/data/backup/leftovers';
 import { openBackup } from '@/data/backup/open-backup';
@@ -11,6 +13,12 @@ import type { Files } from '@/services/files';
 
 import { createFilesStandIn } from './stand-ins/files';
 import { english } from './words';
+
+/** All that is in a zip. */
+export const textOf = (zip: Uint8Array) =>
+  Object.values(unzipSync(zip))
+    .map((bytes) => strFromU8(bytes))
+    .join();
 
 /** Gives a test store a disk, and the steps of exporting and importing a backup. */
 export function withBackups<Phone extends { store: Store; files?: Files }>(phone: Phone) {

@@ -1,5 +1,7 @@
+import type { z } from 'zod';
+
 import type { RecordKey } from '@/records/record-types';
-import type { Photo, PhotoFields } from '@/records/types/photo';
+import type { Photo, photoFieldsSchema } from '@/records/types/photo';
 
 import { discardRecord } from './deleting/deletion';
 import { contentsOf } from './store/ownership';
@@ -9,7 +11,7 @@ import type { Tx } from './store/transaction';
 
 /** A photo whose file has been written already, under this id. */
 export type NewPhoto = { id: string; createdAt?: number } & Omit<
-  PhotoFields,
+  z.input<typeof photoFieldsSchema>,
   'owner' | 'createdAt'
 >;
 

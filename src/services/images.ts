@@ -1,5 +1,7 @@
 import type { ViewInstance } from 'react-native';
 
+import type { ImageFormat } from '@/records/types/photo';
+
 import type { AppFile } from './files';
 
 export interface Size {
@@ -7,11 +9,9 @@ export interface Size {
   height: number;
 }
 
-/** JPEG by default. A PNG keeps transparency. */
-type Format = 'jpeg' | 'png';
-
 export interface Fit {
-  format?: Format;
+  /** JPEG by default. */
+  format?: ImageFormat;
   /** Shrinks the picture until neither side is longer. */
   maxSide?: number;
   /** Crops to this many pixels from the top left. */
@@ -28,7 +28,7 @@ export interface Thumbnail extends Size {
  */
 export interface Images {
   save(from: AppFile, to: AppFile, fit: Fit): Promise<Size>;
-  thumbnail(file: AppFile, maxSide: number, format?: Format): Promise<Thumbnail>;
+  thumbnail(file: AppFile, maxSide: number, format?: ImageFormat): Promise<Thumbnail>;
   /** Saves a mounted view as a JPEG, at the screen's own density. */
   snapshot(view: ViewInstance, to: AppFile): Promise<Size>;
 }

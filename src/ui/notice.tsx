@@ -20,11 +20,12 @@ interface Props {
   tone?: keyof typeof icons;
   /** What to do about it. */
   action?: { label: string; onPress: () => void };
-  /** For a choice between several actions. */
+  /** The buttons of a choice between several actions. */
+  choices?: ReactNode;
   children?: ReactNode;
 }
 
-export function Notice({ title, message, tone = 'ink', action, children }: Props) {
+export function Notice({ title, message, tone = 'ink', action, choices, children }: Props) {
   const colors = useTheme();
   const Icon = icons[tone];
 
@@ -42,6 +43,11 @@ export function Notice({ title, message, tone = 'ink', action, children }: Props
         )}
         {action && <Button {...action} variant="link" style={styles.action} />}
         {children}
+        {!!choices && (
+          <Stack gap="s" style={styles.choices}>
+            {choices}
+          </Stack>
+        )}
       </Stack>
     </Card>
   );
@@ -50,6 +56,7 @@ export function Notice({ title, message, tone = 'ink', action, children }: Props
 const styles = StyleSheet.create({
   notice: { flexDirection: 'row' },
   words: { flex: 1 },
+  choices: { marginTop: space.s },
   // Takes back the blank part of the button's touch target.
   action: { justifyContent: 'flex-start', marginTop: -space.s, marginBottom: -space.m },
 });

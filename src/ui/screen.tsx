@@ -1,8 +1,12 @@
 import { useLingui } from '@lingui/react/macro';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
-import { type ReactNode, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { KeyboardAwareScrollView, KeyboardStickyView } from 'react-native-keyboard-controller';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { type LayoutRectangle, StyleSheet, View } from 'react-native';
+import {
+  KeyboardAwareScrollView,
+  type KeyboardAwareScrollViewRef,
+  KeyboardStickyView,
+} from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button } from './button';
@@ -30,6 +34,8 @@ interface Props {
   footer?: ReactNode;
   /** False when the child is a list that scrolls itself; give it `screenContent`. */
   scroll?: boolean;
+  /** The layout of a child to bring into view, with as much as fits of what is above it. */
+  reveal?: LayoutRectangle;
   children: ReactNode;
 }
 
@@ -41,12 +47,20 @@ export function Screen({
   help,
   footer,
   scroll = true,
+  reveal,
   children,
 }: Props) {
   const { t } = useLingui();
   const ground = { backgroundColor: useTheme().ground };
   const insets = useSafeAreaInsets();
   const [footerHeight, setFooterHeight] = useState(0);
+  const scroller = useRef<KeyboardAwareScrollViewRef>(null);
+  const room = useRef(0);
+  useEffect(() => {
+    if (!reveal) return;
+    const spare = Math.max(0, room.current - reveal.height - space.s);
+    scroller.current?.scrollTo({ y: Math.max(0, reveal.y - spare) });
+  }, [reveal]);
   const heading = !!title && (
     <Stack gap="xs">
       <Title>{title}</Title>
@@ -82,6 +96,8 @@ export function Screen({
       </Confined>
       {scroll ? (
         <KeyboardAwareScrollView
+          ref={scroller}
+          onLayout={({ nativeEvent }) => (room.current = nativeEvent.layout.height)}
           tabIndex={0}
           bottomOffset={footerHeight + space.xxl}
           keyboardShouldPersistTaps="handled"

@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import X from 'lucide-react-native/icons/x';
-import { type ReactNode, useRef } from 'react';
+import { type ReactNode, useEffect, useRef } from 'react';
 import {
   type LayoutChangeEvent,
   Platform,
@@ -10,7 +10,7 @@ import {
   TextInput,
 } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
-import Animated, { FadeInDown } from 'react-native-reanimated';
+import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Footer } from './footer';
@@ -43,6 +43,7 @@ export function SheetBody({ children }: { children: ReactNode }) {
   return (
     <ScrollView
       ref={scroll}
+      tabIndex={0}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.content}
       onLayout={Platform.OS === 'ios' ? revealFocusedField : undefined}
@@ -52,6 +53,16 @@ export function SheetBody({ children }: { children: ReactNode }) {
       {children}
     </ScrollView>
   );
+}
+
+/** Reanimated's `entering` hides a view at first in a browser, and a hidden field cannot take focus. */
+function useRiseIntoView() {
+  const risen = useSharedValue(0);
+  useEffect(() => risen.set(withTiming(1, { duration: 160 })), [risen]);
+  return useAnimatedStyle(() => ({
+    opacity: risen.get(),
+    transform: [{ translateY: space.xl * (1 - risen.get()) }],
+  }));
 }
 
 interface Props {
@@ -70,6 +81,7 @@ export function Sheet({ title, onClose, hasChanges, footer, children }: Props) {
   const colors = useTheme();
   const insets = useSafeAreaInsets();
   const confirmDiscard = useConfirmDiscard();
+  const rising = useRiseIntoView();
 
   async function closeIfAllowed() {
     if (!hasChanges || (await confirmDiscard())) onClose();
@@ -90,9 +102,9 @@ export function Sheet({ title, onClose, hasChanges, footer, children }: Props) {
           aria-modal
           aria-label={title}
           onAccessibilityEscape={dismiss}
-          entering={FadeInDown.duration(160)}
           style={[
             styles.sheet,
+            rising,
             {
               backgroundColor: colors.ground,
               borderColor: colors.line,

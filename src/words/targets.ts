@@ -1,7 +1,13 @@
 import type { MessageDescriptor } from '@lingui/core';
 import { msg } from '@lingui/core/macro';
 
-import type { Direction, GradeRule, SpelledGrade, Target } from '@/records/fields/target';
+import type {
+  Direction,
+  GradeRule,
+  GradeUnit,
+  SpelledGrade,
+  Target,
+} from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import { isLimit } from '@/trade/targets/target';
 import type { Aspect, Verdict } from '@/trade/targets/verdict';
@@ -61,12 +67,24 @@ export function describeTarget(words: Words, target: Target) {
 export const describeOrigin = (words: Words, { origin }: GradeRule) =>
   joinDetails(origin && originName(words, origin), origin?.source);
 
-/** What a spelling was taken to mean: "1.04%", or for a ratio "1 in 2 = 50%". Empty for a percent. */
-export function echoGrade(words: Words, { percent, spelling }: SpelledGrade) {
-  if (/^[\d.]+%$/.test(spelling)) return '';
-  const inPercent = words.exactGrade(percent, 'percent');
+/**
+ * What a spelling was taken to mean, in the reader's unit and in percent: "1.04%", "1 in 96 = 1.04%".
+ * A ratio is always written out, since it can be typed either way round.
+ */
+export function echoGrade(
+  words: Words,
+  { percent, spelling }: SpelledGrade,
+  unit: GradeUnit = 'percent',
+) {
   const isRatio = /:|^1 (in|to) \d/.test(spelling);
-  return isRatio ? `${words.exactGrade(percent, 'ratio')} = ${inPercent}` : inPercent;
+  const isAsTyped = (other: GradeUnit) =>
+    other === 'percent'
+      ? /^[\d.]+%$/.test(spelling)
+      : words.exactGrade(percent, other) === words.spelling(spelling);
+  return [...new Set<GradeUnit>([isRatio ? 'ratio' : unit, unit, 'percent'])]
+    .filter((other) => other === 'ratio' || !isAsTyped(other))
+    .map((other) => words.exactGrade(percent, other))
+    .join(' = ');
 }
 
 function echoRule(words: Words, rule: GradeRule) {

@@ -68,6 +68,30 @@ test('Reverse gives the grade, and sends it to Guidance', async ({ app }) => {
   await expect(app.getByRole('radio', { name: 'Downhill' })).toBeChecked();
 });
 
+test('on the smallest phone, Stake-out brings its table into view', async ({ app, page }) => {
+  await page.setViewportSize({ width: 320, height: 680 });
+  await type(app, 'Grade', '2');
+  await type(app, 'Run', '40');
+  await tap(app, 'Stake-out');
+
+  await expect(app.getByRole('cell', { name: '−0.20' })).toBeInViewport({ ratio: 1 });
+});
+
+test('in Ratio, a grade and its choices are echoed as ratios', async ({ app }) => {
+  await openTab(app, 'Settings');
+  await pick(app, 'Ratio');
+  await openTab(app, 'Calculator');
+  await type(app, 'Grade', '2%');
+  await expect(app.getByText('1 in 50', { exact: true })).toBeVisible();
+
+  await type(app, 'Grade', '1/8');
+  await expect(app.getByRole('button', { name: /1 in/ })).toHaveText([
+    '1/8% = 1 in 800',
+    '1/8 in/ft = 1 in 96',
+    '1 in 8',
+  ]);
+});
+
 test.describe('in Germany', () => {
   test.use({ locale: 'de-DE' });
 

@@ -171,13 +171,42 @@ test('an edit and its new picture outlive the app being killed', async ({ app, p
   await finishSheet(app);
   await openReading(app);
   await fillReading(app, { label: 'Curb', photo });
+  await tap(app, 'Flip direction');
+  await tap(app, 'Move to another line');
+  await tap(app, 'New line');
+  await tap(app, 'Start line');
   await Promise.all([page.waitForEvent('filechooser'), tap(app, 'Camera')]);
   await launch(page);
 
   await tap(app, 'Save');
   await openReading(app);
   await expect(app.getByRole('radio', { name: 'Curb' })).toBeChecked();
-  expect((await viewPhoto(app)).words).toContain('−2.0% Downhill · Curb');
+  await expect(app.getByText('Line 2 · point 1 of 1')).toBeVisible();
+  expect((await viewPhoto(app)).words).toContain(' 2.0% Uphill · Curb');
+});
+
+test('a site photo taken while the app was dead is saved at the next launch', async ({
+  app,
+  page,
+}) => {
+  await finishSheet(app);
+  await openProject(app, 'Lot 12');
+  await tap(app, 'Site photos');
+  await Promise.all([page.waitForEvent('filechooser'), tap(app, 'Camera')]);
+  await page.addInitScript(
+    (bytes) =>
+      addEventListener('world', ({ detail }) =>
+        detail.camera.controls.set({ pending: Uint8Array.from(bytes) }),
+      ),
+    [...photo],
+  );
+  await launch(page);
+
+  await expect(app.getByText('The app closed, but your photo was saved')).toBeVisible();
+  await openProject(app, 'Lot 12');
+  await tap(app, 'Site photos');
+  expect((await viewPhoto(app)).height).toBeGreaterThan(2048);
+  expect(await storedFiles(page)).toEqual(ONE_PHOTO);
 });
 
 test('a draft outlives the app being killed with the camera open', async ({ app, world, page }) => {

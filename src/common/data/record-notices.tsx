@@ -1,6 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
 
 import {
   type Contested,
@@ -17,10 +16,8 @@ import { Button } from '@/ui/button';
 import { Notice } from '@/ui/notice';
 import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
-import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useToast } from '@/ui/toast';
-import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { whenTaken } from '@/words/readings';
 import { describeCounts, describeField, describeRecord } from '@/words/records';
@@ -55,13 +52,17 @@ function RivalNotice({ rival }: { rival: ShownRival }) {
       tone="caution"
       title={t`${name}: changed on two devices`}
       message={present ? t`Now: ${present}` : t`Now empty`}
+      choices={
+        <>
+          {rival.joined !== null && (
+            <Button label={t`Keep both`} onPress={settleOn(rival.joined)} />
+          )}
+          <Button label={t`Use the other version`} onPress={settleOn(rival.value)} />
+          <Button label={t`Dismiss`} variant="link" onPress={settleOn()} />
+        </>
+      }
     >
       <Text selectable>{t`Other version: ${other}`}</Text>
-      <Stack gap="s" style={styles.choices}>
-        {rival.joined !== null && <Button label={t`Keep both`} onPress={settleOn(rival.joined)} />}
-        <Button label={t`Use the other version`} onPress={settleOn(rival.value)} />
-        <Button label={t`Dismiss`} variant="link" onPress={settleOn()} />
-      </Stack>
     </Notice>
   );
 }
@@ -114,14 +115,15 @@ function DeletedNotice({ holder, contents }: { holder: RecordKey; contents: Coun
           ? t`This was deleted, here or on another device, and shows only what was added or restored since. Restore brings back the rest: ${restorable}.`
           : t`This was deleted on another device, and stays because work was added to it.`
       }
-    >
-      <Stack gap="s" style={styles.choices}>
-        <Button label={t`Restore`} onPress={keep('all')} />
-        {!!restorable && (
-          <Button label={t`Leave the rest deleted`} variant="link" onPress={keep('present')} />
-        )}
-      </Stack>
-    </Notice>
+      choices={
+        <>
+          <Button label={t`Restore`} onPress={keep('all')} />
+          {!!restorable && (
+            <Button label={t`Leave the rest deleted`} variant="link" onPress={keep('present')} />
+          )}
+        </>
+      }
+    />
   );
 }
 
@@ -148,5 +150,3 @@ export function RecordNotices({ type, id }: RecordKey) {
     </>
   );
 }
-
-const styles = StyleSheet.create({ choices: { marginTop: space.s } });

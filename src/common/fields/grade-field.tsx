@@ -1,5 +1,6 @@
 import type { GradeUnit } from '@/records/fields/target';
 import { parseGrade } from '@/trade/typing/parse-grade';
+import { withoutSign } from '@/trade/typing/sign';
 import { useWords } from '@/ui/words';
 import { echoGrade } from '@/words/targets';
 
@@ -22,14 +23,16 @@ export function GradeField({ unit: given, hint, ...field }: Props) {
 
   function describeMeaning(text: string) {
     const percent = parseGrade(text, unit, separator).value?.grade.percent;
-    return percent === undefined ? text : `${text} = ${words.exactGrade(percent, 'percent')}`;
+    if (percent === undefined) return text;
+    const meaning = words.exactGrade(percent, unit);
+    return meaning === withoutSign(text) ? text : `${text} = ${meaning}`;
   }
 
   return (
     <NumberField
       {...field}
       parsed={parsed}
-      hint={(parsed.value && echoGrade(words, parsed.value.grade)) || hint}
+      hint={(parsed.value && echoGrade(words, parsed.value.grade, unit)) || hint}
       unitName={prefix ? `${prefix}…` : suffix.trim()}
       keys={gradeKeys(words)}
       describeMeaning={describeMeaning}

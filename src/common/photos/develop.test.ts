@@ -1,15 +1,23 @@
 import { encode } from 'jpeg-js';
 
 import { listPhotos } from '@/data/photos';
+import { thumbnailsOf } from '@/documents/pdf/photos';
+import { unwatched } from '@/lib/progress';
 import { photoFile } from '@/records/types/photo';
 import { openTestProject, photoWithId } from '@test/open-project';
 import { createFilesStandIn } from '@test/stand-ins/files';
 import { createImagesStandIn } from '@test/stand-ins/images';
 
 import { develop, savePhotos } from './develop';
-import { pictureFile, removePictures } from './picture';
+import { aboveBand, pictureFile, removePictures } from './picture';
 
-const picture = { id: 'p1', width: 400, height: 300, origin: { source: 'library' } };
+const picture = {
+  id: 'p1',
+  width: 400,
+  height: 300,
+  origin: { source: 'library' },
+  format: 'jpeg',
+};
 const band = { gradePercent: 2, decimals: 3, labelType: 'drain', labelText: '' };
 
 const jpegOf = (height, shade) =>
@@ -50,6 +58,21 @@ test.each([
     photo: { ...picture, bandHeight: 0, band: null },
     isClean: true,
   });
+});
+
+test('a sketch whose band fails stays a PNG, in a report too, so that it never turns black', async () => {
+  const files = createFilesStandIn();
+  const images = createImagesStandIn(files);
+  const save = jest.spyOn(images, 'save');
+  await files.write(pictureFile('p1'), CLEAN);
+  const photo = await develop(images, { ...picture, format: 'png' }, band, () =>
+    Promise.reject(new Error('No view found')),
+  );
+  const thumbnails = await thumbnailsOf(images, [{ photo }], Infinity, unwatched);
+
+  expect(save.mock.lastCall[2]).toEqual({ format: 'png' });
+  expect(thumbnails.get('p1').dataUri).toMatch(/^data:image\/png/);
+  expect(aboveBand(photo).format).toBe('png');
 });
 
 async function readingWithPictures(...ids) {

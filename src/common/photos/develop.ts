@@ -34,7 +34,7 @@ export async function develop(
   band: Band,
   drawBand: (file: AppFile) => Promise<Size>,
 ): Promise<NewPhoto> {
-  const { id, origin } = picture;
+  const { id, origin, format } = picture;
   const [clean, file] = [pictureFile(id), photoFile(id)];
   const leastDetail = LEAST_DETAIL * (await detailOf(images, clean, picture));
 
@@ -44,10 +44,11 @@ export async function develop(
     if (bandHeight <= 0 || (await detailOf(images, file, size)) < leastDetail) {
       throw new Error('The snapshot lost the picture or its band');
     }
-    return { id, ...size, origin, band, bandHeight };
+    return { id, ...size, origin, band, bandHeight, format: 'jpeg' };
   } catch (error) {
     log.failure('drawing the band of a photo', error);
-    return { id, ...(await images.save(clean, file, {})), origin, band: null, bandHeight: 0 };
+    const size = await images.save(clean, file, { format });
+    return { id, ...size, origin, band: null, bandHeight: 0, format };
   }
 }
 

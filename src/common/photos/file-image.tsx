@@ -4,6 +4,7 @@ import { Image } from 'expo-image';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 
 import { useServices } from '@/common/services';
+import type { ImageFormat } from '@/records/types/photo';
 import type { AppFile } from '@/services/files';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
@@ -24,18 +25,20 @@ export function useFileUri(file: AppFile) {
 interface Props {
   file: AppFile;
   label?: string;
-  /** On white in the dark theme too, for a picture that may be transparent. */
-  isOnPaper?: boolean;
+  /** A PNG may be transparent, so it lies on white in the dark theme too. */
+  format?: ImageFormat;
   style: ViewStyle;
 }
 
-export function FileImage({ file, label, isOnPaper, style }: Props) {
+export function FileImage({ file, label, format, style }: Props) {
   const { t } = useLingui();
   const { well } = useTheme();
   const uri = useFileUri(file);
 
   return (
-    <View style={[styles.box, { backgroundColor: isOnPaper && uri ? light.card : well }, style]}>
+    <View
+      style={[styles.box, { backgroundColor: format === 'png' && uri ? light.card : well }, style]}
+    >
       {uri === null && (
         <Text
           variant="caption"

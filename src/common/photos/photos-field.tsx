@@ -61,7 +61,7 @@ interface Props {
   /** It stays busy until a promise that this returns has settled. */
   onChange: (changes: PhotoChanges) => unknown;
   /** Runs before the camera opens, because the system may then kill the app. */
-  onLeave?: () => Promise<unknown>;
+  onLeave: () => Promise<unknown>;
 }
 
 /** The photos of any owner, in a form. `useDarkroom` saves its value. */
@@ -73,7 +73,7 @@ export function PhotosField({ saved = [], value: { added, removed }, onChange, o
   const { mutate, data, error, variables, isPending } = useMutation({
     mutationKey: TAKING_PICTURE,
     async mutationFn(source: PictureSource) {
-      await onLeave?.();
+      await onLeave();
       return takePicture(services, source);
     },
     onSuccess: (outcome) =>
@@ -83,7 +83,7 @@ export function PhotosField({ saved = [], value: { added, removed }, onChange, o
 
   async function openSettings() {
     // iOS kills an app whose permissions change.
-    await onLeave?.();
+    await onLeave();
     await services.device.openSystemSettings();
   }
 
@@ -119,19 +119,19 @@ export function PhotosField({ saved = [], value: { added, removed }, onChange, o
       </Inline>
       {kept.length + added.length > 0 && (
         <Inline wrap>
-          {kept.map(({ id }) => (
+          {kept.map(({ id, format }) => (
             <Tile key={id} onRemove={() => onChange({ added, removed: [...removed, id] })}>
               <Tappable aria-label={t`View photo`} onPress={() => router.push(`/photo/${id}`)}>
-                <FileImage file={photoFile(id)} style={styles.image} />
+                <FileImage file={photoFile(id)} format={format} style={styles.image} />
               </Tappable>
             </Tile>
           ))}
-          {added.map(({ id }) => (
+          {added.map(({ id, format }) => (
             <Tile
               key={id}
               onRemove={() => onChange({ added: added.filter((one) => one.id !== id), removed })}
             >
-              <FileImage file={pictureFile(id)} isOnPaper style={styles.image} />
+              <FileImage file={pictureFile(id)} format={format} style={styles.image} />
             </Tile>
           ))}
         </Inline>

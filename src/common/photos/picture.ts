@@ -4,7 +4,7 @@ import { getRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 import { type PhotoOrigin, photoOriginSchema } from '@/records/fields/band';
 import { idSchema } from '@/records/record';
-import { type Photo, photoFile } from '@/records/types/photo';
+import { imageFormatSchema, type Photo, photoFile } from '@/records/types/photo';
 import type { PictureSource } from '@/services/camera';
 import type { AppFile, Files } from '@/services/files';
 import type { Fit } from '@/services/images';
@@ -18,6 +18,7 @@ export const pictureSchema = z.object({
   width: z.number(),
   height: z.number(),
   origin: photoOriginSchema.nullable(),
+  format: imageFormatSchema,
 });
 export type Picture = z.infer<typeof pictureSchema>;
 
@@ -49,7 +50,12 @@ async function pictureFrom(
   origin: PhotoOrigin | null,
 ): Promise<Picture> {
   const id = device.newId();
-  return { id, ...(await images.save(file, pictureFile(id), fit)), origin };
+  return {
+    id,
+    ...(await images.save(file, pictureFile(id), fit)),
+    origin,
+    format: fit.format ?? 'jpeg',
+  };
 }
 
 const FIRST_BYTE_OF_JPEG = 0xff;
@@ -62,7 +68,6 @@ async function cleanOriginal(services: Needs, source: PictureSource) {
       ? { source, takenAt: clock.now(), utcOffsetMinutes: clock.utcOffsetMinutes() }
       : { source };
   try {
-    // A JPEG would turn what is transparent black. As a PNG it lasts until it is drawn on white.
     const [first] = await files.read(ORIGINAL, { offset: 0, length: 1 });
     const format = first === FIRST_BYTE_OF_JPEG ? 'jpeg' : 'png';
     return await pictureFrom(services, ORIGINAL, { maxSide: LONG_SIDE_PX, format }, origin);
@@ -86,7 +91,8 @@ export async function recoverPicture(services: Needs) {
   return (await camera.recover(ORIGINAL)) ? cleanOriginal(services, source) : null;
 }
 
-export const aboveBand = ({ width, height, bandHeight }: Photo): Fit => ({
+export const aboveBand = ({ width, height, bandHeight, format }: Photo): Fit => ({
+  format,
   keep: { width, height: height - bandHeight },
 });
 

@@ -67,7 +67,10 @@ test('a draft from version 1.0 keeps its one picture', () => {
   const picture = { id: 'p1', width: 4, height: 3 };
   const { text } = keptDraft.schema.parse({ ...draft, text: { ...typed, photoId: null, picture } });
 
-  expect(text.photoChanges).toEqual({ added: [{ ...picture, origin: null }], removed: [] });
+  expect(text.photoChanges).toEqual({
+    added: [{ ...picture, origin: null, format: 'jpeg' }],
+    removed: [],
+  });
 });
 
 test('a picture that cannot be recovered does not cost the draft', async () => {

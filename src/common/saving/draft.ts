@@ -47,7 +47,7 @@ const onePictureSchema = z.looseObject({ picture: z.looseObject({}).nullable() }
 function withPhotoChanges(text: unknown) {
   const old = onePictureSchema.safeParse(text).data;
   if (!old) return text;
-  const added = old.picture ? [{ ...old.picture, origin: null }] : [];
+  const added = old.picture ? [{ ...old.picture, origin: null, format: 'jpeg' }] : [];
   return { ...old, photoChanges: { added, removed: [] } };
 }
 
@@ -66,11 +66,31 @@ function withTaken(draft: unknown) {
   return { ...old, taken: fields && { ...fields, observation, limits: gatherLimits(fields) } };
 }
 
+/** With no id, it is yet to be made. */
+const namedSchema = z.object({ id: idSchema.nullable(), name: z.string() });
+
+/** Where a reading is, or will be once it is saved. */
+const whereaboutsSchema = z.object({
+  project: namedSchema,
+  line: namedSchema,
+  /** By default where it is now, or on another line the end. */
+  index: z.number().optional(),
+});
+export type Whereabouts = z.infer<typeof whereaboutsSchema>;
+
+/** What a flip, a retake or a change of limits has yet to save. */
+const correctionsSchema = readingFieldsSchema
+  .pick({ observation: true, takenAt: true, utcOffsetMinutes: true, limits: true })
+  .partial();
+export type Corrections = z.infer<typeof correctionsSchema>;
+
 const draftSchema = z.object({
   readingId: idSchema,
   /** Null for an edit of a saved reading. */
   taken: takenSchema.nullable(),
   text: z.preprocess(withPhotoChanges, formTextSchema),
+  corrections: correctionsSchema.optional(),
+  move: whereaboutsSchema.nullish(),
 });
 export type Draft = z.infer<typeof draftSchema>;
 

@@ -13,6 +13,7 @@ import { saveReading } from '@/common/destination/save-reading';
 import { useConfirmLine, useDestination } from '@/common/destination/use-destination';
 import { useDestinationLimits } from '@/common/destination/use-limits';
 import { useGradeFormat } from '@/common/fields/use-formats';
+import { type LatePhoto, LatePhotoSaver, recoverLatePhoto } from '@/common/photos/owner-photos';
 import { useIsTakingPicture } from '@/common/photos/photos-field';
 import { useDarkroom } from '@/common/photos/use-darkroom';
 import { DetailFields } from '@/common/readings/detail-fields';
@@ -190,19 +191,23 @@ function SaveForm(props: FormProps) {
   );
 }
 
-/** Mounted once, at launch. Reopens the form that the system killed while the camera was up. */
+/** Mounted once, at launch. Takes up the form or photo that the system killed while the camera was up. */
 export function RecoveredDraft() {
   const store = useStore();
   const services = useServices();
   const [draft, setDraft] = useState<Draft | null>(null);
+  const [latePhoto, setLatePhoto] = useState<LatePhoto | null>(null);
 
   useEffect(() => {
-    void recoverDraft(store, services).then((found) => {
+    void recoverLatePhoto(store, services).then(async (photo) => {
+      const found = photo ? null : await recoverDraft(store, services);
+      setLatePhoto(photo);
       if (found?.taken) setDraft(found);
       else if (found) router.navigate(`/reading/${found.readingId}`);
     });
   }, [store, services]);
 
+  if (latePhoto) return <LatePhotoSaver {...latePhoto} />;
   return (
     draft?.taken && (
       <SaveSheet

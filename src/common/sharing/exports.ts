@@ -87,7 +87,7 @@ export async function exportWorkbook(
     stageOf(progress, 0.3, 0.6),
     (one, own) => one.worksheets?.(own) ?? [],
   );
-  await shareWorkbook(tools, request.project.name, worksheets.flat());
+  await shareWorkbook(tools, request.project.name, worksheets.flat(), stageOf(progress, 0.6, 1));
 }
 
 /** Programs read the same headings and decimal points whoever made the file. */

@@ -2,6 +2,7 @@ import { fileName } from '@/documents/file-name';
 import { isoTime } from '@/documents/iso-time';
 import type { Worksheet } from '@/documents/spreadsheet/worksheet';
 import type { Dated } from '@/documents/work/work';
+import { paced } from '@/lib/progress';
 import type { Clock } from '@/services/clock';
 import type { AppFile, Files } from '@/services/files';
 import type { Sharing } from '@/services/sharing';
@@ -12,6 +13,7 @@ const MIME_TYPES = {
   geojson: 'application/geo+json',
   jpg: 'image/jpeg',
   pdf: 'application/pdf',
+  png: 'image/png',
   txt: 'text/plain',
   xlsx: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
   xml: 'application/xml',
@@ -62,8 +64,13 @@ export async function shareFile(
 export const shareText = (outlet: Outlet, naming: Naming, text: string) =>
   shareFile(outlet, naming, (file) => outlet.files.write(file, new TextEncoder().encode(text)));
 
-export const shareWorkbook = (outlet: Outlet, title: string, worksheets: Worksheet[]) =>
+export const shareWorkbook = (
+  outlet: Outlet,
+  title: string,
+  worksheets: Worksheet[],
+  progress = paced(),
+) =>
   shareFile(outlet, { title, extension: 'xlsx' }, async (file) => {
-    const { workbookBytes } = await import('@/documents/spreadsheet/workbook');
-    await outlet.files.write(file, await workbookBytes(worksheets));
+    const { writeWorkbook } = await import('@/documents/spreadsheet/workbook');
+    await writeWorkbook(outlet.files, file, worksheets, progress);
   });

@@ -11,6 +11,7 @@ export const VERSION = 2;
 
 export const MANIFEST_ENTRY = 'slope-grade-backup.json';
 export const PREFERENCES_ENTRY = 'preferences.json';
+export const DEPARTED_ENTRY = 'departed.json';
 export const recordsEntry = (index: number) => `records/${index + 1}.json`;
 export const photoEntry = (id: string) => `photos/${id}.jpg`;
 

@@ -1,6 +1,6 @@
 import { randomBytes } from 'node:crypto';
 
-import { strFromU8, unzipSync, ZipPassThrough } from 'fflate';
+import { ZipPassThrough } from 'fflate';
 
 import { purge } from '@/data/deleting/purge';
 import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
@@ -13,7 +13,7 @@ import { companyValue } from '@/records/local/company';
 import { settings } from '@/records/local/settings';
 import { DAY_MS } from '@/records/record';
 import { photoFile } from '@/records/types/photo';
-import { withBackups } from '@test/backup-phone';
+import { textOf, withBackups } from '@test/backup-phone';
 import { measured } from '@test/observations';
 import { openTestProject, photoWithId } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
@@ -28,11 +28,6 @@ jest.useFakeTimers();
 
 const emptyPhone = async () => withBackups(await openTestStore());
 const everything = { choose: () => true };
-
-const textOf = (zip) =>
-  Object.values(unzipSync(zip))
-    .map((bytes) => strFromU8(bytes))
-    .join();
 
 /** Its file holds the marks that end a zip's entry and its directory, as a photo may by chance. */
 async function takePhoto({ files, act }, readingId, id, size = 7000) {

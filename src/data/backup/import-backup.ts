@@ -68,7 +68,11 @@ async function mergeIn(tx: Tx, store: Store, backup: Backup, chosen: Offer[], pr
 export async function importBackup(
   { store, files }: { store: Store; files: Files },
   backup: Backup,
-  { photoIds, chosen }: Pick<ImportPreview, 'photoIds'> & { chosen: Offer[] },
+  {
+    photoIds,
+    departures,
+    chosen,
+  }: Pick<ImportPreview, 'photoIds' | 'departures'> & { chosen: Offer[] },
   progress: Progress,
 ) {
   const damagedPhotoIds: string[] = [];
@@ -85,6 +89,7 @@ export async function importBackup(
     await store.write(async (tx) => {
       const wasBackedUp = (await oldestUnsavedWork(tx)) === null;
       await mergeIn(tx, store, backup, chosen, stageOf(progress, 0.5, 1));
+      await mergeRecords(tx, departures, 'backup');
       if (wasBackedUp) await markBackedUp(tx, store);
     });
     return damagedPhotoIds;

@@ -8,6 +8,7 @@ import { stampedSchema } from '@/records/record';
 import type { AppFile, Files } from '@/services/files';
 
 import {
+  DEPARTED_ENTRY,
   MANIFEST_ENTRY,
   manifestHeadSchema,
   manifestSchema,
@@ -75,6 +76,8 @@ export async function openBackup(files: Files, file: AppFile, progress: Progress
     [...entries.keys()].filter((name) => /^records\/\d+\.json$/.test(name)).length;
 
   return {
+    /** Each holds only a new place, so it is of use only to a phone that has the rest. */
+    departed: z.array(stampedSchema).safeParse(await readJson(DEPARTED_ENTRY)).data ?? [],
     preferences: preferences ?? {},
     lostPreferences: Boolean(manifest?.hasPreferences) && !preferences,
     /** Nothing says how much more there was. */

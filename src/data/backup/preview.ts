@@ -50,6 +50,8 @@ export interface ImportPreview {
   deleted: Counts;
   /** Deleted in the backup, and new to Recently Deleted here. */
   restorable: Counts;
+  /** The new places of readings that were moved out of the project. */
+  departures: StampedRecord[];
   /** Values that were changed both here and there. */
   rivals: number;
   /** Records that will be kept, though only a newer app can show them. */
@@ -103,6 +105,7 @@ function createTally(store: Store, backup: Backup, onDisk: Set<string>) {
     updated: {},
     deleted: {},
     restorable: {},
+    departures: [],
     rivals: 0,
     unreadable: 0,
     offers: preferenceOffers(store, backup),
@@ -213,5 +216,12 @@ export async function previewImport(
     return found.length;
   });
   if (!backup.isOfNothing && !sizes.some(Boolean)) throw backup.fault();
+
+  const moves = await planMerge(moment, admit(backup.departed).records, 'backup');
+  preview.departures = moves.flatMap(({ ours, theirs, merged }) =>
+    ours?.fields.deleted === false && ours.fields.projectId !== merged.fields.projectId
+      ? theirs
+      : [],
+  );
   return preview;
 }

@@ -1,19 +1,22 @@
 import { strToU8 } from 'fflate';
+import { sql } from 'kysely';
 
 import { loadUnknown } from '@/data/store/merge-records';
 import { contentsOf } from '@/data/store/ownership';
+import { STAMPED_COLUMNS, stampedFromRow } from '@/data/store/rows';
 import { loadStamped } from '@/data/store/stamped-records';
 import type { Store } from '@/data/store/store';
 import { anyOf, batchesOf, type Reader, recordTables } from '@/data/store/tables';
 import { mapInSteps, type Progress, stageOf } from '@/lib/progress';
 import { isSame } from '@/lib/same';
-import type { Stamped } from '@/records/record';
-import { RECORD_TYPES, type RecordType } from '@/records/record-types';
-import { stubOf } from '@/records/stamped';
+import { filterFields, type Stamped } from '@/records/record';
+import { linksFrom, RECORD_TYPES, type RecordType } from '@/records/record-types';
+import { placeFieldsOf, stubOf } from '@/records/stamped';
 import { photoFile } from '@/records/types/photo';
 import type { AppFile, Files } from '@/services/files';
 
 import {
+  DEPARTED_ENTRY,
   FORMAT,
   type Manifest,
   MANIFEST_ENTRY,
@@ -34,16 +37,42 @@ interface Batch {
 /**
  * With `ids`, as in a project's file, what is deleted goes as a stub: a colleague needs the place
  * that it leaves, but not what it said. A deleted holder with live work is on show, so goes whole.
+ * What another phone added to a record that is `gone` is not on show, so stays behind.
  */
-async function listRows(reader: Reader, type: RecordType, ids?: string[]) {
+async function listRows(reader: Reader, type: RecordType, gone: Set<string>, ids?: string[]) {
+  const [{ column } = { column: 'id' }] = linksFrom(type);
   const all = recordTables(reader)
     .selectFrom(type)
-    .select(['id', 'purged', 'deletedWith', 'heldAt'])
+    .select(['id', 'purged', 'deletedWith', 'heldAt', sql.ref<string>(column).as('owner')])
     .orderBy('id');
   const rows = await (ids ? all.where('id', 'in', anyOf(ids)) : all).execute();
-  return rows.map(({ id, purged, deletedWith, heldAt }) => {
+  return rows.flatMap(({ id, purged, deletedWith, heldAt, owner }) => {
     const isGone = purged === 1 || (deletedWith !== null && heldAt === null);
+    if (isGone || gone.has(owner)) gone.add(id);
+    if (ids && !isGone && gone.has(id)) return [];
     return { id, isGone, asStub: ids ? isGone : purged === 1 };
+  });
+}
+
+/** The new places, and no more, of the readings that were moved out of a project. */
+async function departedFrom(reader: Reader, projectId: string) {
+  const rows = await reader.db
+    .selectFrom('reading')
+    .select(STAMPED_COLUMNS)
+    .where('projectId', '!=', projectId)
+    .where(sql<boolean>`instr(fields -> 'formerProjectIds', ${JSON.stringify(projectId)})`)
+    .execute();
+  return rows.map((row): Stamped => {
+    const { type, id, fields, stamps } = filterFields(stampedFromRow('reading', row), (name) =>
+      placeFieldsOf('reading').includes(name),
+    );
+    return {
+      type,
+      id,
+      fields: { ...fields, deleted: false },
+      stamps: { ...stamps, deleted: 0 },
+      purged: false,
+    };
   });
 }
 
@@ -92,9 +121,10 @@ export async function planBackup(store: Store, files: Files, projectId: string |
   const isHere = ({ id }: { id: string }) => onDisk.has(photoFile(id).name);
 
   const batches: Batch[] = [];
+  const gone = new Set<string>();
   let photos: Awaited<ReturnType<typeof listRows>> = [];
   for (const type of RECORD_TYPES) {
-    const rows = await listRows(store, type, scope ? (scope.ids.get(type) ?? []) : undefined);
+    const rows = await listRows(store, type, gone, scope ? (scope.ids.get(type) ?? []) : undefined);
     if (type === 'photo') photos = rows;
     for (const batch of batchesOf(rows)) {
       const ids = batch.map(({ id }) => id);
@@ -113,6 +143,7 @@ export async function planBackup(store: Store, files: Files, projectId: string |
     photoIds: photos.filter((photo) => !photo.asStub && isHere(photo)).map(({ id }) => id),
     /** A photo's record can arrive from another phone ahead of its file. */
     missingPhotos: photos.filter((photo) => !photo.isGone && !isHere(photo)).length,
+    departed: projectId === null ? [] : await departedFrom(store, projectId),
     preferences: scope ? null : preferencesOf(store),
   };
 }
@@ -120,7 +151,7 @@ export async function planBackup(store: Store, files: Files, projectId: string |
 /** Holds one photo in memory at a time. What matters most goes first, in case it is cut short. */
 export async function writeBackup(
   files: Files,
-  { batches, photoIds, preferences }: BackupPlan,
+  { batches, photoIds, departed, preferences }: BackupPlan,
   file: AppFile,
   progress: Progress,
 ) {
@@ -138,6 +169,7 @@ export async function writeBackup(
   await mapInSteps(batches, stageOf(progress, 0, 0.5), async ({ load }, step, index) =>
     addJson(recordsEntry(index), await load(), step),
   );
+  if (departed.length > 0) await addJson(DEPARTED_ENTRY, departed, stageOf(progress, 0.5, 0.5));
   if (preferences) await addJson(PREFERENCES_ENTRY, preferences, stageOf(progress, 0.5, 0.5));
   await mapInSteps(photoIds, stageOf(progress, 0.5, 1), async (id, step) =>
     zip.add(photoEntry(id), await files.read(photoFile(id)), 0, step),

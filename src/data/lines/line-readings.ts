@@ -100,6 +100,8 @@ export interface Place {
   number: number;
   /** Null for a spot check. */
   station: Length | null;
+  /** The line goes back here, to be continued a second time. */
+  isFork?: boolean;
 }
 
 function placesOf(
@@ -132,10 +134,13 @@ function placesOf(
 }
 
 /** The stations of a line, without loading its readings. */
-export const linePlaces = async (reader: Reader, lineId: string) =>
-  placesOf(
-    untangle(await fromStart(reader, lineId).select(['takenAt', distanceJson]).execute()).slots,
-  );
+export async function linePlaces(reader: Reader, lineId: string) {
+  const rows = await fromStart(reader, lineId).select(['takenAt', distanceJson]).execute();
+  const { slots, forkIds } = untangle(rows);
+  const line = placesOf(slots);
+  for (const place of forkIds.flatMap((id) => line.places.get(id) ?? [])) place.isFork = true;
+  return line;
+}
 
 /** Where a deleted reading stood, counting the others that were there with it. */
 export async function formerPlace({ db }: Reader, { id, lineId }: Pick<Reading, 'id' | 'lineId'>) {

@@ -1,12 +1,15 @@
+import { getRecord } from '@/data/store/records';
 import { notesOf } from '@/words/profile';
 import { withBackups } from '@test/backup-phone';
+import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
+import { reportPages } from '@test/report/export-project';
 import { m } from '@test/surveyed-line';
 import { syncAll } from '@test/sync/phone';
 import { saveReading, sharedJob } from '@test/sync/work';
 import { english } from '@test/words';
 
-import { lineReadings } from './line-readings';
+import { linePlaces, lineReadings } from './line-readings';
 import { createLine } from './lines';
 import { joinForks, splitAtFork } from './order';
 import { getProfile } from './profiles';
@@ -22,7 +25,7 @@ async function continuedTwice() {
   await bob.import(await ann.export());
   for (const number of [3, 4]) {
     await ann.add(`A${number}`, TEN_METERS);
-    await bob.add(`B${number}`, TEN_METERS);
+    await bob.add(`B${number}`, { ...TEN_METERS, observation: measured(3) });
   }
   await bob.import(await ann.export());
   await ann.import(await bob.export());
@@ -36,7 +39,18 @@ test('stretches added apart and exchanged by file stay together, and the line sa
   expect(notesOf(english, await profile())).toEqual([expect.stringMatching('continued twice')]);
 });
 
-test('so do stretches that sync, the earlier first, after each phone has restarted', async () => {
+test('the list and the findings flag it, and claim no puddle where the stretches meet', async () => {
+  const { ann, lineId, profile } = await continuedTwice();
+  const { places } = await linePlaces(ann.store, lineId);
+  const project = await getRecord(ann.store, 'project', 'lot');
+  const [page] = await reportPages({ store: ann.store, project });
+
+  expect([...places].filter(([, { isFork }]) => isFork).map(([id]) => id)).toEqual(['B3']);
+  expect((await profile()).lowSpots).toEqual([]);
+  expect(page).toContain('Findings Line 1 Continued twice from the same point');
+});
+
+test('stretches that sync stay together, the earlier first, after each phone has restarted', async () => {
   jest.useFakeTimers();
   const { phone, pad, project, reading } = await sharedJob();
   for (const device of [phone, pad]) {

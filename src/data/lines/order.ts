@@ -6,6 +6,7 @@ import type { Tx } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
 import { stamp } from '@/records/stamped';
 import type { Line } from '@/records/types/line';
+import type { Reading } from '@/records/types/reading';
 import { reduce } from '@/trade/level-book/level-book';
 
 import { alongLine, isDeleted, lineReadings } from './line-readings';
@@ -115,6 +116,19 @@ const handPlaced = ({ id, projectId }: Line, position: unknown) => ({
   placed: 'byHand',
 });
 
+/** Its set-up stays in the old project, so a shot takes its elevation along as a known level. */
+async function leaveProject(
+  tx: Tx,
+  { id, projectId, formerProjectIds = [], observation }: Reading,
+) {
+  const elevation =
+    observation.kind === 'rod' && reduce(await getLevelBook(tx, projectId), observation).elevation;
+  await updateRecord(tx, 'reading', id, {
+    formerProjectIds: [...new Set([...formerProjectIds, projectId])],
+    observation: elevation ? { kind: 'elevation', elevation } : undefined,
+  });
+}
+
 /** Moves a reading to an index, by default the last, in any line of any project. */
 export async function moveReading(tx: Tx, id: string, to: { lineId: string; index?: number }) {
   const { lineId, index = Infinity } = to;
@@ -122,12 +136,7 @@ export async function moveReading(tx: Tx, id: string, to: { lineId: string; inde
   const reading = await getRecord(tx, 'reading', id);
   if (!line || !reading || reading.deleted) throw new Failure('recordGone');
 
-  // Its set-up stays in the old project, so a shot takes its elevation along as a known level.
-  if (reading.observation.kind === 'rod' && reading.projectId !== line.projectId) {
-    const { elevation } = reduce(await getLevelBook(tx, reading.projectId), reading.observation);
-    const observation = elevation ? { kind: 'elevation' as const, elevation } : undefined;
-    await updateRecord(tx, 'reading', id, { observation });
-  }
+  if (reading.projectId !== line.projectId) await leaveProject(tx, reading);
 
   const slots = await alongLine(tx, lineId).select('position').execute();
   const positions = rearrange(slots, id, Math.max(0, index));

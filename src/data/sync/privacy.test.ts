@@ -68,7 +68,7 @@ test('these fields, and no others, leave the phone', async () => {
     Reading:
       'deleted distanceFromPrev labelText labelType limits lineId note observation placed ' +
       'position projectId takenAt utcOffsetMinutes',
-    Photo: 'band bandHeight createdAt deleted height origin owner width',
+    Photo: 'band bandHeight createdAt deleted format height origin owner width',
     GradePreset: 'deleted name rule sortOrder',
   });
 });

@@ -5,7 +5,7 @@ import type { CaptionedPhoto, Press } from '@/documents/work/work';
 import { log } from '@/lib/log';
 import { mapInSteps, type Progress } from '@/lib/progress';
 import { joinDetails } from '@/records/fields/text';
-import { photoFile } from '@/records/types/photo';
+import { type Photo, photoFile } from '@/records/types/photo';
 import type { Images, Thumbnail } from '@/services/images';
 
 import { columns, fixed, type Fluid, panel, stack, text } from './layout/blocks';
@@ -34,18 +34,18 @@ export async function thumbnailsOf(
   const thumbnails = new Map<string, Thumbnail>();
   let [left, side] = [budget, SIDE.sharp];
 
-  async function fitted(id: string, share: number): Promise<Thumbnail> {
+  async function fitted(photo: Photo, share: number): Promise<Thumbnail> {
     const isSmallest = side === SIDE.least;
-    const thumbnail = await images.thumbnail(photoFile(id), side);
+    const thumbnail = await images.thumbnail(photoFile(photo.id), side, photo.format);
     const fits = thumbnail.dataUri.length <= share;
     const next = sideFor(share, thumbnail);
     side = fits || isSmallest ? next : Math.min(next, side - 1);
-    return fits || isSmallest ? thumbnail : fitted(id, share);
+    return fits || isSmallest ? thumbnail : fitted(photo, share);
   }
 
   await mapInSteps(photos, progress, async ({ photo }, _, index) => {
     try {
-      const thumbnail = await fitted(photo.id, left / (photos.length - index));
+      const thumbnail = await fitted(photo, left / (photos.length - index));
       thumbnails.set(photo.id, thumbnail);
       left -= thumbnail.dataUri.length;
     } catch (error) {

@@ -1,9 +1,17 @@
 import { strFromU8, unzipSync } from 'fflate';
 
+import { unwatched } from '@/lib/progress';
 import { readWorkbook } from '@test/report/read-workbook';
+import { createFilesStandIn } from '@test/stand-ins/files';
 
-import { workbookBytes } from './workbook';
+import { writeWorkbook } from './workbook';
 import { worksheet } from './worksheet';
+
+async function workbookBytes(worksheets, progress = unwatched) {
+  const [files, file] = [createFilesStandIn(), { folder: 'cache', name: 'book.xlsx' }];
+  await writeWorkbook(files, file, worksheets, progress);
+  return files.read(file);
+}
 
 const oneColumn = (name, values) => worksheet(name, [{ title: 'A', value: (one) => one }], values);
 
@@ -34,4 +42,34 @@ test('headings are frozen, and nothing is shown empty', async () => {
   expect(readWorkbook(bytes)).toEqual({ Points: [{ label: 'Drain' }, { label: 'Curb' }] });
   expect(sheet).toMatch(/<pane [^>]*ySplit="1"[^>]*state="frozen"/);
   expect(sheet).not.toContain('r="B1"');
+});
+
+test('what XML cannot hold is escaped, and a figure that is no number is left out', async () => {
+  const bytes = await workbookBytes([oneColumn('Odd', ['a\u001Bb', '_x0041_', '🚧', NaN])]);
+
+  expect(readWorkbook(bytes).Odd).toEqual([
+    { A: 'a_x001B_b' },
+    { A: '_x005F_x0041_' },
+    { A: '🚧' },
+    {},
+  ]);
+});
+
+test('a large workbook is written in many short steps, to its last cell', async () => {
+  const columns = Array.from({ length: 28 }, (_, at) => ({
+    title: `C${at}`,
+    value: (row) => row + at,
+  }));
+  const rows = Array.from({ length: 1000 }, (_, row) => row);
+  const fractions = [];
+  const bytes = await workbookBytes([worksheet('Many', columns, rows)], async (fraction) => {
+    fractions.push(fraction);
+  });
+  const steps = fractions.map((fraction, at) => fraction - (fractions[at - 1] ?? 0));
+
+  expect(Math.max(...steps)).toBeLessThanOrEqual(0.051);
+  expect(fractions.at(-1)).toBe(1);
+  expect(strFromU8(unzipSync(bytes)['xl/worksheets/sheet1.xml'])).toMatch(
+    /<c r="AB1001"[^>]*><v>1026</,
+  );
 });

@@ -19,11 +19,19 @@ export function describeChanges(words: Words, preview: ImportPreview) {
   const updated = describeCounts(words, preview.updated);
   const deleted = describeCounts(words, preview.deleted);
   const restorable = describeCounts(words, preview.restorable);
+  const departed = preview.departures.length;
   return sentences(
     added && words.t(msg`Adds ${added}.`),
     updated && words.t(msg`Updates ${updated}.`),
     deleted && words.t(msg`Moves ${deleted} to Recently Deleted, as in the backup.`),
     restorable && words.t(msg`Recently Deleted gains ${restorable}.`),
+    departed > 0 &&
+      words.t(
+        msg`${plural(departed, {
+          one: 'Takes out # reading that was moved to another project.',
+          other: 'Takes out # readings that were moved to another project.',
+        })}`,
+      ),
     rivals > 0 &&
       words.t(
         msg`${plural(rivals, {

@@ -69,7 +69,7 @@ export function useImport(job: ReturnType<typeof useJob>) {
     const chosen = hasNews ? await ask(preview) : [];
     if (!chosen) return;
 
-    const plan = { photoIds: preview.photoIds, chosen };
+    const plan = { ...preview, chosen };
     const damaged = await importBackup({ store, files }, backup, plan, stageOf(progress, 0.25, 1));
     const lost = [...damaged, ...preview.lost.photoIds];
     if (lost.length > 0) await tellOfLost(lost);

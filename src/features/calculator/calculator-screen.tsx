@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { type LayoutRectangle, StyleSheet, View } from 'react-native';
 
 import { useStore } from '@/common/data/store-provider';
 import { GradeField } from '@/common/fields/grade-field';
@@ -47,6 +47,8 @@ export function CalculatorScreen() {
   const words = useWords();
   const [inputs, change] = useInputs();
   const { reverse, stakesOut } = inputs;
+  /** Only a table that was just asked for is scrolled to: not one that appears during typing. */
+  const [table, setTable] = useState<LayoutRectangle | 'awaited'>();
   const hasTwoElevations = reverse && inputs.byElevations;
   const sendToGuidance = useSendToGuidance();
   const separator = useDecimalSeparator();
@@ -72,6 +74,11 @@ export function CalculatorScreen() {
       ? stakeOut({ ...calculation, spacing, start })
       : null;
 
+  function toggleStakeOut() {
+    setTable(calculation && !stakesOut ? 'awaited' : undefined);
+    change({ stakesOut: !stakesOut });
+  }
+
   const field = (name: 'grade' | 'rise' | 'start' | 'end' | 'run' | 'spacing') => ({
     value: inputs[name],
     onChangeText: (text: string) => change({ [name]: text }),
@@ -90,6 +97,7 @@ export function CalculatorScreen() {
     <Screen
       help="calculator"
       title={t`Calculator`}
+      reveal={table === 'awaited' ? undefined : table}
       action={
         <Chip
           role="switch"
@@ -106,7 +114,7 @@ export function CalculatorScreen() {
             label={t`Stake-out`}
             variant={stakesOut ? 'selected' : 'secondary'}
             aria-expanded={stakesOut}
-            onPress={() => change({ stakesOut: !stakesOut })}
+            onPress={toggleStakeOut}
           />
           <Button
             label={t`Use in Guidance`}
@@ -202,6 +210,7 @@ export function CalculatorScreen() {
         <StakeOut
           calculation={calculation}
           stakes={stakes.value}
+          onTableLayout={({ nativeEvent }) => table === 'awaited' && setTable(nativeEvent.layout)}
           spacing={spacing}
           start={inputs.start.trim() ? start : undefined}
         />

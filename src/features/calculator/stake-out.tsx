@@ -1,6 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import { useMutation } from '@tanstack/react-query';
 import Share from 'lucide-react-native/icons/share';
+import type { LayoutChangeEvent } from 'react-native';
 
 import { useServices } from '@/common/services';
 import { shareText, shareWorkbook } from '@/common/sharing/share-file';
@@ -19,7 +20,12 @@ import { describeError } from '@/words/errors';
 import { SaveToProject, type Staked } from './save-to-project';
 import { stakeHeadings, stakeOutCsv, stakeOutWorksheet } from './stake-out-files';
 
-export function StakeOut({ stakes, ...staked }: Staked & { stakes: Stake[] }) {
+interface Props extends Staked {
+  stakes: Stake[];
+  onTableLayout: (event: LayoutChangeEvent) => void;
+}
+
+export function StakeOut({ stakes, onTableLayout, ...staked }: Props) {
   const { calculation } = staked;
   const { t } = useLingui();
   const words = useWords();
@@ -39,7 +45,7 @@ export function StakeOut({ stakes, ...staked }: Staked & { stakes: Stake[] }) {
 
   return (
     <>
-      <Card style={{ paddingVertical: space.xs }}>
+      <Card style={{ paddingVertical: space.xs }} onLayout={onTableLayout}>
         <Table
           label={t`Stakes`}
           rows={stakes}

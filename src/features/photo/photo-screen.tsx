@@ -81,6 +81,7 @@ export function PhotoScreen() {
       <Zoomable>
         <FileImage
           file={file}
+          format={shown.photo.format}
           label={t`Photo. ${headline} ${details}`}
           style={{ flex: 1, borderRadius: 0 }}
         />

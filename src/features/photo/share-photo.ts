@@ -33,8 +33,9 @@ export function sharePhoto(
   const original = photoFile(photo.id);
   const title = `${projectName} ${reading ? describeLabel(words, reading) : ''}`;
   const dated = takenWhen(photo.origin, reading ?? {}) ?? undefined;
+  const extension = photo.format === 'png' ? 'png' : 'jpg';
 
-  return shareFile(services, { title, dated, extension: 'jpg' }, async (copy) => {
+  return shareFile(services, { title, dated, extension }, async (copy) => {
     if (reading && !isBandCurrent(photo, reading))
       await images.save(original, copy, aboveBand(photo));
     else await files.write(copy, await files.read(original));

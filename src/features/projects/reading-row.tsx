@@ -133,6 +133,7 @@ function ReadingMarks({ reading }: { reading: ListedReading }) {
           icon: Keyboard,
         },
     reading.reduced?.isInDoubt && { label: t`Did not close`, tone: 'danger' as const },
+    reading.place?.isFork && { label: t`Line continued twice`, tone: 'caution' as const },
     reading.hasPhoto && { label: t`Photo`, icon: Camera },
   ].filter((mark) => !!mark);
   if (marks.length === 0) return null;

@@ -5,6 +5,7 @@ import { useState } from 'react';
 
 import { useLiveQuery } from '@/common/data/queries';
 import { LineSheet } from '@/common/destination/line-sheet';
+import type { Whereabouts } from '@/common/saving/draft';
 import { linePlaces } from '@/data/lines/line-readings';
 import { createLine, nextLineName } from '@/data/lines/lines';
 import { moveReading } from '@/data/lines/order';
@@ -20,21 +21,9 @@ import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import type { Words } from '@/words/words';
 
-/** With no id, it is yet to be made. */
-interface Named {
-  id: string | null;
-  name: string;
-}
+type Named = Whereabouts['line'];
 
 const NEW_LINE: Named = { id: null, name: '' };
-
-/** Where a reading is, or will be once it is saved. */
-export interface Whereabouts {
-  project: Named;
-  line: Named;
-  /** By default where it is now, or on another line the end. */
-  index?: number;
-}
 
 /** A new line in the same project keeps the limits of the old, so that no verdict changes. */
 export async function moveTo(tx: Tx, words: Words, readingId: string, from: Line, to: Whereabouts) {

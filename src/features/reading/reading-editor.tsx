@@ -18,10 +18,16 @@ import { NO_PHOTO_CHANGES, type PhotoChanges } from '@/common/photos/picture';
 import { useDarkroom } from '@/common/photos/use-darkroom';
 import { DetailFields } from '@/common/readings/detail-fields';
 import { GradeSummary } from '@/common/readings/grade-summary';
-import { changedFields, type FormText } from '@/common/readings/reading-form';
+import { changedFields } from '@/common/readings/reading-form';
 import { flipTyped, TypedFields } from '@/common/readings/typed-fields';
 import { useFormValues, useReadingForm } from '@/common/readings/use-reading-form';
-import { dropDraft, keepDraft } from '@/common/saving/draft';
+import {
+  type Corrections,
+  type Draft,
+  dropDraft,
+  keepDraft,
+  type Whereabouts,
+} from '@/common/saving/draft';
 import { useServices } from '@/common/services';
 import { updateRecord } from '@/data/store/records';
 import { isBandCurrent } from '@/documents/band';
@@ -48,7 +54,7 @@ import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
 import { KNOWN_LEVEL } from '@/words/readings';
 
-import { LinePlace, moveTo, type Whereabouts } from './line-place';
+import { LinePlace, moveTo } from './line-place';
 import { ReadingFacts } from './reading-facts';
 
 const RetakeScreen = lazy(async () => ({
@@ -65,7 +71,8 @@ interface Props {
   book: LevelBook;
   neighbours: Omit<SurveyedLine, 'line'>;
   photos: Photo[];
-  recovered: FormText | null;
+  /** The edit that was open when the app was killed. */
+  recovered?: Draft;
 }
 
 /** An edited reading, with what the levels on its line would then say of it. */
@@ -88,11 +95,11 @@ export function ReadingEditor(props: Props) {
   const { run, isBusy } = useOneAtATime();
   const write = useWrite();
   const { preparePhotos, darkroom } = useDarkroom();
-  const form = useReadingForm(reading, { recovered, unit });
+  const form = useReadingForm(reading, { recovered: recovered?.text, unit });
   const { isDirty, dirtyFields } = useFormState({ control: form.control });
   const { text, values } = useFormValues(form);
-  const [corrections, setCorrections] = useState<Partial<Reading>>({});
-  const [move, setMove] = useState<Whereabouts | null>(null);
+  const [corrections, setCorrections] = useState<Corrections>(recovered?.corrections ?? {});
+  const [move, setMove] = useState(recovered?.move ?? null);
   const [isRetaking, setRetaking] = useState(false);
   const corrected = { ...reading, ...corrections };
   const shown = onItsLine(
@@ -132,7 +139,7 @@ export function ReadingEditor(props: Props) {
     const fields = { ...corrections, ...changedFields(submitted, dirtyFields) };
     return edit(t`Could not save the reading`, fields, submitted.photoChanges, move).then(leaveIf);
   });
-  const correct = (fields: Partial<Reading>) => setCorrections({ ...corrections, ...fields });
+  const correct = (fields: Corrections) => setCorrections({ ...corrections, ...fields });
   const flip = () =>
     text.entry ? flipTyped(form) : correct({ observation: flipped(corrected.observation) });
   const redraw = () => edit(t`Could not redraw the photo`, {}, NO_PHOTO_CHANGES, null);
@@ -215,7 +222,9 @@ export function ReadingEditor(props: Props) {
         <DetailFields
           photos={photos}
           form={form}
-          onKeep={(text) => keepDraft(store, { readingId: id, taken: null, text })}
+          onKeep={(text) =>
+            keepDraft(store, { readingId: id, taken: null, text, corrections, move })
+          }
         />
         {project && line && !reading.deleted && (
           <LinePlace readingId={id} saved={{ project, line }} move={move} onMove={setMove} />

@@ -34,5 +34,5 @@ export function ReadingScreen() {
   const query = useLiveQuery(loadReading, id);
 
   if (!query.data) return <RecordUnavailable type="reading" query={query} />;
-  return <ReadingEditor {...query.data} recovered={draft?.readingId === id ? draft.text : null} />;
+  return <ReadingEditor {...query.data} recovered={draft?.readingId === id ? draft : undefined} />;
 }

@@ -4,11 +4,15 @@ import { ANY_TYPE, defineType, replaceFields } from '@/records/descriptor';
 import { bandFromText, bandSchema, photoOriginSchema } from '@/records/fields/band';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';
 
+/** A JPEG turns what is transparent black, so a sketch stays a PNG until it is drawn on white. */
+export const imageFormatSchema = z.enum(['jpeg', 'png']);
+export type ImageFormat = z.infer<typeof imageFormatSchema>;
+
 /**
  * A photo's pixels never change: redrawing the band makes a new photo. So a file that has been
  * synced or backed up once is right for ever.
  */
-const photoFieldsSchema = z.object({
+export const photoFieldsSchema = z.object({
   owner: z.object({ type: z.string(), id: idSchema }),
   width: z.number().int().positive(),
   /** Of the whole file: the picture and the band below it. */
@@ -16,11 +20,11 @@ const photoFieldsSchema = z.object({
   bandHeight: z.number().int().nonnegative(),
   band: bandSchema.nullable(),
   origin: photoOriginSchema.nullable().default(null),
+  format: imageFormatSchema.default('jpeg'),
   createdAt: instantSchema,
 });
 
-export type PhotoFields = z.infer<typeof photoFieldsSchema>;
-export type Photo = RecordHead & PhotoFields;
+export type Photo = RecordHead & z.infer<typeof photoFieldsSchema>;
 
 export const photoType = defineType({
   schema: photoFieldsSchema,

@@ -13,6 +13,8 @@ export type LabelType = z.infer<typeof labelTypeSchema>;
 /** A reading describes the segment that ends at it, with the camera end pointing along the line. */
 export const readingFieldsSchema = z.object({
   projectId: idSchema,
+  /** The projects that it was moved out of, whose files must say that it has left. */
+  formerProjectIds: z.array(idSchema).optional(),
   lineId: idSchema,
   /** Order within the line. Fractional, so that a move writes one record; ties go by id. */
   position: z.number(),

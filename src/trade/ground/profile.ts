@@ -92,6 +92,11 @@ export function profileOf(surveyed: SurveyedLine): Profile {
   const ground = found[0]?.station === found.at(-1)?.station ? [] : found;
   const totals = totalsOf(ground);
   const points = withCuts(ground, design && targetRange(design, totals.averageGrade));
+  // A second stretch did not begin where the first ended, so no water stands between the two.
+  const fork = [...readings, ...surveyed.gaps].find(({ id }) => id === surveyed.forkIds?.[0]);
+  const join = fork
+    ? points.findIndex(({ reading }) => reading && reading.position >= fork.position)
+    : -1;
 
   return {
     line,
@@ -104,7 +109,10 @@ export function profileOf(surveyed: SurveyedLine): Profile {
     ...countsOf(readings),
     isContinuedTwice: Boolean(surveyed.forkIds?.length),
     stretches: design ? stretchesOf(points, design) : [],
-    lowSpots: lowSpotsOf(points, lengthIn(SHALLOWEST_POND, unit)),
+    lowSpots: lowSpotsOf(
+      join < 0 ? points : points.slice(0, join),
+      lengthIn(SHALLOWEST_POND, unit),
+    ),
     volumes: earthworkOf(points, line, unit),
   };
 }

@@ -193,3 +193,13 @@ test('each published limit is the grade that its spelling says', () => {
     expect(read(spelling).value.grade.percent).toBeCloseTo(percent, 9);
   }
 });
+
+test.each([
+  ['2%', 'ratio', '1 in 50'],
+  ['1/8 in/ft', 'ratio', '1 in 96 = 1.04%'],
+  ['2%', 'inPerFt', '0.24 in/ft'],
+  ['1:48', 'inPerFt', '1 in 48 = 1/4 in/ft = 2.08%'],
+  ['1/8', 'inPerFt', '1.04%'],
+])('%s is echoed to a reader of %s as %s', (text, unit, echo) => {
+  expect(echoGrade(english, parseGrade(text, unit, '.').value.grade, unit)).toBe(echo);
+});

@@ -31,14 +31,14 @@ export function sidewaysPhoto() {
   return Buffer.concat([data.subarray(0, 2), marker, EXIF, data.subarray(2)]);
 }
 
-/** The names of the app's files, which the workbench keeps in IndexedDB. */
+/** The names of the app's files but its log, which the workbench keeps in IndexedDB. */
 export const storedFiles = (page: Page) =>
   page.evaluate(async () => {
     const resultOf = (request) =>
       new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
     const database = await resultOf(indexedDB.open('keyval-store'));
     const keys = await resultOf(database.transaction('keyval').objectStore('keyval').getAllKeys());
-    return keys.filter((key) => key.startsWith('file/'));
+    return keys.filter((key) => key.startsWith('file/') && !key.endsWith('/log.json'));
   });
 
 /** From a project's screen. It ends on Site photos. */

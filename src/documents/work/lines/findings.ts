@@ -78,6 +78,8 @@ function describeGround({ words, gradeUnit }: Order, { profile, rows }: LoggedLi
     const count = rows.length;
     return msg`${plural(count, { one: '# spot check.', other: '# spot checks.' })}`;
   }
+  if (profile.isContinuedTwice)
+    return msg`Continued twice from the same point, so its length and fall are not known.`;
   const [length, height] = [run.value, total.value];
   if (profile.gapCount > 0) {
     const average = mean.value;

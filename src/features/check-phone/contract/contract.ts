@@ -96,7 +96,7 @@ const photoBand: ServiceCheck = {
     return tidily(files, [original, pictureFile(id), photoFile(id)], async () => {
       await files.write(original, strToU8(atob(TEST_PICTURE), true));
       const size = await images.save(original, pictureFile(id), {});
-      return (await addBand({ id, ...size, origin: null })).bandHeight > 0
+      return (await addBand({ id, ...size, origin: null, format: 'jpeg' })).bandHeight > 0
         ? passed(msg`A picture came out with its band.`)
         : failed(msg`The band could not be drawn, so photos are saved without it.`);
     });

@@ -8,7 +8,6 @@ import type { LineProfile } from '@/data/lines/profiles';
 import { Button } from '@/ui/button';
 import { useDialog } from '@/ui/dialog';
 import { Notice } from '@/ui/notice';
-import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { notesOf } from '@/words/profile';
@@ -39,12 +38,13 @@ export function ForkNotice({ line, readings, forkIds }: LineProfile) {
           ? t`Two devices went on from the same place. The second stretch, from point ${number}, is drawn after the first.`
           : t`Two devices went on from the same place. The second stretch is drawn after the first.`
       }
-    >
-      <Stack gap="s">
-        <Button label={t`Split into two lines`} onPress={() => void run(split)} />
-        <Button label={t`Keep as one line`} onPress={() => void run(join)} />
-      </Stack>
-    </Notice>
+      choices={
+        <>
+          <Button label={t`Split into two lines`} onPress={() => void run(split)} />
+          <Button label={t`Keep as one line`} onPress={() => void run(join)} />
+        </>
+      }
+    />
   );
 }
 
