@@ -44,7 +44,7 @@ export const PATIO: PatioFields = {
 };
 
 /** Falls 1.5% from the house, with a hollow at 15, 15. */
-export const yardAt = ({ x, y }: Place) =>
+const yardAt = ({ x, y }: Place) =>
   100 - 0.015 * (35 - y) - 0.004 * x - 0.3 * Math.exp(-((x - 15) ** 2 + (y - 15) ** 2) / 70);
 
 type Yard = Partial<AreaFields> & { elevationAt?: typeof yardAt; setUp?: SetUp };

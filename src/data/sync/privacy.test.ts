@@ -3,6 +3,7 @@ import { addPreset } from '@/data/presets';
 import { calibrationSchema } from '@/records/fields/calibration';
 import { localValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
+import { addSpots } from '@test/areas';
 import { addInspection, YES } from '@test/inspections';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 import { createStandIns } from '@test/stand-ins/services';
@@ -86,5 +87,21 @@ test('a position leaves the phone only on its inspection', async () => {
     'checklist corner deleted inspector instrument note number placeId position projectId ' +
       'startedAt street utcOffsetMinutes',
     'deleted inspectionId slot stepId takenAt utcOffsetMinutes value',
+  ]);
+});
+
+test('an area and its points send these fields, and no others', async () => {
+  const { phone, project, inCloud } = await sharedJob();
+  await phone.store.write((tx) => addSpots(tx, project.id, [{ x: 0, y: 0, elevation: 1 }]));
+  await phone.sync();
+
+  expect(
+    inCloud('Item')
+      .map(({ payload }) => fieldsIn(payload))
+      .sort(),
+  ).toEqual([
+    'areaId deleted description name observation place position projectId takenAt utcOffsetMinutes',
+    'boundary createdAt deleted design grid limit marks method name origin patio projectId ' +
+      'repeatsAreaId stakeSpacing tolerance unit walls',
   ]);
 });
