@@ -28,7 +28,7 @@ export function describeFall(words: Words, { percent, spelling: grade }: Fall) {
   return words.t(percent > 0 ? msg`${grade} downhill` : msg`${grade} uphill`);
 }
 
-export function describeDrop(words: Words, drop: Length) {
+function describeDrop(words: Words, drop: Length) {
   const height = describeDepth(words, drop);
   return words.t(msg`Drop of ${height}`);
 }

@@ -40,7 +40,7 @@ const stationColumn = (say: PipeWords): PipeColumn<Pick<DigRow, 'along' | 'isBel
   cell: (row) => ({ text: say.station(row.along), detail: describeStop(say, row) }),
 });
 
-export const invertName = ({ trench }: Design) =>
+const invertName = ({ trench }: Design) =>
   trench ? PART_NAMES.invert : msg({ message: 'Level', context: 'height' });
 
 /** The makings of a dig sheet. A column that would be empty is an empty list. */
