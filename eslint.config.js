@@ -154,14 +154,16 @@ module.exports = defineConfig([
       'lingui/t-call-in-function': 'error',
       'lingui/no-single-variables-to-translate': 'error',
       'lingui/no-expression-in-message': 'error',
-      'lingui/no-unlocalized-strings': ['warn', notWording],
+      'lingui/no-unlocalized-strings': ['error', notWording],
     },
   },
   {
     files: ['src/data/**'],
     ignores: tests,
     // SQL is written in lower case.
-    rules: { 'lingui/no-unlocalized-strings': ['warn', { ...notWording, ignore: ['^(?![A-Z])'] }] },
+    rules: {
+      'lingui/no-unlocalized-strings': ['error', { ...notWording, ignore: ['^(?![A-Z])'] }],
+    },
   },
   {
     files: ['src/trade/surface/**'],
