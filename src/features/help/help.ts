@@ -20,19 +20,19 @@ export const CHAPTERS = [
 
 /** Tasks that follow on, or that share a screen and so a help button. */
 export const RELATED: Partial<Record<HelpTopic, HelpTopic[]>> = {
-  start: ['house', 'survey', 'pipe', 'area', 'inspection', 'deleting'],
+  start: ['house', 'survey', 'pipe', 'area', 'inspection', 'deleting', 'purchase'],
   house: ['calibrate', 'report'],
   profile: ['repeat', 'pipe', 'correct'],
   pipe: ['laser', 'dig'],
   dig: ['pipe', 'laser'],
   area: ['laser', 'phoneGrid', 'points', 'design', 'patio'],
   inspection: ['calibrate', 'report'],
-  guidance: ['calibrate', 'limits'],
+  guidance: ['calibrate', 'limits', 'units'],
+  calculator: ['units'],
   survey: ['calibrate', 'typing', 'limits', 'photos', 'profile'],
   laser: ['levelBook', 'profile'],
   correct: ['photos', 'deleting'],
   backup: ['sync'],
-  units: ['sync', 'backup', 'purchase'],
 };
 
 export const titleOf = (words: Words, topic: HelpTopic) => words.t(PAGES[topic].title);

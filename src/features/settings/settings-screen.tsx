@@ -25,7 +25,7 @@ export function SettingsScreen() {
   const { t } = useLingui();
   const openSample = useOpenSampleJob();
   return (
-    <Screen help="units" title={t`Settings`}>
+    <Screen title={t`Settings`}>
       <RowCard>
         <Row
           icon={Crosshair}
