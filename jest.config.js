@@ -13,7 +13,6 @@ const shipsAsModules = [
   '@kninnug',
   'delaunator',
   'robust-predicates',
-  'write-excel-file',
   'fast-check',
   'pure-rand',
 ];

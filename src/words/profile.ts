@@ -231,7 +231,7 @@ export function notesOf(words: Words, profile: Profile, comparison: Comparison |
     withoutDistanceCount > 0 &&
       msg`${plural(withoutDistanceCount, { one: '# reading without distance', other: '# readings without distance' })}`,
     gapCount > 0 &&
-      msg`${plural(gapCount, { one: '# gap', other: '# gaps' })} where a reading is deleted or needs a newer version of the app. The totals, and the heights past a gap, are incomplete.`,
+      msg`${plural(gapCount, { one: '# gap', other: '# gaps' })} where a reading is deleted or cannot be read. The totals, and the heights past a gap, are incomplete.`,
     gapCount > 0 && design && msg`Cut and fill stop at the first gap.`,
     tiltedCount > 0 &&
       msg`${plural(tiltedCount, { one: '# reading', other: '# readings' })} not at true level. Check the heights with a laser or string line.`,

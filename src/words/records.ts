@@ -130,6 +130,7 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
         msg`Measurement`,
         ({ observation }, words, unit) => describeObserved(words, observation, unit),
       ],
+      description: [msg`Description`, ({ description }) => description],
     },
   },
   pin: {
@@ -184,7 +185,9 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
         describeSpan(words, laid.station, laid.endStation),
         readingFigure(words, laid, { unit }),
       ),
-    fields: {},
+    fields: {
+      observation: [msg`Measurement`, (laid, words, unit) => readingFigure(words, laid, { unit })],
+    },
   },
   inspection: {
     kind: msg`Inspection`,

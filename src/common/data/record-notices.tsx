@@ -138,8 +138,8 @@ export function RecordNotices({ type, id }: RecordKey) {
       {data.needsNewerApp && (
         <Notice
           tone="caution"
-          title={t`Update the app to see all of this`}
-          message={t`A newer version saved part of it. That part is kept, and is not shown here or in reports.`}
+          title={t`Part of this cannot be shown`}
+          message={t`A newer version saved it, or a damaged backup lost it. Update the app, or import a whole backup. Until then, reports leave it out too.`}
         />
       )}
       {data.deleted && <DeletedNotice holder={{ type, id }} contents={data.deleted} />}

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { linePlaces, lineReadings, type Place } from '@/data/lines/line-readings';
+import { linePlaces, lineReadings, type ReadingPlace } from '@/data/lines/line-readings';
 import { currentLine, getLine } from '@/data/lines/lines';
 import { createProject, getProject, listProjects } from '@/data/projects/projects';
 import type { Store } from '@/data/store/store';
@@ -85,7 +85,7 @@ export async function settleSurveyLimits(
     await local.setIn(tx, surveyLimits, { projectId, limits });
 }
 
-interface Step extends Place {
+interface Step extends ReadingPlace {
   fields: Label & Pick<Reading, 'distanceFromPrev'>;
   /** It completes a repeat. */
   isLast?: boolean;

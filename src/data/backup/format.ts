@@ -13,6 +13,8 @@ export const MANIFEST_ENTRY = 'slope-grade-backup.json';
 export const PREFERENCES_ENTRY = 'preferences.json';
 export const DEPARTED_ENTRY = 'departed.json';
 export const recordsEntry = (index: number) => `records/${index + 1}.json`;
+/** A second copy of where that file's readings lie, so that its loss leaves gaps in their lines. */
+export const placesEntry = (index: number) => `places/${index + 1}.json`;
 export const photoEntry = (id: string) => `photos/${id}.jpg`;
 
 /** Ten years of daily work comes to about 100,000 records and 5 GB. */

@@ -41,8 +41,9 @@ async function mergeIn(tx: Tx, store: Store, backup: Backup, chosen: Offer[], pr
   );
 
   await mapInSteps(backup.batches, progress, async (read, step) => {
-    const { records, unknown } = admit((await read(step)).records);
-    await mergeRecords(tx, records, 'backup');
+    const batch = await read(step);
+    const { records, unknown } = admit(batch.records);
+    await mergeRecords(tx, [...records, ...admit(batch.gaps).records], 'backup');
     await keepUnknown(tx, unknown);
     await restoreFrom(
       tx,

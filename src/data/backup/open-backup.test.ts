@@ -1,6 +1,7 @@
 import * as fc from 'fast-check';
 import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 
+import { getProfile } from '@/data/lines/profiles';
 import { addPhoto } from '@/data/photos';
 import { kindOf } from '@/lib/errors';
 import { unwatched } from '@/lib/progress';
@@ -140,6 +141,23 @@ test.each([
     records: original.records.filter(({ id }) => id !== 'a'),
   });
 });
+
+test('readings lost from a line leave a gap and move no station, until a whole copy arrives', async () => {
+  const [mine, theirs] = [withBackups(await openTestProject()), withBackups(await openTestStore())];
+  const add = (id) => mine.add(id, { distanceFromPrev: { value: 10, unit: 'm' } });
+  const { lineId } = await add('a');
+  // Files are filled in order of id, so this one is alone in the second.
+  await add('z');
+  for (let index = 0; index < 199; index++) await add(`b${index}`);
+  const whole = await mine.export();
+  const { 'records/4.json': lost, ...rest } = unzipSync(whole);
+  const profile = async () => (await getProfile(theirs.store, lineId)).profile;
+
+  await theirs.import(zipSync(rest));
+  expect(await profile()).toMatchObject({ length: 2010, gapCount: 1 });
+  await theirs.import(whole);
+  expect(await theirs.contents()).toEqual(await mine.contents());
+}, 60_000);
 
 test.each([
   ['its last byte', () => zip.slice(0, -1)],

@@ -13,6 +13,7 @@ import {
   manifestHeadSchema,
   manifestSchema,
   photoEntry,
+  placesEntry,
   PREFERENCES_ENTRY,
   recordsEntry,
   VERSION,
@@ -63,6 +64,8 @@ export async function openBackup(files: Files, file: AppFile, progress: Progress
   }
   const readJson = (name: string, step = stageOf(progress, 1, 1)) =>
     read(name, step, (bytes): unknown => JSON.parse(strFromU8(bytes)));
+  const readPlaces = async (name: string, step?: Progress) =>
+    z.array(stampedSchema).safeParse(await readJson(name, step)).data ?? [];
 
   const stated = await readJson(MANIFEST_ENTRY);
   const version = manifestHeadSchema.safeParse(stated).data?.version ?? VERSION;
@@ -77,7 +80,7 @@ export async function openBackup(files: Files, file: AppFile, progress: Progress
 
   return {
     /** Each holds only a new place, so it is of use only to a phone that has the rest. */
-    departed: z.array(stampedSchema).safeParse(await readJson(DEPARTED_ENTRY)).data ?? [],
+    departed: await readPlaces(DEPARTED_ENTRY),
     preferences: preferences ?? {},
     lostPreferences: Boolean(manifest?.hasPreferences) && !preferences,
     /** Nothing says how much more there was. */
@@ -87,17 +90,19 @@ export async function openBackup(files: Files, file: AppFile, progress: Progress
     /** Why it is of no use, if no record in it can be read. */
     fault: () => fault ?? new Failure('backupDamaged'),
 
-    /** Each reads one file of records. `lost` is null when it is not known how many are. */
+    /**
+     * Each reads one file of records. `lost` is null when it is not known how many are, and `gaps`
+     * stand in the places of lost readings.
+     */
     batches: Array.from({ length: recordFiles }, (_, index) => async (step: Progress) => {
       const items = await readJson(recordsEntry(index), step);
       const listed = Array.isArray(items) ? (items as unknown[]) : null;
       const records = listed?.flatMap((item) => stampedSchema.safeParse(item).data ?? []) ?? [];
       const { type = records[0]?.type, count = listed?.length } = manifest?.records[index] ?? {};
-      return {
-        records,
-        type,
-        lost: count === undefined ? null : Math.max(0, count - records.length),
-      };
+      const lost = count === undefined ? null : Math.max(0, count - records.length);
+      const places = lost === 0 ? [] : await readPlaces(placesEntry(index), stageOf(step, 1, 1));
+      const gaps = places.filter(({ id }) => !records.some((record) => record.id === id));
+      return { records, type, lost, gaps };
     }),
     hasPhoto: (id: string) => entries.has(photoEntry(id)),
     photo: (id: string, step: Progress) => read(photoEntry(id), step, (bytes) => bytes),

@@ -2,9 +2,9 @@ import { createLine, listLines } from '@/data/lines/lines';
 import { moveReading } from '@/data/lines/order';
 import { addPhoto } from '@/data/photos';
 import { createProject } from '@/data/projects/projects';
-import { updateRecord } from '@/data/store/records';
+import { getRecord, updateRecord } from '@/data/store/records';
 import { changeStamped } from '@/data/store/stamped-records';
-import { stamp } from '@/records/stamped';
+import { stamp, stubOf } from '@/records/stamped';
 import { photoFile } from '@/records/types/photo';
 import { textOf, withBackups } from '@test/backup-phone';
 import { openTestProject, photoWithId } from '@test/open-project';
@@ -33,6 +33,15 @@ test('a line that another phone deleted goes whole while it has a live reading',
   await theirs.import(await mine.export('lot'));
 
   expect(await listLines(theirs.store, 'lot')).toMatchObject([{ name: 'North drain' }]);
+});
+
+test('the live readings of a line that another phone has purged go too', async () => {
+  const [mine, theirs] = [await phoneWithLine('North drain'), withBackups(await openTestStore())];
+  await mine.act((tx) => changeStamped(tx, 'line', [mine.line], stubOf));
+
+  await theirs.import(await mine.export('lot'));
+
+  expect(await getRecord(theirs.store, 'reading', 'a')).toMatchObject({ deleted: false });
 });
 
 test('the backup of a project leaves out a photo that another phone added to a deleted reading', async () => {

@@ -21,6 +21,7 @@ import {
   type Manifest,
   MANIFEST_ENTRY,
   photoEntry,
+  placesEntry,
   PREFERENCES,
   PREFERENCES_ENTRY,
   recordsEntry,
@@ -31,6 +32,8 @@ import { createZipWriter } from './zip/writer';
 interface Batch {
   type: string;
   count: number;
+  /** The readings whose places are written a second time. */
+  doubled?: Set<string>;
   load: () => Stamped[] | Promise<Stamped[]>;
 }
 
@@ -48,13 +51,38 @@ async function listRows(reader: Reader, type: RecordType, gone: Set<string>, ids
   const rows = await (ids ? all.where('id', 'in', anyOf(ids)) : all).execute();
   return rows.flatMap(({ id, purged, deletedWith, heldAt, owner }) => {
     const isGone = purged === 1 || (deletedWith !== null && heldAt === null);
-    if (isGone || gone.has(owner)) gone.add(id);
+    if ((isGone && heldAt === null) || gone.has(owner)) gone.add(id);
     if (ids && !isGone && gone.has(id)) return [];
-    return { id, isGone, asStub: ids ? isGone : purged === 1 };
+    return { id, owner, isGone, asStub: ids ? isGone : purged === 1 };
   });
 }
 
-/** The new places, and no more, of the readings that were moved out of a project. */
+/** Where a reading lies, and nothing that it says. Merging it neither deletes nor restores. */
+function placeOnly(reading: Stamped): Stamped {
+  const { fields, stamps } = filterFields(reading, (name) =>
+    placeFieldsOf('reading').includes(name),
+  );
+  return {
+    ...reading,
+    fields: { ...fields, deleted: false },
+    stamps: { ...stamps, deleted: 0 },
+    purged: false,
+  };
+}
+
+type Row = Awaited<ReturnType<typeof listRows>>[number];
+
+/** The owners whose records fall in more than one batch, and so can be lost in part. */
+function splitOwners(batches: Row[][]) {
+  const [seen, split] = [new Set<string>(), new Set<string>()];
+  for (const batch of batches) {
+    for (const owner of new Set(batch.map((row) => row.owner)))
+      (seen.has(owner) ? split : seen).add(owner);
+  }
+  return split;
+}
+
+/** The new places of the readings that were moved out of a project. */
 async function departedFrom(reader: Reader, projectId: string) {
   const rows = await reader.db
     .selectFrom('reading')
@@ -62,18 +90,7 @@ async function departedFrom(reader: Reader, projectId: string) {
     .where('projectId', '!=', projectId)
     .where(sql<boolean>`instr(fields -> 'formerProjectIds', ${JSON.stringify(projectId)})`)
     .execute();
-  return rows.map((row): Stamped => {
-    const { type, id, fields, stamps } = filterFields(stampedFromRow('reading', row), (name) =>
-      placeFieldsOf('reading').includes(name),
-    );
-    return {
-      type,
-      id,
-      fields: { ...fields, deleted: false },
-      stamps: { ...stamps, deleted: 0 },
-      purged: false,
-    };
-  });
+  return rows.map((row) => placeOnly(stampedFromRow('reading', row)));
 }
 
 /** This app cannot tell which of a record's fields are its owners, so any that names one counts. */
@@ -122,16 +139,18 @@ export async function planBackup(store: Store, files: Files, projectId: string |
 
   const batches: Batch[] = [];
   const gone = new Set<string>();
-  let photos: Awaited<ReturnType<typeof listRows>> = [];
+  let photos: Row[] = [];
   for (const type of RECORD_TYPES) {
     const rows = await listRows(store, type, gone, scope ? (scope.ids.get(type) ?? []) : undefined);
     if (type === 'photo') photos = rows;
+    const split = splitOwners(type === 'reading' ? batchesOf(rows) : []);
     for (const batch of batchesOf(rows)) {
+      const doubled = new Set(batch.flatMap(({ id, owner }) => (split.has(owner) ? id : [])));
       const ids = batch.map(({ id }) => id);
       const stubs = new Set(batch.flatMap(({ id, asStub }) => (asStub ? id : [])));
       const load = async () =>
         (await loadStamped(store, type, ids)).map((one) => (stubs.has(one.id) ? stubOf(one) : one));
-      batches.push({ type, count: ids.length, load });
+      batches.push({ type, count: ids.length, doubled, load });
     }
   }
   for (const batch of batchesOf(scope?.unknown ?? (await loadUnknown(store)))) {
@@ -166,9 +185,14 @@ export async function writeBackup(
     records: batches.map(({ type, count }) => ({ type, count })),
     hasPreferences: preferences !== null,
   } satisfies Manifest);
-  await mapInSteps(batches, stageOf(progress, 0, 0.5), async ({ load }, step, index) =>
-    addJson(recordsEntry(index), await load(), step),
-  );
+  await mapInSteps(batches, stageOf(progress, 0, 0.5), async ({ load, doubled }, step, index) => {
+    const records = await load();
+    const places = records
+      .filter(({ id }) => doubled?.has(id))
+      .map((one) => (one.fields.deleted ? stubOf({ ...one, type: 'reading' }) : placeOnly(one)));
+    if (places.length > 0) await addJson(placesEntry(index), places, stageOf(step, 0, 0));
+    await addJson(recordsEntry(index), records, step);
+  });
   if (departed.length > 0) await addJson(DEPARTED_ENTRY, departed, stageOf(progress, 0.5, 0.5));
   if (preferences) await addJson(PREFERENCES_ENTRY, preferences, stageOf(progress, 0.5, 0.5));
   await mapInSteps(photoIds, stageOf(progress, 0.5, 1), async (id, step) =>

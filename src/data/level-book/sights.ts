@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 
-import { linePlaces, type Place } from '@/data/lines/line-readings';
+import { linePlaces, type ReadingPlace } from '@/data/lines/line-readings';
 import { listLines } from '@/data/lines/lines';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import { type Reader, recordTables } from '@/data/store/tables';
@@ -13,7 +13,7 @@ export interface Sight {
   observation: RodObservation;
   takenAt: number;
   /** For a reading. */
-  along?: { lineName: string; place: Place };
+  along?: { lineName: string; place: ReadingPlace };
 }
 
 const HOLDERS = RECORD_TYPES.filter((type) => {

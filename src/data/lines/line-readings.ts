@@ -95,7 +95,7 @@ export async function lineReadings(reader: Reader, lineId: string) {
 const distanceJson = sql<string | null>`fields ->> 'distanceFromPrev'`.as('distance');
 
 /** Where a reading is on its line. */
-export interface Place {
+export interface ReadingPlace {
   /** From 1. */
   number: number;
   /** Null for a spot check. */
@@ -119,7 +119,7 @@ function placesOf(
   );
   return {
     /** By reading, in order. */
-    places: new Map<string, Place>(
+    places: new Map<string, ReadingPlace>(
       live.map(({ id }, index) => [id, { number: index + 1, station: stations.get(id) ?? null }]),
     ),
     /** That of the line's profile. Null until a reading has a distance. */

@@ -9,7 +9,7 @@ import type { SurveyedReading } from '@/trade/ground/points';
 import { limitsOf } from '@/trade/targets/target';
 import { slopesOf } from '@/trade/targets/verdict';
 
-import { linePlaces, lineReadings, type Place } from './line-readings';
+import { linePlaces, lineReadings, type ReadingPlace } from './line-readings';
 import { findVisits, type Visit } from './visits';
 
 export const readingOrderSchema = z.object({
@@ -23,7 +23,7 @@ export interface ListedReading extends SurveyedReading {
   limits: Limits;
   /** Null until the line has arrived from another phone. */
   lineName: string | null;
-  place: Place | null;
+  place: ReadingPlace | null;
   hasPhoto: boolean;
   /** In order of time, this is set on the first reading listed for each visit. */
   opensVisit: Visit | null;

@@ -59,7 +59,7 @@ export function describeLosses(words: Words, { lost }: ImportPreview) {
     lost.hasUncounted && words.t(msg`It is cut short or damaged, and some records may be lost.`),
     (records || lost.hasUncounted) &&
       words.t(
-        msg`Profiles and totals will be wrong wherever readings are missing. Use another copy if you have one.`,
+        msg`Profiles and totals will be incomplete wherever readings are missing. Use another copy if you have one.`,
       ),
     photos > 0 &&
       words.t(

@@ -32,20 +32,13 @@ const takenOnPipe = {
   owners: { pipeId: 'pipe', projectId: 'project' },
   stub: [],
   recovered: null,
+  guarded: ['observation'],
   workAt: ({ takenAt }: { takenAt: number }) => takenAt,
   columns: {},
   indexes: [],
   upgrades: [],
 } as const;
 
-export const pipeShotType = defineType({
-  ...takenOnPipe,
-  schema: pipeShotFieldsSchema,
-  guarded: ['observation'],
-});
+export const pipeShotType = defineType({ ...takenOnPipe, schema: pipeShotFieldsSchema });
 
-export const laidLengthType = defineType({
-  ...takenOnPipe,
-  schema: laidLengthFieldsSchema,
-  guarded: [],
-});
+export const laidLengthType = defineType({ ...takenOnPipe, schema: laidLengthFieldsSchema });

@@ -51,7 +51,7 @@ export const pointType = defineType({
   stub: ['position'],
   recovered: null,
   workAt: ({ takenAt }) => takenAt,
-  guarded: ['observation'],
+  guarded: ['observation', 'description'],
   columns: { position: (_, { position }) => position },
   indexes: [['areaId', 'deletedAt', 'position', 'id']],
   upgrades: [],

@@ -46,7 +46,7 @@ export interface GroundPoint {
 export const byPosition = (a: Pick<Gap, 'id' | 'position'>, b: typeof a) =>
   a.position - b.position || (a.id < b.id ? -1 : 1);
 
-interface Place {
+interface Spaced {
   distanceFromPrev: Length | null;
   deleted: boolean;
 }
@@ -56,7 +56,7 @@ interface Place {
  * and station. A spot check has no distance and is not among them; nor is what was deleted from the
  * end of the line.
  */
-export function stationsOf<At extends Place>(places: readonly At[], unit: LengthUnit) {
+export function stationsOf<At extends Spaced>(places: readonly At[], unit: LengthUnit) {
   const end = places.findLastIndex((place) => place.distanceFromPrev && !place.deleted);
   const stations: { place: At; run: number; station: number }[] = [];
   let station = 0;
@@ -70,7 +70,7 @@ export function stationsOf<At extends Place>(places: readonly At[], unit: Length
 }
 
 /** A line is in the unit of its first distance. Null until it has one. */
-export const unitOf = (places: readonly Place[]) =>
+export const unitOf = (places: readonly Spaced[]) =>
   places.find((place) => place.distanceFromPrev && !place.deleted)?.distanceFromPrev?.unit ?? null;
 
 /** Each item with the one after it. */
