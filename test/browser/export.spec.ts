@@ -1,6 +1,6 @@
 import { readWorkbook } from '../report/read-workbook';
 import { expect, tap, test, type } from './fixtures';
-import { downloadShared, exportReport, openExport, readReport } from './steps/export';
+import { downloadShared, exportReport, openExport, pickFile, readReport } from './steps/export';
 import { loadSlopeLog, openProject, SLOPE_LOG } from './steps/projects';
 import { saveReading } from './steps/readings';
 
