@@ -1,7 +1,8 @@
-import { createArea } from '@/data/areas/areas';
+import { addToArea, createArea } from '@/data/areas/areas';
 import { addPoints, type NewPoint } from '@/data/areas/points';
 import type { Tx } from '@/data/store/transaction';
-import type { AreaDesign, AreaFields, PatioFields, Wall } from '@/records/types/area';
+import type { AreaDesign, AreaFields, PatioFields } from '@/records/types/area';
+import type { NewWall } from '@/records/types/on-plan';
 import type { SetUp } from '@/records/types/set-up';
 import type { Place, Spot } from '@/trade/surface/place';
 import { lengthUnitOf } from '@/trade/surface/survey/file-terms';
@@ -11,7 +12,7 @@ import { setUpLaser, shotFrom } from './level-book';
 import { measured } from './observations';
 import { dippedSlab } from './surfaces';
 
-export const HOUSE: Wall = {
+export const HOUSE: NewWall = {
   from: { x: 0, y: 35 },
   to: { x: 40, y: 35 },
   name: '',
@@ -47,13 +48,13 @@ export const PATIO: PatioFields = {
 const yardAt = ({ x, y }: Place) =>
   100 - 0.015 * (35 - y) - 0.004 * x - 0.3 * Math.exp(-((x - 15) ** 2 + (y - 15) ** 2) / 70);
 
-type Yard = Partial<AreaFields> & { elevationAt?: typeof yardAt; setUp?: SetUp };
+type Yard = Partial<AreaFields> & { elevationAt?: typeof yardAt; setUp?: SetUp; walls?: NewWall[] };
 
 /** 40 by 35 ft, shot to 0.01 ft every 5 ft from a beam at 104.2, with the house along the top. */
 export async function addYard(
   tx: Tx,
   projectId: string,
-  { elevationAt = yardAt, ...fields }: Yard = {},
+  { elevationAt = yardAt, walls = [HOUSE], ...fields }: Yard = {},
 ) {
   const grid = fields.grid ?? { width: 40, length: 35, spacing: 5 };
   const setUp =
@@ -64,9 +65,9 @@ export async function addYard(
     unit: 'ft',
     method: 'laser',
     grid,
-    walls: [HOUSE],
     ...fields,
   });
+  for (const wall of walls) await addToArea(tx, area, 'wall', wall);
   const points = nodesOf(grid).map(({ column, row, ...place }): NewPoint => ({
     place: { kind: 'node', column, row },
     observation: shotFrom(setUp, Number((104.2 - elevationAt(place)).toFixed(2))),

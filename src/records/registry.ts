@@ -4,7 +4,7 @@ import { benchmarkType } from './types/benchmark';
 import { checklistType } from './types/checklist';
 import { answerType, inspectionType } from './types/inspection';
 import { lineType } from './types/line';
-import { pinType, planLineType } from './types/on-plan';
+import { pinType, planLineType, wallType } from './types/on-plan';
 import { photoType } from './types/photo';
 import { pipeType } from './types/pipe';
 import { pointType, stakeShotType } from './types/point';
@@ -22,6 +22,7 @@ export const REGISTRY = {
   setUp: setUpType,
   area: areaType,
   point: pointType,
+  wall: wallType,
   pin: pinType,
   planLine: planLineType,
   stakeShot: stakeShotType,

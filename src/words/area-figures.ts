@@ -2,7 +2,9 @@ import { msg, plural } from '@lingui/core/macro';
 
 import type { PhoneObservation } from '@/records/fields/observation';
 import type { GradeUnit } from '@/records/fields/target';
-import type { Area, Wall } from '@/records/types/area';
+import { joinDetails } from '@/records/fields/text';
+import type { Area } from '@/records/types/area';
+import type { Wall } from '@/records/types/on-plan';
 import type { Point } from '@/records/types/point';
 import { roundToStep } from '@/trade/numbers';
 import type { Precision } from '@/trade/surface/area/ground';
@@ -79,6 +81,18 @@ export const describeSurvey = (words: Words, method: Area['method'], count: numb
       patio: msg`Patio, with no survey`,
     }[method],
   );
+
+/** Enough to tell one design from another. */
+export function describeDesign(words: Words, { design }: Pick<Area, 'design'>) {
+  if (!design) return '';
+  const balanced = design.isBalanced && words.t(msg`Balanced`);
+  if (design.kind === 'bestFit') return joinDetails(words.t(msg`Best fit`), balanced);
+  const { first, second, through } = design;
+  return joinDetails(
+    ...[first, second].map((fall) => fall && words.spelling(fall.grade.spelling)),
+    balanced || (through.elevation !== null && words.number(through.elevation, 3)),
+  );
+}
 
 /** What was read at a point. */
 export function describeObserved(words: Words, observation: Point['observation'], unit: GradeUnit) {

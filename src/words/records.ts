@@ -6,7 +6,7 @@ import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Counts, RecordOf, RecordType, Registry, TypedRecord } from '@/records/record-types';
 
-import { describeObserved } from './area-figures';
+import { describeDesign, describeObserved, wallName } from './area-figures';
 import { limitWords } from './inspection/limits';
 import { describeAnswer, describeWhere, placeName } from './inspection/places';
 import { stepName } from './inspection/steps';
@@ -116,7 +116,7 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
     kind: msg({ message: 'Area', context: 'piece of ground' }),
     count: (count) => msg`${plural(count, { one: '# area', other: '# areas' })}`,
     title: ({ name }) => name,
-    fields: {},
+    fields: { design: [msg`Design`, (area, words) => describeDesign(words, area)] },
   },
   point: {
     kind: msg`Point`,
@@ -131,6 +131,17 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
         ({ observation }, words, unit) => describeObserved(words, observation, unit),
       ],
       description: [msg`Description`, ({ description }) => description],
+    },
+  },
+  wall: {
+    kind: msg({ message: 'Wall', context: 'of a building' }),
+    count: (count) => msg`${plural(count, { one: '# wall', other: '# walls' })}`,
+    title: (wall, words) => wallName(words, wall),
+    fields: {
+      threshold: [
+        msg`Threshold level`,
+        ({ threshold }, words) => (threshold === null ? '' : words.number(threshold, 3)),
+      ],
     },
   },
   pin: {

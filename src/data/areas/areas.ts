@@ -1,10 +1,14 @@
 import { reviveWithOwners } from '@/data/deleting/deletion';
-import { createRecord } from '@/data/store/records';
+import { createRecord, listRecords } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import { type Reader, SHOWN } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import type { FieldsOf } from '@/records/record-types';
 import { type Area, type AreaFields, BARE_AREA } from '@/records/types/area';
+import type { Wall } from '@/records/types/on-plan';
+import type { Study } from '@/trade/surface/area/study';
+import { fixedDesign } from '@/trade/surface/design/plane';
+import { keyOf } from '@/trade/surface/place';
 
 type NewArea = Pick<AreaFields, 'projectId' | 'name' | 'unit' | 'method'> & Partial<AreaFields>;
 
@@ -14,11 +18,14 @@ export async function createArea(tx: Tx, fields: NewArea) {
 }
 
 /** The same ground on a later visit: all that was set stays, and the points are taken afresh. */
-export const repeatArea = (tx: Tx, { id, updatedAt, deleted, ...fields }: Area, name: string) =>
-  createArea(tx, { ...fields, name, repeatsAreaId: id });
+export async function repeatArea(tx: Tx, { area, walls, grading }: Study, name: string) {
+  const design = area.design && grading ? fixedDesign(area.design, grading.plane) : area.design;
+  const again = await createArea(tx, { ...area, name, design, repeatsAreaId: area.id });
+  for (const wall of walls) await addToArea(tx, again, 'wall', wall);
+  return again;
+}
 
-/** Adds a pin, a drawn line or a stake check. */
-export async function addToArea<Type extends 'pin' | 'planLine' | 'stakeShot'>(
+export async function addToArea<Type extends 'wall' | 'pin' | 'planLine' | 'stakeShot'>(
   tx: Tx,
   { id: areaId, projectId }: Pick<Area, 'id' | 'projectId'>,
   type: Type,
@@ -28,6 +35,16 @@ export async function addToArea<Type extends 'pin' | 'planLine' | 'stakeShot'>(
   const whole = { ...fields, areaId, projectId, createdAt: tx.now, takenAt: tx.now };
   const { id } = await createRecord(tx, type, whole as never);
   return { type, id };
+}
+
+/** Of a wall that two phones marked apart, the copy with a threshold stands for both. */
+export async function listWalls(reader: Reader, areaId: string) {
+  const bySide = new Map<string, Wall>();
+  for (const wall of await listRecords(reader, 'wall', 'areaId', [areaId])) {
+    const side = [wall.from, wall.to].map(keyOf).sort().join();
+    if ((bySide.get(side)?.threshold ?? null) === null) bySide.set(side, wall);
+  }
+  return [...bySide.values()].sort((a, b) => a.createdAt - b.createdAt);
 }
 
 /** Oldest first. A count includes skipped nodes. */

@@ -1,4 +1,4 @@
-import { restoreRecord } from '@/data/deleting/deletion';
+import { deleteRecord, restoreRecord } from '@/data/deleting/deletion';
 import { updateRecord } from '@/data/store/records';
 import { unwatched } from '@/lib/progress';
 import { stakeSheetOf } from '@/trade/surface/area/checks';
@@ -126,7 +126,7 @@ it('keeps a wall on its side when the boundary is redrawn', async () => {
     undefined,
     undefined,
     undefined,
-    wall,
+    expect.objectContaining(wall),
     undefined,
   ]);
 });
@@ -189,8 +189,9 @@ it('gives the ground along a drawn line', async () => {
 });
 
 it('gives the volume moved between two visits', async () => {
-  const { act, store, area, setUp } = await openYard({ elevationAt: level });
-  const again = await act((tx) => repeatArea(tx, area, 'After'));
+  const { act, store, setUp, study } = await openYard({ elevationAt: level });
+  const first = await study();
+  const again = await act((tx) => repeatArea(tx, first, 'After'));
   const corners = [node(0, 0), node(8, 0), node(8, 7), node(0, 7)];
   await act((tx) =>
     addPoints(
@@ -202,7 +203,38 @@ it('gives the volume moved between two visits', async () => {
 
   const { moved, after } = await refreshVisits(store, again.id, unwatched);
   expect(moved).toMatchObject({ cut: expect.closeTo(700), fill: 0 });
-  expect(after.area.walls).toEqual([HOUSE]);
+  expect(after.walls).toMatchObject([{ ...HOUSE, areaId: again.id }]);
+});
+
+const ON_THE_GROUND = { ...TWO_PERCENT_AWAY, through: { x: 20, y: 35, elevation: null } };
+
+it('keeps a design on the ground when the benchmark is corrected', async () => {
+  const { act, setUp, study } = await openYard({ elevationAt: level, design: ON_THE_GROUND });
+  const elevation = { value: 250, unit: 'ft' };
+  await act((tx) => updateRecord(tx, 'benchmark', setUp.from.benchmarkId, { elevation }));
+  // A wedge of 40 by 35 ft, 0.7 ft deep at its far end.
+  expect((await study()).grading).toMatchObject({
+    plane: { elevation: expect.closeTo(250) },
+    cut: expect.closeTo(490),
+  });
+});
+
+it.each([
+  ['on the ground', ON_THE_GROUND],
+  ['balanced', { ...TWO_PERCENT_AWAY, isBalanced: true }],
+  ['a best fit', { kind: 'bestFit', isBalanced: false }],
+])('holds a second visit to the first one’s plane, though that was %s', async (_, design) => {
+  const elevationAt = ({ y }) => 99.3 + 0.02 * y;
+  const { act, store, setUp, study } = await openYard({ elevationAt, design });
+  const first = await study();
+  const again = await act((tx) => repeatArea(tx, first, 'After'));
+  // Left a quarter of a foot high all over.
+  const shots = [0, 8].flatMap((column) => [
+    at(node(column, 0), shotFrom(setUp, 4.65)),
+    at(node(column, 7), shotFrom(setUp, 3.95)),
+  ]);
+  await act((tx) => addPoints(tx, again, shots));
+  expect((await getStudy(store, again.id)).grading.cut).toBeCloseTo(350);
 });
 
 it('works out again only what a change touches', async () => {
@@ -223,7 +255,10 @@ it('works out again only what a change touches', async () => {
     await remade((tx) => addToArea(tx, area, 'pin', { name: 'Oak', place: { x: 1, y: 1 } })),
   ).toEqual([]);
   expect(study.pins).toHaveLength(1);
-  expect(await edit({ walls: [] })).toEqual(['terrain', 'grading']);
+  expect(await remade((tx) => deleteRecord(tx, 'wall', study.walls[0].id))).toEqual([
+    'terrain',
+    'grading',
+  ]);
   const backsight = { ...setUp.backsight, value: 4 };
   expect(await remade((tx) => updateRecord(tx, 'setUp', setUp.id, { backsight }))).toHaveLength(3);
   expect(
@@ -259,6 +294,26 @@ describe('an area travels', () => {
     await pad.store.write((tx) => restoreRecord(tx, area.id));
     await syncAll(phone, pad);
     expect(await counts()).toEqual([7, 7]);
+  });
+
+  it('with the walls that two phones marked apart, each side once', async () => {
+    const { phone, pad, project } = await sharedJob();
+    const { area } = await phone.store.write((tx) => addYard(tx, project.id, { walls: [] }));
+    const mark = ({ store }, wall) => store.write((tx) => addToArea(tx, area, 'wall', wall));
+    await syncAll(phone, pad);
+    await mark(phone, { ...HOUSE, threshold: 100.6 });
+    await mark(pad, { ...HOUSE, from: HOUSE.to, to: HOUSE.from });
+    await mark(pad, { ...HOUSE, to: { x: 0, y: 0 }, name: 'Garage' });
+    await syncAll(phone, pad);
+
+    for (const { store } of [phone, pad]) {
+      const { walls, terrain } = await getStudy(store, area.id);
+      expect(walls.map(({ name, threshold }) => [name, threshold]).sort()).toEqual([
+        ['', 100.6],
+        ['Garage', null],
+      ]);
+      expect(terrain.strayWalls).toEqual([]);
+    }
   });
 
   it('in a backup', async () => {

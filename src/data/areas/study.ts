@@ -7,6 +7,7 @@ import type { Point } from '@/records/types/point';
 import { type Moved, movedBetween } from '@/trade/surface/area/grading';
 import { type Study, studyOf } from '@/trade/surface/area/study';
 
+import { listWalls } from './areas';
 import { countUnreadablePoints, listPoints } from './points';
 
 async function readRecords(reader: Reader, areaId: string, progress: Progress, known?: Point[]) {
@@ -19,6 +20,7 @@ async function readRecords(reader: Reader, areaId: string, progress: Progress, k
     points: known ?? (await listPoints(reader, areaId, progress)),
     unreadableCount: await countUnreadablePoints(reader, areaId),
     book: await getLevelBook(reader, area.projectId),
+    walls: await listWalls(reader, areaId),
     pins: await listRecords(reader, 'pin', 'areaId', [areaId]),
     planLines,
     pipes: await listRecords(reader, 'pipe', 'planLineId', lineIds),

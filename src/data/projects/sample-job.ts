@@ -11,8 +11,9 @@ import { updatedAtOf } from '@/records/record';
 import { descriptorOf, type RecordType } from '@/records/record-types';
 import { forgo } from '@/records/rivals';
 import type { StampedRecord } from '@/records/stamped';
-import { BARE_AREA, newWall } from '@/records/types/area';
+import { BARE_AREA } from '@/records/types/area';
 import { answerIdOf, type AnswerValue } from '@/records/types/inspection';
+import { newWall } from '@/records/types/on-plan';
 import { straightLayout } from '@/records/types/pipe';
 import { SAMPLE_PROJECT_ID as projectId } from '@/records/types/project';
 import { NO_LABEL } from '@/trade/ground/points';
@@ -74,7 +75,7 @@ function startSite(tx: Tx, words: Words, unit: LengthUnit, utcOffsetMinutes: num
   });
   const shotOn = (height: number) => ({ kind: 'rod' as const, setUpId, rod: rodOn(height) });
 
-  return { records, words, unit, benchmark, made, taken, add, size, length, shotOn };
+  return { records, words, unit, made, taken, add, size, length, shotOn };
 }
 
 type Site = ReturnType<typeof startSite>;
@@ -126,7 +127,7 @@ function addDrain({ words, unit, made, taken, add, length, shotOn }: Site) {
 }
 
 /** It falls 1.5% from the house, but for a hollow that holds water. The design falls 2%. */
-function addYard({ words, unit, benchmark, made, taken, add, size, shotOn }: Site) {
+function addYard({ words, unit, made, taken, add, size, shotOn }: Site) {
   const grid = { width: size(40), length: size(35), spacing: size(5) };
   const from = { x: 0, y: grid.length };
   const to = { ...from, x: grid.width };
@@ -137,15 +138,15 @@ function addYard({ words, unit, benchmark, made, taken, add, size, shotOn }: Sit
     unit,
     method: 'laser',
     grid,
-    walls: [newWall({ from, to }, unit)],
     design: {
       kind: 'falls',
-      through: { ...from, elevation: benchmark - size(0.5) },
+      through: { ...from, elevation: null },
       first: { grade: spelled(2), toward: { x: 0, y: -1 } },
       second: null,
       isBalanced: true,
     },
   });
+  add('wall', { ...made, areaId, ...newWall({ from, to }, unit) });
   nodesOf(grid).forEach(({ column, row }, index) => {
     const hollow = 0.3 * Math.exp(-((column - 3) ** 2 + (row - 3) ** 2) / 2.8);
     add('point', {

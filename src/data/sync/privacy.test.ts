@@ -102,6 +102,6 @@ test('an area and its points send these fields, and no others', async () => {
   ).toEqual([
     'areaId deleted description name observation place position projectId takenAt utcOffsetMinutes',
     'boundary createdAt deleted design grid limit marks method name origin patio projectId ' +
-      'repeatsAreaId stakeSpacing tolerance unit walls',
+      'repeatsAreaId stakeSpacing tolerance unit',
   ]);
 });

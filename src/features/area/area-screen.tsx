@@ -167,7 +167,7 @@ function SurveyedArea({ study, updating }: { study: Study; updating: ReactNode }
       {study.points.length > 0 && tab !== 'moved' && (
         <>
           <RowCard>
-            {terrain && area.walls.length === 0 && (
+            {terrain && study.walls.length === 0 && (
               <Row
                 title={t`Mark the house`}
                 detail={t`To see whether the ground falls away from it`}

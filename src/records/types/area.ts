@@ -13,29 +13,6 @@ const size = z.number().positive();
 
 const markSchema = placeSchema.extend({ name: optionalNameSchema });
 
-/** Whichever edges of the boundary lie along it are walls, so the boundary can still grow. */
-const wallSchema = z.object({
-  from: placeSchema,
-  to: placeSchema,
-  /** With none, it is the house. */
-  name: optionalNameSchema,
-  /** The elevation of a door sill or damp course, and how far below it the ground must stay. */
-  threshold: z.number().nullable(),
-  clearance: z.number().nonnegative(),
-});
-export type Wall = z.infer<typeof wallSchema>;
-
-/** 6 in or 150 mm, as building codes commonly ask. */
-const USUAL_CLEARANCE = { ft: 0.5, m: 0.15 };
-
-export const newWall = ({ from, to }: Pick<Wall, 'from' | 'to'>, unit: 'ft' | 'm'): Wall => ({
-  from,
-  to,
-  name: '',
-  threshold: null,
-  clearance: USUAL_CLEARANCE[unit],
-});
-
 /** `toward` is a direction on the plan. */
 const fallSchema = z.object({ grade: spelledGradeSchema, toward: placeSchema });
 
@@ -43,7 +20,8 @@ const fallSchema = z.object({ grade: spelledGradeSchema, toward: placeSchema });
 const designSchema = z.discriminatedUnion('kind', [
   z.object({
     kind: z.literal('falls'),
-    through: placeSchema.extend({ elevation: z.number() }),
+    /** With no elevation it lies on the ground, and follows a corrected shot or benchmark. */
+    through: placeSchema.extend({ elevation: z.number().nullable() }),
     first: fallSchema,
     second: fallSchema.nullable(),
     isBalanced: z.boolean(),
@@ -81,7 +59,6 @@ const areaFieldsSchema = z.object({
   marks: z.object({ from: markSchema, to: markSchema }).nullable(),
   /** Null follows the points. */
   boundary: z.array(placeSchema).nullable(),
-  walls: z.array(wallSchema),
   /** For the fall away from each wall or, with no wall, the fall of the whole. */
   limit: gradeRuleSchema.nullable(),
   design: designSchema.nullable(),
@@ -102,7 +79,6 @@ export const BARE_AREA = {
   grid: null,
   marks: null,
   boundary: null,
-  walls: [],
   limit: null,
   design: null,
   stakeSpacing: null,
@@ -118,7 +94,7 @@ export const areaType = defineType({
   // eslint-disable-next-line lingui/no-unlocalized-strings -- Stored, and the same on every phone.
   recovered: { ...BARE_AREA, name: 'Recovered area' },
   workAt: ({ createdAt }) => createdAt,
-  guarded: [],
+  guarded: ['design'],
   columns: {},
   indexes: [],
   counts: { pointCount: 'point' },

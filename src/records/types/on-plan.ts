@@ -1,8 +1,9 @@
 import { z } from 'zod';
 
 import { defineType } from '@/records/descriptor';
+import type { LengthUnit } from '@/records/fields/length';
 import { placeSchema } from '@/records/fields/place';
-import { nameSchema } from '@/records/fields/text';
+import { nameSchema, optionalNameSchema } from '@/records/fields/text';
 import { idSchema, instantSchema, type RecordHead } from '@/records/record';
 
 const onPlan = z.object({
@@ -40,6 +41,42 @@ export const planLineType = defineType({
   recovered: { name: 'Recovered line', places: [] },
   workAt: ({ createdAt }) => createdAt,
   guarded: [],
+  columns: {},
+  indexes: [],
+  upgrades: [],
+});
+
+/** Whichever edges of the boundary lie along it are walls, so the boundary can still grow. */
+const wallFieldsSchema = onPlan.extend({
+  from: placeSchema,
+  to: placeSchema,
+  /** With none, it is the house. */
+  name: optionalNameSchema,
+  /** The elevation of a door sill or damp course, and how far below it the ground must stay. */
+  threshold: z.number().nullable(),
+  clearance: z.number().nonnegative(),
+});
+export type Wall = RecordHead & z.infer<typeof wallFieldsSchema>;
+export type NewWall = Pick<Wall, 'from' | 'to' | 'name' | 'threshold' | 'clearance'>;
+
+/** 6 in or 150 mm, as building codes commonly ask. */
+const USUAL_CLEARANCE = { ft: 0.5, m: 0.15 };
+
+export const newWall = ({ from, to }: Pick<Wall, 'from' | 'to'>, unit: LengthUnit): NewWall => ({
+  from,
+  to,
+  name: '',
+  threshold: null,
+  clearance: USUAL_CLEARANCE[unit],
+});
+
+export const wallType = defineType({
+  schema: wallFieldsSchema,
+  owners: { areaId: 'area', projectId: 'project' },
+  stub: [],
+  recovered: null,
+  workAt: ({ createdAt }) => createdAt,
+  guarded: ['threshold'],
   columns: {},
   indexes: [],
   upgrades: [],

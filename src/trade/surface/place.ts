@@ -158,3 +158,8 @@ export const encloses = (edges: Edge[], place: Place) =>
   ).length %
     2 ===
   1;
+
+export const lengthOf = ({ from, to }: Edge) => distanceBetween(from, to);
+
+export const longestOf = <Found extends Edge>(edges: readonly Found[]) =>
+  [...edges].sort((a, b) => lengthOf(b) - lengthOf(a))[0];

@@ -58,7 +58,7 @@ export function doubtsOf(words: Words, study: Study): AreaFinding[] {
     );
   if (!terrain) return doubts;
 
-  const { surface, suspects, edgeWalls } = terrain;
+  const { surface, suspects, strayWalls } = terrain;
   for (const suspect of suspects.slice(0, MOST_SUSPECTS)) {
     const level = areaFigures(words, ground).elevation(suspect.point.elevation);
     doubt(
@@ -88,8 +88,8 @@ export function doubtsOf(words: Words, study: Study): AreaFinding[] {
       words.t(msg`The ground there is assumed, not measured.`),
     );
   }
-  for (const lost of terrain.walls.filter((wall) => !edgeWalls.includes(wall))) {
-    const wall = wallName(words, lost);
+  for (const stray of strayWalls) {
+    const wall = wallName(words, stray);
     doubt(
       msg`${wall} is not on the boundary`,
       words.t(

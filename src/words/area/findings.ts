@@ -166,7 +166,11 @@ function wallFinding(
   );
 }
 
-function overallFinding({ words, gradeUnit, study: { area, ground } }: Review, terrain: Terrain) {
+/** Beside a wall, the limit is on the fall away from that instead. */
+const overallLimitOf = ({ area, walls }: Study) => (walls.length > 0 ? null : area.limit);
+
+function overallFinding({ words, gradeUnit, study }: Review, terrain: Terrain) {
+  const { area, ground } = study;
   const fall = overallFallOf(terrain, ground);
   const grade = words.reportGrade(fall.percent, gradeUnit);
   const finding: AreaFinding =
@@ -180,7 +184,7 @@ function overallFinding({ words, gradeUnit, study: { area, ground } }: Review, t
           detail: words.t(msg`Less than the survey can tell`),
           color: 'caution',
         };
-  return judged(words, area.walls.length > 0 ? null : area.limit, [fall], finding);
+  return judged(words, overallLimitOf(study), [fall], finding);
 }
 
 const MOST_PUDDLES = 5;
@@ -206,13 +210,15 @@ export function waterFindings(review: Review): AreaFinding[] {
     detail: words.t(msg`A puddle under ${least} deep may not show`),
   };
 
-  const walls = terrain.walls.flatMap((wall) =>
-    wallFinding(
-      review,
-      wall.name,
-      wallFindings.filter(({ index }) => edgeWalls[index] === wall),
-    ),
-  );
+  const walls = [...new Set(edgeWalls)]
+    .filter((wall) => !!wall)
+    .flatMap((wall) =>
+      wallFinding(
+        review,
+        wall.name,
+        wallFindings.filter(({ index }) => edgeWalls[index] === wall),
+      ),
+    );
   return [
     ...standing,
     ...walls,
@@ -291,6 +297,6 @@ export function designFindings(review: Review): AreaFinding[] {
         };
   return [
     ...grading.walls.flatMap((design) => wallDesignFindings(review, design)),
-    judged(words, area.walls.length > 0 ? null : area.limit, [{ percent, margin: 0 }], overall),
+    judged(words, overallLimitOf(study), [{ percent, margin: 0 }], overall),
   ];
 }

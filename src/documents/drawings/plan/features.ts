@@ -8,92 +8,22 @@ import {
   stroke,
 } from '@/documents/drawings/drawing';
 import { shorten } from '@/documents/drawings/lettering';
-import { textWidth } from '@/lib/text-width';
-import type { Terrain } from '@/trade/surface/area/terrain';
 import {
   distanceBetween,
   type Edge,
   edgesOf,
-  inwardOf,
+  longestOf,
   partWay,
   type Place,
 } from '@/trade/surface/place';
 import { layOut, nodeOf } from '@/trade/surface/survey/grid';
-import { markNames, wallName } from '@/words/area-figures';
+import { markNames } from '@/words/area-figures';
 
 import { ARM, PENS, readingAngle, type Scene, writeBeside } from './scene';
 import type { PlanExtras } from './site';
 
 /** In font sizes. */
-const WALL_THICKNESS = 1.5;
 const HANDLE_RADIUS = 0.8;
-
-const lengthOf = ({ from, to }: Edge) => distanceBetween(from, to);
-const longestOf = <Found extends Edge>(edges: Found[]) =>
-  [...edges].sort((a, b) => lengthOf(b) - lengthOf(a))[0];
-
-/** A band outside each wall, with its name, and a line inside wherever the ground does not fall away. */
-export function drawWalls({ projection, lettering, words }: Scene, terrain: Terrain): DrawnPath[] {
-  const { surface, edgeWalls, wallFindings } = terrain;
-  const thickness = WALL_THICKNESS * lettering.fontSize;
-  /** An edge of the boundary, moved so many pixels inward. */
-  function moved(edge: Edge, by: number): Edge {
-    const inward = inwardOf(surface.boundary, edge);
-    const move = ({ x, y }: Pixel) => ({ x: x + by * inward.x, y: y - by * inward.y });
-    return { from: move(projection.toPixel(edge.from)), to: move(projection.toPixel(edge.to)) };
-  }
-
-  const edges = edgesOf(surface.boundary);
-  const walled = edges.filter(({ index }) => edgeWalls[index]);
-  const bands = walled.map((edge) => {
-    const [face, back] = [moved(edge, 0), moved(edge, -thickness)];
-    const next = edges[(edge.index + 1) % edges.length];
-    const corner = next?.from.isWall ? miter(face.to, back.to, moved(next, -thickness).from) : [];
-    return polygon([face.from, face.to, ...corner, back.to, back.from]);
-  });
-
-  for (const wall of new Set(edgeWalls)) {
-    const edge = longestOf(walled.filter(({ index }) => edgeWalls[index] === wall));
-    if (!wall || !edge) continue;
-    const { from, to } = moved(edge, -thickness / 2);
-    const text = shorten(wallName(words, wall));
-    if (textWidth(text, lettering.fontSize) > distanceBetween(from, to)) continue;
-    lettering.labels.push({
-      ...partWay(from, to, 0.5),
-      text,
-      color: 'card',
-      isBold: true,
-      angle: readingAngle(from, to),
-    });
-  }
-  for (const { from, to } of walled.map((edge) => moved(edge, -thickness / 2))) {
-    const [dx, dy] = [Math.abs(to.x - from.x), Math.abs(to.y - from.y)];
-    const steps = Math.min(20, Math.ceil((Math.min(dx, dy) + 1) / thickness));
-    const half = (run: number) => Math.max(run / steps, thickness - 2) / 2;
-    for (let step = 0.5; step < steps; step++)
-      lettering.reserve({ ...partWay(from, to, step / steps), across: half(dx), down: half(dy) });
-  }
-
-  const stretches = wallFindings.flatMap((finding) => finding.stretches);
-  return [
-    { ...PENS.wall, d: bands.join('') },
-    ...(['flat', 'toward'] as const).map((way) => ({
-      ...PENS[way],
-      d: stretches
-        .filter(({ drains }) => drains === way)
-        .map((stretch) => moved(stretch, PENS[way].strokeWidth / 2))
-        .map(({ from, to }) => stroke(from, to))
-        .join(''),
-    })),
-  ];
-}
-
-/** Fills the corner between the backs of two walls, to a point unless that would be very sharp. */
-function miter(corner: Pixel, one: Pixel, other: Pixel) {
-  const middle = partWay(one, other, 0.5);
-  const stretch = (distanceBetween(corner, one) / distanceBetween(corner, middle)) ** 2;
-  return [other, partWay(corner, middle, stretch < 4 ? stretch : 1)];
-}
 
 /** In pixels. */
 const CLOSEST_NODES = 9;

@@ -10,13 +10,14 @@ import { createLettering } from '@/documents/drawings/lettering';
 import { areaFigures } from '@/words/area-figures';
 import type { Words } from '@/words/words';
 
-import { drawHandles, drawLines, drawOpenNodes, drawPins, drawWalls } from './features';
+import { drawHandles, drawLines, drawOpenNodes, drawPins } from './features';
 import { drawCuts, drawSpotLevels, drawStakeNumbers } from './figures';
 import { layOutKey } from './key';
 import { extentOf, projectionOf, WHOLE, type Zoom } from './projection';
 import { drawContours, drawEarth, drawFlow, drawPuddles } from './relief';
 import { PENS, type Scene } from './scene';
 import { hasContours, type PlanExtras, type PlanView, type Site } from './site';
+import { drawWalls } from './walls';
 
 interface PlanOptions extends Canvas, PlanExtras {
   words: Words;
@@ -48,7 +49,7 @@ export function layOutPlan(site: Site, options: PlanOptions) {
   const wet = (view.shows === 'water' || view.shows === 'flow') && terrain;
 
   // In the order in which their labels claim room.
-  const walls = terrain && drawWalls(scene, terrain);
+  const walls = drawWalls(scene);
   const handles = drawHandles(scene, draft?.places ?? numbered ?? []);
   const pins = drawPins(scene);
   const puddles = wet && drawPuddles(scene, wet);

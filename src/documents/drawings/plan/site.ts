@@ -1,5 +1,5 @@
 import type { Area } from '@/records/types/area';
-import type { Pin, PlanLine } from '@/records/types/on-plan';
+import type { Pin, PlanLine, Wall } from '@/records/types/on-plan';
 import type { PipeRun } from '@/trade/surface/area/course';
 import type { Precision } from '@/trade/surface/area/ground';
 import type { Terrain } from '@/trade/surface/area/terrain';
@@ -11,6 +11,7 @@ export interface Site {
   area: Pick<Area, 'name' | 'method' | 'grid' | 'marks'>;
   ground: Precision & { spots: readonly Spot[]; skipped: readonly Place[] };
   terrain: Terrain | null;
+  walls?: readonly Wall[];
   pins?: readonly Pin[];
   planLines?: readonly Pick<PlanLine, 'name' | 'places'>[];
   runs?: readonly PipeRun[];

@@ -5,17 +5,12 @@ import type { LengthUnit } from '@/records/fields/length';
 import { placeSchema } from '@/records/fields/place';
 import type { Area, AreaDesign } from '@/records/types/area';
 import { lengthIn } from '@/trade/length';
-import { roundTo } from '@/trade/numbers';
 import type { Study } from '@/trade/surface/area/study';
 import type { Terrain } from '@/trade/surface/area/terrain';
-import { elevationOn, planeByFalls } from '@/trade/surface/design/plane';
+import { planeByFalls } from '@/trade/surface/design/plane';
 import { edgesOf, inwardOf, partWay, type Place } from '@/trade/surface/place';
-import { probe } from '@/trade/surface/probe';
 import type { numberSchemas } from '@/trade/typing/number-schemas';
 import type { Words } from '@/words/words';
-
-export const groundAt = ({ surface, trend }: Terrain, place: Place) =>
-  roundTo(probe(surface, place)?.elevation ?? elevationOn(trend, place), 3);
 
 const cosineOf = (a: Place, b: Place) =>
   (a.x * b.x + a.y * b.y) / (Math.hypot(a.x, a.y) * Math.hypot(b.x, b.y));
@@ -80,7 +75,7 @@ export function firstValuesOf(
     (wall
       ? partWay(wall.from, wall.to, 0.5)
       : surface.boundary.reduce((a, b) => (riseOf(b) > riseOf(a) ? b : a)));
-  const isTyped = saved && saved.through.elevation !== groundAt(terrain, { x, y });
+  const typed = saved?.through.elevation ?? null;
 
   return {
     kind: design?.kind ?? 'falls',
@@ -89,9 +84,8 @@ export function firstValuesOf(
     second: words.spelling(saved?.second?.grade.spelling ?? ''),
     secondWay: saved?.second?.toward ?? downhill(across),
     through: { x, y },
-    elevation: isTyped
-      ? words.lengthText({ value: saved.through.elevation, unit: ground.unit }, ground.unit)
-      : '',
+    elevation:
+      typed === null ? '' : words.lengthText({ value: typed, unit: ground.unit }, ground.unit),
     isBalanced: design?.isBalanced ?? false,
   };
 }
@@ -106,7 +100,6 @@ export const fallSchema = ({ t }: Words, { grade }: ReturnType<typeof numberSche
 export const designFormSchema = (
   words: Words,
   numbers: ReturnType<typeof numberSchemas>,
-  terrain: Terrain,
   unit: LengthUnit,
 ) =>
   valuesSchema.transform((values, context): AreaDesign => {
@@ -126,14 +119,10 @@ export const designFormSchema = (
     const first = read('first', fall);
     const second = values.second.trim() ? read('second', fall) : undefined;
     const typed = isBalanced ? null : read('elevation', numbers.optionalLength);
-    const spot = {
-      ...through,
-      elevation: typed ? lengthIn(typed, unit) : groundAt(terrain, through),
-    };
     if (
       second &&
       !planeByFalls(
-        spot,
+        { ...through, elevation: 0 },
         { percent: 0, toward: values.firstWay },
         { percent: 0, toward: values.secondWay },
       )
@@ -144,7 +133,7 @@ export const designFormSchema = (
     return {
       kind,
       isBalanced,
-      through: spot,
+      through: { ...through, elevation: typed ? lengthIn(typed, unit) : null },
       first: { grade: first, toward: values.firstWay },
       second: second ? { grade: second, toward: values.secondWay } : null,
     };

@@ -12,7 +12,7 @@ import { Plan } from '@/features/area/plan';
 import { WithStudy } from '@/features/area/with-study';
 import { paced } from '@/lib/progress';
 import type { AreaDesign } from '@/records/types/area';
-import { gradingOf } from '@/trade/surface/area/grading';
+import { gradingOf, groundAt } from '@/trade/surface/area/grading';
 import { snap } from '@/trade/surface/area/sketch';
 import type { Study } from '@/trade/surface/area/study';
 import type { Terrain } from '@/trade/surface/area/terrain';
@@ -36,7 +36,7 @@ import { earthTotals } from '@/words/area/summaries';
 import { areaFigures } from '@/words/area-figures';
 import { describeSurfaceProblem } from '@/words/surface';
 
-import { designFormSchema, directionsOf, firstValuesOf, groundAt, isSameWay } from './design-form';
+import { designFormSchema, directionsOf, firstValuesOf, isSameWay } from './design-form';
 
 /** In points: low enough that the fall shows under it. */
 const PLAN_HEIGHT = 250;
@@ -49,7 +49,7 @@ function DesignForm({ study, terrain }: { study: Study; terrain: Terrain }) {
   const { words } = review;
   const { area, ground } = study;
   const edit = useEditArea(area);
-  const schema = designFormSchema(words, useNumberSchemas(ground.unit), terrain, ground.unit);
+  const schema = designFormSchema(words, useNumberSchemas(ground.unit), ground.unit);
   const [defaultValues] = useState(() => firstValuesOf(words, study, terrain));
   const { control, handleSubmit, setValue, formState } = useForm({
     resolver: zodResolver(schema),
@@ -65,7 +65,8 @@ function DesignForm({ study, terrain }: { study: Study; terrain: Terrain }) {
 
   const design = schema.safeParse(values).data ?? null;
   const { data: grading = null } = useQuery({
-    queryKey: ['grading', area.id, area.updatedAt, design],
+    // The trend stands for the ground, which a corrected shot changes without touching the area.
+    queryKey: ['grading', area.id, area.updatedAt, terrain.trend, study.walls, design],
     queryFn: () => gradingOf({ ...area, design }, terrain, ground, paced()),
     placeholderData: keepPreviousData,
     structuralSharing: false,

@@ -15,6 +15,7 @@ import { WithStudy } from '@/features/area/with-study';
 import type { GradeRule } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Area } from '@/records/types/area';
+import type { Study } from '@/trade/surface/area/study';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { Row } from '@/ui/row';
@@ -35,7 +36,8 @@ export function DeleteAreaButton({ area, onDeleted }: { area: Area; onDeleted?: 
   return <Button label={t`Delete area`} variant="danger" onPress={() => void deleteArea()} />;
 }
 
-function AreaOptions({ area }: { area: Area }) {
+function AreaOptions({ study }: { study: Study }) {
+  const { area, walls } = study;
   const { t } = useLingui();
   const words = useWords();
   const store = useStore();
@@ -44,7 +46,7 @@ function AreaOptions({ area }: { area: Area }) {
   const edit = useEditArea(area);
   const [sheet, setSheet] = useState<'name' | 'limit' | 'repeat' | null>(null);
   const close = () => setSheet(null);
-  const { id, projectId, name, boundary, walls, limit, marks } = area;
+  const { id, projectId, name, boundary, limit, marks } = area;
 
   const open = (screen: string) => () => router.navigate(`/area/${id}/${screen}`);
   const saveLimit = (rule: GradeRule | null) =>
@@ -60,7 +62,7 @@ function AreaOptions({ area }: { area: Area }) {
   }
   const repeat = (typed: string) =>
     write(t`Could not save`, async (tx) => {
-      const again = await repeatArea(tx, area, typed);
+      const again = await repeatArea(tx, study, typed);
       tx.afterCommit(() => router.replace(`/area/${again.id}/points`));
     });
 
@@ -143,5 +145,5 @@ function AreaOptions({ area }: { area: Area }) {
 }
 
 export function EditAreaScreen() {
-  return <WithStudy>{({ area }) => <AreaOptions area={area} />}</WithStudy>;
+  return <WithStudy>{(study) => <AreaOptions study={study} />}</WithStudy>;
 }

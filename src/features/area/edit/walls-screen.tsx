@@ -5,16 +5,21 @@ import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { z } from 'zod';
 
+import { RecordNotices } from '@/common/data/record-notices';
+import { useDelete } from '@/common/data/use-delete';
+import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
+import { changedValues } from '@/common/fields/changed-values';
 import { LengthField } from '@/common/fields/length-field';
 import { SizeField, useSizes } from '@/common/fields/size-field';
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { usePresentSetUp } from '@/common/laser/present-set-up';
-import { getRecord, updateRecord } from '@/data/store/records';
+import { addToArea } from '@/data/areas/areas';
+import { updateRecord } from '@/data/store/records';
 import { Plan } from '@/features/area/plan';
 import { WithStudy } from '@/features/area/with-study';
 import { joinDetails, optionalNameSchema } from '@/records/fields/text';
-import { newWall, type Wall } from '@/records/types/area';
+import { newWall, type Wall } from '@/records/types/on-plan';
 import { lengthIn } from '@/trade/length';
 import type { Study } from '@/trade/surface/area/study';
 import { distanceBetween, type Edge, edgesOf, nearestEdge } from '@/trade/surface/place';
@@ -49,10 +54,13 @@ function WallSheet({
   const words = useWords();
   const { unit } = ground;
   const write = useWrite();
+  const remove = useDelete();
+  const { run, isBusy } = useOneAtATime();
   const laser = usePresentSetUp(area.projectId);
   const { optionalLength, lengthText } = useNumberSchemas(unit);
   const sizes = useSizes(unit);
-  const wall = side.wall ?? newWall(side, unit);
+  const marked = side.wall;
+  const wall = marked ?? newWall(side, unit);
 
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(
@@ -64,28 +72,27 @@ function WallSheet({
       clearance: sizes.textOf({ value: wall.clearance, unit }),
     },
   });
+  const { isDirty, dirtyFields } = formState;
   const threshold = useTextControl(control, 'threshold');
   const clearance = useTextControl(control, 'clearance');
 
-  async function replaceWith(...added: Wall[]) {
-    const isSaved = await write(t`Could not save`, async (tx) => {
-      // Read afresh: a large area may still be working out the wall that was marked before.
-      const { walls } = (await getRecord(tx, 'area', area.id)) ?? area;
-      const others = walls.filter(
-        ({ from, to }) => distanceBetween(from, wall.from) + distanceBetween(to, wall.to) > 0,
-      );
-      await updateRecord(tx, 'area', area.id, { walls: [...others, ...added] });
-    });
-    if (isSaved) onClose();
-  }
-  const save = handleSubmit((values) =>
-    replaceWith({
-      ...wall,
+  const save = handleSubmit(async (values) => {
+    const typed = {
       name: values.name,
       threshold: values.threshold && lengthIn(values.threshold, unit),
       clearance: lengthIn(values.clearance, unit),
-    }),
-  );
+    };
+    const isSaved = await write(t`Could not save`, async (tx) => {
+      await (marked
+        ? updateRecord(tx, 'wall', marked.id, changedValues(typed, dirtyFields))
+        : addToArea(tx, area, 'wall', { ...wall, ...typed }));
+    });
+    if (isSaved) onClose();
+  });
+
+  async function removeWall({ id }: Wall) {
+    if (await remove({ type: 'wall', id, name: wallName(words, wall) })) onClose();
+  }
 
   const beam = laser && rodElevation(words, laser.beam, laser.rodUnit);
   const datum =
@@ -97,22 +104,23 @@ function WallSheet({
     <Sheet
       title={side.title}
       onClose={onClose}
-      hasChanges={formState.isDirty}
+      hasChanges={isDirty}
       footer={
         <Inline wrap>
-          {side.wall && (
-            <Button grow label={t`Remove the wall`} onPress={() => void replaceWith()} />
+          {marked && (
+            <Button grow label={t`Remove the wall`} onPress={() => void removeWall(marked)} />
           )}
           <Button
             grow
-            label={side.wall ? t`Save` : t`Mark as a wall`}
+            label={marked ? t`Save` : t`Mark as a wall`}
             variant="primary"
-            busy={formState.isSubmitting}
-            onPress={() => void save()}
+            busy={isBusy}
+            onPress={() => void run(save)}
           />
         </Inline>
       }
     >
+      {marked && <RecordNotices type="wall" id={marked.id} />}
       <FormTextField
         control={control}
         name="name"
@@ -150,12 +158,14 @@ function Walls({ study }: { study: Study }) {
     const [first, second] = [index + 1, ((index + 1) % corners.length) + 1];
     return { from, to, wall: terrain?.edgeWalls[index], title: t`Side ${first} to ${second}` };
   });
-  const lost = (terrain ?? area).walls
-    .filter((wall) => !terrain?.edgeWalls.includes(wall))
-    .map((wall): Side => ({ ...wall, wall, title: t`Not on the boundary` }));
+  const strays = (terrain?.strayWalls ?? study.walls).map((wall): Side => ({
+    ...wall,
+    wall,
+    title: t`Not on the boundary`,
+  }));
 
   const isListed = sides.length <= MOST_SIDES_LISTED;
-  const rows = [...lost, ...sides.filter(({ wall }) => isListed || wall)];
+  const rows = [...strays, ...sides.filter(({ wall }) => isListed || wall)];
 
   function detailOf({ from, to, wall }: Side) {
     const level =

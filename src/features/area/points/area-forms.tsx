@@ -18,10 +18,13 @@ import { FieldRow } from '@/common/fields/number-field';
 import { useRunUnit } from '@/common/fields/use-formats';
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { useGate } from '@/common/purchase/gate';
-import { createArea } from '@/data/areas/areas';
+import { addToArea, createArea } from '@/data/areas/areas';
+import type { LengthUnit } from '@/records/fields/length';
 import { optionalNameSchema } from '@/records/fields/text';
-import { type AreaFields, MAX_POINTS, newWall } from '@/records/types/area';
+import { type AreaFields, MAX_POINTS } from '@/records/types/area';
+import { newWall } from '@/records/types/on-plan';
 import { lengthIn } from '@/trade/length';
+import type { Edge } from '@/trade/surface/place';
 import { nodeCountOf, shapeOf, sidesOf } from '@/trade/surface/survey/grid';
 import { Button } from '@/ui/button';
 import { Chip } from '@/ui/chip';
@@ -42,7 +45,8 @@ interface Props {
   onChangeWay: () => void;
 }
 
-type Outset = Pick<AreaFields, 'name' | 'unit' | 'method'> & Partial<AreaFields>;
+type Outset = Pick<AreaFields, 'name' | 'method'> &
+  Partial<AreaFields> & { unit: LengthUnit; houseSide?: Edge | null };
 
 interface FormProps<Typed extends FieldValues> extends Props {
   form: UseFormReturn<Typed, unknown, Outset>;
@@ -66,14 +70,15 @@ function AreaForm<Typed extends FieldValues>({
   const liftGuard = useDiscardGuard(isDirty);
   const confirmDiscard = useConfirmDiscard();
 
-  async function create(fields: Outset) {
+  async function create({ houseSide, ...fields }: Outset) {
     if (isMade.current) return;
     isMade.current = true;
     isMade.current = await write(t`Could not save the area`, async (tx) => {
-      const { id } = await createArea(tx, { ...fields, projectId, name: fields.name || usualName });
+      const area = await createArea(tx, { ...fields, projectId, name: fields.name || usualName });
+      if (houseSide) await addToArea(tx, area, 'wall', newWall(houseSide, fields.unit));
       tx.afterCommit(() => {
         liftGuard();
-        router.replace(`/area/${id}/points`);
+        router.replace(`/area/${area.id}/points`);
       });
     });
   }
@@ -119,13 +124,7 @@ export function GridForm({ method, ...props }: Props & { method: 'laser' | 'phon
         const message = t`That makes more than ${most} nodes. Use a wider spacing.`;
         context.addIssue({ code: 'custom', path: ['spacing'], message });
       }
-      return {
-        name,
-        method,
-        unit,
-        grid,
-        walls: house ? [newWall(sidesOf(grid)[house], unit)] : [],
-      };
+      return { name, method, unit, grid, houseSide: house && sidesOf(grid)[house] };
     });
   const form = useForm({
     resolver: zodResolver(schema),

@@ -1,11 +1,12 @@
 import { inBatches, stageOf, unwatched } from '@/lib/progress';
-import type { Area, AreaDesign, PatioFields, Wall } from '@/records/types/area';
+import type { Area, AreaDesign, PatioFields } from '@/records/types/area';
+import type { Wall } from '@/records/types/on-plan';
 
 import { roundStepFrom } from '../contours';
 import { changeBetween } from '../design/change';
 import { balancedPlane, type CutAndFill, cutAndFillOf } from '../design/earthwork';
 import { setOutPatio } from '../design/patio';
-import { clearanceOf, type Plane, planeByFalls } from '../design/plane';
+import { clearanceOf, elevationOn, type Plane, planeByFalls } from '../design/plane';
 import { type AreaStake, MAX_AREA_STAKES, stakePlacesOf, stakesAt } from '../design/stakes';
 import { edgesOf, inwardOf, type Place } from '../place';
 import { probe } from '../probe';
@@ -29,11 +30,16 @@ export interface Grading extends CutAndFill {
   walls: WallDesign[];
 }
 
-function planeOf(design: AreaDesign, { trend }: Terrain) {
-  if (design.kind === 'bestFit') return trend;
+/** Outside the boundary, as the ground tends. */
+export const groundAt = ({ surface, trend }: Terrain, place: Place) =>
+  probe(surface, place)?.elevation ?? elevationOn(trend, place);
+
+function planeOf(design: AreaDesign, terrain: Terrain) {
+  if (design.kind === 'bestFit') return terrain.trend;
+  const { through } = design;
   const fallOf = ({ grade, toward }: typeof design.first) => ({ percent: grade.percent, toward });
   return planeByFalls(
-    design.through,
+    { ...through, elevation: through.elevation ?? groundAt(terrain, through) },
     fallOf(design.first),
     design.second ? fallOf(design.second) : undefined,
   );

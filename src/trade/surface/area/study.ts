@@ -2,7 +2,7 @@ import { stageOf, unwatched } from '@/lib/progress';
 import { isSame } from '@/lib/same';
 import type { LengthUnit } from '@/records/fields/length';
 import { type Area, BARE_AREA } from '@/records/types/area';
-import type { Pin, PlanLine } from '@/records/types/on-plan';
+import type { Pin, PlanLine, Wall } from '@/records/types/on-plan';
 import type { Pipe } from '@/records/types/pipe';
 import type { Point, StakeShot } from '@/records/types/point';
 import type { LevelBook } from '@/trade/level-book/level-book';
@@ -20,6 +20,7 @@ export interface AreaRecords {
   /** How many more need a newer version of the app. */
   unreadableCount: number;
   book: LevelBook;
+  walls: Wall[];
   pins: Pin[];
   planLines: PlanLine[];
   pipes: Pipe[];
@@ -36,7 +37,7 @@ export async function studyOf(
   progress = unwatched,
   previous?: Study | null,
 ): Promise<Study> {
-  const { area, points, book } = records;
+  const { area, points, book, walls } = records;
   const keeps = (...fields: (keyof Area)[]) =>
     fields.every((field) => isSame(area[field], previous?.area[field]));
 
@@ -46,9 +47,9 @@ export async function studyOf(
       : await groundOfArea(area, points, book, stageOf(progress, 0, 0.2));
   const spots = area.patio ? patioOf(area.patio).corners : ground.spots;
   const shaped: Shaped =
-    ground === previous?.ground && keeps('boundary', 'walls', 'patio')
+    ground === previous?.ground && isSame(walls, previous.walls) && keeps('boundary', 'patio')
       ? previous
-      : await terrainOf(area, { ...ground, spots }, stageOf(progress, 0.2, 0.85));
+      : await terrainOf({ ...area, walls }, { ...ground, spots }, stageOf(progress, 0.2, 0.85));
   const grading =
     shaped === previous && keeps('design', 'stakeSpacing')
       ? previous.grading
@@ -68,5 +69,5 @@ export async function previewOf(
   const area = { ...BARE_AREA, name, method: 'file' as const };
   const accuracy = usualAccuracy('file', unit);
   const ground = { unit, source: 'file' as const, rodUnit: null, accuracy, spots, skipped: [] };
-  return { area, ground, ...(await terrainOf(area, ground, progress)) };
+  return { area, ground, ...(await terrainOf({ ...area, walls: [] }, ground, progress)) };
 }

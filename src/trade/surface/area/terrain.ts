@@ -1,13 +1,14 @@
 import { stageOf, unwatched } from '@/lib/progress';
-import type { Area, Wall } from '@/records/types/area';
+import type { Area } from '@/records/types/area';
+import type { Wall } from '@/records/types/on-plan';
 
 import { type Contour, contourInterval, contoursOf } from '../contours';
 import { bestFitPlane, type Plane } from '../design/plane';
 import {
-  distanceBetween,
   distanceToEdges,
   type Edge,
   edgesOf,
+  lengthOf,
   partWay,
   shareAlong,
   type Spot,
@@ -26,8 +27,8 @@ export interface Terrain {
   contours: Contour[];
   /** The plane that fits it best. */
   trend: Plane;
-  /** All that were marked, even one that the boundary no longer runs along. */
-  walls: Wall[];
+  /** The walls that the boundary does not run along. */
+  strayWalls: Wall[];
   /** For each edge of the surface's boundary, the wall that it is part of. */
   edgeWalls: (Wall | undefined)[];
   puddles: Puddle[];
@@ -40,7 +41,6 @@ const OFF_WALL = 0.02;
 
 /** Whether the shorter of two edges lies along the longer. */
 function liesAlong(one: Edge, other: Edge) {
-  const lengthOf = ({ from, to }: Edge) => distanceBetween(from, to);
   const [short, long] = lengthOf(one) < lengthOf(other) ? [one, other] : [other, one];
   const along = (share: number) =>
     shareAlong(long.from, long.to, partWay(short.from, short.to, share));
@@ -66,7 +66,7 @@ export type Shaped =
   { terrain: Terrain; problem: null } | { terrain: null; problem: SurfaceProblem };
 
 export async function terrainOf(
-  { grid, boundary, walls }: Pick<Area, 'grid' | 'boundary' | 'walls'>,
+  { grid, boundary, walls }: Pick<Area, 'grid' | 'boundary'> & { walls: Wall[] },
   ground: Precision & { spots: readonly Spot[] },
   progress = unwatched,
 ): Promise<Shaped> {
@@ -92,7 +92,7 @@ export async function terrainOf(
     surface,
     interval,
     trend,
-    walls,
+    strayWalls: walls.filter((wall) => !edgeWalls.includes(wall)),
     edgeWalls,
     contours: await contoursOf(surface, interval, stageOf(progress, 0.5, 0.6)),
     puddles: await puddlesOf(surface, accuracy, stageOf(progress, 0.6, 0.75)),

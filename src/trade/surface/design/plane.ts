@@ -1,3 +1,6 @@
+import type { AreaDesign } from '@/records/types/area';
+import { roundTo } from '@/trade/numbers';
+
 import type { Triangle } from '../mesh/mesh';
 import { type Edge, type Gradient, type Place, SAME_ELEVATION, type Spot, turnOf } from '../place';
 import type { Surface } from '../surface';
@@ -55,6 +58,26 @@ export function planeByFalls(
   return Math.abs(turnOf(a, b, c)) > LEAST_SINE
     ? { ...planeOfTriangle({ a, b, c }), x, y, elevation }
     : null;
+}
+
+/**
+ * A design as the `plane` that it gave on one visit. Fitted or balanced afresh on the next, it would
+ * follow the finished ground and pass work that is high or low.
+ */
+export function fixedDesign(design: AreaDesign, plane: Plane): AreaDesign {
+  function fallOf(rise: number, axis: keyof Place) {
+    const percent = Math.abs(rise);
+    return {
+      grade: { percent, spelling: `${roundTo(percent, 3)}%` },
+      toward: { x: 0, y: 0, [axis]: rise > 0 ? -1 : 1 },
+    };
+  }
+  const { first, second } =
+    design.kind === 'falls'
+      ? design
+      : { first: fallOf(plane.yPercent, 'y'), second: fallOf(plane.xPercent, 'x') };
+  const through = { x: plane.x, y: plane.y, elevation: roundTo(plane.elevation, 4) };
+  return { kind: 'falls', through, first, second, isBalanced: false };
 }
 
 /** Null if the spots lie too near one line to fix a plane. */

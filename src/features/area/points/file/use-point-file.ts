@@ -73,7 +73,7 @@ interface Preview {
 function areaFor(tx: Tx, goal: Goal, name: string, coordinates: Coordinates) {
   if (goal.kind === 'new')
     return createArea(tx, { projectId: goal.projectId, name, method: 'file', ...coordinates });
-  return goal.kind === 'visit' ? repeatArea(tx, goal.study.area, name) : goal.study.area;
+  return goal.kind === 'visit' ? repeatArea(tx, goal.study, name) : goal.study.area;
 }
 
 /** Picks a point file, reads it again with each answer, and stores all of it or none. */
