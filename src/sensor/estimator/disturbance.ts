@@ -12,6 +12,8 @@ export interface Disturbance {
   push: number;
   /** The mean size of its slow part, which passes for tilt. A fast hum has little. */
   sway: number;
+  /** The same, smoothed twice. A rocking machine has little, and one that is driven about has much. */
+  slowSway: number;
   /** The accelerometer's mean noise. */
   usualShake: number;
   /** In rad/s, with an engine's rattle left out. */
@@ -29,10 +31,11 @@ export interface Disturbance {
 export function createDisturbanceMeter() {
   const measureRecentShake = createNoiseMeter(TUNING.swaySeconds);
   const measureUsualShake = createNoiseMeter(TUNING.memorySeconds);
-  let [turning, smoothed, lean, lastingLean] = [ZERO, ZERO, ZERO, ZERO];
+  let [turning, smoothed, lean, slowLean, lastingLean] = [ZERO, ZERO, ZERO, ZERO, ZERO];
   let [age, push, stir] = [0, 0, 0];
   // Until they have been measured, the worst is assumed: the shaking may be older than the samples.
   let [lasted, sway, scatter] = [1, TUNING.startError, TUNING.mostSway];
+  let slowSway = sway;
 
   return ({ acceleration, rotation }: Sample, sideways: Vector, elapsed: number): Disturbance => {
     age += elapsed;
@@ -44,6 +47,8 @@ export function createDisturbanceMeter() {
 
     lean = blend(lean, sideways, leanShare);
     sway += (lengthOf(lean) - sway) * share;
+    slowLean = blend(slowLean, lean, leanShare);
+    slowSway += (lengthOf(slowLean) - slowSway) * share;
     push += (lengthOf(sideways) - push) * Math.max(evenShare, share);
 
     // Unlike the push, the stir owes nothing to the estimate, so a wrong one cannot hide the quiet.
@@ -69,6 +74,7 @@ export function createDisturbanceMeter() {
       lasted,
       push,
       sway,
+      slowSway,
       usualShake: measureUsualShake(acceleration, elapsed),
       turnRate,
       margin,

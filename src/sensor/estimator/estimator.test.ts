@@ -54,6 +54,23 @@ test.each([
   expect(worstError(captures, 2)).toBeLessThan(0.28);
 });
 
+test('a machine that slews while its fused gravity is 15% out has not tilted', () => {
+  const rig = createRig({ noise: 0.01, vibration: 0.03 }, { highVibration: true });
+  const slewing = (sample) => {
+    const yaw = 0.1 * Math.min(2, Math.max(0, sample.time - 8));
+    const error = { x: 0.15 * Math.cos(yaw), y: -0.15 * Math.sin(yaw), z: 0 };
+    return {
+      ...sample,
+      gravity: add(sample.gravity, error),
+      rotation: add(sample.rotation, { x: 0, y: 0, z: yaw > 0 && yaw < 0.2 ? 0.1 : 0 }),
+    };
+  };
+  rig.run(8, slewing);
+  const captures = capturesOver(6, rig, slewing);
+  expect(captures.length).toBeGreaterThan(0.8 * 60);
+  expect(missing(0, captures)).toEqual([]);
+});
+
 test('under any hum of 0.03 g that aliases to over 1 Hz, captures cover the truth', async () => {
   const between = (min, max) => fc.integer({ min: 100 * min, max: 100 * max }).map((n) => n / 100);
   // Half of the hums lie near a multiple of the sample rate, where they pass for a slow sway.

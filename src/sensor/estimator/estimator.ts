@@ -42,7 +42,7 @@ export function createEstimator(first: Sample) {
 
     const sideways = squareTo(acceleration, filter.down());
     const disturbance = measureDisturbance(now, sideways, elapsed);
-    const { lasted, push, sway, turnRate } = disturbance;
+    const { lasted, push, sway, slowSway, turnRate } = disturbance;
     // Only late on, when fused gravity has got over the handling, does it replace the gyroscope.
     engine = lasted ** 4;
     filter.doubt(disturbance.provenError);
@@ -52,14 +52,13 @@ export function createEstimator(first: Sample) {
 
     // A machine shakes in bursts, and the lulls between them say the most.
     const burst = 1 + engine * ((shake / disturbance.usualShake) ** 2 - 1);
-    const swaying = lasted * burst * sway ** 2;
     const density =
       ((1 - lasted) * shake) ** 2 * elapsed +
       burst * push ** 2 * TUNING.pushSeconds +
-      swaying * TUNING.swaySeconds;
+      lasted * burst * slowSway ** 2 * 2 * TUNING.swaySeconds;
     filter.accelerate(sideways, density, elapsed);
     // Faster sampling sees the same rocking again, and must not count it as news.
-    filter.stayPut((swaying * TUNING.rockSeconds ** 2 * USUAL_INTERVAL) / elapsed);
+    filter.stayPut((lasted * burst * (sway * TUNING.rockSeconds) ** 2 * USUAL_INTERVAL) / elapsed);
 
     const fromNoise = TUNING.coverage * Math.sqrt(filter.variance());
     // At first there have been too few swings to cancel each other.

@@ -4,14 +4,14 @@
  */
 export const TUNING = {
   /** rad. How wrong fused gravity usually is. Larger trusts early acceleration sooner. */
-  startError: 0.0066,
+  startError: 0.0062,
   /** rad. The smallest error, unfelt by the gyroscope, for which the past is thrown away. */
   jump: 0.005,
 
   /** s. The span over which noise is measured. Longer is slower to notice a set-down. */
   noiseSeconds: 0.05,
   /** g. A surface that shakes less is quiet. Phones show 0.001–0.003 on a table. */
-  calmShake: 0.0039,
+  calmShake: 0.0035,
   /** s. How long shaking must last to count as an engine, and not as a knock. */
   engineSeconds: 6,
   /** rad/s. Well above a pipe being eased up or a hand's tremor, and below a phone being carried. */
@@ -27,24 +27,24 @@ export const TUNING = {
   lookAhead: 0.024,
 
   /** rad/√s. The random drift of a followed turn. Smaller averages for longer on a machine. */
-  drift: 0.00022,
+  drift: 0.00023,
   /** √s. The error of a turn by hand, for its rate. Larger forgets handling sooner. */
   turnError: 0.0062,
   /** rad/s. The gyroscope's bias, before any has been learned. */
   startBias: 0.0007,
   /** s. How long fused gravity may have taken to go as wrong as it is. Shorter trusts it less. */
-  wanderSeconds: 50,
+  wanderSeconds: 41,
   /** rad/s/√s. How fast bias and wander change. Larger relearns them sooner, and is noisier. */
   biasDrift: 0.00001,
 
   /** s. How long an unexpected acceleration is taken to last. Larger rejects more of a push. */
   pushSeconds: 0.0028,
-  /** s. Acceleration that outlasts this is sway, and is taken to go on as long again. */
-  swaySeconds: 0.19,
+  /** s. Acceleration that outlasts this is sway. It cuts off at 1 Hz, the slowest hum allowed for. */
+  swaySeconds: 0.16,
   /** s. A rocking machine's speed, for its sway. Larger rejects more rocking, and settles later. */
-  rockSeconds: 0.25,
-  /** s. How long an engine's shaking is remembered. Under 1, a slow hum could become a lean. */
-  memorySeconds: 1.9,
+  rockSeconds: 0.22,
+  /** s. How long an engine's shaking is remembered: two cycles of that hum, lest it become a lean. */
+  memorySeconds: 2,
   /** g. No grade is trusted under more sway. A carried phone shows about twice this. */
   mostSway: 0.03,
   /** Times its own scatter. A larger lean means that the estimate is wrong. */

@@ -26,7 +26,7 @@ const unseenTurn = (elapsed: number, shake: number): FollowedTurn => ({
  */
 export function createTurnFollower() {
   const measureNoise = createNoiseMeter(TUNING.noiseSeconds);
-  let recentRate = ZERO;
+  let [recentRate, recentSwing] = [ZERO, ZERO];
 
   return (
     before: Sample,
@@ -45,11 +45,15 @@ export function createTurnFollower() {
     const down = filter.down();
     const gyroRate = cross(down, subtract(now.rotation, filter.bias()));
     const fusedStep = subtract(now.gravity, before.gravity);
-    const fusedRate = add(cross(filter.wander(), down), fusedStep, 1 / elapsed);
+    // When a machine slews, the error in fused gravity swings round, and would pass for a tilt.
+    const swing = cross(subtract(before.gravity, down), now.rotation);
+    const fusedRate = add(subtract(cross(filter.wander(), down), swing), fusedStep, 1 / elapsed);
     const rate = blend(fusedRate, gyroRate, gyroShare);
+    const recentShare = shareOf(elapsed, TUNING.turnSeconds);
+    recentRate = blend(recentRate, rate, recentShare);
+    recentSwing = blend(recentSwing, swing, recentShare);
 
     // A turn no larger than the gyroscope's noise is left for the accelerometer to find.
-    recentRate = blend(recentRate, rate, shareOf(elapsed, TUNING.turnSeconds));
     const speed = lengthOf(recentRate);
     const noise = measureNoise(now.rotation, elapsed);
     // Fewer samples leave more of that noise in the recent rate.
@@ -60,6 +64,7 @@ export function createTurnFollower() {
     const varianceRate =
       TUNING.drift ** 2 +
       (1 - engine) * (TUNING.turnError * lengthOf(now.rotation)) ** 2 +
+      ((1 - gyroShare) * lengthOf(recentSwing)) ** 2 * TUNING.swaySeconds +
       (TUNING.creepError * rest * speed) ** 2 +
       (gyroShare * (1 - rest) * noise) ** 2 * elapsed;
     const followed = (1 - rest) * elapsed;
