@@ -1,4 +1,5 @@
 import { calibrationSchema } from '@/records/fields/calibration';
+import { scale } from '@/sensor/vector';
 import { createRig, expectWithin, pushed, wave } from '@test/inclinometer-rig';
 import { createSimulatedPhone } from '@test/stand-ins/simulated-phone';
 
@@ -238,6 +239,45 @@ describe('the turn', () => {
       }
     },
   );
+
+  test.each([0.6, -0.9])('a slide onto %f%%, before or after it, is noticed', (gradePercent) => {
+    const moves = [{ gradePercent }, { turned: true }];
+    for (const order of [moves, [...moves].reverse()]) {
+      const { phone, read, run } = calibrating({});
+      read();
+      for (const change of order) phone.set(change) ?? run(0.5);
+      expect(run(10)).toMatchObject({ second: null, problem: 'lifted' });
+    }
+  });
+
+  test('a phone that is carried dead level to a like slope is noticed', () => {
+    const { phone, read, run } = calibrating({});
+    read();
+    phone.set({ gradePercent: 1, turned: true }, 2);
+    run(2, (sample) => ({
+      ...sample,
+      acceleration: scale(sample.acceleration, 1 + wave(0.2, 2)(sample.time)),
+    }));
+    expect(run(5)).toMatchObject({ second: null, problem: 'lifted' });
+  });
+
+  test('a hand that leans on the phone while it turns it does no harm', () => {
+    const { read, move, run } = calibrating(BUMPED);
+    read();
+    [{ bumpDegrees: 1.25 }, { turned: true }, { bumpDegrees: 1.5 }].forEach(move);
+    expect(run(6)).toMatchObject({ second: { face: 'back' }, problem: null });
+  });
+
+  test('samples that come out of order stop neither a reading nor the turn', () => {
+    const phone = createSimulatedPhone(BUMPED);
+    const samples = phone.run(3);
+    phone.set({ turned: true }, 1);
+    samples.push(...phone.run(5));
+    for (let index = 20; index < samples.length; index += 40) {
+      samples.splice(index, 2, samples[index + 1], samples[index]);
+    }
+    expect(samples.reduce(takeSample, beginReading(NOT_BEGUN)).second).not.toBeNull();
+  });
 
   test('an error of 10% is refused even if the user vouches for the turn', () => {
     const { read, move } = calibrating({ gyroscope: false });

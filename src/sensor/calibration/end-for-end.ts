@@ -1,5 +1,8 @@
-import { follows, isUsable, type Sample, type Vector } from '@/sensor/sample';
-import { distance, lengthOf, ZERO } from '@/sensor/vector';
+import { shareOf } from '@/sensor/estimator/smoothing';
+import { TUNING } from '@/sensor/estimator/tuning';
+import { follows, isLate, isUsable, type Sample, type Vector } from '@/sensor/sample';
+import { add, distance, dot, lengthOf, squareTo, subtract, ZERO } from '@/sensor/vector';
+import { PHONE_ALLOWANCE } from '@/trade/targets/verdict';
 
 import { carry, degreesTurned, headingOf, type Pose, strayFromPlane } from './heading';
 import { phoneErrorOf, type Rest, restOf, type RestProblem } from './rest';
@@ -14,6 +17,10 @@ const BEGUN_TURN = 30;
 const TURNING = 0.15;
 /** rad. A phone that tilts by 1% more than its turn explains has left the surface. */
 const MOST_STRAY = 0.01;
+/** rad. Half of any tipping passes for the phone's own error, which must stay within its allowance. */
+const MOST_TIPPED = (2 * PHONE_ALLOWANCE) / 100;
+/** A phone that seems this much heavier or lighter over this long is rising or sinking at 0.1 m/s. */
+const LIFT = { g: 0.05, seconds: 0.2 };
 /** Degrees. A poor sensor and a camera bump together, unless the turn was seen to be clean. */
 const LIKELY_ERROR = 3.5;
 /** Many times the poses of a turn. A phone that has been through more was not simply spun. */
@@ -22,11 +29,16 @@ const MOST_POSES = 1000;
 export type Problem =
   RestProblem | 'interrupted' | 'flipped' | 'partlyTurned' | 'lifted' | 'otherSlope';
 
-/** What the gyroscope has seen since the first reading. */
+/** What the sensors have seen since the first reading. */
 interface Turn {
   /** Where the camera end pointed then. */
   heading: Vector;
   poses: readonly Pose[];
+  /** All that it tipped while it was not being spun. A hand that leans on it and lets go adds nothing. */
+  tipped: Vector;
+  /** In g: the size of its acceleration of late, less that of the first reading. */
+  heave: number;
+  wasLifted: boolean;
 }
 
 /** Two readings on one spot, with the phone turned end for end between them. */
@@ -82,7 +94,15 @@ function shareRead(reading: readonly Sample[]) {
 export const progressOf = (state: EndForEnd) =>
   state.reading && !isMidTurn(state) ? shareRead(state.reading) : null;
 
-function follow(turn: Turn, before: Sample, now: Sample): Turn | null {
+/** Fused gravity also moves by itself after handling, which the gyroscope does not feel. */
+function tipBetween(before: Sample, { gravity, rotation }: Sample) {
+  if (!before.gravity || !gravity || !rotation) return ZERO;
+  const spin = Math.max(TUNING.restRate, Math.abs(dot(rotation, gravity)));
+  return lengthOf(squareTo(rotation, gravity)) > spin ? subtract(gravity, before.gravity) : ZERO;
+}
+
+function follow({ first, turn, last: before }: EndForEnd, now: Sample): Turn | null {
+  if (!first || !turn || !before) return null;
   const heading = carry(turn.heading, before, now);
   if (!heading || !now.gravity || turn.poses.length > MOST_POSES) return null;
   const last = turn.poses.at(-1);
@@ -90,17 +110,25 @@ function follow(turn: Turn, before: Sample, now: Sample): Turn | null {
     last &&
     distance(last.down, now.gravity) < MOST_STRAY / 5 &&
     distance(last.heading, heading) < MOST_STRAY;
+  const extra = lengthOf(now.acceleration) - lengthOf(first.down);
+  const heave = turn.heave + (extra - turn.heave) * shareOf(now.time - before.time, LIFT.seconds);
   return {
     heading,
     poses: isAsBefore ? turn.poses : [...turn.poses, { down: now.gravity, heading }],
+    tipped: add(turn.tipped, tipBetween(before, now)),
+    heave,
+    wasLifted: turn.wasLifted || Math.abs(heave) > LIFT.g,
   };
 }
+
+const wasOnlySpun = ({ poses, tipped, wasLifted }: Turn) =>
+  !wasLifted && lengthOf(tipped) <= MOST_TIPPED && strayFromPlane(poses) <= MOST_STRAY;
 
 function secondOutcome(first: Rest, second: Rest, turn: Turn | null): Partial<EndForEnd> {
   if (second.face !== first.face) return { problem: 'flipped' };
   const turned = turn ? degreesTurned(turn.heading, second.down) : FULL_TURN;
   if (turned < FULL_TURN) return { problem: turned < BEGUN_TURN ? null : 'partlyTurned' };
-  if (turn && strayFromPlane(turn.poses) <= MOST_STRAY) return { second, turn: null };
+  if (turn && wasOnlySpun(turn)) return { second, turn: null };
 
   const { pitch, roll } = phoneErrorOf(first, second);
   const error = Math.hypot(pitch, first.face === 'back' ? roll : 0);
@@ -115,20 +143,17 @@ function outcomeOf(state: EndForEnd, rest: Rest | RestProblem): Partial<EndForEn
   if (first && rest === 'screenDown') return { problem: 'flipped' };
   if (typeof rest === 'string') return { problem: rest };
   if (first) return secondOutcome(first, rest, turn);
+  const unturned = { poses: [], tipped: ZERO, heave: 0, wasLifted: false };
   return {
     first: rest,
-    turn: last?.rotation ? { heading: headingOf(rest.down), poses: [] } : null,
+    turn: last?.rotation ? { ...unturned, heading: headingOf(rest.down) } : null,
   };
 }
 
 export function takeSample(state: EndForEnd, sample: Sample): EndForEnd {
   const { last } = state;
-  if (!isUsable(sample) || sample.time === last?.time) return state;
-  const next = {
-    ...state,
-    last: sample,
-    turn: state.turn && last && follow(state.turn, last, sample),
-  };
+  if (!isUsable(sample) || (last && isLate(last, sample))) return state;
+  const next = { ...state, last: sample, turn: follow(state, sample) };
 
   if (state.turn && (!next.turn || lengthOf(sample.rotation ?? ZERO) > TURNING)) {
     return cancelReading(next);
