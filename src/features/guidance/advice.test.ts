@@ -75,3 +75,18 @@ test.each([
 ])('with a margin of 0.25%% a limit says where green starts (%#)', (limit, expected) => {
   expect(describeGreen(english, slopeOf(0), limit, 'percent')).toBe(expected);
 });
+
+test.each([
+  [1.7, 'red', 'Outside', '2.4% steepest, by this line’s limit'],
+  [1, 'amber', 'Too close to call', '2.0% steepest, by this line’s limit'],
+  [null, 'grey', 'Lay it on its back', 'On its edge it cannot sense the cross slope'],
+  [0.3, 'green', 'Within', expect.any(String)],
+])(
+  '1.7%% by %s%% under the line’s 1:48 in any direction is %s',
+  (cross, band, headline, detail) => {
+    const limit = target('atMost', '1:48', 'uphill');
+    const settings = chosen({ target: limit, limits: { steepest: limit.rule } });
+    const advice = adviceOn(english, slopeOf(1.7, { crossSlopePercent: cross }), settings);
+    expect(advice).toMatchObject({ band, headline, detail });
+  },
+);

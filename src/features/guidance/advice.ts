@@ -10,7 +10,7 @@ import { roundTo } from '@/trade/numbers';
 import { greenRange, type Guidance, type Move, type Status } from '@/trade/targets/guidance';
 import { isLimit } from '@/trade/targets/target';
 import { degreesToPercent, percentToDegrees } from '@/trade/units';
-import { describeAspect, liveDigits } from '@/words/live';
+import { describeAspect, liveDigits, observedOf, outcomeOf } from '@/words/live';
 import { describeRule } from '@/words/targets';
 import type { Words } from '@/words/words';
 
@@ -30,7 +30,7 @@ const STATUSES: Record<Status, [name: MessageDescriptor, remedy?: MessageDescrip
   unsteady: [msg`Unsteady`, msg`Hold the phone still`],
   tooSteep: [msg`Too steep`, msg`Lay the phone on the work`],
   faceDown: [msg`The phone is face down`, msg`Lay it on its back or on a long edge.`],
-  needsBack: [msg`Lay it on its back`, msg`On its edge it cannot sense the cross target`],
+  needsBack: [msg`Lay it on its back`, msg`On its edge it cannot sense the cross slope`],
   needsLevel: [msg`Calibrate to get green`, msg`It takes one tap and a half turn`],
   needsTrueLevel: [msg`Needs true level`, msg`Only today’s true level can check a limit`],
 };
@@ -114,6 +114,11 @@ export function adviceOn(words: Words, slope: Slope | null, chosen: Chosen) {
   }
   if (slope && status === 'needsLevel' && isRelative(slope)) {
     return lines(words.t(name), words.t(msg`This is the difference from the zeroed surface`));
+  }
+  if (slope && (status === 'outside' || status === 'tooClose')) {
+    const limits = { ...chosen.limits, running: null };
+    const cause = outcomeOf(words, observedOf(slope), limits, chosen.unit)?.cause ?? '';
+    return lines(words.t(name), words.t(msg`${cause}, by this line’s limit`));
   }
   if (!slope || band !== 'green') return lines(words.t(name), remedy ? words.t(remedy) : '');
   return lines(

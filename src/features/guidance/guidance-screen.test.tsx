@@ -17,6 +17,10 @@ test('a level pipe under a 0.57° bump is green for 1% only once asked, for a da
   expect(screen.getByTestId('live-grade')).toHaveTextContent('1.0%');
   expect(headline()).toHaveTextContent('Calibrate to get green');
   expect(tone()).toBeNull();
+  await press('Options');
+  expect(await screen.findByText(/^First calibrate/)).toBeOnTheScreen();
+  expect(screen.queryByRole('button', { name: /^Match this surface/ })).toBeNull();
+  await press('Done');
 
   await press('Use uncalibrated');
   await pass(2);

@@ -5,6 +5,7 @@ import { useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { useLocalValue } from '@/common/data/use-local-value';
+import { useDestinationLimits } from '@/common/destination/use-limits';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { SensorMissing } from '@/common/live/sensor-missing';
 import { useFeed, useShown } from '@/common/live/use-feed';
@@ -51,7 +52,7 @@ export function GuidanceScreen() {
   const words = useWords();
   const toast = useToast();
   const { feed, sensorMissing } = useFeed();
-  const guide = useGuidance(feed);
+  const guide = useGuidance(feed, { limits: useDestinationLimits().limits });
   const [target, setTarget] = useLocalValue(settings.guidanceTarget);
   const [crossTarget, setCrossTarget] = useLocalValue(settings.guidanceCrossTarget);
   const [, setBoardLength] = useLocalValue(settings.boardLength);
@@ -143,7 +144,7 @@ export function GuidanceScreen() {
           onClose={close}
         />
       )}
-      {open === 'options' && <OptionsSheet saver={saver} onClose={close} />}
+      {open === 'options' && <OptionsSheet saver={saver} guide={guide} onClose={close} />}
       {saver.sheet}
     </>
   );

@@ -8,6 +8,7 @@ import { useLocalValue } from '@/common/data/use-local-value';
 import { DestinationCard } from '@/common/destination/destination-card';
 import { GradeField } from '@/common/fields/grade-field';
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
+import { useShown } from '@/common/live/use-feed';
 import { HandsFreeToggle, type LineSaver } from '@/common/saving/line-saver';
 import { settings } from '@/records/local/settings';
 import { targetFor } from '@/trade/targets/target';
@@ -25,15 +26,26 @@ import { useWords } from '@/ui/words';
 import { describeRule } from '@/words/targets';
 
 import { describeCrossTarget } from './advice';
-import { fixedEndSetting, speakAdviceSetting } from './use-guidance';
+import { fixedEndSetting, type Guide, speakAdviceSetting } from './use-guidance';
 
-export function OptionsSheet({ saver, onClose }: { saver: LineSaver; onClose: () => void }) {
+interface Props {
+  saver: LineSaver;
+  guide: Guide;
+  onClose: () => void;
+}
+
+export function OptionsSheet({ saver, guide, onClose }: Props) {
   const { t } = useLingui();
   const words = useWords();
   const [crossTarget] = useLocalValue(settings.guidanceCrossTarget);
   const [fixedEnd, setFixedEnd] = useLocalValue(fixedEndSetting);
   const [speaks, setSpeaks] = useLocalValue(speakAdviceSetting);
   const [editingCross, setEditingCross] = useState(false);
+  // A grade matched now would keep the phone's own error after it had been calibrated.
+  const needsLevel = useShown(
+    guide.shown,
+    (slope) => guide.guidanceOf(slope).status === 'needsLevel',
+  );
 
   function match() {
     onClose();
@@ -50,7 +62,11 @@ export function OptionsSheet({ saver, onClose }: { saver: LineSaver; onClose: ()
         <DestinationCard />
         <RowCard>
           <HandsFreeToggle saver={saver} onChanged={onClose} />
-          <Row title={t`Match this surface`} onPress={match} />
+          <Row
+            title={t`Match this surface`}
+            detail={needsLevel ? t`First calibrate, or choose to go on without` : undefined}
+            onPress={needsLevel ? undefined : match}
+          />
           <Row
             title={t`Cross target`}
             detail={

@@ -5,7 +5,7 @@ import { useLocalValue } from '@/common/data/use-local-value';
 import { useGradeFormat, useRunUnit } from '@/common/fields/use-formats';
 import type { Shown } from '@/common/live/feed';
 import type { Length } from '@/records/fields/length';
-import type { Target } from '@/records/fields/target';
+import { type Limits, NO_LIMITS, type Target } from '@/records/fields/target';
 import { localValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
 import type { Slope } from '@/sensor/slope';
@@ -22,11 +22,12 @@ interface Work {
   target: Target;
   crossTarget: Target | null;
   boardLength: Length | null;
+  limits: Limits;
   fixedEnd: 'camera' | 'charging';
 }
 
 /** What the phone shows, with the settings that say what it means. `work` overrides the user's own. */
-export function useGuidance(shown: Shown, work?: Work) {
+export function useGuidance(shown: Shown, work?: Partial<Work>) {
   const { isWaived } = useCalibration();
   const format = useGradeFormat();
   const runUnit = useRunUnit();
@@ -42,6 +43,7 @@ export function useGuidance(shown: Shown, work?: Work) {
     boardLength,
     fixedEnd,
     arrowSensitivity,
+    limits: NO_LIMITS,
     ...work,
   };
 

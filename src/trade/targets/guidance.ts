@@ -1,10 +1,10 @@
 import type { PhoneObservation } from '@/records/fields/observation';
-import { MAX_GRADE_PERCENT, type Target } from '@/records/fields/target';
+import { type Limits, MAX_GRADE_PERCENT, type Target } from '@/records/fields/target';
 import { roundTo, thousandths } from '@/trade/numbers';
 import { degreesToPercent, type GradeFormat, percentToDegrees } from '@/trade/units';
 
 import { isLimit, nearestIn, targetRange } from './target';
-import { isAtTrueLevel, judge, phoneMargin, type Verdict } from './verdict';
+import { checksOf, isAtTrueLevel, judge, phoneMargin, type Verdict, worstOf } from './verdict';
 
 /** In percent, either side of an aim. */
 const NARROWEST_GREEN = 0.05;
@@ -37,6 +37,8 @@ export interface GuidanceSettings extends GradeFormat {
   target: Target;
   /** Uphill is the right edge higher. */
   crossTarget: Target | null;
+  /** What a save would be judged by, which may be more than the target. */
+  limits: Limits;
   /** An end that cannot move, such as the one in the last pipe's socket. */
   fixedEnd: End | null;
   /** 1 to 10. */
@@ -142,6 +144,12 @@ const beepRate = (error: number) => (error > 2 ? 1 : error > 1 ? 2 : error > 0.3
 
 const BADNESS = { green: 0, amber: 1, red: 2 };
 
+/** Nothing says Within that would be saved as anything else. */
+function asSaved(sensed: Sensed, limits: Limits) {
+  const verdict = worstOf(checksOf({ observation: { kind: 'phone', ...sensed } }, limits));
+  return verdict ? atRest(VERDICT_BANDS[verdict], verdict) : atRest('grey', 'needsBack');
+}
+
 /** Color, advice, arrow and tone, all from one value so that they can never disagree. */
 export function guide(sensed: Sensed | null, settings: GuidanceSettings): Guidance {
   if (!sensed) return atRest('grey', 'noSamples');
@@ -157,7 +165,7 @@ export function guide(sensed: Sensed | null, settings: GuidanceSettings): Guidan
     return { ...standing, error, miss: { percent, wanted, target } };
   }
 
-  const { target, crossTarget, fixedEnd, arrowSensitivity } = settings;
+  const { target, crossTarget, limits, fixedEnd, arrowSensitivity } = settings;
   const along = standingOf(sensed.gradePercent, target);
   const across = crossTarget && standingOf(sensed.crossSlopePercent ?? 0, crossTarget);
   // The grade comes first, so that the advice does not hop between two errors of a size.
@@ -168,6 +176,7 @@ export function guide(sensed: Sensed | null, settings: GuidanceSettings): Guidan
   if (!sensed.steady && !(worse.band === 'red' && size > sensed.plusMinus)) {
     return atRest('grey', 'unsteady');
   }
+  if (worse.status === 'within') return asSaved(sensed, { ...limits, running: target });
   if (worse.band === 'green' || worse.status === 'tooNarrow')
     return atRest(worse.band, worse.status);
 
