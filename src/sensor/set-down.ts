@@ -1,5 +1,5 @@
 import { MOST_NOISE } from './calibration/rest';
-import { createNoiseMeter, shareOf } from './estimator/smoothing';
+import { noiseInStep, shareOf } from './estimator/smoothing';
 import { follows, type Sample } from './sample';
 import { type Slope, slopesApart } from './slope';
 import { blend, cross, lengthOf, scale, squareTo, ZERO } from './vector';
@@ -21,16 +21,15 @@ export interface Placement {
   count: number;
   /** A phone that is `stirring` tilts without having been picked up. */
   phase: 'carried' | 'astray' | 'stirring' | 'resting';
-  /** An engine is running, so the ground itself may be on the move. */
-  shaken: boolean;
+  /** In g: the accelerometer's noise of late, leaving out the handling before this rest. */
+  shake: number;
 }
 
 /** Tells when the phone has been picked up and set down again. */
 export function createPlacementTracker() {
-  const noiseOf = createNoiseMeter(REST.seconds);
   let last: Sample | undefined;
   let [down, turning] = [ZERO, ZERO];
-  let [count, secondsInHand] = [0, 0];
+  let [count, secondsInHand, shake] = [0, 0, 0];
   let pickedUpAt: number | null = null;
   let still: { since: number; slope: Slope } | null = null;
 
@@ -58,11 +57,12 @@ export function createPlacementTracker() {
         null,
         null,
       ];
-    } else if (isInHand(sample, sample.time - last.time)) {
-      secondsInHand += sample.time - last.time;
-      still = null;
+    } else {
+      const elapsed = sample.time - last.time;
+      const span = Math.min(REST.seconds, sample.time - (still?.since ?? last.time));
+      shake += ((noiseInStep(last.acceleration, sample.acceleration) - shake) * elapsed) / span;
+      if (isInHand(sample, elapsed)) [secondsInHand, still] = [secondsInHand + elapsed, null];
     }
-    const shaken = noiseOf(sample.acceleration, sample.time - (last?.time ?? 0)) > MOST_NOISE;
     last = sample;
 
     if (pickedUpAt === null && secondsInHand >= HAND.seconds) {
@@ -70,12 +70,12 @@ export function createPlacementTracker() {
       pickedUpAt = sample.time;
     }
     // On a running machine the slope wanders by its ± wherever the phone lies.
-    const wander = Math.max(REST.percent, shaken ? 2 * slope.plusMinus : 0);
+    const wander = Math.max(REST.percent, shake > MOST_NOISE ? 2 * slope.plusMinus : 0);
     if (!still || !slope.steady || slopesApart(slope, still.slope) > wander) {
       still = { since: sample.time, slope };
     }
     const phase = phaseAt(sample.time);
     if (phase === 'resting') [secondsInHand, pickedUpAt] = [0, null];
-    return { count, phase, shaken };
+    return { count, phase, shake };
   };
 }

@@ -15,20 +15,26 @@ import { useTheme } from '@/ui/theme';
 import { ToastPlace } from '@/ui/toast';
 import { column, radius, space } from '@/ui/tokens';
 
-import type { Awaiting, Offer } from './save-machine';
+import type { Awaiting } from './hands-free';
+import type { Offer } from './save-machine';
 import { type Saver, useSaveState } from './use-saver';
 
 interface Props {
   saver: Saver;
   /** Stays under the thumb. */
   footer: ReactNode;
+  onHeight?: (height: number) => void;
   children: ReactNode;
 }
 
 /** A measuring screen, which gives its whole height to the grade and has no title. */
-export function ModeScreen({ saver, footer, children }: Props) {
+export function ModeScreen({ saver, footer, onHeight, children }: Props) {
   return (
-    <View style={[styles.fill, { backgroundColor: useTheme().ground }]}>
+    <View
+      style={[styles.fill, { backgroundColor: useTheme().ground }]}
+      // A hidden tab has no size.
+      onLayout={({ nativeEvent: { layout } }) => layout.height > 0 && onHeight?.(layout.height)}
+    >
       <Confined>
         <View style={styles.fill}>
           {children}
@@ -107,6 +113,7 @@ const AWAITED: Record<Awaiting, MessageDescriptor> = {
   move: msg`Lift the phone and set it on the next point`,
   rest: msg`Saves once the phone lies still`,
   ready: msg`Saves once this is green`,
+  tap: msg`This spot shakes, so save it yourself`,
   release: msg`Release the hold to go on`,
 };
 

@@ -2,16 +2,14 @@ import type { Sight } from '@/common/live/feed';
 import type { Capture } from '@/sensor/capture';
 import { isTooSteep, type Slope, slopesApart } from '@/sensor/slope';
 
+import { type HandsFree, isDue, isFit, watch } from './hands-free';
+
 /** After this long, a capture that is unsteady or that sits on the edge of a verdict is offered. */
 const PATIENCE_SECONDS = 3;
-/** Long enough to tell a pipe that has been set from one that is passing through its grade. */
-const SETTLED_SECONDS = 1.5;
 /** A hold, or hands-free, that has saved nothing for this long has been forgotten. */
 const FORGOTTEN_MS = 30 * 60_000;
 /** Percent. Slopes this close, or within twice their ±, are the same to whoever reads them. */
 const SAME_SLOPE = 0.1;
-/** Percent. A phone that was slid, and never lifted, is somewhere new once its slope is this far off. */
-const SLID = 2;
 
 /** What the screen is doing with the slope. */
 export interface Task {
@@ -54,8 +52,6 @@ export interface Offer extends Captured {
   doubt: 'unsteady' | 'onEdge' | 'sameSpot';
 }
 
-export type Awaiting = 'move' | 'rest' | 'ready' | 'release';
-
 export type Refusal = 'noSamples' | 'tooSteep' | 'moved' | 'otherPlace';
 
 export interface SaveState {
@@ -67,13 +63,7 @@ export interface SaveState {
   lastSaved: Captured | null;
   /** A press now is the second half of a double tap. */
   bouncing: boolean;
-  handsFree: {
-    activeAt: number;
-    /** The placement that it may save: one that it saw being made, or that it was turned on in. */
-    owed: number | null;
-    readySince: number | null;
-    awaiting: Awaiting;
-  } | null;
+  handsFree: HandsFree | null;
   /** Why the last press came to nothing. Each refusal is a new object. */
   refusal: { reason: Refusal } | null;
 }
@@ -183,49 +173,34 @@ function startHandsFree(state: SaveState, { now, sight }: Moment): SaveState {
   return {
     ...state,
     lastSaved: isNew ? null : state.lastSaved,
-    handsFree: { activeAt: now, owed, readySince: null, awaiting: 'rest' },
+    handsFree: {
+      activeAt: now,
+      owed,
+      vouched: null,
+      doubted: null,
+      readySince: null,
+      awaiting: 'rest',
+    },
   };
 }
 
-/** Bedding a pipe again, or riding with it, makes no new placement. */
-function hasLeft({ lastSaved }: SaveState, { placement, shown }: Sight) {
-  if (lastSaved?.placement !== placement.count) return true;
-  return !placement.shaken && slopesApart(lastSaved.capture, shown) >= SLID;
-}
-
-function awaitingOf(state: SaveState, owed: number | null, { sight, isReady }: Moment): Awaiting {
-  if (state.held) return 'release';
-  if (!sight || owed !== sight.placement.count || !hasLeft(state, sight)) return 'move';
-  const { shown, placement } = sight;
-  const isDown = shown.steady && shown.face && !isTooSteep(shown.gradePercent);
-  return isDown && placement.phase !== 'carried' && !isReady(shown) ? 'ready' : 'rest';
-}
-
 function runHandsFree(state: SaveState, moment: Moment): SaveState {
-  const { handsFree, held } = state;
+  const { held, lastSaved } = state;
   const { sight, isReady } = moment;
-  if (!handsFree) return state;
-  if (moment.covered) return { ...state, handsFree: { ...handsFree, readySince: null } };
+  if (!state.handsFree) return state;
+  if (moment.covered) return { ...state, handsFree: { ...state.handsFree, readySince: null } };
 
-  let { owed } = handsFree;
-  if (sight?.placement.phase === 'carried' && !held) owed = sight.placement.count;
-  if (sight?.placement.phase === 'astray') owed = null;
-  const isFit = (slope: Slope) =>
-    slope.steady && slope.face !== null && !isTooSteep(slope.gradePercent) && isReady(slope);
-  const readySince = sight && isFit(sight.shown) ? (handsFree.readySince ?? sight.seconds) : null;
-  const awaiting = awaitingOf(state, owed, moment);
-  const next = { ...state, handsFree: { ...handsFree, owed, readySince, awaiting } };
+  const scene = { sight, isReady, isHeld: held !== null, saved: lastSaved?.placement };
+  const handsFree = watch(state.handsFree, scene);
+  const next = { ...state, handsFree };
   if (state.saving || state.wait) return next;
 
   const save = (taken: Captured): SaveState =>
-    isFit(taken.capture)
+    isFit(taken.capture, isReady)
       ? { ...next, saving: { ...taken, by: 'handsFree', place: state.place } }
       : next;
   if (held) return isSavedSpot(state, held.placement, held.capture) ? next : save(held);
-
-  const isSettled = readySince !== null && sight && sight.seconds - readySince >= SETTLED_SECONDS;
-  if (!isSettled || awaiting === 'move' || sight.placement.phase !== 'resting') return next;
-  const seen = look(sight, moment);
+  const seen = sight && isDue(handsFree, sight) ? look(sight, moment) : null;
   return seen && !seen.doubt ? save(seen.taken) : next;
 }
 
@@ -242,7 +217,11 @@ function finish(state: SaveState, saved: boolean, now: number): SaveState {
     bouncing: saving.by === 'point',
     // Whoever held the grade to read it has not read it yet.
     held: isHandsFree ? state.held : null,
-    handsFree: handsFree && { ...handsFree, activeAt: now },
+    handsFree: handsFree && {
+      ...handsFree,
+      activeAt: now,
+      vouched: isHandsFree ? handsFree.vouched : null,
+    },
   };
 }
 

@@ -70,6 +70,10 @@ function WhatToDo({ phone }: Pick<Props, 'phone'>) {
         : undefined;
     return <Notice tone="caution" title={t(title)} message={t(message)} action={action} />;
   }
+  if (awaiting === 'tap') {
+    const message = t`If it is the right node, tap Pause and then Resume.`;
+    return <Notice tone="caution" title={t`This spot shakes`} message={message} />;
+  }
   if (awaiting && stage === 'walk') {
     return (
       <Notice
