@@ -1,6 +1,6 @@
 import { expect, openTab, pick, sense, tap, test, type } from './fixtures';
 import { calibrateToTrueLevel } from './steps/calibration';
-import { flip, liveGrade, setDownAt, setLimits, tiltUntil } from './steps/live';
+import { flip, liveGrade, setDownAt, setLimits, startHandsFree, tiltUntil } from './steps/live';
 import { openProject, readingRows } from './steps/projects';
 import { finishSheet, saveReading, saveSheet } from './steps/readings';
 import { pickPublishedLimit } from './steps/target';
@@ -72,7 +72,13 @@ test('with no sensor both modes say so, and a reading can still be typed', async
   await expect(missing).toBeVisible();
   await tap(app, 'Type a reading');
   await type(app, 'Grade', '2');
-  await finishSheet(app, { project: 'Lot 12' });
+  await type(app, 'Project', 'Lot 12');
+  await tap(app, 'Save and next');
+  const grade = app.getByRole('textbox', { name: 'Grade', exact: true });
+  await expect(grade).toHaveValue('');
+  await expect(grade).toBeFocused();
+  await grade.fill('3');
+  await finishSheet(app);
   await expect(app.getByText('Saved to Lot 12')).toBeVisible();
 
   await openTab(app, 'Guidance');
@@ -120,6 +126,27 @@ test('running and cross slope each get a live verdict at true level', async ({ a
 
   await tiltUntil(app, world, 8.3, '8.3%');
   await expect(running).toContainText('Too close to call');
+});
+
+test('at 320 × 568 and 200% text, no toast or question covers the grade or its words', async ({
+  app,
+  world,
+}) => {
+  await saveReading(app, { project: 'Lot 12', distance: '10' });
+  await startHandsFree(app);
+  await world.getByLabel('Screen size').selectOption('320 × 568');
+  await world.getByLabel('Text size').selectOption('200%');
+  const headline = app.getByTestId('live-headline');
+  async function expectClearOf(cover) {
+    const [{ y, height }, over] = [await headline.boundingBox(), await cover.boundingBox()];
+    expect(y + height).toBeLessThan(over.y);
+    await expect(liveGrade(app)).toBeInViewport({ ratio: 1 });
+  }
+
+  await setDownAt(world, 2);
+  await expectClearOf(app.getByRole('status'));
+  await tap(app, /^Next point/);
+  await expectClearOf(app.getByText('This spot is already saved'));
 });
 
 test('the first-use explanation is answered once, for both modes', async ({ app }) => {

@@ -30,6 +30,9 @@ import { PipeButton } from './pipe-button';
 
 const LaserSurvey = lazy(() => import('./laser/laser-survey'));
 
+/** In points, above the tabs. On a shorter screen the grade comes first, or a toast or a question would cover it. */
+const SHORT_SCREEN = 640;
+
 export function SurveyScreen() {
   const { t } = useLingui();
   const [instrument, setInstrument] = useLocalValue(surveyInstrument);
@@ -65,6 +68,7 @@ export function SurveyScreen() {
 function PhoneSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
   const { t } = useLingui();
   const { top } = useSafeAreaInsets();
+  const [isShort, setShort] = useState(false);
   const { feed, sensorMissing } = useFeed();
   const saver = useLineSaver(feed);
   const [showsOptions, setShowsOptions] = useState(false);
@@ -72,6 +76,12 @@ function PhoneSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
   const measures = isHeld || !sensorMissing;
   const hold = saver.buttonProps('hold');
 
+  const head = (
+    <>
+      <DestinationCard />
+      {instrumentSwitch}
+    </>
+  );
   const footer = (
     <View style={[modeControls, styles.footer]}>
       <HandsFreeStatus saver={saver} />
@@ -106,18 +116,20 @@ function PhoneSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
   );
 
   return (
-    <ModeScreen saver={saver} footer={footer}>
+    <ModeScreen
+      saver={saver}
+      footer={footer}
+      onHeight={(height) => setShort(height < SHORT_SCREEN)}
+    >
       <ScrollView style={{ marginTop: top }} contentContainerStyle={[modeControls, styles.content]}>
-        <DestinationCard />
-        {instrumentSwitch}
+        {!isShort && head}
         {measures ? (
-          <>
-            <Display shown={saver.shown} isHeld={isHeld} limits={limits} />
-            <FirstUse offersCalibration />
-          </>
+          <Display shown={saver.shown} isHeld={isHeld} limits={limits} />
         ) : (
           <SensorMissing />
         )}
+        {isShort && head}
+        {measures && <FirstUse offersCalibration />}
       </ScrollView>
       {showsOptions && (
         <OptionsSheet
