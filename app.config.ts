@@ -20,15 +20,15 @@ const ENGLISH = {
 
 const SPANISH: typeof ENGLISH = {
   NSCameraUsageDescription:
-    'Slope Grade usa la cámara para agregar fotos de la obra a sus registros.',
+    'Slope Grade usa la cámara para agregar fotos de la obra a tus registros.',
   NSLocationWhenInUseUsageDescription:
-    'Slope Grade guarda su ubicación en una inspección, solo cuando usted lo pide.',
+    'Slope Grade guarda tu ubicación en una inspección, solo cuando tú lo pides.',
   NSMicrophoneUsageDescription: 'Slope Grade reproduce tonos de guía. Nunca graba sonido.',
   NSMotionUsageDescription: 'Slope Grade usa los sensores de movimiento para medir la pendiente.',
   NSPhotoLibraryAddUsageDescription:
-    'Slope Grade guarda una foto de la obra cuando usted elige Guardar imagen.',
+    'Slope Grade guarda una foto de la obra cuando eliges Guardar imagen.',
   NSPhotoLibraryUsageDescription:
-    'Slope Grade usa las fotos que usted elige para sus registros y el logo de sus reportes.',
+    'Slope Grade usa las fotos que eliges para tus registros y el logo de tus reportes.',
 };
 
 /** Apple's reason codes for what React Native and the Expo modules call. */

@@ -1,6 +1,7 @@
 import { type ComponentType, type ReactNode, useRef } from 'react';
 
 import './workbench.css';
+import { useAsWindow } from './controls/use-as-window';
 import { useControls } from './controls/use-controls';
 import { useTextScale } from './controls/use-text-scale';
 import { otherTab } from './database';
@@ -14,6 +15,7 @@ export function Workbench({ world, children }: PanelProps & { children: ReactNod
   const [{ width, textScale }] = useControls(screen);
   const [{ holdsDatabase }] = useControls(otherTab);
   const phone = useRef<HTMLDivElement>(null);
+  useAsWindow(phone);
   useTextScale(phone, textScale);
 
   return (

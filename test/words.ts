@@ -1,7 +1,7 @@
 import { createWords } from '@/words/words';
 
-import { createDeviceStandIn } from './stand-ins/device';
+import { localeOf } from './stand-ins/device';
 
-export const wordsFor = (localeTag: string) => createWords(createDeviceStandIn(localeTag).locale);
+export const wordsFor = (localeTag: string) => createWords(localeOf(localeTag));
 
 export const english = wordsFor('en-US');

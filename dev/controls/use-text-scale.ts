@@ -44,8 +44,16 @@ export function useTextScale(screen: RefObject<HTMLElement | null>, scale: numbe
       root.querySelectorAll<HTMLElement>('[dir=auto]').forEach((text) => {
         if (!enlarged.has(text)) enlarged.set(text, enlarge(text, scale));
       });
-    const observer = new MutationObserver(enlargeNewText);
-    observer.observe(root, { childList: true, subtree: true });
+    const observer = new MutationObserver((changes) => {
+      // A text's limit depends on its words.
+      for (const { type, target } of changes) {
+        if (type !== 'characterData' || !target.parentElement) continue;
+        enlarged.get(target.parentElement)?.cancel();
+        enlarged.delete(target.parentElement);
+      }
+      enlargeNewText();
+    });
+    observer.observe(root, { characterData: true, childList: true, subtree: true });
     enlargeNewText();
 
     return () => {

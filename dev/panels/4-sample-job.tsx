@@ -13,7 +13,7 @@ import type { PanelProps } from '../world';
 
 export default function SampleJobPanel({ world: { sqlite, clock, device } }: PanelProps) {
   async function addAppSample(store: Store) {
-    const { locale } = device;
+    const locale = device.locale();
     const words = await loadWords(locale, store.local.get(settings.language) ?? languageOf(locale));
     const unit = store.local.get(settings.runUnit) ?? runUnitOf(locale.region);
     await store.write((tx) => addSampleProject(tx, store, words, unit));

@@ -1,8 +1,10 @@
+import { localeOf } from '@test/stand-ins/device';
+
 import { Check } from '../controls/check';
 import { Choice } from '../controls/choice';
 import { Panel } from '../controls/panel';
 import { useControls } from '../controls/use-controls';
-import { chooseLocale, chosenLocale } from '../locale';
+import { chooseLocale, chosenLocale, phoneLocale } from '../locale';
 import type { PanelProps } from '../world';
 
 const TAGS = ['en-US', 'es-US', 'es-MX', 'es-CO', 'en-GB', 'en-AU', 'de-DE', 'ar-AE'];
@@ -18,6 +20,7 @@ export default function PhonePanel({ world }: PanelProps) {
   const [{ aheadMs }, setClock] = useControls(world.clock.controls);
   const [{ inForeground }, setLifecycle] = useControls(world.lifecycle.controls);
   const [{ diskFull }, setDisk] = useControls(world.files.controls);
+  const [, setDevice] = useControls(world.device.controls);
 
   return (
     <Panel title="The phone">
@@ -31,7 +34,15 @@ export default function PhonePanel({ world }: PanelProps) {
           }}
         />
       </label>
-      <Choice label="Locale" options={LOCALES} value={chosenLocale} onChange={chooseLocale} />
+      <Choice
+        label="Locale"
+        options={LOCALES}
+        value={chosenLocale()}
+        onChange={(tag) => {
+          chooseLocale(tag);
+          setDevice({ locale: localeOf(phoneLocale()) });
+        }}
+      />
       <Check
         label="App in the background"
         value={!inForeground}

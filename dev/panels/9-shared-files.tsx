@@ -34,7 +34,7 @@ function SharedRow({ file, paper }: { file: SharedFile; paper: Paper }) {
 export default function SharedFilesPanel({ world }: PanelProps) {
   const [{ shared }] = useControls(world.sharing.controls);
   const [{ outcome }, setPrinter] = useControls(world.printer.controls);
-  const paper = paperFor(world.device.locale.region);
+  const paper = paperFor(world.device.locale().region);
 
   return (
     <Panel title="Shared files">

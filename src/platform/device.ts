@@ -10,12 +10,13 @@ import { notificationAsync, NotificationFeedbackType } from 'expo-haptics';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { getLocales } from 'expo-localization';
 import { getItemAsync, setItemAsync } from 'expo-secure-store';
-import { Linking, Platform } from 'react-native';
+import { AppState, Linking, Platform } from 'react-native';
 
+import { createEmitter } from '@/lib/emitter';
 import { Failure } from '@/lib/errors';
 import { log } from '@/lib/log';
 import { timeOrderedId } from '@/lib/time-ordered-id';
-import type { Device, Haptics, Keychain, ScreenAwake } from '@/services/device';
+import type { Device, Haptics, Keychain, Locale, ScreenAwake } from '@/services/device';
 
 export const createKeychain = (): Keychain => ({ get: getItemAsync, set: setItemAsync });
 
@@ -38,9 +39,26 @@ export function createScreenAwake(): ScreenAwake {
   };
 }
 
+function readLocale(): Locale {
+  const [{ languageTag, regionCode, decimalSeparator }] = getLocales();
+  return {
+    tag: languageTag,
+    region: regionCode,
+    decimalSeparator: decimalSeparator === ',' ? ',' : '.',
+  };
+}
+
 export function createDevice(): Device {
   const os = Platform.OS === 'android' ? 'android' : 'ios';
-  const [{ languageTag, regionCode, decimalSeparator }] = getLocales();
+  let locale = readLocale();
+  const localeChanges = createEmitter();
+  // The locale is changed in the system's settings, so the app has been away meanwhile.
+  AppState.addEventListener('change', () => {
+    const latest = readLocale();
+    if (JSON.stringify(latest) === JSON.stringify(locale)) return;
+    locale = latest;
+    localeChanges.emit();
+  });
 
   return {
     os,
@@ -49,11 +67,8 @@ export function createDevice(): Device {
       version: `${nativeApplicationVersion ?? ''} (${nativeBuildVersion ?? ''})`,
       builtAt: Number(Constants.expoConfig?.extra?.builtAt ?? 0),
     },
-    locale: {
-      tag: languageTag,
-      region: regionCode,
-      decimalSeparator: decimalSeparator === ',' ? ',' : '.',
-    },
+    locale: () => locale,
+    onLocaleChange: localeChanges.subscribe,
     async phoneId() {
       const id = os === 'android' ? getAndroidId() : await getIosIdForVendorAsync();
       // iOS withholds it between a restart and the first unlock.

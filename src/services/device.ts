@@ -33,7 +33,10 @@ export interface Device {
     /** When this build was made. A clock that shows an earlier time is wrong. */
     builtAt: number;
   };
-  locale: Locale;
+  /** The same object until it changes. */
+  locale: () => Locale;
+  /** Android changes the language under a running app. An iPhone restarts it. */
+  onLocaleChange: (listener: () => void) => Unsubscribe;
   /** Differs from one phone to another, even after one is restored from the other's backup. */
   phoneId(): Promise<string>;
   newId(): string;

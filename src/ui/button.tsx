@@ -45,6 +45,8 @@ export function Button({
         styles.button,
         fill && [styles.box, { backgroundColor: colors[fill], borderColor: colors[border] }],
         grow && styles.grow,
+        // A label gives way by wrapping, which one word cannot do.
+        grow && label.includes(' ') && styles.shrink,
         style,
       ]}
     >
@@ -65,6 +67,7 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.m,
     paddingVertical: space.xs,
   },
-  grow: { flexGrow: 1, flexShrink: 1 },
+  grow: { flexGrow: 1, paddingHorizontal: space.s },
+  shrink: { flexShrink: 1 },
   label: { flexShrink: 1, minWidth: 0, textAlign: 'center' },
 });

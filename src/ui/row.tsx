@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Inline } from './stack';
 import { Tappable } from './tappable';
-import { Text } from './text';
+import { Confined, Text } from './text';
 import { useTheme } from './theme';
 import { space, type TextColor, touch } from './tokens';
 
@@ -22,21 +22,24 @@ interface Props {
 
 export function Row({ title, detail, icon: Icon, tone, trailing, onPress }: Props) {
   const colors = useTheme();
+  const beside = space.xxl * ((Icon ? 1 : 0) + (trailing ? 3 : 1));
 
   const content = (
     <Inline gap="m" style={styles.row}>
       {Icon && <Icon size={22} color={colors.muted} />}
       <View style={styles.words}>
-        <Text variant="strong" tone={tone}>
+        <Text variant="strong" tone={tone} beside={beside}>
           {title}
         </Text>
         {!!detail && (
-          <Text variant="caption" tone="muted">
+          <Text variant="caption" tone="muted" beside={beside}>
             {detail}
           </Text>
         )}
       </View>
-      {trailing ?? (onPress && <ChevronRight size={20} color={colors.muted} />)}
+      <Confined>
+        {trailing ?? (onPress && <ChevronRight size={20} color={colors.muted} />)}
+      </Confined>
     </Inline>
   );
 

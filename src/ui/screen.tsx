@@ -160,6 +160,6 @@ const styles = StyleSheet.create({
   titleBar: { minHeight: touch.usual + 2 * space.s, paddingVertical: space.s },
   back: { gap: 0, marginLeft: -space.xs },
   // Takes back the blank part of the help button's touch target.
-  actions: { gap: 0, marginRight: -space.l },
+  actions: { gap: 0, marginLeft: 'auto', marginRight: -space.l },
   fixedTitle: { ...column, paddingHorizontal: space.l, paddingBottom: space.m },
 });

@@ -45,7 +45,11 @@ export function Segmented<const Value>({
               chosen && { backgroundColor: colors.card, borderColor: colors.ink },
             ]}
           >
-            <Text variant="strong" tone={chosen ? 'ink' : 'muted'} style={styles.label}>
+            <Text
+              variant={options.length > 3 ? 'label' : 'strong'}
+              tone={chosen ? 'ink' : 'muted'}
+              style={styles.label}
+            >
               {option.label}
             </Text>
           </Tappable>

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Pressable } from 'react-native-gesture-handler';
 import Swipeable from 'react-native-gesture-handler/ReanimatedSwipeable';
 
-import { Text } from './text';
+import { Confined, Text } from './text';
 import { useTheme } from './theme';
 import { dimmed, radius } from './tokens';
 
@@ -46,9 +46,9 @@ export function SwipeRow({ name, onPress, onDelete, children }: Props) {
                 pressed && dimmed.pressed,
               ]}
             >
-              <Text variant="strong" tone="onFill">
-                {t`Delete`}
-              </Text>
+              <Confined>
+                <Text variant="strong" tone="onFill">{t`Delete`}</Text>
+              </Confined>
             </Pressable>
           )}
         </View>

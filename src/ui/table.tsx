@@ -89,13 +89,16 @@ export function TableList<Row>({ label, rows, actionOf, ...table }: Props<Row>) 
   );
 }
 
-type SharedColumn<Row> = Column<Row> & { flex: number };
+type SharedColumn<Row> = Column<Row> & { share: { flexBasis: number; flexGrow: number } };
 
 const MEASURED_ROWS = 25;
 
 const widest = (texts: string[]) => Math.max(0, ...texts.map((text) => textWidth(text, 1)));
 
-/** A column's longest word counts as much as its longest cell, since a cell can wrap at a space. */
+/** In points: a figure's size when text is at its largest. */
+const LARGEST_FIGURE = 20;
+
+/** Each column first gets room for its longest word. What is left goes by its longest cell. */
 function withShares<Row>(columns: readonly Column<Row>[], rows: readonly Row[]) {
   const step = Math.ceil(rows.length / MEASURED_ROWS);
   return columns.map((column): SharedColumn<Row> => {
@@ -105,7 +108,7 @@ function withShares<Row>(columns: readonly Column<Row>[], rows: readonly Row[]) 
       return [figure, ...notes.map((note) => note.slice(0, 14))];
     });
     const word = widest([column.title, ...texts].flatMap((text) => text.split(' ')));
-    return { ...column, flex: word + Math.max(word, widest(texts)) };
+    return { ...column, share: { flexBasis: word * LARGEST_FIGURE, flexGrow: widest(texts) } };
   });
 }
 
@@ -116,13 +119,13 @@ function Head<Row>({ columns }: { columns: SharedColumn<Row>[] }) {
   return (
     <View accessible role="row" style={[styles.row, styles.head]}>
       <Confined>
-        {columns.map(({ title, flex }, place) => (
+        {columns.map(({ title, share }, place) => (
           <Text
             key={title}
             role="columnheader"
             variant="caption"
             tone="muted"
-            style={[{ flex }, place > 0 && styles.right]}
+            style={[styles.column, share, place > 0 && styles.right]}
           >
             {title}
           </Text>
@@ -144,7 +147,7 @@ function TableRow<Row>({ columns, row, index, onPress }: RowProps<Row>) {
   const cells = (
     <Confined>
       {columns.map((column, place) => (
-        <View key={column.title} role="cell" style={{ flex: column.flex }}>
+        <View key={column.title} role="cell" style={[styles.column, column.share]}>
           {linesOf(column, row, index).map((text, line) => (
             <Text
               key={line}
@@ -175,6 +178,7 @@ const styles = StyleSheet.create({
   list: { flex: 1 },
   margins: { ...readableWidth, paddingHorizontal: space.l },
   row: { flexDirection: 'row', alignItems: 'center', gap: space.xs, paddingVertical: space.s },
+  column: { flexShrink: 1, minWidth: 0 },
   head: { alignItems: 'flex-end' },
   ruled: { borderTopWidth: 1 },
   cell: { fontVariant: ['tabular-nums'] },

@@ -16,7 +16,7 @@ export const useWords = () => useProvided(WordsContext);
 /** Null while a first catalog loads. After a switch, the earlier words stand until the new are in. */
 export function useLoadedWords(locale: Locale, language: Language) {
   const [words, setWords] = useState(() => (language === 'en' ? createWords(locale) : null));
-  const isLoaded = words?.language === language;
+  const isLoaded = words?.language === language && words.locale === locale;
 
   useEffect(() => {
     if (isLoaded) return;

@@ -8,7 +8,7 @@ import { useGate } from '@/common/purchase/gate';
 import { joinDetails } from '@/records/fields/text';
 import { Card } from '@/ui/card';
 import { Tappable } from '@/ui/tappable';
-import { Text } from '@/ui/text';
+import { Confined, Text } from '@/ui/text';
 import { space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { describeLabel } from '@/words/readings';
@@ -63,17 +63,19 @@ export function DestinationPicker({ destination, hidesNext, gate }: Props) {
         onPress={() => (gate ? gate(open) : open())}
       >
         <Card style={styles.card}>
-          <View style={styles.words}>
-            <Text variant="strong" numberOfLines={1}>
-              {name}
+          <Confined>
+            <View style={styles.words}>
+              <Text variant="strong" numberOfLines={1}>
+                {name}
+              </Text>
+              <Text variant="caption" tone="muted" numberOfLines={2}>
+                {line}
+              </Text>
+            </View>
+            <Text variant="strong" tone="accent">
+              {t`Change`}
             </Text>
-            <Text variant="caption" tone="muted" numberOfLines={2}>
-              {line}
-            </Text>
-          </View>
-          <Text variant="strong" tone="accent">
-            {t`Change`}
-          </Text>
+          </Confined>
         </Card>
       </Tappable>
       {isOpen && <DestinationSheet destination={destination} onClose={() => setOpen(false)} />}

@@ -2,10 +2,11 @@ import { useLingui } from '@lingui/react/macro';
 import ArrowBigDown from 'lucide-react-native/icons/arrow-big-down';
 import ArrowBigUp from 'lucide-react-native/icons/arrow-big-up';
 import Check from 'lucide-react-native/icons/check';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { centered } from '@/common/laser/keypad-form';
 import type { Laser } from '@/common/laser/with-laser';
+import { textWidth } from '@/lib/text-width';
 import { type Length, metersOf } from '@/records/fields/length';
 import { rodAt } from '@/trade/level-book/level-book';
 import type { Standing } from '@/trade/on-grade';
@@ -45,6 +46,10 @@ export function Aim({ laser, station, aim, isRoomy }: AimProps) {
   const words = useWords();
   const rod = rodAt(laser.beam, station.elevation);
   const isInReach = rod.value >= 0 && metersOf(rod) <= MAX_ROD;
+  const figure = describeRodAt(words, laser, station.elevation);
+  // On one line: a fraction that wraps away from its inches would be misread.
+  const room = useWindowDimensions().width - 2 * (touch.glove + space.xs);
+  const fontSize = Math.min(isRoomy ? 44 : 30, room / textWidth(figure, 1));
 
   return (
     <View accessible testID="dig-aim" style={styles.aim}>
@@ -57,8 +62,8 @@ export function Aim({ laser, station, aim, isRoomy }: AimProps) {
           : t`Out of the rod’s reach. Move the laser, or check the benchmark’s level.`}
       </Text>
       {isInReach && (
-        <Text variant={isRoomy && laser.rodUnit !== 'ftIn' ? 'figure' : 'title'} style={centered}>
-          {describeRodAt(words, laser, station.elevation)}
+        <Text variant="title" allowFontScaling={false} style={[styles.figure, { fontSize }]}>
+          {figure}
         </Text>
       )}
     </View>
@@ -110,6 +115,8 @@ export function Advice(
 
 const styles = StyleSheet.create({
   aim: { flex: 1 },
+  // Takes the blank part of the arrows' touch targets.
+  figure: { ...centered, marginHorizontal: -space.l, pointerEvents: 'none' },
   advice: {
     gap: 0,
     minHeight: touch.glove,

@@ -7,7 +7,7 @@ import type { Parsed } from '@/trade/typing/parsed';
 import { Button } from '@/ui/button';
 import { IconButton } from '@/ui/icon-button';
 import { Inline, Stack } from '@/ui/stack';
-import { Text } from '@/ui/text';
+import { Confined, Text } from '@/ui/text';
 import { TextField, type TextFieldProps } from '@/ui/text-field';
 import { space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
@@ -124,17 +124,19 @@ export function NumberField({
       />
       {showsKeys && (
         <Inline wrap>
-          {keys.map(({ label, name, press }) => (
-            <Button
-              key={label}
-              label={label}
-              aria-label={name}
-              size="glove"
-              grow
-              style={[styles.key, { flexBasis: keys.length > 6 ? '22%' : '30%' }]}
-              onPress={() => onChangeText(press(value))}
-            />
-          ))}
+          <Confined>
+            {keys.map(({ label, name, press }) => (
+              <Button
+                key={label}
+                label={label}
+                aria-label={name}
+                size="glove"
+                grow
+                style={[styles.key, { flexBasis: keys.length > 6 ? '22%' : '30%' }]}
+                onPress={() => onChangeText(press(value))}
+              />
+            ))}
+          </Confined>
         </Inline>
       )}
       {parsed.meanings?.map(words.spelling).map((text) => (

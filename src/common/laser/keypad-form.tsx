@@ -73,8 +73,10 @@ interface Props extends Omit<KeypadProps, 'onEdit'> {
   above?: ReactNode;
   /** Under the fields, unless something in them has been refused. */
   children?: ReactNode;
-  /** Just over the keypad. */
+  /** At the foot of what scrolls. */
   below?: ReactNode;
+  /** Buttons that stay in view over the keypad. */
+  actions?: ReactNode;
 }
 
 /**
@@ -82,7 +84,8 @@ interface Props extends Omit<KeypadProps, 'onEdit'> {
  * field that needs something, and submits when none does.
  */
 export function KeypadForm(props: Props) {
-  const { fields, isLarge, ignoresEmpty, above, children, below, onSubmit, ...keypad } = props;
+  const { fields, isLarge, ignoresEmpty, above, children, below, actions, onSubmit, ...keypad } =
+    props;
   const words = useWords();
   const inputs = useRef(new Map<string, TextInputInstance | null>());
   const scroll = useRef<ScrollViewInstance>(null);
@@ -90,6 +93,8 @@ export function KeypadForm(props: Props) {
   const [activeLabel, setActiveLabel] = useState<string>();
   const active = fields.find(({ label }) => label === activeLabel) ?? fields[0];
   const refused = fields.find(({ isRefused, parsed }) => isRefused && parsed.error);
+  // A form without actions starts with instructions, which stay until typing begins.
+  const keepsFieldsInView = !!actions || !!refused || fields.some((field) => !field.isSuggested);
 
   function reveal() {
     const { top, bottom, room } = layout.current;
@@ -117,7 +122,10 @@ export function KeypadForm(props: Props) {
         tabIndex={0}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
-        onLayout={({ nativeEvent }) => (layout.current.room = nativeEvent.layout.height)}
+        onLayout={({ nativeEvent }) => {
+          layout.current.room = nativeEvent.layout.height;
+          if (keepsFieldsInView) reveal();
+        }}
       >
         {above}
         <View style={styles.spring} />
@@ -129,7 +137,7 @@ export function KeypadForm(props: Props) {
             },
           }) => {
             Object.assign(layout.current, { top: y, bottom: y + height });
-            if (fields.some(({ isSuggested }) => !isSuggested) || refused) reveal();
+            if (keepsFieldsInView) reveal();
           }}
         >
           <Inline style={styles.fields}>
@@ -179,6 +187,7 @@ export function KeypadForm(props: Props) {
         {below}
       </ScrollView>
       <ToastPlace />
+      {!!actions && <View style={styles.actions}>{actions}</View>}
       <Keypad
         {...keypad}
         onSubmit={advance}
@@ -276,6 +285,7 @@ const styles = StyleSheet.create({
   },
   // Takes no room, not even a gap, unless there is some to spare.
   spring: { flexGrow: 1, marginBottom: -space.s },
+  actions: { ...column, paddingHorizontal: space.s, paddingTop: space.xs, marginBottom: -space.xs },
   fields: { alignItems: 'flex-end' },
   hints: { alignItems: 'flex-start' },
   field: { flex: 1 },

@@ -69,7 +69,11 @@ export function Keypad({ rodUnit, action, onEdit, onSubmit, onUndo }: KeypadProp
         <View key={keys[0]?.label} style={styles.column}>
           {keys.map(({ label, name, press }) => (
             <KeyCap key={label} aria-label={name} onPress={() => onEdit(press)}>
-              <Text variant="heading" maxFontSizeMultiplier={1.1} style={styles.label}>
+              <Text
+                variant="heading"
+                maxFontSizeMultiplier={1.1}
+                style={label.length > 3 ? styles.word : styles.label}
+              >
                 {label}
               </Text>
             </KeyCap>
@@ -86,7 +90,7 @@ export function Keypad({ rodUnit, action, onEdit, onSubmit, onUndo }: KeypadProp
         </KeyCap>
         {onUndo !== undefined && (
           <KeyCap disabled={!onUndo} style={styles.command} onPress={() => onUndo?.()}>
-            <Text variant="label" {...FITTED}>
+            <Text variant="label" {...FITTED} style={styles.undo}>
               {t`Undo`}
             </Text>
           </KeyCap>
@@ -123,4 +127,6 @@ const styles = StyleSheet.create({
   key: { flexGrow: 1, alignItems: 'center', borderWidth: 1, borderRadius: radius.control },
   command: { flexGrow: 0 },
   label: { fontSize: 24 },
+  word: { fontSize: 18 },
+  undo: { fontSize: 13, letterSpacing: -0.3 },
 });

@@ -34,7 +34,7 @@ interface Props extends Pick<KeypadProps, 'action' | 'onUndo'> {
   children?: ReactNode;
   /** Over the row of buttons. */
   below?: ReactNode;
-  /** Between Move the laser and Options. */
+  /** Between Move the laser and Options. They serve each shot, so with them the row stays in view. */
   buttons?: ReactNode;
   /** In Options, under the laser's own. */
   options?: ReactNode | ((close: () => void) => ReactNode);
@@ -63,6 +63,14 @@ export function RodPad(props: Props) {
       .then((isSaved) => isSaved === true || rod.edit(() => rod.text));
   }
 
+  const actions = (
+    <Inline gap="xs">
+      <PadButton label={t`Move the laser`} onPress={laser.move} />
+      {buttons}
+      <PadButton label={t`Options`} onPress={() => setShowsOptions(true)} />
+    </Inline>
+  );
+
   return (
     <>
       <KeypadForm
@@ -73,6 +81,7 @@ export function RodPad(props: Props) {
         ignoresEmpty={!rod.isSuggested}
         onUndo={onUndo && (() => void saving.current.then(onUndo))}
         onSubmit={() => gate('newRecord', enter)}
+        actions={buttons && actions}
         below={
           <>
             {laser.setUp.isInDoubt && (
@@ -81,11 +90,7 @@ export function RodPad(props: Props) {
               </Text>
             )}
             {below}
-            <Inline gap="xs">
-              <PadButton label={t`Move the laser`} onPress={laser.move} />
-              {buttons}
-              <PadButton label={t`Options`} onPress={() => setShowsOptions(true)} />
-            </Inline>
+            {!buttons && actions}
           </>
         }
       />

@@ -28,7 +28,6 @@ import { Notice } from '@/ui/notice';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { TextField } from '@/ui/text-field';
-import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
 
@@ -125,7 +124,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
         <>
           {above}
           <Instruction title={t`Set up the laser`}>
-            {t`The laser must be level, with no grade dialled in.`}
+            {t`The laser must be level, with no grade dialed in.`}
           </Instruction>
           {last && <Unmoved {...last} onKeep={() => stand(() => last.setUp)} />}
           {!projectId && (
@@ -251,7 +250,7 @@ export function MoveForm({ present, kept, lastRod, onKeep }: MoveProps) {
       onSubmit={save}
       above={
         <Instruction title={t`Turning point`}>
-          {t`Read the rod on something firm, and keep it there. Move the laser, level it with no grade dialled in, and read the rod again.`}
+          {t`Read the rod on something firm, and keep it there. Move the laser, level it with no grade dialed in, and read the rod again.`}
         </Instruction>
       }
       below={<Button label={t`Cancel`} size="glove" onPress={() => onKeep()} />}
@@ -261,4 +260,4 @@ export function MoveForm({ present, kept, lastRod, onKeep }: MoveProps) {
   );
 }
 
-const styles = StyleSheet.create({ unit: { flexBasis: '30%', paddingHorizontal: space.xs } });
+const styles = StyleSheet.create({ unit: { flexBasis: '30%', paddingHorizontal: 0 } });

@@ -31,7 +31,7 @@ export function ShareLogButton({ preface, ...button }: Props) {
     const title = t`Slope Grade log`;
     const failures = await openLogFile(services).read();
     const parts = [
-      [title, app.version, `${os} ${osVersion}`, locale.tag].join(', '),
+      [title, app.version, `${os} ${osVersion}`, locale().tag].join(', '),
       preface,
       failures.join('\n\n') || t`Nothing has failed.`,
     ];

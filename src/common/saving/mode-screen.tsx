@@ -87,7 +87,7 @@ function WaitCard({ saver }: { saver: Saver }) {
             {offer && <Text tone="muted">{saver.describe(offer.capture)}</Text>}
           </View>
         </Inline>
-        <Inline wrap>
+        <Inline>
           <Button
             label={t`Cancel`}
             size="glove"
@@ -145,20 +145,20 @@ export function HandsFreeStatus({ saver }: { saver: Saver }) {
   );
 }
 
-interface StackedProps extends Pick<TappableProps, 'aria-label' | 'onPress'> {
+interface StackedProps extends Pick<TappableProps, 'aria-label' | 'onPress' | 'style'> {
   label: string;
   icon: LucideIcon;
 }
 
 /** An icon over a short word, to fit at the end of a row that is already full. */
-export function StackedButton({ label, icon: Icon, ...props }: StackedProps) {
+export function StackedButton({ label, icon: Icon, style, ...props }: StackedProps) {
   const colors = useTheme();
 
   return (
     <Tappable
       size="glove"
       {...props}
-      style={[styles.stacked, { backgroundColor: colors.card, borderColor: colors.line }]}
+      style={[styles.stacked, { backgroundColor: colors.card, borderColor: colors.line }, style]}
     >
       <Icon size={20} color={colors.ink} />
       <Text variant="label" style={styles.stackedLabel}>
@@ -178,5 +178,5 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderRadius: radius.control,
   },
-  stackedLabel: { fontSize: 13 },
+  stackedLabel: { fontSize: 13, textAlign: 'center' },
 });

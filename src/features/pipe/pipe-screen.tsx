@@ -46,7 +46,7 @@ function Pipe({ worked, say }: OpenPipe) {
             onPress={() => router.navigate(`/project/${pipe.projectId}/export`)}
           />
           <Button
-            label={pipe.trench ? t`Edit pipe` : t`Edit`}
+            label={t`Edit`}
             variant="link"
             onPress={() => router.navigate(`/pipe/${pipe.id}/edit`)}
           />

@@ -33,7 +33,12 @@ export function AppTabs() {
         tabBarInactiveTintColor: colors.muted,
         tabBarAllowFontScaling: false,
         tabBarLabelPosition: 'below-icon',
-        tabBarLabelStyle: { fontFamily: fonts.strong, fontSize: 11, minWidth: 60 },
+        tabBarLabelStyle: {
+          fontFamily: fonts.strong,
+          fontSize: 11,
+          letterSpacing: -0.3,
+          minWidth: 64,
+        },
         tabBarStyle: {
           height: touch.glove + 2 + insets.bottom,
           backgroundColor: colors.card,

@@ -39,6 +39,7 @@ function ToPipe(owners: Owners) {
   return (
     <StackedButton
       icon={Shovel}
+      style={{ maxWidth: 80 }}
       label={pipeId ? t`Open pipe` : t`Add a pipe`}
       onPress={() => (pipeId ? router.navigate(`/pipe/${pipeId}`) : addPipe(owners))}
     />

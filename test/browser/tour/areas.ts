@@ -1,4 +1,5 @@
 import { pick, tap } from '../fixtures';
+import { setUpLaser } from '../steps/laser';
 import { loadSampleAreas, tapYard } from '../steps/plan';
 import type { Leg } from './leg';
 
@@ -21,6 +22,23 @@ export const areaPlan: Leg = async ({ app, world, stopAt }) => {
   await tap(app, /^Walls and thresholds/);
   await tap(app, /House · 40 ft/);
   await stopAt('Threshold level');
+  await tap(app, 'Close');
+  await stopAt('Tap a side that water');
+  await tap(app, 'Back');
+  for (const [row, words] of [
+    [/^Boundary/, 'Tap a corner to move it'],
+    [/^Two marks/, 'First mark (A)'],
+  ]) {
+    await tap(app, row);
+    await stopAt(words);
+    await tap(app, 'Back');
+  }
+  await tap(app, /^Name/);
+  await stopAt('Rename area');
+  await tap(app, 'Close');
+  await tap(app, 'Back');
+  await tap(app, 'Share');
+  await stopAt('Drawing (DXF)');
 };
 
 export const areaDesign: Leg = async ({ app, world, stopAt }) => {
@@ -41,4 +59,10 @@ export const areaDesign: Leg = async ({ app, world, stopAt }) => {
   await tap(app, 'Back');
   await tap(app, 'Stake sheet');
   await stopAt('Dig with laser');
+  await tap(app, 'Options');
+  await stopAt('Stake spacing');
+  await tap(app, 'Close');
+  await tap(app, 'Dig with laser');
+  await setUpLaser(app, { backsight: '4' });
+  await stopAt('Grade until the rod reads');
 };

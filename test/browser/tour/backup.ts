@@ -2,7 +2,8 @@ import { readFileSync } from 'node:fs';
 
 import { openTab, tap, type } from '../fixtures';
 import { pickFile } from '../steps/export';
-import { openProject } from '../steps/projects';
+import { createProject, openProject } from '../steps/projects';
+import { expectInCloud } from '../steps/sync';
 import type { Leg } from './leg';
 
 const whole = readFileSync('test/released/everything.zip');
@@ -36,4 +37,23 @@ export const backup: Leg = async ({ app, stopAt }) => {
 
   await pickBackup(whole);
   await stopAt('Restore from the backup');
+};
+
+export const twoDevices: Leg = async ({ app, world, stopAt }) => {
+  await createProject(app, 'Lot 12');
+  await expectInCloud(world, 1);
+  await tap(world, 'Switch on the iPad');
+  await world.getByLabel('Rename to').waitFor();
+  await world.getByLabel('Airplane mode').first().check();
+  await type(world, 'Rename to', 'Lot 14');
+  await tap(world, 'Add a reading');
+  await openProject(app, 'Lot 12');
+  await tap(app, 'Edit');
+  await type(app, 'Name', 'Lot 21');
+  await tap(app, 'Save');
+  await app.getByRole('heading', { name: 'Lot 21' }).waitFor();
+  await world.getByLabel('Airplane mode').first().uncheck();
+  await stopAt('Some work was changed on two devices');
+  await tap(app, 'Compare the versions');
+  await stopAt('Other version: Lot 14');
 };

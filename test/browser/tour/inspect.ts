@@ -26,6 +26,9 @@ export const inspection: Leg = async ({ app, world, stopAt }) => {
   await answer(app, world, { Walk: '7, 1.4' });
   await atStep(app, 'Street grade');
   await stopAt('Depends on another step');
+  await tap(app, 'Photo');
+  await stopAt('Camera');
+  await tap(app, 'Done');
   await answer(app, world, { 'Street grade': '7.5', Width: 'Skip', 'Highest lip': '3/8' });
   await stopAt('Is the lip beveled');
   await answer(app, world, { 'Lip beveled': 'Yes', Photos: 'Finish' });

@@ -21,6 +21,10 @@ export const laser: Leg = async ({ app, stopAt }) => {
   await setUpLaser(app, { backsight: '2 0' });
   await tap(app, 'Options');
   await stopAt('Limits of this line');
+  await tap(app, /^Enter a known level/);
+  await stopAt('Point at');
+  await tap(app, 'Close');
+  await tap(app, 'Options');
   await tap(app, /^Close on a benchmark/);
   await type(app, 'Rod reading', '1 4 1/8');
   await stopAt('Misclosure');
@@ -34,6 +38,9 @@ export const laser: Leg = async ({ app, stopAt }) => {
   await stopAt('Set-up 2');
   await tap(app, 'Correct set-up 2');
   await stopAt('Closing reading');
+  await tap(app, 'Close');
+  await tap(app, /^Add a benchmark/);
+  await stopAt('Benchmark level');
   await tap(app, 'Close');
   await app.getByText('Line 1 · 10 ft').click();
   await stopAt('How it was taken');

@@ -43,6 +43,8 @@ export const phoneGrid: Leg = async ({ app, world, stopAt }) => {
   await stopAt('Move it to the ringed node');
   await world.getByLabel('Turned end for end').check();
   await stopAt('The phone is turned');
+  await tap(app, 'Options');
+  await stopAt('Skip the rest of this row');
 };
 
 export const tapedPoints: Leg = async ({ app, stopAt }) => {
@@ -56,6 +58,7 @@ export const tapedPoints: Leg = async ({ app, stopAt }) => {
   await shoot(app, '4.3');
   await stopAt('Left of A to B');
   await tap(app, 'Options');
+  await stopAt('a water level');
   await tap(app, /^All points/);
   await stopAt('Point 1');
   await app.getByText('Point 1').click();

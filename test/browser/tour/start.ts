@@ -38,7 +38,7 @@ export const helpAndSample: Leg = async ({ app, stopAt }) => {
   await tap(app, 'Back');
   await stopAt('Start a job of your own');
   await openTab(app, 'Settings');
-  await tap(app, 'Help');
+  await app.getByText('Help', { exact: true }).click();
   await stopAt('Records and settings');
   await tap(app, 'Take levels with a laser');
   await stopAt('Good to know');

@@ -1,9 +1,11 @@
 import { openTab, pick, tap, type } from '../fixtures';
-import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 import { addPreset, openLibrary } from '../steps/library';
 import { flip } from '../steps/live';
+import { createProject } from '../steps/projects';
+import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 
 export const calculator: Leg = async ({ app, stopAt }) => {
+  await createProject(app, 'Lot 12');
   await openTab(app, 'Calculator');
   await stopAt('Reverse');
   await type(app, 'Run', '80');
@@ -15,6 +17,9 @@ export const calculator: Leg = async ({ app, stopAt }) => {
   await type(app, 'Start elevation', '101.5');
   await type(app, 'Spacing', '25');
   await stopAt('Share table');
+  await tap(app, 'Save to a project');
+  await stopAt('New project');
+  await tap(app, 'Close');
   await flip(app, 'Reverse');
   await type(app, 'Rise', '90');
   await stopAt('Too steep');

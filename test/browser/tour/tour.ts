@@ -1,7 +1,8 @@
-import type { Locator } from '@playwright/test';
+import type { Locator, Page } from '@playwright/test';
 
+import { withClockStopped } from '../fixtures';
 import { areaDesign, areaPlan } from './areas';
-import { backup } from './backup';
+import { backup, twoDevices } from './backup';
 import { inspection } from './inspect';
 import { laser } from './laser';
 import { calibration, modes } from './measuring';
@@ -36,8 +37,32 @@ export const LEGS = {
   'the Grade Library': library,
   'Settings and the Paywall': settings,
   'an import, and what it leaves on a project': backup,
+  'a project changed on two devices': twoDevices,
   'the trial, privacy and the checks': support,
 };
+
+/** Makes choices in the workbench's panels, by their labels, and waits for the app to follow. */
+export const setPhone = (world: Locator, choices: Record<string, string>) =>
+  world.page().evaluate(async (choices) => {
+    const phone = document.querySelector('[data-testid=phone]');
+    const before = phone.textContent;
+    for (const select of document.querySelectorAll<HTMLSelectElement>('aside select')) {
+      const choice = choices[select.ariaLabel];
+      if (!choice) continue;
+      [...select.options].find(({ text }) => text === choice).selected = true;
+      select.dispatchEvent(new Event('change', { bubbles: true }));
+    }
+    // A language's catalog is fetched when it is first used.
+    while (choices.Locale && phone.textContent === before) await new Promise(requestAnimationFrame);
+    await new Promise(requestAnimationFrame);
+    await new Promise(requestAnimationFrame);
+  }, choices);
+
+/** Chromium tells no listener of a change that was read before its next frame, so this waits for it. */
+export async function setColorScheme(page: Page, colorScheme: 'light' | 'dark') {
+  await page.emulateMedia({ colorScheme });
+  await page.evaluate(() => new Promise(requestAnimationFrame));
+}
 
 /** Walks one leg, and calls `look` at each stop once its words are on the screen. */
 export function walk(
@@ -56,7 +81,7 @@ export function walk(
           .map(({ finished }) => finished),
       ),
     );
-    await look(words);
+    await withClockStopped(world, () => look(words));
   }
   return LEGS[leg]({ app, world, stopAt });
 }

@@ -23,13 +23,24 @@ export const boxesOf = (app: Locator) =>
         }),
       );
 
-      function unwrappedWidth(text: HTMLElement) {
-        const copy = document.body.appendChild(text.cloneNode(true) as HTMLElement);
-        Object.assign(copy.style, { position: 'fixed', width: 'max-content', minWidth: 0 });
-        const { width } = copy.getBoundingClientRect();
-        copy.remove();
-        return width;
-      }
+      // All are copied before any is measured, so that the page is laid out once.
+      const copies = [...sizes.keys()]
+        .filter((text) => text.dir === 'auto' && text.textContent && text.checkVisibility())
+        .map((text) => {
+          const copy = text.cloneNode(true) as HTMLElement;
+          Object.assign(copy.style, { position: 'fixed', width: 'max-content', minWidth: 0 });
+          return [text, document.body.appendChild(copy)];
+        });
+      const unwrappedWidths = new Map(
+        copies.map(([text, copy]) => [text, copy.getBoundingClientRect().width]),
+      );
+      for (const [, copy] of copies) copy.remove();
+
+      const properties = [...phone.computedStyleMap().keys()].filter((name) =>
+        /flex|align|justify|gap|width|height|overflow|^position|(left|top|right|bottom)$/.test(
+          name,
+        ),
+      );
 
       function read(element: HTMLElement): Box[] {
         const { display } = getComputedStyle(element);
@@ -39,15 +50,9 @@ export const boxesOf = (app: Locator) =>
 
         const size = sizes.get(element);
         const isView = element === phone || (display === 'flex' && element.role !== 'slider');
-        const naturalWidth =
-          element.dir === 'auto' && element.textContent ? unwrappedWidth(element) : size.width;
-        const css = [...element.computedStyleMap()]
-          .filter(([name]) =>
-            /flex|align|justify|gap|width|height|overflow|position|left|top|right|bottom/.test(
-              name,
-            ),
-          )
-          .map(([name, value]) => [name, String(value)]);
+        const naturalWidth = unwrappedWidths.get(element) ?? size.width;
+        const style = element.computedStyleMap();
+        const css = properties.map((name) => [name, String(style.get(name))]);
         return [
           {
             ...size,
@@ -61,7 +66,7 @@ export const boxesOf = (app: Locator) =>
 
       // A phone shrinks nothing unless it is told to; a browser shrinks text.
       const phoneDefaults = document.head.appendChild(document.createElement('style'));
-      phoneDefaults.textContent = ':where(*) { flex-shrink: 0 }';
+      phoneDefaults.textContent = ':where([data-testid=phone] *) { flex-shrink: 0 }';
       const [root] = read(phone);
       phoneDefaults.remove();
       return JSON.stringify(root);

@@ -50,7 +50,7 @@ function applyStyle(node, css: Box['css']) {
   for (const side of ['left', 'top', 'right', 'bottom']) {
     const edge = Edge[pascalCase(side)];
     node.setPosition(edge, length(side));
-    node.setMargin(edge, length(`margin-${side}`));
+    node.setMargin(edge, css[`margin-${side}`] === 'auto' ? 'auto' : length(`margin-${side}`));
     node.setBorder(edge, length(`border-${side}-width`));
     node.setPadding(edge, length(`padding-${side}`));
   }

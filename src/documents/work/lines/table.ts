@@ -50,7 +50,14 @@ function placeColumns({ words, thumbnails }: Press, { readings }: LoggedLine): C
       return { text: describeLabel(words, row.reading) || '–', detail: photoNote(row) };
     const label = row.point && describeLabel(words, row.point.label);
     return {
-      text: joinDetails(words.t(row.point?.station ? msg`Continued from` : msg`Start`), label),
+      text: joinDetails(
+        words.t(
+          row.point?.station
+            ? msg`Continued from`
+            : msg({ message: 'Start', context: 'of a line' }),
+        ),
+        label,
+      ),
     };
   }
 

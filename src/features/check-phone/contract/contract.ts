@@ -111,7 +111,7 @@ const printing: ServiceCheck = {
     const pdf = scratchFile('pdf');
     return tidily(files, [pdf], async () => {
       // The report's own pages, filled to the foot: one that overflowed would bring a blank one.
-      const paper = paperFor(device.locale.region);
+      const paper = paperFor(device.locale().region);
       const { height } = contentBox(paper);
       const page = {
         flows: [{ pieces: [{ height, html: markup`<div style="height:${height}px"></div>` }] }],

@@ -127,14 +127,7 @@ function LiveVerdict({ stepping, saver, room }: Props & { room: Room }) {
         {...lines}
         room={{ ...room, digits: Math.min(room.digits, room.digits + room.drawing - space.l) }}
       />
-      <Text
-        variant="caption"
-        tone="muted"
-        numberOfLines={1}
-        adjustsFontSizeToFit
-        maxFontSizeMultiplier={1}
-        style={styles.limit}
-      >
+      <Text variant="caption" tone="muted" maxFontSizeMultiplier={1} style={styles.limit}>
         {limit}
       </Text>
     </>

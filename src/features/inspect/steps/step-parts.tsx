@@ -196,7 +196,7 @@ export function LastAnswer({ stepping }: StepProps) {
 
   return (
     <Inline gap="xs" testID="last-answer" style={[styles.last, { backgroundColor: card }]}>
-      <Text variant="caption" numberOfLines={2} maxFontSizeMultiplier={1.1} style={styles.fill}>
+      <Text variant="caption" numberOfLines={3} maxFontSizeMultiplier={1.1} style={styles.fill}>
         {`${stepName(words, step)}: ${figures || describeStep(words, last)}  `}
         {result && (
           <Text variant="label" tone={RESULT_COLORS[result]} maxFontSizeMultiplier={1.1}>

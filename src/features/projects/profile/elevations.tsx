@@ -34,7 +34,7 @@ function useElevations({ line, profile, comparison }: LineProfile) {
       title: t`Grade`,
       cell(point, index) {
         const { reading, followsGap } = point;
-        if (index === 0) return t`Start`;
+        if (index === 0) return t({ message: 'Start', context: 'of a line' });
         if (!reading || followsGap) return t`Gap`;
         const grade = segmentFigure(words, point, line, unit);
         return grade || (isSpotHeight(reading) ? t`Same point` : t`Step`);

@@ -26,7 +26,7 @@ async function openLaser(rod = 'Decimal feet', backsight = '4.2') {
   services.network.controls.set({ airplaneMode: true });
   await renderApp('/survey', services);
   await screen.findByText(
-    'The laser must be level, with no grade dialled in.',
+    'The laser must be level, with no grade dialed in.',
     {},
     { timeout: 9000 },
   );

@@ -21,7 +21,7 @@ import { KNOWN_LEVEL } from '@/words/readings';
 import type { Footing, Plan, Wish } from './next-shot';
 
 export const HERE_NAMES: Record<Plan['here'], MessageDescriptor> = {
-  start: msg`Start`,
+  start: msg({ message: 'Start', context: 'of a line' }),
   tie: msg`Same point`,
   step: msg`Vertical step`,
 };
