@@ -6,6 +6,7 @@ import type { TypedRecord } from '@/records/record-types';
 import { type BookRow, checkOf } from '@/trade/level-book/booking';
 import { type BookedSetUp, elevationUnder, type LevelBook } from '@/trade/level-book/level-book';
 
+import { describePointPlace } from './area/places';
 import { describeClosure, LACK_REASONS, onRod, rodElevation } from './level-book';
 import { describeLabel, describePlace } from './readings';
 import { describeRecord } from './records';
@@ -13,7 +14,25 @@ import type { Words } from './words';
 
 interface NamedSight {
   holder: TypedRecord;
-  along?: { lineName: string; place: Parameters<typeof describePlace>[1] };
+  owner?: TypedRecord;
+  isReplaced?: boolean;
+  place?: Parameters<typeof describePlace>[1];
+}
+
+function describeHolder(words: Words, { holder, owner, place, isReplaced }: NamedSight) {
+  if (holder.type === 'reading' && place) {
+    const where = place.station ? words.length(place.station) : describePlace(words, place);
+    return joinDetails(where, describeLabel(words, holder.record));
+  }
+  if (holder.type === 'point' && owner?.type === 'area') {
+    const where = describePointPlace(words, owner.record, holder.record.place);
+    return joinDetails(
+      where,
+      holder.record.description,
+      isReplaced && words.t(msg`Retaken, so not used`),
+    );
+  }
+  return describeRecord(words, holder, 'percent');
 }
 
 /** What the rod stood on. */
@@ -23,11 +42,11 @@ export function describeMark(words: Words, { on }: BookRow<NamedSight>) {
     const name = on.benchmark?.name ?? words.t(msg`Missing benchmark`);
     return on.kind === 'closing' ? words.t(msg`Closing on ${name}`) : name;
   }
-  const { holder, along } = on.sight;
-  if (holder.type !== 'reading' || !along) return describeRecord(words, holder, 'percent');
-  const { lineName, place } = along;
-  const where = place.station ? words.length(place.station) : describePlace(words, place);
-  return joinDetails(lineName, where, describeLabel(words, holder.record));
+  const { owner } = on.sight;
+  return joinDetails(
+    owner && describeRecord(words, owner, 'percent'),
+    describeHolder(words, on.sight),
+  );
 }
 
 /** In sentences, how the run that ends at a set-up was checked. Empty in the middle of a run. */

@@ -1,19 +1,35 @@
 import { sql } from 'kysely';
 
 import { linePlaces, type ReadingPlace } from '@/data/lines/line-readings';
-import { listLines } from '@/data/lines/lines';
+import { getRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import { type Reader, recordTables } from '@/data/store/tables';
+import { canonicalJson } from '@/lib/same';
 import type { RodObservation } from '@/records/fields/observation';
-import { descriptorOf, RECORD_TYPES, type TypedRecord } from '@/records/record-types';
+import { descriptorOf, ownersOf, RECORD_TYPES, type TypedRecord } from '@/records/record-types';
 
 /** A rod reading that a record of any type holds. */
 export interface Sight {
   holder: TypedRecord;
   observation: RodObservation;
   takenAt: number;
+  /** The line, area or pipe that it was taken on. */
+  owner?: TypedRecord;
   /** For a reading. */
-  along?: { lineName: string; place: ReadingPlace };
+  place?: ReadingPlace;
+  /** For an area's point: a later one at its place counts instead. */
+  isReplaced?: boolean;
+}
+
+function withReplacedMarked(oldestFirst: Sight[]) {
+  const keys = oldestFirst.map(({ holder: { type, record } }) =>
+    type === 'point' ? canonicalJson([record.areaId, record.place]) : record.id,
+  );
+  const lastAt = new Map(keys.map((key, index) => [key, index]));
+  const counting = new Set(lastAt.values());
+  return oldestFirst.map((sight, index) =>
+    counting.has(index) ? sight : { ...sight, isReplaced: true },
+  );
 }
 
 const HOLDERS = RECORD_TYPES.filter((type) => {
@@ -24,6 +40,16 @@ const HOLDERS = RECORD_TYPES.filter((type) => {
 /** Every rod reading in a project, in the order in which they were taken. */
 export async function listSights(reader: Reader, projectId: string) {
   const sights = new Map<string, Sight>();
+  const owners = new Map<string, TypedRecord | undefined>();
+  async function ownerOf(holder: TypedRecord) {
+    const [key] = ownersOf(holder.type, { ...holder.record });
+    if (key && !owners.has(key.id)) {
+      const record = await getRecord(reader, key.type, key.id);
+      owners.set(key.id, record ? ({ type: key.type, record } as TypedRecord) : undefined);
+    }
+    return key && owners.get(key.id);
+  }
+
   for (const type of HOLDERS) {
     const rows = await recordTables(reader)
       .selectFrom(type)
@@ -35,19 +61,17 @@ export async function listSights(reader: Reader, projectId: string) {
     for (const row of rows) {
       const holder = { type, record: fromRow(type, row) } as TypedRecord;
       const { observation } = holder.record as Pick<Sight, 'observation'>;
-      sights.set(row.id, { holder, observation, takenAt: row.workAt ?? row.updatedAt });
+      const takenAt = row.workAt ?? row.updatedAt;
+      sights.set(row.id, { holder, observation, takenAt, owner: await ownerOf(holder) });
     }
   }
 
-  const lineIds = new Set(
-    [...sights.values()].map(({ holder }) => holder.type === 'reading' && holder.record.lineId),
-  );
-  for (const { id: lineId, name: lineName } of await listLines(reader, projectId)) {
-    if (!lineIds.has(lineId)) continue;
-    for (const [id, place] of (await linePlaces(reader, lineId)).places) {
+  for (const [ownerId, owner] of owners) {
+    if (owner?.type !== 'line') continue;
+    for (const [id, place] of (await linePlaces(reader, ownerId)).places) {
       const sight = sights.get(id);
-      if (sight) sight.along = { lineName, place };
+      if (sight) sight.place = place;
     }
   }
-  return [...sights.values()].sort((a, b) => a.takenAt - b.takenAt);
+  return withReplacedMarked([...sights.values()].sort((a, b) => a.takenAt - b.takenAt));
 }

@@ -23,7 +23,8 @@ import { IconButton } from '@/ui/icon-button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { describeDownhill } from '@/words/area/findings';
-import { describeCut, describeWhere } from '@/words/area/summaries';
+import { describeHowToFind } from '@/words/area/places';
+import { describeCut } from '@/words/area/summaries';
 import { areaFigures } from '@/words/area-figures';
 
 import { NameSheet, useReview } from './parts';
@@ -106,7 +107,7 @@ export function PlacePanel({ study, place, onPinned, onClose }: Props) {
     <>
       <Inline>
         <View accessible aria-live="polite" testID="tapped-place" style={styles.words}>
-          <Text variant="strong">{title || describeWhere(words, study, place)}</Text>
+          <Text variant="strong">{title || describeHowToFind(words, study, place)}</Text>
           {!!detail && (
             <Text variant="caption" tone="muted">
               {detail}

@@ -21,6 +21,10 @@ export const PRIVACY_POLICY = {
       text: msg`The app finds your position only when you ask it to, and only while it is open. It stores that position on the inspection that you are making, so it goes wherever the inspection goes: to your iCloud if you sync, and into the files that you export. Checking the phone tries for a position too, and stores none.`,
     },
     {
+      heading: msg`Point files`,
+      text: msg`A point file that you import can say where the site is, by latitude and longitude or by map coordinates. The app stores those positions with the area, so they too go to your iCloud if you sync, and into backups and the files that you export.`,
+    },
+    {
       heading: msg`iCloud sync`,
       text: msg`With iCloud sync on, your records and photos are copied to your own iCloud account, under Apple’s privacy policy. You can turn sync off in Settings. Your settings, calibration and purchase are not synced.`,
     },

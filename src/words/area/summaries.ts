@@ -88,28 +88,6 @@ function tieColumns(words: Words, { area: { marks }, ground }: Study): WordedCol
   ];
 }
 
-/** How to find a place: on the grid, by tapes from the marks, or by its coordinates. */
-export function describeWhere(
-  words: Words,
-  { area: { grid, marks }, ground }: Study,
-  place: Place,
-) {
-  const { taped } = areaFigures(words, ground);
-  if (grid) {
-    const [right, ahead] = [taped(place.x), taped(place.y)];
-    return words.t(msg`${right} right, ${ahead} ahead`);
-  }
-  if (marks) {
-    const [{ first, second }, { fromFirst, fromSecond }] = [
-      markNames(words, marks),
-      tiesTo(marks, place),
-    ];
-    return `${first} ${taped(fromFirst)}, ${second} ${taped(fromSecond)}`;
-  }
-  const [north, east] = [words.number(place.y, 2), words.number(place.x, 2)];
-  return words.t(msg`N ${north}, E ${east}`);
-}
-
 /** "Cut 2 in", "Fill 15 mm" */
 export function describeCut(words: Words, precision: Precision, cut: number) {
   const figures = areaFigures(words, precision);

@@ -1,4 +1,5 @@
 import { previewOf } from '@/trade/surface/area/study';
+import { HOUSE } from '@test/areas';
 import { seededRandom } from '@test/stand-ins/seeded-random';
 import { rollingGround } from '@test/surfaces';
 import { english } from '@test/words';
@@ -34,6 +35,16 @@ it('has north up, a true scale bar, and arrows that point downhill', async () =>
   expect([toX - fromX, Math.sign(toY - fromY)]).toEqual([0, 1]);
   const contour = map.labels.find(({ text }) => text === '10.50');
   expect(projection.toPlace(contour).y).toBeCloseTo(10);
+});
+
+it('draws the house outside a grid that has no points yet', async () => {
+  const { area, ...rest } = await previewOf('Yard', [], 'ft');
+  const grid = { width: 40, length: 35, spacing: 5 };
+  const site = { ...rest, area: { ...area, grid }, walls: [HOUSE] };
+  const canvas = { words: english, width: 360, height: 360, fontSize: 11 };
+  const { map, projection } = layOutPlan(site, { ...canvas, view: { shows: 'levels' } });
+  const { x, y } = projection.toPlace(map.labels.find(({ text }) => text === 'House'));
+  expect([Math.round(x), Math.ceil(y)]).toEqual([20, 37]);
 });
 
 it('draws coordinates in the millions as it draws small ones', async () => {

@@ -1,5 +1,6 @@
 import { exportWorkbook } from '@/common/sharing/exports';
 import { addToArea } from '@/data/areas/areas';
+import { addPoints, listPoints } from '@/data/areas/points';
 import { getStudy } from '@/data/areas/study';
 import { createRecord, updateRecord } from '@/data/store/records';
 import { NOTHING_LEFT_OUT } from '@/documents/work/scope';
@@ -28,6 +29,8 @@ beforeAll(async () => {
       { x: 40, y: 5 },
     ];
     const { id: planLineId } = await addToArea(tx, yard, 'planLine', { name: 'Line 1', places });
+    const [{ place, observation }] = await listPoints(tx, yard.id);
+    await addPoints(tx, yard, [{ place, observation, utcOffsetMinutes: 0, takenAt: tx.now + 9 }]);
     const plan = planOf({ start: { depth: 1.5 }, legs: [{ length: 35, fall: 1 }] });
     await createRecord(tx, 'pipe', {
       ...plan,
@@ -46,7 +49,12 @@ it('reports each kind of area', async () => {
   // A 3-4-5 triangle from each mark.
   expect(text).toContain('1: start 25 ft 32 ft');
   expect(text).toContain('3: end 50 ft 30 ft');
-  expect(text).toContain('1 0 ft right, 0 ft up 99.30 ft 99.30 ft On grade 4.90 ft');
+  expect(text).toContain('1 0 ft right, 0 ft ahead 99.30 ft 99.30 ft On grade 4.90 ft');
+  expect(text).toContain('Back yard · 5 ft right, 0 ft ahead');
+  expect(text.match(/Back yard · Near left corner( · Retaken)?/g)).toEqual([
+    'Back yard · Near left corner · Retaken',
+    'Back yard · Near left corner',
+  ]);
   expect(text).toContain('Earth moved');
   expect(text).toContain('3 11 in 19 in 13 in');
   expect(text).toContain('Garage slab was measured with a phone');
@@ -58,6 +66,13 @@ it('leaves out an area that was not chosen, and its pipes', async () => {
   const text = (await reportPages(job, { leftOut })).join(' ');
   expect(text).toContain('Garage slab');
   expect(text).not.toMatch(/Back yard|invert/i);
+});
+
+it('shows nothing of an earlier visit that was left out', async () => {
+  const leftOut = { ...NOTHING_LEFT_OUT, areaIds: new Set([job.yard.id]) };
+  const text = (await reportPages(job, { leftOut })).join(' ');
+  expect(text).toContain('Back yard, after');
+  expect(text).not.toMatch(/Downspout|Earth moved/);
 });
 
 it('gives the workbook each point, stake and quantity as numbers', async () => {

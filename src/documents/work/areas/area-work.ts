@@ -35,14 +35,11 @@ async function reportOn(
   others: Study[],
   progress: Progress,
 ): Promise<ReportedArea> {
-  const earlierId = study.area.repeatsAreaId ?? '';
-  const before =
-    others.find(({ area }) => area.id === earlierId) ??
-    (await getStudy(order.reader, earlierId, stageOf(progress, 0, 0.3)));
-  const moved = before && (await movedBetween(before, study, stageOf(progress, 0.3, 1)));
+  const before = others.find(({ area }) => area.id === study.area.repeatsAreaId);
+  const moved = before && (await movedBetween(before, study, progress));
   return {
     study,
-    since: before && moved && { before, moved },
+    since: before && moved ? { before, moved } : null,
     photos: await photosOf(order, study),
   };
 }
@@ -79,7 +76,7 @@ function methodOf(words: Words, { area: { name, patio }, ground }: Study) {
   const plusMinus = areaFigures(words, ground).plusMinus(ground.plusMinus);
   const source = {
     rod: msg`An area’s levels by laser and rod are taken to be good to ${plusMinus}.`,
-    file: msg`An area’s levels from a point file are taken to be good to ${plusMinus}.`,
+    file: msg`An area’s imported or typed levels are taken to be good to ${plusMinus}.`,
     phone: msg`${name} was measured with a phone at true level. Its heights are worked out from the slopes at each node, count from the first, and are good to ${plusMinus}. A step at a joint does not show.`,
   }[ground.source];
   const surface = msg`On a plan, the ground runs straight between the measured points, so a hollow between them does not show. Water leaves at the boundary, except along a wall, and each puddle is drawn full. None is claimed that is shallower than the survey can tell.`;

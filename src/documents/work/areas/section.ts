@@ -1,53 +1,35 @@
 import { msg } from '@lingui/core/macro';
 
-import { layOutPlan } from '@/documents/drawings/plan/plan';
-import { heightFor } from '@/documents/drawings/plan/projection';
 import { describeSection, layOutSection } from '@/documents/drawings/plan/section';
-import type { PlanExtras, PlanView, Site } from '@/documents/drawings/plan/site';
-import {
-  beside,
-  columns,
-  fixed,
-  type Fluid,
-  heading,
-  stack,
-  text,
-} from '@/documents/pdf/layout/blocks';
-import type { Flow, Section } from '@/documents/pdf/layout/flow';
-import { table } from '@/documents/pdf/layout/table';
+import { columns, fixed, type Fluid, stack, text } from '@/documents/pdf/layout/blocks';
+import type { Section } from '@/documents/pdf/layout/flow';
 import { continued, datesOf, drawn, headlines } from '@/documents/pdf/parts';
 import { photoGrid } from '@/documents/pdf/photos';
 import type { CaptionedPhoto, Order, Press } from '@/documents/work/work';
 import { mapInSteps, type Progress } from '@/lib/progress';
 import { joinDetails } from '@/records/fields/text';
-import type { PatioFields } from '@/records/types/area';
 import type { PlanLine } from '@/records/types/on-plan';
-import { latestSetUp } from '@/trade/level-book/level-book';
-import { type StakeRow, stakeSheetOf, toleranceOf } from '@/trade/surface/area/checks';
-import { groundUnder, type PipeRun } from '@/trade/surface/area/course';
+import { groundUnder } from '@/trade/surface/area/course';
 import type { Grading, Moved } from '@/trade/surface/area/grading';
 import type { Study } from '@/trade/surface/area/study';
 import { doubtBetween, doubtsOf } from '@/words/area/doubts';
-import {
-  type AreaFinding,
-  designFindings,
-  type Review,
-  waterFindings,
-} from '@/words/area/findings';
-import {
-  asBuiltTable,
-  describeArea,
-  describeCheck,
-  describeCut,
-  describeStakeRod,
-  describeWhere,
-  earthTotals,
-  inShort,
-  patioSheet,
-  type WordedColumn,
-} from '@/words/area/summaries';
+import { designFindings, waterFindings } from '@/words/area/findings';
+import { earthTotals, inShort } from '@/words/area/summaries';
 import { areaFigures } from '@/words/area-figures';
-import { rodElevation } from '@/words/level-book';
+
+import {
+  annotated,
+  listed,
+  note,
+  type Page,
+  type Part,
+  plan,
+  PLAN,
+  titleOf,
+  uncluttered,
+  whole,
+} from './page';
+import { asBuilt, patio, stakes } from './setting-out';
 
 export interface ReportedArea {
   study: Study;
@@ -56,65 +38,7 @@ export interface ReportedArea {
   photos: CaptionedPhoto[];
 }
 
-type Page = Review & { width: number };
-/** Each is laid out in a step of its own. */
-type Part = (page: Page, progress: Progress) => Flow | Promise<Flow>;
-
-/** In CSS pixels. */
-const PLAN = { fontSize: 9.5, least: 150, most: 350, small: 280 };
-const NOTES_WIDTH = 200;
 const PROFILE_HEIGHT = 130;
-
-const plan =
-  (
-    { words }: Page,
-    site: Site,
-    view: PlanView,
-    { most = PLAN.most, ...extras }: PlanExtras & { most?: number } = {},
-  ): Fluid =>
-  (width) => {
-    const { fontSize } = PLAN;
-    const { name } = site.area;
-    const height = heightFor(site, { width, fontSize }, PLAN.least, most);
-    const { map, key } = layOutPlan(site, { ...extras, words, view, width, height, fontSize });
-    return stack(drawn(map, words.t(msg`Plan of ${name}`)), drawn(key, key.name))(width);
-  };
-
-const listed = (findings: AreaFinding[]) =>
-  stack(
-    ...findings.map(({ title, detail, color }) =>
-      stack(fixed(7), text(title, 'strongCell', color), text(detail, 'small', 'muted')),
-    ),
-  );
-
-/** A drawing, with its title and notes down the left. */
-const sheet = (title: string, notes: Fluid, drawing: Fluid) =>
-  beside(NOTES_WIDTH, stack(fixed(12), text(title, 'figure'), notes), drawing);
-
-const whole = ({ width }: Page, content: Fluid): Flow => ({ pieces: [content(width)] });
-const note = (content: string) => stack(fixed(4), text(content, 'small', 'muted'));
-
-async function tabled<Row>(
-  { width }: Page,
-  head: Fluid,
-  worded: { columns: WordedColumn<Row>[]; rows: Row[] },
-  progress: Progress,
-) {
-  const printed = worded.columns.map(({ title, cell, isText }, index) => ({
-    title,
-    isFigure: index > 0 && !isText,
-    cell: (row: Row) => ({ text: cell(row) }),
-  }));
-  return {
-    ...(await table({ ...worded, columns: printed }, width, progress)),
-    head: stack(head, fixed(6))(width),
-  };
-}
-
-function titleOf({ words, study }: Page) {
-  const facts = joinDetails(datesOf(words, study.points), describeArea(words, study));
-  return stack(heading(study.area.name, 2), text(facts, 'minor', 'muted'));
-}
 
 const water: Part = (page) => {
   const { words, study } = page;
@@ -123,7 +47,7 @@ const water: Part = (page) => {
     page,
     stack(
       titleOf(page),
-      sheet(words.t(msg`Where the water goes`), notes, plan(page, study, { shows: 'water' })),
+      annotated(words.t(msg`Where the water goes`), notes, plan(page, study, { shows: 'water' })),
     ),
   );
 };
@@ -140,10 +64,10 @@ const levels: Part = (page) => {
     { name: words.t(msg`Surface`), text: words.area(area, ground.unit) },
   ];
   const title = words.t(msg({ message: 'Levels', context: 'height' }));
-  const site = { ...study, pins: [], planLines: [], runs: [] };
+  const site = uncluttered(study);
   return whole(
     page,
-    sheet(title, stack(fixed(6), headlines(totals, 1)), plan(page, site, { shows: 'levels' })),
+    annotated(title, stack(fixed(6), headlines(totals, 1)), plan(page, site, { shows: 'levels' })),
   );
 };
 
@@ -155,60 +79,15 @@ const design =
       ...earthTotals(words, study.ground, earth).map(inShort),
       ...designFindings(page),
     ]);
-    const site = { ...study, pins: [], planLines: [], runs: [] };
+    const site = uncluttered(study);
     return whole(
       page,
-      sheet(words.t(msg`Cut and fill`), notes, plan(page, site, { shows: 'cutAndFill', earth })),
+      annotated(
+        words.t(msg`Cut and fill`),
+        notes,
+        plan(page, site, { shows: 'cutAndFill', earth }),
+      ),
     );
-  };
-
-const stakes =
-  (earth: Grading): Part =>
-  (page, progress) => {
-    const { words, study } = page;
-    const { ground, book } = study;
-    const { elevation } = areaFigures(words, ground);
-    const laser = ground.source === 'phone' ? null : latestSetUp(book);
-    const rows = stakeSheetOf(study);
-    const printed: WordedColumn<StakeRow>[] = [
-      { title: words.t(msg`Stake`), cell: ({ number }) => String(number) },
-      { title: words.t(msg`Place`), isText: true, cell: (row) => describeWhere(words, study, row) },
-      { title: words.t(msg`Ground`), cell: (row) => elevation(row.ground) },
-      { title: words.t(msg`Design`), cell: (row) => elevation(row.design) },
-      { title: words.t(msg`Cut or fill`), cell: ({ cut }) => describeCut(words, ground, cut) },
-    ];
-    const notes: Fluid[] = [];
-    if (laser) {
-      const beam = rodElevation(words, laser.beam, laser.rodUnit);
-      const date = words.dateTime(laser.setUp.takenAt, laser.setUp.utcOffsetMinutes);
-      printed.push({
-        title: words.t(msg`Rod`),
-        cell: (row) => describeStakeRod(words, laser, row),
-      });
-      notes.push(
-        note(
-          words.t(msg`The rod readings hold only for the laser at ${beam}, as set up on ${date}.`),
-        ),
-      );
-    }
-    if (rows.some(({ standing }) => standing)) {
-      const tolerance = words.tape(toleranceOf(study));
-      printed.push({ title: words.t(msg`Checked`), cell: (row) => describeCheck(words, row) });
-      notes.push(
-        note(
-          words.t(
-            msg`A stake is on grade within ${tolerance}. A plus means that it is still high.`,
-          ),
-        ),
-      );
-    }
-    const site = { ...study, pins: [], planLines: [], runs: [] };
-    const head = sheet(
-      words.t(msg`Stake sheet`),
-      stack(...notes),
-      plan(page, site, { shows: 'stakes', earth }, { most: PLAN.small }),
-    );
-    return tabled(page, head, { columns: printed, rows }, progress);
   };
 
 function visits({ before, moved }: NonNullable<ReportedArea['since']>): Part[] {
@@ -237,7 +116,7 @@ function visits({ before, moved }: NonNullable<ReportedArea['since']>): Part[] {
       const notes = stack(totals, note(doubtBetween(words, before, study)));
       return whole(
         page,
-        sheet(
+        annotated(
           words.t(msg`Earth moved`),
           notes,
           plan(page, study, { shows: 'cutAndFill', earth: moved }),
@@ -263,42 +142,7 @@ const profile =
         note(chart?.caption ?? ''),
       )(width);
     };
-    return whole(page, sheet(name, note(describeSection(words, ground, gradeUnit)), drawing));
-  };
-
-const asBuilt =
-  (run: PipeRun): Part =>
-  (page, progress) => {
-    const { words, study } = page;
-    const { name, places } = run;
-    const site = { ...study, planLines: [], runs: [run] };
-    const drawing = plan(page, site, { shows: 'outline' }, { numbered: places, isTied: true });
-    const advice = study.area.marks
-      ? words.t(msg`Pull a tape from each mark. The pipe is where the two distances meet.`)
-      : '';
-    const head = sheet(words.t(msg`Where ${name} lies`), note(advice), drawing);
-    return study.area.marks
-      ? tabled(page, head, asBuiltTable(words, study, run), progress)
-      : whole(page, head);
-  };
-
-const patio =
-  (fields: PatioFields): Part =>
-  (page, progress) => {
-    const { words, study } = page;
-    const set = patioSheet(words, fields, study.ground);
-    const drawing = plan(
-      page,
-      { ...study, planLines: set.sides },
-      { shows: 'flow' },
-      { numbered: set.rows, most: PLAN.small },
-    );
-    const head = stack(
-      titleOf(page),
-      fixed(6),
-      columns([stack(headlines(set.totals, 1), note(set.note)), drawing]),
-    );
-    return tabled(page, head, set, progress);
+    return whole(page, annotated(name, note(describeSection(words, ground, gradeUnit)), drawing));
   };
 
 /** An area's pages: each drawing with its notes, then any tables and photos. */

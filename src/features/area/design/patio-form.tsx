@@ -1,7 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { msg } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
-import { router, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import { useFieldArray, useForm } from 'react-hook-form';
 import { z } from 'zod';
 
@@ -16,6 +16,7 @@ import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { createArea } from '@/data/areas/areas';
 import { updateRecord } from '@/data/store/records';
 import { DeleteAreaButton } from '@/features/area/edit/edit-area-screen';
+import { openNewArea, showArea } from '@/features/area/open-area';
 import { WithStudy } from '@/features/area/with-study';
 import type { Length, LengthUnit } from '@/records/fields/length';
 import { nameSchema } from '@/records/fields/text';
@@ -134,12 +135,12 @@ function PatioForm({
 
   const save = handleSubmit(({ name, ...patio }) =>
     write(t`Could not save`, async (tx) => {
-      const { id } = await (area
+      const saved = await (area
         ? updateRecord(tx, 'area', area.id, { name, patio })
         : createArea(tx, { projectId, name, unit, method: 'patio', patio }));
       tx.afterCommit(() => {
         allowLeaving();
-        router.dismissTo(`/area/${id}`);
+        (area ? showArea : openNewArea)(saved);
       });
     }),
   );

@@ -32,12 +32,8 @@ import { Text } from '@/ui/text';
 import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
 import { designFindings } from '@/words/area/findings';
-import {
-  describeCheck,
-  describeCut,
-  describeStakeRod,
-  describeWhere,
-} from '@/words/area/summaries';
+import { describeHowToFind } from '@/words/area/places';
+import { describeCheck, describeCut, describeStakeRod } from '@/words/area/summaries';
 import { areaFigures } from '@/words/area-figures';
 import { rodElevation } from '@/words/level-book';
 
@@ -101,7 +97,7 @@ function StakeSheet({ study, grading }: { study: Study; grading: Grading }) {
   const rows = stakeSheetOf(study);
 
   const columns: Column<StakeRow>[] = [
-    { title: t`Stake`, cell: (row) => [String(row.number), describeWhere(words, study, row)] },
+    { title: t`Stake`, cell: (row) => [String(row.number), describeHowToFind(words, study, row)] },
     {
       title: t`Design`,
       cell: (row) => [elevation(row.design), describeCut(words, ground, row.cut)],
@@ -178,7 +174,7 @@ function Digging({ study }: { study: Study }) {
   const { area } = study;
   const stations = stakeSheetOf(study).map((row) => {
     const { number } = row;
-    return { ...row, name: joinDetails(t`Stake ${number}`, describeWhere(words, study, row)) };
+    return { ...row, name: joinDetails(t`Stake ${number}`, describeHowToFind(words, study, row)) };
   });
 
   return (

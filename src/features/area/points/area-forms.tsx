@@ -1,7 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { msg } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
-import { router } from 'expo-router';
 import { type ReactNode, useRef, useState } from 'react';
 import {
   type FieldValues,
@@ -19,6 +18,7 @@ import { useRunUnit } from '@/common/fields/use-formats';
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { useGate } from '@/common/purchase/gate';
 import { addToArea, createArea } from '@/data/areas/areas';
+import { openNewArea } from '@/features/area/open-area';
 import type { LengthUnit } from '@/records/fields/length';
 import { optionalNameSchema } from '@/records/fields/text';
 import { type AreaFields, MAX_POINTS } from '@/records/types/area';
@@ -78,7 +78,7 @@ function AreaForm<Typed extends FieldValues>({
       if (houseSide) await addToArea(tx, area, 'wall', newWall(houseSide, fields.unit));
       tx.afterCommit(() => {
         liftGuard();
-        router.replace(`/area/${area.id}/points`);
+        openNewArea(area, '/points');
       });
     });
   }

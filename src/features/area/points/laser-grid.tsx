@@ -15,13 +15,13 @@ import { screenContent } from '@/ui/screen';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
+import { describeNode } from '@/words/area/places';
 import { describeClosure } from '@/words/level-book';
 import { describeSuspect } from '@/words/surface';
 
 import { Plan } from '../plan';
 import { planHeightIn, PointRows, RodLevel, SeeAreaButton, WalkScreen } from './parts';
 import { type GridWalk, useGridWalk } from './use-taking';
-import { describeNode } from './wording';
 
 /** In points: the keypad, the field, the buttons and the plan's key. */
 const CONTROLS_HEIGHT = 485;

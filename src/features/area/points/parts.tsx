@@ -15,9 +15,8 @@ import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { describeRod, rodElevation } from '@/words/level-book';
 
+import { showArea } from '../open-area';
 import type { GridWalk } from './use-taking';
-
-export const showArea = (id: string) => router.dismissTo(`/area/${id}`);
 
 interface Props {
   area: Area;
@@ -36,7 +35,7 @@ export function TakingScreen({ area, tally, children }: Props) {
       <Text role="heading" variant="strong" testID="tally">
         {tally}
       </Text>
-      <Button label={t`Done`} variant="link" onPress={() => showArea(area.id)} />
+      <Button label={t`Done`} variant="link" onPress={() => showArea(area)} />
     </>
   );
 
@@ -90,7 +89,7 @@ export function SeeAreaButton({ area }: { area: Area }) {
       label={t`See where the water goes`}
       variant="primary"
       size="glove"
-      onPress={() => showArea(area.id)}
+      onPress={() => showArea(area)}
     />
   );
 }

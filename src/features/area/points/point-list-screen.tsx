@@ -9,13 +9,13 @@ import { EmptyState } from '@/ui/empty-state';
 import { Screen } from '@/ui/screen';
 import { type Column, TableList } from '@/ui/table';
 import { useWords } from '@/ui/words';
+import { describePointPlace } from '@/words/area/places';
 import { areaFigures, describeObserved } from '@/words/area-figures';
 import { NO_ELEVATION } from '@/words/level-book';
 import { describeRecord } from '@/words/records';
 
 import { WithStudy } from '../with-study';
 import { PointSheet } from './point-sheet';
-import { describePlace } from './wording';
 
 interface Listed {
   point: Point;
@@ -43,7 +43,7 @@ function PointList({ study }: { study: Study }) {
       title: t`Point`,
       cell: ({ point }) => [
         describeRecord(words, { type: 'point', record: point }, unit),
-        describePlace(words, area, point.place),
+        describePointPlace(words, area, point.place),
       ],
     },
     {

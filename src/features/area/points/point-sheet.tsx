@@ -31,13 +31,13 @@ import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
+import { describePointPlace } from '@/words/area/places';
 import { describeObserved } from '@/words/area-figures';
 import { describeRod } from '@/words/level-book';
 import { describeRecord } from '@/words/records';
 
 import { dropReplaced } from './taking';
 import { SidePicker, tapedPlaceOf, TAPES_MISS, tapesOf, WAYS } from './tapes';
-import { describePlace } from './wording';
 
 /** Whatever was typed for a point can be typed again. What a phone sensed can only be retaken. */
 function usePointForm(
@@ -158,7 +158,7 @@ export function PointSheet({
       <RecordNotices type="point" id={id} />
       <Text tone="muted">
         {joinDetails(
-          describePlace(words, area, point.place),
+          describePointPlace(words, area, point.place),
           words.dateTime(point.takenAt, point.utcOffsetMinutes),
         )}
       </Text>

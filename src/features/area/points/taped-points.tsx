@@ -21,12 +21,12 @@ import { Sheet } from '@/ui/sheet';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
+import { describePointPlace } from '@/words/area/places';
 
 import { Plan } from '../plan';
 import { planHeightIn, PointRows, RodLevel, TakingScreen } from './parts';
 import { SidePicker, tapedPlaceOf, TAPES_MISS, tapesOf, WAYS } from './tapes';
 import { useTaking } from './use-taking';
-import { describePlace } from './wording';
 
 /** In points: the keypad, the fields, the side, the buttons and the plan's key. */
 const CONTROLS_HEIGHT = 510;
@@ -82,7 +82,7 @@ function useTaping(study: Study) {
     target,
     isMissed: !!entered && !target && isSame(entered, typed),
     /** In words, once distances that meet have been entered. */
-    place: entered && placeOf(area, entered) && describePlace(words, area, entered),
+    place: entered && placeOf(area, entered) && describePointPlace(words, area, entered),
     enter: () => setEntered(typed),
     change: () => setEntered(undefined),
     record,
@@ -116,7 +116,7 @@ function Distances({
       above={plan}
       onSubmit={taping.enter}
       onUndo={taping.undo}
-      below={
+      actions={
         <Inline gap="xs">
           {laser && <PadButton label={t`Move the laser`} onPress={laser.move} />}
           <PadButton label={t(WAYS[otherKind].name)} onPress={() => taping.setKind(otherKind)} />

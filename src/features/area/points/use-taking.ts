@@ -10,13 +10,13 @@ import { listPoints } from '@/data/areas/points';
 import { log } from '@/lib/log';
 import type { Point } from '@/records/types/point';
 import type { Study } from '@/trade/surface/area/study';
-import { type Grid, type GridNode, nodeOf, nodesOf } from '@/trade/surface/survey/grid';
-import { walkOf } from '@/trade/surface/survey/walk';
+import { type Grid, type GridNode, nodeOf } from '@/trade/surface/survey/grid';
+import { type SkipReach, walkOf } from '@/trade/surface/survey/walk';
 import { useToast } from '@/ui/toast';
 import { useWords } from '@/ui/words';
+import { describePointPlace } from '@/words/area/places';
 
 import { lastTakenOf, type PickPoints, takeBack, takePoints } from './taking';
-import { describePlace } from './wording';
 
 /** Adds an area's points one at a time, and takes them back. */
 export function useTaking({ area, points }: Study) {
@@ -46,7 +46,7 @@ export function useTaking({ area, points }: Study) {
       const [first] = undone;
       if (!first) return;
       await takeBack(tx, undone);
-      const place = describePlace(words, area, first.place);
+      const place = describePointPlace(words, area, first.place);
       tx.afterCommit(() => {
         toast({ message: t`Undone: ${place}` });
         onUndone(first);
@@ -87,20 +87,16 @@ export function useGridWalk(study: Study, grid: Grid) {
     return isSaved;
   }
 
-  const skip = (nodes: GridNode[]) =>
+  const skip = (reach: SkipReach) =>
     gate('newRecord', () => {
       choose(null);
       void add((held) =>
-        nodes
-          .filter(walkOf(grid, held).isOpen)
-          .map((open) => ({ place: placeAt(open), observation: { kind: 'skipped' } })),
+        (node ? walkOf(grid, held).toSkip(node, reach) : []).map((open) => ({
+          place: placeAt(open),
+          observation: { kind: 'skipped' },
+        })),
       );
     });
-
-  function skipRestOfRow() {
-    const inRow = nodesOf(grid).filter(({ row }) => row === node?.row);
-    skip(inRow.slice(inRow.findIndex(({ column }) => column === node?.column)));
-  }
 
   return {
     ...walk,
@@ -109,8 +105,8 @@ export function useGridWalk(study: Study, grid: Grid) {
     isOnWalk: node !== null && walk.isOpen(node),
     choose,
     record,
-    skip: () => skip(node ? [node] : []),
-    skipRestOfRow,
+    skip: () => skip('node'),
+    skipRestOfRow: () => skip('row'),
     undo: study.points.length > 0 ? () => undo((point) => choose(nodeAt(point))) : null,
   };
 }

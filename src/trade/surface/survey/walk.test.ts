@@ -34,3 +34,17 @@ test.each([
 ])('where it fell 1%% ahead, %d across and %d along is %s', (xPercent, yPercent, outcome) => {
   expect(compareAtWitness({ xPercent: 0, yPercent: -1 }, { xPercent, yPercent })).toBe(outcome);
 });
+
+it.each([
+  ['rod', 'node', [1]],
+  ['rod', 'row', [1, 2]],
+  ['skipped', 'node', []],
+])(
+  'skips the right nodes from a screen that is one %s point behind (%s)',
+  (kind, reach, columns) => {
+    const shown = { x: 0, y: 0, column: 0, row: 0 };
+    const stored = [{ place: { kind: 'node', ...shown }, observation: { kind } }];
+    const { toSkip } = walkOf({ width: 20, length: 10, spacing: 10 }, stored);
+    expect(toSkip(shown, reach).map(({ column }) => column)).toEqual(columns);
+  },
+);

@@ -1,7 +1,10 @@
 import type { Point } from '@/records/types/point';
 
 import { keyOf, type Place } from '../place';
-import { type Grid, type GridNode, nextNodeOf, nodeCountOf, nodeOf } from './grid';
+import { type Grid, type GridNode, nextNodeOf, nodeCountOf, nodeOf, nodesOf } from './grid';
+
+/** One node, or the rest of its row too. */
+export type SkipReach = 'node' | 'row';
 
 const isBetween = ({ column, row }: GridNode) => column % 1 !== 0 || row % 1 !== 0;
 
@@ -17,12 +20,20 @@ export function walkOf(grid: Grid, points: readonly Pick<Point, 'place' | 'obser
     if (observation.kind !== 'skipped') measured.add(keyOf(node));
   }
   const done = [...visited.values()];
+  const next = nextNodeOf(grid, done, done.at(-1));
+  const isMeasured = (place: Place) => measured.has(keyOf(place));
+  const isOpen = (node: GridNode) => !isBetween(node) && !visited.has(keyOf(node));
 
-  return {
-    next: nextNodeOf(grid, done, done.at(-1)),
-    doneCount: done.length,
-    nodeCount: nodeCountOf(grid),
-    isMeasured: (place: Place) => measured.has(keyOf(place)),
-    isOpen: (node: GridNode) => !isBetween(node) && !visited.has(keyOf(node)),
-  };
+  /**
+   * The screen can be behind these points. If the node that it showed has just been measured, the
+   * skip is for the next one; if that has just been skipped, this is a double tap.
+   */
+  function toSkip(shown: GridNode, reach: SkipReach) {
+    const first = isMeasured(shown) ? next : shown;
+    const inRow = nodesOf(grid).filter(({ row }) => row === first?.row);
+    const start = inRow.findIndex(({ column }) => column === first?.column);
+    return inRow.slice(start, reach === 'row' ? undefined : start + 1).filter(isOpen);
+  }
+
+  return { next, doneCount: done.length, nodeCount: nodeCountOf(grid), isMeasured, isOpen, toSkip };
 }

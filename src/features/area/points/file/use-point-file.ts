@@ -16,13 +16,12 @@ import {
   type PointFile,
   readPointFile,
 } from '@/documents/point-file/read';
+import { openNewArea, showArea } from '@/features/area/open-area';
 import { type Progress, stageOf } from '@/lib/progress';
 import { isSame } from '@/lib/same';
 import type { AppFile, Files } from '@/services/files';
 import { previewOf, type Study } from '@/trade/surface/area/study';
 import { lengthUnitOf, type PointFileRefusal } from '@/trade/surface/survey/file-terms';
-
-import { showArea } from '../parts';
 
 /** A new area, a second visit to one, or more points for one. */
 export type Goal =
@@ -126,17 +125,17 @@ export function usePointFile(goal: Goal) {
       observation: { kind: 'elevation' as const, elevation: { value: point.elevation, unit } },
       utcOffsetMinutes,
     }));
-    const areaId = await store
+    const filled = await store
       .write(async (tx) => {
         const area = await areaFor(tx, goal, name, coordinates);
         await addPoints(tx, area, points, progress);
-        return area.id;
+        return area;
       })
       .catch((error: unknown) => {
         isImported.current = false;
         throw error;
       });
-    showArea(areaId);
+    (goal.kind === 'new' ? openNewArea : showArea)(filled);
   }
 
   function cancel() {

@@ -21,11 +21,11 @@ import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
+import { describeNode } from '@/words/area/places';
 import { areaFigures } from '@/words/area-figures';
 
 import { Plan } from '../../plan';
 import { planHeightIn, PointRows, SeeAreaButton, WalkScreen } from '../parts';
-import { describeNode } from '../wording';
 import { type PhoneWalk, usePhoneGrid } from './use-phone-grid';
 import { DISAGREES, HITCHES, STAGES } from './wording';
 

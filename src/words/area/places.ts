@@ -3,8 +3,11 @@ import { msg } from '@lingui/core/macro';
 import type { Area } from '@/records/types/area';
 import type { Point } from '@/records/types/point';
 import { placeOf } from '@/trade/surface/area/ground';
+import type { Study } from '@/trade/surface/area/study';
 import type { Place } from '@/trade/surface/place';
 import { lengthUnitOf } from '@/trade/surface/survey/file-terms';
+import { tiesTo } from '@/trade/surface/survey/taped';
+import { areaFigures, markNames } from '@/words/area-figures';
 import type { Words } from '@/words/words';
 
 /** From the corner where the grid starts. */
@@ -14,16 +17,19 @@ export function describeNode(words: Words, area: Pick<Area, 'unit'>, { x, y }: P
   return words.t(x === 0 && y === 0 ? msg`Near left corner` : msg`${right} right, ${ahead} ahead`);
 }
 
+function describeCoordinates(words: Words, { x, y }: Place) {
+  const [north, east] = [words.number(y, 2), words.number(x, 2)];
+  return words.t(msg`N ${north}, E ${east}`);
+}
+
 /** A point's place, in the terms in which it was taken. */
-export function describePlace(words: Words, area: Area, place: Point['place']) {
+export function describePointPlace(words: Words, area: Area, place: Point['place']) {
   const length = (value: number) => words.length({ value, unit: lengthUnitOf(area.unit) });
   switch (place.kind) {
     case 'node':
       return describeNode(words, area, placeOf(area, place) ?? { x: 0, y: 0 });
-    case 'coordinates': {
-      const [north, east] = [words.number(place.y, 2), words.number(place.x, 2)];
-      return words.t(msg`N ${north}, E ${east}`);
-    }
+    case 'coordinates':
+      return describeCoordinates(words, place);
     case 'ties': {
       const [first, second] = [length(place.fromFirst), length(place.fromSecond)];
       return words.t(msg`${first} from A, ${second} from B`);
@@ -38,4 +44,25 @@ export function describePlace(words: Words, area: Area, place: Point['place']) {
       );
     }
   }
+}
+
+/** How to find a place: on the grid, by tapes from the marks, or by its coordinates. */
+export function describeHowToFind(
+  words: Words,
+  { area: { grid, marks }, ground }: Study,
+  place: Place,
+) {
+  const { taped } = areaFigures(words, ground);
+  if (grid) {
+    const [right, ahead] = [taped(place.x), taped(place.y)];
+    return words.t(msg`${right} right, ${ahead} ahead`);
+  }
+  if (marks) {
+    const [{ first, second }, { fromFirst, fromSecond }] = [
+      markNames(words, marks),
+      tiesTo(marks, place),
+    ];
+    return `${first} ${taped(fromFirst)}, ${second} ${taped(fromSecond)}`;
+  }
+  return describeCoordinates(words, place);
 }
