@@ -42,9 +42,20 @@ export function takenWhen(origin: PhotoOrigin | null, owner: Partial<Dated>): Da
   return takenAt === undefined ? null : { takenAt, utcOffsetMinutes };
 }
 
+/** When the photo was taken, if that is known, and how the grade was. */
+export function bandDetails(words: Words, subject: Partial<Subject>, origin: PhotoOrigin | null) {
+  const { observation } = subject;
+  const taken = takenWhen(origin, subject);
+  return joinDetails(
+    origin?.source === 'library' && words.t(FROM_LIBRARY),
+    taken && words.dateTime(taken.takenAt, taken.utcOffsetMinutes),
+    observation && describeSource(words, observation),
+    observation?.kind === 'phone' && !observation.steady && words.t(msg`Unsteady`),
+  );
+}
+
 export type BandText = ReturnType<typeof bandText>;
 
-/** The grade and label; then when the photo was taken, if that is known, and how the grade was. */
 export function bandText(
   words: Words,
   subject: Subject,
@@ -53,7 +64,6 @@ export function bandText(
 ) {
   const { observation, distanceFromPrev, limits } = subject;
   const observed = observation && { observation, distanceFromPrev };
-  const taken = takenWhen(origin, subject);
   const figure = observed
     ? readingFigure(words, observed, { unit, limits: limits ?? undefined })
     : '';
@@ -63,11 +73,6 @@ export function bandText(
       observed && `${figure} ${describeLie(words, observed)}`.trim(),
       describeLabel(words, subject),
     ),
-    details: joinDetails(
-      origin?.source === 'library' && words.t(FROM_LIBRARY),
-      taken && words.dateTime(taken.takenAt, taken.utcOffsetMinutes),
-      observation && describeSource(words, observation),
-      observation?.kind === 'phone' && !observation.steady && words.t(msg`Unsteady`),
-    ),
+    details: bandDetails(words, subject, origin),
   };
 }

@@ -23,6 +23,11 @@ type Catalog = Record<string, string>;
 // eslint-disable-next-line lingui/no-unlocalized-strings -- Each is named in itself, to be found by those who read no other.
 export const LANGUAGE_NAMES: Record<Language, string> = { en: 'English', es: 'Español' };
 
+export const LANGUAGES = languageSchema.options.map((value) => ({
+  value,
+  label: LANGUAGE_NAMES[value],
+}));
+
 /** The phone's language if the app has it, and otherwise English. */
 export const languageOf = ({ tag }: Locale): Language =>
   languageSchema.options.find((language) => language === tag.split('-')[0]) ?? 'en';

@@ -91,7 +91,7 @@ export function useDarkroom() {
   }
 
   const makePhoto = (picture: Picture, subject: Subject) =>
-    develop(images, picture, bandOf(subject), async (file) =>
+    develop(images, picture, { ...bandOf(subject), language: words.language }, async (file) =>
       images.snapshot(await mount(picture, bandText(words, subject, picture.origin, unit)), file),
     ).finally(() => setJob(null));
 

@@ -2,6 +2,8 @@ import { exportPdf } from '@/common/sharing/exports';
 import { addPhoto } from '@/data/photos';
 import { getRecord, updateRecord } from '@/data/store/records';
 import { bandOf } from '@/documents/band';
+import { loadWords } from '@/words/words';
+import { english } from '@test/words';
 import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { exportProject, reportHtml, reportPages } from '@test/report/export-project';
@@ -32,6 +34,11 @@ async function jobWith(photos) {
 
 const sidesIn = (html) => [...html.matchAll(/src="data:(\d+);/g)].map(([, side]) => Number(side));
 
+function shapeIn(html) {
+  const [, across, down] = html.match(/<img[^>]*aspect-ratio:(\d+)\/(\d+)/);
+  return down / across;
+}
+
 test('a reading and a project can each have several photos', async () => {
   const owner = { type: 'project', id: 'lot' };
   const job = await jobWith([
@@ -58,12 +65,28 @@ test('a band that no longer agrees with its reading is cropped off', async () =>
       updateRecord(tx, 'reading', 'a', { observation: measured(grade) }),
     );
     const [html] = await reportHtml(job, { images });
-    const [, across, down] = html.match(/<img[^>]*aspect-ratio:(\d+)\/(\d+)/);
-    return down / across;
+    return shapeIn(html);
   }
 
   expect(await shapeAt(2)).toBeCloseTo(1350 / 2000, 2);
   expect(await shapeAt(-2)).toBeCloseTo(1500 / 2000, 2);
+});
+
+test.each([
+  [undefined, 'es', 1350, /Foto 1 .*?ene 2027/],
+  ['es', 'en', 1350, /Photo 1 .*?Jan 7, 2027.*? True level/],
+  ['es', 'es', 1500, /Foto 1/],
+])('a band drawn in %s, in a report in %s, leaves %d px', async (drawn, language, kept, said) => {
+  const job = await jobWith([{}]);
+  const { band } = await getRecord(job.store, 'photo', 'p0');
+  await job.store.write((tx) =>
+    updateRecord(tx, 'photo', 'p0', { band: { ...band, language: drawn } }),
+  );
+  const options = { images, words: await loadWords(english.locale, language) };
+  const [html] = await reportHtml(job, options);
+
+  expect(shapeIn(html)).toBeCloseTo(kept / 2000, 2);
+  expect((await reportPages(job, options)).join(' ')).toMatch(said);
 });
 
 test.each([

@@ -1,6 +1,6 @@
 import { msg } from '@lingui/core/macro';
 
-import { FROM_LIBRARY } from '@/documents/band';
+import { bandDetails, FROM_LIBRARY, isBandCurrent } from '@/documents/band';
 import type { CaptionedPhoto, Press } from '@/documents/work/work';
 import { log } from '@/lib/log';
 import { mapInSteps, type Progress } from '@/lib/progress';
@@ -60,12 +60,12 @@ const USUAL_GRID = { across: 3, tallest: 300 };
 const image =
   (
     { dataUri, width, height }: Thumbnail,
-    { photo, name, hasStaleBand }: CaptionedPhoto,
+    { photo, name }: CaptionedPhoto,
+    keepsBand: boolean,
     tallest: number,
   ): Fluid =>
   (room) => {
-    // An edit merged from another phone can outdate a band. Better no band than a wrong grade.
-    const kept = height * (hasStaleBand ? 1 - photo.bandHeight / photo.height : 1);
+    const kept = height * (keepsBand ? 1 : 1 - photo.bandHeight / photo.height);
     const scale = Math.min(room / width, tallest / kept);
     const [across, down] = [Math.floor(width * scale), Math.floor(kept * scale)];
     const style = `width:${((100 * across) / room).toFixed(1)}%;aspect-ratio:${across}/${down};object-fit:cover;object-position:top`;
@@ -75,17 +75,23 @@ const image =
     };
   };
 
+/** A band in another language, or one that a merged edit has outdated, gives way to the caption. */
 function figure({ words, thumbnails }: Press, captioned: CaptionedPhoto, tallest: number) {
-  const { photo, name, label, caption } = captioned;
+  const { photo, name, label, caption, reading } = captioned;
   const thumbnail = thumbnails?.get(photo.id);
-  const origin = photo.origin?.source === 'library' && words.t(FROM_LIBRARY);
+  const keepsBand =
+    (photo.band?.language ?? 'en') === words.language &&
+    (!reading || isBandCurrent(photo, reading));
+  const details = keepsBand
+    ? photo.origin?.source === 'library' && words.t(FROM_LIBRARY)
+    : bandDetails(words, reading ?? {}, photo.origin);
   return stack(
     thumbnail
-      ? image(thumbnail, captioned, tallest)
+      ? image(thumbnail, captioned, keepsBand, tallest)
       : panel(text(words.t(msg`Photo missing: it was not on this device.`), 'body', 'muted')),
     fixed(4),
     text(joinDetails(name, label), 'strongCell'),
-    text(joinDetails(caption, origin), 'small', 'muted'),
+    text(joinDetails(caption, details), 'small', 'muted'),
     fixed(10),
   );
 }

@@ -12,7 +12,7 @@ export const siteWork: KindOfWork = async ({ reader, project, words }) => {
   const photos = (await listPhotos(reader, project.id)).map((photo, index) => {
     const number = index + 1;
     const name = words.t(msg`Site photo ${number}`);
-    return { photo, name, label: '', caption: '', hasStaleBand: false };
+    return { photo, name, label: '', caption: '' };
   });
 
   return {

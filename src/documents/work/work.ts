@@ -1,4 +1,5 @@
 import type { Reader } from '@/data/store/tables';
+import type { Subject } from '@/documents/band';
 import type { Section } from '@/documents/pdf/layout/flow';
 import type { Color } from '@/documents/pdf/layout/style';
 import type { Worksheet } from '@/documents/spreadsheet/worksheet';
@@ -47,8 +48,8 @@ export interface CaptionedPhoto {
   name: string;
   label: string;
   caption: string;
-  /** Its band no longer agrees with its owner, and is cropped off. */
-  hasStaleBand: boolean;
+  /** The one that its band speaks of, if any. */
+  reading?: Subject;
 }
 
 export interface Dated {

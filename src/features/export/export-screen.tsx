@@ -20,7 +20,7 @@ import { projectOutline, type ProjectOutline } from '@/data/projects/project-out
 import { paperFor } from '@/documents/pdf/paper';
 import { isLeftOut, NOTHING_LEFT_OUT } from '@/documents/work/scope';
 import { joinDetails } from '@/records/fields/text';
-import { companyValue, signsReports } from '@/records/local/company';
+import { companyValue, reportLanguage, signsReports } from '@/records/local/company';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { useDialog } from '@/ui/dialog';
@@ -28,9 +28,11 @@ import { Notice } from '@/ui/notice';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
+import { Segmented } from '@/ui/segmented';
 import { Toggle } from '@/ui/toggle';
 import { useWords } from '@/ui/words';
 import { describeCounts } from '@/words/records';
+import { LANGUAGES, loadWords } from '@/words/words';
 
 import { ScopeSection } from './scope-section';
 
@@ -56,6 +58,8 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
   const [withPhotos, setWithPhotos] = useState(true);
   const [withProjectNotes, setWithProjectNotes] = useState(false);
   const [withSignature, setWithSignature] = useLocalValue(signsReports);
+  const [otherLanguage, setOtherLanguage] = useLocalValue(reportLanguage);
+  const language = otherLanguage ?? words.language;
 
   const total = readings.length;
   const chosen = readings.filter((reading) => !isLeftOut(reading, leftOut)).length;
@@ -79,23 +83,24 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
       action: t`Share part ${part}`,
     });
 
-  const request = { project, leftOut, words };
+  const scope = { project, leftOut };
+  const request = async () => ({ ...scope, words: await loadWords(words.locale, language) });
   const choices = { withPhotos, withProjectNotes, withSignature, wantsPart };
   const pdf = () =>
     job.run(MAKING.pdf, async (progress) =>
-      (await loadExports()).exportPdf(tools, { ...request, ...choices }, progress),
+      (await loadExports()).exportPdf(tools, { ...(await request()), ...choices }, progress),
     );
   const workbook = () =>
     job.run(MAKING.workbook, async (progress) =>
-      (await loadExports()).exportWorkbook(tools, request, progress),
+      (await loadExports()).exportWorkbook(tools, await request(), progress),
     );
   const csv = () =>
     job.run(MAKING.csv, async (progress) =>
-      (await loadExports()).exportCsv(tools, request, progress),
+      (await loadExports()).exportCsv(tools, scope, progress),
     );
   const geoJson = () =>
     job.run(MAKING.geoJson, async (progress) =>
-      (await loadExports()).exportGeoJson(tools, request, progress),
+      (await loadExports()).exportGeoJson(tools, scope, progress),
     );
   const exportBackup = useExportBackup(job);
 
@@ -149,6 +154,14 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
             onPress={() => router.push('/company')}
           />
         </RowCard>
+      </Section>
+      <Section title={t`Report language`}>
+        <Segmented
+          label={t`Report language`}
+          options={LANGUAGES}
+          value={language}
+          onChange={(picked) => setOtherLanguage(picked === words.language ? null : picked)}
+        />
       </Section>
       <Section title={t`Other formats`}>
         <RowCard>

@@ -5,7 +5,7 @@ import { useLocalValue } from '@/common/data/use-local-value';
 import { useRunUnit } from '@/common/fields/use-formats';
 import { SettingToggle } from '@/common/live/setting-toggles';
 import { gradeUnitSchema } from '@/records/fields/target';
-import { languageSchema, settings } from '@/records/local/settings';
+import { settings } from '@/records/local/settings';
 import { Card, RowCard } from '@/ui/card';
 import { Chip } from '@/ui/chip';
 import { Section } from '@/ui/section';
@@ -15,7 +15,7 @@ import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { GRADE_UNIT_NAMES } from '@/words/grades';
-import { LANGUAGE_NAMES, languageOf } from '@/words/words';
+import { languageOf, LANGUAGES } from '@/words/words';
 
 export function MeasuringSections() {
   const { t } = useLingui();
@@ -72,7 +72,7 @@ export function DisplaySections() {
       <Section title={t`Language`}>
         <Segmented
           label={t`Language`}
-          options={languageSchema.options.map((value) => ({ value, label: LANGUAGE_NAMES[value] }))}
+          options={LANGUAGES}
           value={words.language}
           // Choosing the phone's own language goes back to following the phone.
           onChange={(language) =>

@@ -10,6 +10,8 @@ export const bandSchema = z.object({
   decimals: z.number().int().nonnegative(),
   labelType: z.string(),
   labelText: z.string(),
+  /** That it was drawn in. Version 1 has none, and drew in English. */
+  language: z.string().optional(),
 });
 export type Band = z.infer<typeof bandSchema>;
 

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { optionalNameSchema, textLineSchema } from '@/records/fields/text';
 
 import { localValue } from './local-value';
+import { languageSchema } from './settings';
 
 export const companySchema = z.object({
   name: optionalNameSchema,
@@ -21,3 +22,6 @@ export const companyValue = localValue('company', companySchema, {
 
 /** Reports end with a line to sign. */
 export const signsReports = localValue('signsReports', z.boolean(), false);
+
+/** Of the PDF and the workbook. Null follows the app. */
+export const reportLanguage = localValue('reportLanguage', languageSchema.nullable(), null);

@@ -24,7 +24,6 @@ async function photosOf({ reader, words }: Order, { area, pins }: Study) {
       ...pinned,
       name: words.t(msg`Pin photo ${number}`),
       caption: area.name,
-      hasStaleBand: false,
     };
   });
 }

@@ -52,7 +52,6 @@ const captioned = (words: Words, place: InspectedPlace, byOwner: Map<string, Pho
       name: placeName(words, place.inspection),
       label: step.id === 'photos' ? '' : stepName(words, step),
       caption: '',
-      hasStaleBand: false,
     })),
   );
 

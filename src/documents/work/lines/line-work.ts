@@ -1,6 +1,5 @@
 import { msg, plural } from '@lingui/core/macro';
 
-import { isBandCurrent } from '@/documents/band';
 import { titled } from '@/documents/pdf/parts';
 import { photoGrid } from '@/documents/pdf/photos';
 import type { CaptionedPhoto, KindOfWork, Order } from '@/documents/work/work';
@@ -28,7 +27,7 @@ const photosOf = ({ words, gradeUnit }: Order, { title, profile, rows }: LoggedL
           point && words.length({ value: point.station, unit: profile.unit }),
           readingFigure(words, reading, { unit: gradeUnit, limits }),
         ),
-        hasStaleBand: !isBandCurrent(photo, reading),
+        reading,
       };
     }),
   );

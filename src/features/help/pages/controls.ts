@@ -111,6 +111,7 @@ export const CONTROLS = {
   referenceZero: msg`Reference zero`,
   repeatThisLine: msg`Repeat this line`,
   restore: msg({ message: 'Restore', context: 'a purchase' }),
+  reportLanguage: msg`Report language`,
   retake: msg`Retake`,
   reverse: msg`Reverse`,
   rise: msg`Rise`,

@@ -32,7 +32,8 @@ export const RECORD_PAGES = {
       msg`Choose the ${lines} or ${visits} if you do not want them all, and add your ${companyDetails}.`,
       msg`Tap ${exportPdf} again, and choose where to send it.`,
     ],
-    notes: ({ projectNotes, exportSpreadsheet, exportCsv }) => [
+    notes: ({ projectNotes, reportLanguage, exportSpreadsheet, exportCsv }) => [
+      msg`${reportLanguage} gives a client English or Spanish, whichever the app is in.`,
       msg`The ${projectNotes} stay out unless you turn them on.`,
       msg`${exportSpreadsheet} is on the same screen. ${exportCsv} is for other programs.`,
     ],
