@@ -1,10 +1,18 @@
 import { sql } from 'kysely';
 
 import { discardRecord, reviveWithOwners } from '@/data/deleting/deletion';
-import { createRecord, getRecord, listRecords, updateRecord } from '@/data/store/records';
+import {
+  createRecord,
+  getRecord,
+  listRecords,
+  newRecord,
+  updateRecord,
+} from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
+import { saveStamped } from '@/data/store/stamped-records';
 import { anyOf, type Reader, SHOWN } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
+import { FILLER_STAMP } from '@/records/rivals';
 import {
   type AnswerFields,
   answerIdOf,
@@ -74,6 +82,18 @@ export async function startInspection(tx: Tx, start: Start & { utcOffsetMinutes:
   return createRecord(tx, 'inspection', fields, id);
 }
 
+/** A new number is the place's, and so goes to each of its visits. */
+export async function editInspection(
+  tx: Tx,
+  { id, placeId }: Inspection,
+  edit: Partial<InspectionFields>,
+) {
+  await updateRecord(tx, 'inspection', id, edit);
+  for (const visit of await listRecords(tx, 'inspection', 'placeId', [placeId])) {
+    await updateRecord(tx, 'inspection', visit.id, { number: edit.number });
+  }
+}
+
 /** Next ramp at the end of the day must not leave an empty place behind, or use up its number. */
 export async function discardIfUntouched(tx: Tx, id: string) {
   const untouched = await tx.db
@@ -106,17 +126,18 @@ export async function saveAnswer(tx: Tx, answer: AnswerFields) {
   }
 }
 
-/** A step's photos belong to its first answer, which may not have been given yet. */
+/**
+ * A step's photos belong to its first answer, which may not have been given yet. The blank that
+ * stands in for it loses to any answer from another phone, however early.
+ */
 export async function makeRoomForPhotos(tx: Tx, inspection: Inspection, stepId: string) {
   const { id: inspectionId, utcOffsetMinutes } = inspection;
-  const first = await getRecord(tx, 'answer', answerIdOf(inspectionId, stepId));
-  if (first && !first.deleted) return;
-  await putAnswer(tx, {
-    inspectionId,
-    stepId,
-    slot: 0,
-    value: null,
-    takenAt: tx.now,
-    utcOffsetMinutes,
-  });
+  const id = answerIdOf(inspectionId, stepId);
+  await reviveWithOwners(tx, { type: 'answer', id });
+  if (await getRecord(tx, 'answer', id)) return;
+  const fields = { inspectionId, stepId, slot: 0, value: null, takenAt: tx.now, utcOffsetMinutes };
+  const blank = newRecord(tx, 'answer', fields, id);
+  await saveStamped(tx, [
+    { ...blank, stamps: { ...blank.stamps, value: FILLER_STAMP, takenAt: FILLER_STAMP } },
+  ]);
 }

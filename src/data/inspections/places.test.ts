@@ -2,6 +2,7 @@ import { getNotices } from '@/data/notices';
 import { addPhoto } from '@/data/photos';
 import { getProject } from '@/data/projects/projects';
 import { createRecord, updateRecord } from '@/data/store/records';
+import { unwatched } from '@/lib/progress';
 import { answerIdOf } from '@/records/types/inspection';
 import { withBackups } from '@test/backup-phone';
 import {
@@ -18,8 +19,14 @@ import { openTestStore } from '@test/open-store';
 import { syncAll } from '@test/sync/phone';
 import { remove, sharedJob } from '@test/sync/work';
 
-import { discardIfUntouched, getInspected, makeRoomForPhotos, saveAnswer } from './inspections';
-import { getVisit, listPlaces } from './places';
+import {
+  discardIfUntouched,
+  editInspection,
+  getInspected,
+  makeRoomForPhotos,
+  saveAnswer,
+} from './inspections';
+import { allPlaces, getVisit, listPlaces } from './places';
 
 jest.useFakeTimers();
 
@@ -50,6 +57,26 @@ test('places are listed by their latest result, which follows each change', asyn
   await give(job, job.first, 'width', taped(36));
   expect(await listed(job.store)).toEqual(['3 incomplete', '4 within', '2 within', '1 within']);
   expect(await listed(job.store, 'lot', 'outside')).toEqual([]);
+});
+
+test('places are listed in order, and filtered, on a full disk', async () => {
+  jest.spyOn(console, 'error').mockImplementation(() => {});
+  const job = await inspectedStreet();
+  const full = { ...job.store, write: () => Promise.reject(new Error('database or disk is full')) };
+  expect(await listed(full, 'lot', 'outside')).toEqual(['1 outside']);
+
+  await listed(job.store);
+  await give(job, job.first, 'width', taped(36));
+  expect(await listed(full)).toEqual(['3 incomplete', '4 within', '2 within', '1 within']);
+});
+
+test('a new number goes to each visit of a place', async () => {
+  const { store } = await inspectedStreet();
+  const [, { inspection }] = await allPlaces(store, 'lot', unwatched);
+  await store.write((tx) => editInspection(tx, inspection, { number: 9, note: 'Ground flush' }));
+
+  const { others } = await getVisit(store, inspection.id);
+  expect(others).toMatchObject([{ inspection: { number: 9, note: '' } }]);
 });
 
 test('redoing a step replaces all its readings', async () => {
@@ -150,6 +177,16 @@ describe('on two devices', () => {
     expect(contested).toMatchObject([
       { record: { value: taped(36) }, rivals: [{ value: taped(34) }] },
     ]);
+  });
+
+  test('a photo of a step leaves the other’s earlier answer standing', async () => {
+    const { phone, pad, project, ramp } = await sharedRamp();
+    await give(phone, ramp, 'width', taped(34));
+    pad.clock.time += 60_000;
+    await pad.store.write((tx) => makeRoomForPhotos(tx, ramp, 'width'));
+    await syncAll(phone, pad);
+
+    expect(await listed(pad.store, project.id)).toEqual(['1 outside']);
   });
 
   test('an answer outlives a deletion that had not seen it', async () => {

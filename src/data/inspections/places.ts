@@ -5,6 +5,7 @@ import { listRecords } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import type { Store } from '@/data/store/store';
 import { anyOf, batchesOf, type Reader, SHOWN } from '@/data/store/tables';
+import { log } from '@/lib/log';
 import { mapInSteps, type Progress } from '@/lib/progress';
 import { type Result, RESULTS } from '@/trade/inspection/assess';
 
@@ -20,7 +21,7 @@ const shownIn = ({ db }: Reader, projectId: string) =>
 export async function getVisit(reader: Reader, id: string) {
   const [inspection] = await listRecords(reader, 'inspection', 'id', [id]);
   if (!inspection) return null;
-  const { placeId, projectId, number } = inspection;
+  const { placeId, projectId, number, startedAt } = inspection;
   const visits = await assessAll(
     reader,
     await listRecords(reader, 'inspection', 'placeId', [placeId]),
@@ -30,9 +31,14 @@ export async function getVisit(reader: Reader, id: string) {
     .where('number', '=', number)
     .where('placeId', '!=', placeId)
     .executeTakeFirst();
+  const later = await shownIn(reader, projectId)
+    .select('id')
+    .where('startedAt', '>', startedAt)
+    .limit(1)
+    .executeTakeFirst();
   const own = visits.find((visit) => visit.inspection.id === id);
   const others = visits.filter((visit) => visit !== own).sort(latestFirst);
-  return own ? { ...own, others, sharesNumber: namesake !== undefined } : null;
+  return own ? { ...own, others, sharesNumber: !!namesake, isLastBegun: !later } : null;
 }
 
 export type PlaceVisit = NonNullable<Awaited<ReturnType<typeof getVisit>>>;
@@ -40,29 +46,41 @@ export type PlaceVisit = NonNullable<Awaited<ReturnType<typeof getVisit>>>;
 /** So many are assessed at a time, which is short enough not to hold up a frame for long. */
 const AT_A_TIME = 25;
 
+const assessEach = async (reader: Reader, ids: readonly string[]) =>
+  assessAll(reader, await listRecords(reader, 'inspection', 'id', ids));
+
 const rankOf = (result: Result) => RESULTS.length - RESULTS.indexOf(result);
+
+async function ranksOf(reader: Reader, ids: readonly string[]) {
+  const assessed = await assessEach(reader, ids);
+  return assessed.map(({ inspection, result }) => [inspection.id, rankOf(result)] as const);
+}
+
+const rankAmong = (ranks: (readonly [id: string, rank: number])[]) =>
+  sql<number>`(select value from json_each(${JSON.stringify(Object.fromEntries(ranks))})
+    where key = inspection.id)`;
 
 /**
  * A list is sorted by result, which no record holds. So each row caches its rank, which any change
- * to the inspection or its answers clears.
+ * to the inspection or its answers clears. On a full disk the ranks are worked out each time.
  */
-async function rankChanged(store: Store, projectId: string) {
+async function currentRank(store: Store, projectId: string) {
   const unranked = await shownIn(store, projectId).select('id').where('rank', 'is', null).execute();
-  for (const batch of batchesOf(
-    unranked.map(({ id }) => id),
-    AT_A_TIME,
-  )) {
-    await store.write(async (tx) => {
-      const assessed = await assessAll(tx, await listRecords(tx, 'inspection', 'id', batch));
-      for (const result of RESULTS) {
-        const ids = assessed.flatMap((one) => (one.result === result ? one.inspection.id : []));
-        await tx.db
+  const ids = unranked.map(({ id }) => id);
+  try {
+    for (const batch of batchesOf(ids, AT_A_TIME)) {
+      await store.write(async (tx) =>
+        tx.db
           .updateTable('inspection')
-          .set({ rank: rankOf(result) })
-          .where('id', 'in', anyOf(ids))
-          .execute();
-      }
-    });
+          .set({ rank: rankAmong(await ranksOf(tx, batch)) })
+          .where('id', 'in', anyOf(batch))
+          .execute(),
+      );
+    }
+    return sql<number>`rank`;
+  } catch (error) {
+    log.failure('keeping the order of inspections', error);
+    return sql<number>`coalesce(rank, ${rankAmong(await ranksOf(store, ids))})`;
   }
 }
 
@@ -77,12 +95,12 @@ export async function listPlaces(
   only: Result | null,
   offset = 0,
 ): Promise<Page<Inspected & { id: string }, number>> {
-  await rankChanged(store, projectId);
+  const rank = await currentRank(store, projectId);
   const rows = await shownIn(store, projectId)
     .select(RECORD_COLUMNS)
     .where(IS_LATEST_VISIT)
-    .$call((all) => (only ? all.where('rank', '=', rankOf(only)) : all))
-    .orderBy('rank', 'desc')
+    .$call((all) => (only ? all.where(rank, '=', rankOf(only)) : all))
+    .orderBy(rank, 'desc')
     .orderBy('number', 'desc')
     .orderBy('id', 'desc')
     .limit(pageSizeAt(offset))
@@ -102,8 +120,8 @@ export type InspectedPlace = Inspected & { earlier: Inspected[] };
 /** All of a project's, by number. */
 export async function allPlaces(reader: Reader, projectId: string, progress: Progress) {
   const ids = (await shownIn(reader, projectId).select('id').execute()).map(({ id }) => id);
-  const batches = await mapInSteps(batchesOf(ids, AT_A_TIME), progress, async (batch) =>
-    assessAll(reader, await listRecords(reader, 'inspection', 'id', batch)),
+  const batches = await mapInSteps(batchesOf(ids, AT_A_TIME), progress, (batch) =>
+    assessEach(reader, batch),
   );
   const places = new Map<string, InspectedPlace>();
   for (const visit of batches.flat().sort(latestFirst)) {

@@ -3,10 +3,10 @@ import { addPhoto } from '@/data/photos';
 import { getRecord, updateRecord } from '@/data/store/records';
 import { bandOf } from '@/documents/band';
 import { loadWords } from '@/words/words';
-import { english } from '@test/words';
 import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { exportProject, reportHtml, reportPages } from '@test/report/export-project';
+import { english } from '@test/words';
 
 /** What Android's WebView takes: 20 MiB, once it is in base64. */
 const WEB_VIEW_BYTES = (20 * 2 ** 20 * 3) / 4;

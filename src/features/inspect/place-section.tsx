@@ -9,7 +9,7 @@ import { StyleSheet } from 'react-native';
 import { useWrite } from '@/common/data/use-write';
 import { useRunUnit } from '@/common/fields/use-formats';
 import { useServices } from '@/common/services';
-import type { Inspected } from '@/data/inspections/inspections';
+import type { PlaceVisit } from '@/data/inspections/places';
 import { updateRecord } from '@/data/store/records';
 import { cornerSchema, type InspectionFields } from '@/records/types/inspection';
 import type { NoPosition, Position } from '@/services/location';
@@ -37,15 +37,22 @@ const NO_POSITION: Record<NoPosition, MessageDescriptor> = {
 };
 
 interface PositionProps {
-  inspected: Inspected;
+  inspected: PlaceVisit;
   onChange: (position: Position | null) => void;
 }
 
 /** After this long, the inspector may well be somewhere else. */
 const MOVED_ON_MS = 5 * 60_000;
 
-const isRecent = ({ inspection, answers }: Inspected, now: number) =>
-  now - Math.max(inspection.startedAt, ...answers.map(({ takenAt }) => takenAt)) < MOVED_ON_MS;
+/** No other place was begun, and there was no long pause, as before a correction in the office. */
+function isStillThere({ inspection, answers, isLastBegun }: PlaceVisit, now: number) {
+  const times = [inspection.startedAt, ...answers.map(({ takenAt }) => takenAt), now].sort(
+    (a, b) => a - b,
+  );
+  return (
+    isLastBegun && times.every((time, index) => time - (times[index - 1] ?? time) < MOVED_ON_MS)
+  );
+}
 
 /** Location is asked for only here, behind a tap. */
 function PositionRow({ inspected, onChange }: PositionProps) {
@@ -69,7 +76,7 @@ function PositionRow({ inspected, onChange }: PositionProps) {
       message: t`The position will be where the phone is now.`,
       action: t`Yes, I am there`,
     };
-    if (!isRecent(inspected, clock.now()) && !(await dialog.confirm(question))) return;
+    if (!isStillThere(inspected, clock.now()) && !(await dialog.confirm(question))) return;
 
     const started = new AbortController();
     setSearch(started);
@@ -87,7 +94,10 @@ function PositionRow({ inspected, onChange }: PositionProps) {
         label={t`Remove position`}
         icon={Trash}
         tone="danger"
-        onPress={() => onChange(null)}
+        onPress={() => {
+          onChange(null);
+          toast({ message: t`Position removed`, onUndo: () => onChange(inspection.position) });
+        }}
       />
     );
     return (
@@ -123,7 +133,7 @@ function PositionRow({ inspected, onChange }: PositionProps) {
 }
 
 /** Says which place this is. */
-export function PlaceSection({ inspected, details }: { inspected: Inspected; details: Details }) {
+export function PlaceSection({ inspected, details }: { inspected: PlaceVisit; details: Details }) {
   const { t } = useLingui();
   const write = useWrite();
   const { clock } = useServices();
@@ -134,7 +144,7 @@ export function PlaceSection({ inspected, details }: { inspected: Inspected; det
       inspection.number === 1 &&
       !inspection.street &&
       !firstOpen(inspected) &&
-      isRecent(inspected, clock.now()),
+      isStillThere(inspected, clock.now()),
   );
   const change = (edit: Partial<InspectionFields>) =>
     void write(t`Could not save`, (tx) => updateRecord(tx, 'inspection', inspection.id, edit));

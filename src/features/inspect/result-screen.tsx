@@ -165,7 +165,9 @@ function Result({ visit }: { visit: PlaceVisit }) {
           {describeResult(words, result)}
         </Text>
         <Text>
-          {causesOf(words, visit).join('\n') || t`Each item checked is within its limit.`}
+          {result === 'within'
+            ? t`Each item checked is within its limit.`
+            : causesOf(words, visit).join('\n')}
         </Text>
       </Card>
       <RecordNotices type="inspection" id={id} />

@@ -4,13 +4,14 @@ import { z } from 'zod';
 
 import { useStore } from '@/common/data/store-provider';
 import { useWrite } from '@/common/data/use-write';
-import { updateRecord } from '@/data/store/records';
+import { editInspection } from '@/data/inspections/inspections';
 import {
   type Inspection,
   inspectionFieldsSchema,
   MAX_PLACE_NUMBER,
 } from '@/records/types/inspection';
 import type { Problem } from '@/trade/typing/parsed';
+import { useDiscardGuard } from '@/ui/use-discard-guard';
 
 import { usualInspector } from './preferences';
 
@@ -44,20 +45,33 @@ export function useDetails(inspection: Inspection) {
   const write = useWrite();
   const [typed, setTyped] = useState<Typed>({});
   const [saved, setSaved] = useState<Typed>({});
+  const [seen, setSeen] = useState(inspection);
   const valid = those(typed, (name) => !problemIn(name, typed[name]));
+  const isAllValid = Object.keys(valid).length === Object.keys(typed).length;
+  const current = { ...inspection, ...typedSchema.parse(valid) };
+  useDiscardGuard(!isAllValid);
+
+  // Text that has been saved gives way to a later change from elsewhere, such as Keep both.
+  if (seen !== inspection) {
+    const stands = (name: Name) =>
+      typed[name] !== saved[name] || [seen[name], current[name]].includes(inspection[name]);
+    setSeen(inspection);
+    setTyped(those(typed, stands));
+    setSaved(those(saved, stands));
+  }
 
   /** True once nothing that was typed is left unsaved. */
   async function save() {
     const edit = typedSchema.parse(those(valid, (name) => typed[name] !== saved[name]));
     if (Object.keys(edit).length > 0) {
       const isSaved = await write(t`Could not save`, async (tx) => {
-        await updateRecord(tx, 'inspection', inspection.id, edit);
+        await editInspection(tx, inspection, edit);
         await local.setIn(tx, usualInspector, { ...local.get(usualInspector), ...edit });
       });
       if (!isSaved) return false;
       setSaved(valid);
     }
-    return Object.keys(valid).length === Object.keys(typed).length;
+    return isAllValid;
   }
 
   const saveNow = useEffectEvent(() => void save());
@@ -70,7 +84,7 @@ export function useDetails(inspection: Inspection) {
   return {
     save,
     /** With what has been typed, which the record may not show yet. */
-    current: { ...inspection, ...typedSchema.parse(valid) },
+    current,
     field: (name: Name) => ({
       value: typed[name] ?? String(inspection[name]),
       error: problemIn(name, typed[name]),

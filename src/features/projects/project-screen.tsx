@@ -98,6 +98,8 @@ interface Segment {
   /** A list that fills the screen, and scrolls the project's `header` away with it. */
   List: ComponentType<{ projectId: string; header: ReactElement }>;
   isHidden?: (project: ProjectSummary) => boolean;
+  /** What the main button starts, if not a reading. */
+  adds?: { label: MessageDescriptor; pathname: string };
 }
 
 const SEGMENTS = {
@@ -107,11 +109,13 @@ const SEGMENTS = {
     name: msg`Areas`,
     List: lazy(() => import('./area-list')),
     isHidden: ({ areaCount }) => areaCount === 0,
+    adds: { label: msg`New area`, pathname: '/area/new' },
   },
   inspections: {
     name: msg`Inspections`,
     List: lazy(() => import('./inspection-list')),
     isHidden: ({ inspectionCount }) => inspectionCount === 0,
+    adds: { label: msg`New inspection`, pathname: '/inspection/new' },
   },
 } satisfies Record<string, Segment>;
 type SegmentKey = keyof typeof SEGMENTS;
@@ -136,7 +140,12 @@ export function ProjectScreen() {
     options.find(({ value }) => value === (chosen ?? show)) ??
     options.find(({ hasWork }) => hasWork && project.readingCount === 0) ??
     {};
-  const { List } = SEGMENTS[segment];
+  const { List, adds }: Segment = SEGMENTS[segment];
+  const params = { projectId: id };
+  const add = () =>
+    adds
+      ? gate('newRecord', () => router.navigate({ pathname: adds.pathname, params }))
+      : survey(params);
   const header = (
     <Stack>
       <ProjectHeader project={query.data} />
@@ -171,9 +180,9 @@ export function ProjectScreen() {
           <Button grow label={t`Export PDF`} onPress={() => gate('report', openExport)} />
           <Button
             grow
-            label={t`New reading`}
+            label={adds ? t(adds.label) : t`New reading`}
             variant="primary"
-            onPress={() => survey({ projectId: id })}
+            onPress={add}
           />
         </Inline>
       }

@@ -1,4 +1,5 @@
 import { checklistSchema } from '@/records/types/checklist';
+import { parseSize } from '@/trade/typing/parse-length';
 import { causesOf, describeItemLimit, itemFigure } from '@/words/inspection/results';
 import {
   answersOf,
@@ -16,7 +17,7 @@ import { english } from '@test/words';
 
 import { assess, firstOpen } from './assess';
 import { builtInChecklists } from './checklists';
-import { ownStep, withBound, withoutLooseEnds } from './editing';
+import { ownStep, withBound, withFigures, withoutLooseEnds } from './editing';
 
 /** Within every checklist, whichever of them it asks for. */
 const GOOD = {
@@ -163,6 +164,7 @@ const IN_ONE = {
     [{ run: level(7, 6), midblock: YES, street: level(6) }, 'within'],
     [{ width: taped(47) }, 'outside width'],
     [{ landingLength: taped(47), landingWidth: taped(47) }, 'outside landingLength landingWidth'],
+    [{ needsTurn: NOT_THERE }, 'outside needsTurn'],
     [{ needsTurn: NO, landing: NOT_THERE, landingLength: taped(20) }, 'within'],
     [{ run: level(7, 1.7), landing: level(1.7, 1.7) }, 'within'],
     [{ landing: level(2.2, 1) }, 'outside landing'],
@@ -212,6 +214,26 @@ describe.each(CASES)('%s', (name, cases) => {
       expect(outcomeOf(inspect(name, changes))).toBe(outcome);
     },
   );
+});
+
+test.each([
+  ['ada walk', 'width', '914.4', '914'],
+  ['prowag walk', 'width', '1220', '1219'],
+  ['ada walk', 'lip', '6.35 mm', '7', { beveled: NO }],
+  ['ada walk', 'lip', '12.7', '13', { beveled: YES }],
+  ['ada ramp', 'topLength', '1524', '1523'],
+  ['ada ramp', 'rise', '762', '763', { handrails: YES, handrailHeight: taped(36) }],
+  ['prowag ramp', 'handrailHeight', '863.6', '863', rails],
+  ['prowag ramp', 'handrailHeight', '965.2', '966', rails],
+  ['prowag curbRamp', 'warningDepth', '609.6', '609'],
+  ['ada parking', 'carWidth', '2438.4', '2438'],
+  ['ada parking', 'vanWidth', '3352.8', '3352', { van: YES }],
+])('%s: a %s typed as %s mm is within, and %s is not', (name, id, within, outside, rest = {}) => {
+  const outcomeAt = (text) => {
+    const typed = { kind: 'length', length: parseSize(text, 'mm', '.').value };
+    return outcomeOf(inspect(name, { ...rest, [id]: typed }));
+  };
+  expect([within, outside].map(outcomeAt)).toEqual(['within', `outside ${id}`]);
 });
 
 test.each(['ada', 'prowag'].flatMap(builtInChecklists))(
@@ -279,6 +301,22 @@ describe('a copied checklist', () => {
       'outside run',
     );
   });
+
+  test.each([
+    [0, { threshold: taped(200).length }, { run: level(9, 1), runLength: taped(199) }],
+    [1, { grade: { percent: 4, spelling: '4%' } }, { run: level(7, 4.1), freeCrossing: YES }],
+  ])(
+    'can tighten the exception to limit %d, which then cites no standard',
+    (index, figures, found) => {
+      const criterion = steps[0].criteria[index];
+      const tighter = withFigures(criterion.exceptions[0], figures);
+      const run = { ...steps[0], criteria: [{ ...criterion, exceptions: [tighter] }] };
+
+      expect(tighter.source).toBe('');
+      expect(outcomeUnder(steps, found)).toBe('within');
+      expect(outcomeUnder([run, ...steps.slice(1)], found)).toBe('outside run');
+    },
+  );
 
   test('never waits for a step that was removed', () => {
     expect(outcomeUnder(without('runLength'), { run: level(9, 1) })).toBe('outside run');

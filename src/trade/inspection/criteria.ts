@@ -94,6 +94,16 @@ export function holds(condition: Condition, given: Given) {
     : micrometers(value.length) >= micrometers(condition.atLeast);
 }
 
+/** A digit typed twice, or millimeters taken for inches, gives ten times the length or more. */
+const UNLIKELY_TIMES = 6;
+
+/** So far over the least allowed that it may be a slip, which would pass for Within. */
+export function isUnlikelyLong({ found, against, criterion: { bound } }: Item) {
+  const least = bound?.kind === 'size' ? bound.least : against?.kind === 'length' && against.length;
+  if (!least || found?.kind !== 'length') return false;
+  return least.value > 0 && metersOf(found.length) > UNLIKELY_TIMES * metersOf(least);
+}
+
 export const atMost = (percent: number): Target => ({
   rule: { kind: 'atMost', grade: { percent, spelling: '' } },
   direction: 'neutral',

@@ -16,6 +16,24 @@ export function withBound(step: Step, measure: Measure, bound: Bound | null): St
   return { ...step, criteria };
 }
 
+/** What an agency may change in an exception: what it allows, and the length that earns it. */
+export const figuresOf = ({ bound, when }: Exception) => ({
+  grade: bound?.kind === 'grade' ? bound.most : null,
+  size: bound?.kind === 'size' ? (bound.least ?? bound.most) : null,
+  threshold: when && 'atLeast' in when ? when.atLeast : null,
+});
+
+export function withFigures(
+  exception: Exception,
+  { grade, size, threshold }: Partial<ReturnType<typeof figuresOf>>,
+): Exception {
+  let { bound, when } = exception;
+  if (grade && bound?.kind === 'grade') bound = { ...bound, most: grade };
+  if (size && bound?.kind === 'size') bound = { ...bound, [bound.least ? 'least' : 'most']: size };
+  if (threshold && when && 'atLeast' in when) when = { ...when, atLeast: threshold };
+  return isSame({ ...exception, bound, when }, exception) ? exception : { bound, when, source: '' };
+}
+
 /** After steps or exceptions have been removed: drops whatever could only serve or use them. */
 export function withoutLooseEnds(steps: readonly Step[]): Step[] {
   const isPresent = (id?: string) => id === undefined || steps.some((step) => step.id === id);

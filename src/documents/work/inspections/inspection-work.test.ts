@@ -1,7 +1,9 @@
 import { strFromU8 } from 'fflate';
 
 import { exportGeoJson, exportWorkbook } from '@/common/sharing/exports';
+import { allPlaces } from '@/data/inspections/places';
 import { addPhoto } from '@/data/photos';
+import { unwatched } from '@/lib/progress';
 import { answerIdOf } from '@/records/types/inspection';
 import { inspectedStreet } from '@test/inspections';
 import { photoWithId } from '@test/open-project';
@@ -47,17 +49,24 @@ test('a report of inspections alone shows nothing empty, and never says complian
   );
 });
 
-test.each([3, 8])('%d upright photos share their place’s page', async (count) => {
+test.each([
+  [3, 'ADA', 1],
+  [8, 'ADA', 1],
+  [1, 'PROWAG', 2],
+  [6, 'PROWAG', 2],
+])('%d upright photos share the page of a ramp under %s', async (count, _, number) => {
   const job = await inspectedStreet();
-  const owner = { type: 'answer', id: answerIdOf(job.first.id, 'width') };
+  const { inspection } = (await allPlaces(job.store, 'lot', unwatched))[number - 1];
+  const owner = { type: 'answer', id: answerIdOf(inspection.id, 'landingLength') };
   for (let index = 0; index < count; index++) {
-    await job.store.write((tx) => addPhoto(tx, owner, photoWithId(`p${index}`)));
+    const photo = { ...photoWithId(`p${index}`), origin: { source: 'library' } };
+    await job.store.write((tx) => addPhoto(tx, owner, photo));
   }
   const images = { thumbnail: async () => ({ dataUri: 'data:,', width: 480, height: 700 }) };
   const pages = await reportPages(job, { images });
 
   expect(pages).toHaveLength(5);
-  expect(pages[1].match(/Ramp 1 · Width/g)).toHaveLength(count);
+  expect(pages[number].match(/Ramp \d · Landing length/g)).toHaveLength(count);
 });
 
 test('a street stays text in the report', async () => {

@@ -4,7 +4,7 @@ import type { Inspected } from '@/data/inspections/inspections';
 import type { InspectedPlace } from '@/data/inspections/places';
 import { resultSketch } from '@/documents/drawings/inspection/sketch';
 import { beside, fixed, heading, stack, text } from '@/documents/pdf/layout/blocks';
-import { heightOfFlows, prose, type Section } from '@/documents/pdf/layout/flow';
+import { type Flow, heightOfFlows, prose, type Section } from '@/documents/pdf/layout/flow';
 import { type Cell, type Column, table } from '@/documents/pdf/layout/table';
 import {
   continued,
@@ -16,7 +16,7 @@ import {
 } from '@/documents/pdf/parts';
 import { photoGrid } from '@/documents/pdf/photos';
 import type { CaptionedPhoto, Dated, Press } from '@/documents/work/work';
-import { type Progress, stageOf } from '@/lib/progress';
+import { type Progress, unwatched } from '@/lib/progress';
 import { joinDetails } from '@/records/fields/text';
 import type { Checklist } from '@/records/types/checklist';
 import { type AssessedStep, isLimited, type Result } from '@/trade/inspection/assess';
@@ -160,18 +160,23 @@ function factsOf(words: Words, place: InspectedPlace): Headline[] {
 
 const PLAN = { width: 200, height: 104, fontSize: 9 };
 
-/** In CSS pixels. `rest` is a row's caption and the space around it. */
-const PHOTO_HEIGHT = { least: 90, most: 260, rest: 50 };
+/** Largest first. Heights are in CSS pixels. */
+const PHOTO_GRIDS = [
+  { across: 3, tallest: 260 },
+  { across: 4, tallest: 200 },
+  { across: 4, tallest: 160 },
+  { across: 5, tallest: 125 },
+  { across: 6, tallest: 95 },
+  { across: 6, tallest: 70 },
+];
 
-/** As large as fits in the room that is left. Photos that cannot fit go overleaf at full size. */
-function gridFor(count: number, room: number) {
-  const across = count <= 3 ? 3 : 4;
-  const fitting = room / Math.ceil(count / across) - PHOTO_HEIGHT.rest;
-  return {
-    across,
-    tallest:
-      fitting < PHOTO_HEIGHT.least ? PHOTO_HEIGHT.most : Math.min(fitting, PHOTO_HEIGHT.most),
-  };
+/** As large as fits under the findings. Photos that cannot fit go overleaf at full size. */
+async function photosUnder(findings: Flow[], press: Press, photos: CaptionedPhoto[]) {
+  for (const grid of PHOTO_GRIDS) {
+    const pictures = await photoGrid(press, photos, unwatched, grid);
+    if (heightOfFlows([...findings, pictures]) <= press.height) return pictures;
+  }
+  return photoGrid(press, photos, unwatched);
 }
 
 /** One place, from the top of a page: each value with its limit and source, and a line to sign. */
@@ -202,12 +207,11 @@ export async function placePage(
 
   const findings = [
     { pieces: [head(width)] },
-    await table({ columns: columnsOf(words, checklist), rows }, width, stageOf(progress, 0, 0.8)),
+    await table({ columns: columnsOf(words, checklist), rows }, width, progress),
     { ...prose(note, width), head: text(words.t(msg`Comment`), 'label', 'muted')(width) },
     { pieces: [signatureLines(words)(width)] },
   ].filter(({ pieces }) => pieces.length > 0);
-  const grid = gridFor(photos.length, press.height - heightOfFlows(findings));
-  const pictures = await photoGrid(press, photos, stageOf(progress, 0.8, 1), grid);
+  const pictures = await photosUnder(findings, press, photos);
 
   return {
     startsPage: true,

@@ -5,7 +5,7 @@ import { StyleSheet } from 'react-native';
 import { useRunUnit } from '@/common/fields/use-formats';
 import { SKETCHES } from '@/documents/drawings/inspection/layouts';
 import { nameSchema } from '@/records/fields/text';
-import type { Checklist, Exception, Layout, Step } from '@/records/types/checklist';
+import type { Checklist, Layout, Step } from '@/records/types/checklist';
 import { withBound } from '@/trade/inspection/editing';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
@@ -21,6 +21,7 @@ import { limitWords } from '@/words/inspection/limits';
 import { stepInstruction, stepName } from '@/words/inspection/steps';
 
 import { StepDrawing } from '../step-drawing';
+import { useExceptionFields } from './exception-fields';
 import { useLimitFields } from './limit-fields';
 
 /** Those that a step of the user's own can be drawn on. Each has the id of the step for its slope. */
@@ -109,19 +110,14 @@ export function StepSheet({ checklist, step: original, onChange, onClose }: Prop
   const [step, setStep] = useState(original);
   const [name, setName] = useState(isNew ? '' : null);
   const [index, setIndex] = useState(firstIndex);
-  const [dropped, setDropped] = useState<Exception[]>([]);
   const limits = useLimitFields(checklist, original);
-  const exceptions = original.criteria.flatMap((criterion) => criterion.exceptions);
+  const exceptions = useExceptionFields(checklist, original);
   const typedName = name === null ? null : nameSchema.safeParse(name);
   const [number, total] = [index + 1, others.length + 1];
 
   function finish() {
-    const edited = limits?.applyTo(step) ?? step;
-    const criteria = edited.criteria.map((criterion) => ({
-      ...criterion,
-      exceptions: criterion.exceptions.filter((exception) => !dropped.includes(exception)),
-    }));
-    const changed = { ...edited, criteria, name: typedName?.data ?? step.name };
+    const edited = exceptions.applyTo(limits?.applyTo(step) ?? step);
+    const changed = { ...edited, name: typedName?.data ?? step.name };
     onChange([...others.slice(0, index), changed, ...others.slice(index)]);
   }
 
@@ -132,7 +128,7 @@ export function StepSheet({ checklist, step: original, onChange, onClose }: Prop
         step !== original ||
         !!name ||
         index !== firstIndex ||
-        dropped.length > 0 ||
+        exceptions.isTouched ||
         limits?.isTouched
       }
       onClose={onClose}
@@ -140,7 +136,9 @@ export function StepSheet({ checklist, step: original, onChange, onClose }: Prop
         <Button
           label={t`Done`}
           variant="primary"
-          disabled={typedName?.success === false || limits?.isValid === false}
+          disabled={
+            typedName?.success === false || limits?.isValid === false || !exceptions.isValid
+          }
           onPress={finish}
         />
       }
@@ -180,25 +178,7 @@ export function StepSheet({ checklist, step: original, onChange, onClose }: Prop
           </RowCard>
         </>
       )}
-      {exceptions.length > 0 && (
-        <Section title={t`Exceptions allowed`}>
-          <RowCard>
-            {exceptions.map((exception) => (
-              <Toggle
-                key={describe.limit(exception)}
-                label={describe.limit(exception)}
-                detail={exception.source}
-                value={!dropped.includes(exception)}
-                onChange={(isOn) =>
-                  setDropped(
-                    isOn ? dropped.filter((one) => one !== exception) : [...dropped, exception],
-                  )
-                }
-              />
-            ))}
-          </RowCard>
-        </Section>
-      )}
+      {exceptions.fields}
       {!stepInstruction(words, step) && (
         <WhereTaken layout={checklist.layout} step={step} onChange={setStep} />
       )}

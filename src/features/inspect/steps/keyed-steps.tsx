@@ -9,12 +9,15 @@ import { StackedButton } from '@/common/saving/mode-screen';
 import type { Measure } from '@/records/types/checklist';
 import type { AnswerValue } from '@/records/types/inspection';
 import { isLimited } from '@/trade/inspection/assess';
+import { isUnlikelyLong } from '@/trade/inspection/criteria';
 import { parseGrade, signedPercent } from '@/trade/typing/parse-grade';
 import { parseSize } from '@/trade/typing/parse-length';
 import type { DecimalSeparator } from '@/trade/typing/parsed';
+import { useDialog } from '@/ui/dialog';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { limitWords } from '@/words/inspection/limits';
+import { describeSize } from '@/words/inspection/places';
 import { itemFigure, limitApplied } from '@/words/inspection/results';
 import { measureName, stepName } from '@/words/inspection/steps';
 
@@ -56,7 +59,25 @@ interface KeyedProps extends StepProps {
 }
 
 function KeyedStep({ stepping, fields, value, children }: KeyedProps) {
+  const { t } = useLingui();
+  const words = useWords();
+  const dialog = useDialog();
   const isRoomy = use(IsRoomy);
+
+  async function submit(given: AnswerValue) {
+    if (given.kind === 'length' && stepping.preview(given)?.items.some(isUnlikelyLong)) {
+      const [size, length] = [describeSize(words, given.length), words.length(given.length)];
+      const question = {
+        title: t`Is it really ${size}?`,
+        message: t`That is ${length}.`,
+        action: t`Save`,
+        cancel: t`Keep editing`,
+      };
+      if (!(await dialog.confirm(question))) return;
+    }
+    await stepping.give(given);
+  }
+
   return (
     <KeypadForm
       fields={fields}
@@ -71,7 +92,7 @@ function KeyedStep({ stepping, fields, value, children }: KeyedProps) {
           {!isRoomy && <LastAnswer stepping={stepping} />}
         </>
       }
-      onSubmit={() => value && void stepping.give(value)}
+      onSubmit={() => value && void submit(value)}
     >
       <Limits stepping={stepping} value={value} />
     </KeypadForm>

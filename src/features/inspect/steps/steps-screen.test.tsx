@@ -83,3 +83,24 @@ test('a failed save is shown, and keeps the digits', async () => {
 
   expect(screen.getByLabelText('Width')).toHaveDisplayValue('35 1/2');
 });
+
+test('a digit typed twice is asked about, and an answer written over can be brought back', async () => {
+  const { store } = await openRamp({ ...GOOD_RAMP, width: [] });
+  const result = async () => (await getInspected(store, 'ramp')).result;
+  await type('Width', '344');
+  await press('Next');
+  await screen.findByText('Is it really 344 in?');
+  await press('Keep editing');
+  await type('Width', '34');
+  await press('Next');
+
+  await press(/^Width/);
+  await step('Width');
+  await readScreen();
+  await press('Skip');
+  await screen.findByText('Width: answer replaced');
+  expect(await result()).toBe('incomplete');
+  await press('Undo');
+  await readScreen();
+  expect(await result()).toBe('outside');
+});

@@ -9,6 +9,9 @@ import type { Step } from '@/records/types/checklist';
 import { type AnswerFields, type AnswerValue, MOST_READINGS } from '@/records/types/inspection';
 import { assess, firstOpen, withAnswer } from '@/trade/inspection/assess';
 import { isSlope } from '@/trade/inspection/criteria';
+import { useToast } from '@/ui/toast';
+import { useWords } from '@/ui/words';
+import { stepName } from '@/words/inspection/steps';
 
 import { readingsOfEachSlope } from '../preferences';
 
@@ -29,6 +32,8 @@ export function useStepping(inspected: Inspected, first: Step, onFinished: () =>
   const { t } = useLingui();
   const { local, clock } = useStore();
   const write = useWrite();
+  const toast = useToast();
+  const words = useWords();
   const { run } = useOneAtATime();
   const [turn, setTurn] = useState<Turn>({ step: first, slot: 0 });
   const [last, setLast] = useState<Last | null>(null);
@@ -55,15 +60,24 @@ export function useStepping(inspected: Inspected, first: Step, onFinished: () =>
         const replaced = answers
           .filter((one) => one.stepId === step.id && one.slot >= slot)
           .sort((a, b) => a.slot - b.slot);
+        const given = { ...turn, replaced: [answerWith(null), ...replaced], undone };
 
         tx.afterCommit(() => {
-          if (value) setLast({ ...turn, replaced: [answerWith(null), ...replaced], undone });
+          if (value) setLast(given);
           if (wantsMore) setTurn({ step, slot: slot + 1 });
           else if (open) setTurn({ step: open.step, slot: 0 });
-          else onFinished();
+          else finish(given);
         });
       }),
     )) ?? false;
+
+  /** Undo goes with this screen, so an answer that was written over needs another way back. */
+  function finish(given: Last) {
+    onFinished();
+    if (!given.replaced.some(({ value }) => value && value.kind !== 'done')) return;
+    const name = stepName(words, step);
+    toast({ message: t`${name}: answer replaced`, onUndo: () => void undo(given) });
+  }
 
   async function undo({ replaced, undone, ...earlier }: Last) {
     const isUndone = await write(t`Could not undo`, async (tx) => {

@@ -38,6 +38,7 @@ export function prowag(): Record<Exclude<Layout, 'parking'>, Step[]> {
   const runCross: Bound = { kind: 'noSteeperThan', stepId: 'run', aspect: 'cross' };
   const atTurn = { when: yesTo('needsTurn') };
   const street = slope('street', 'street', [recorded('running')], FOR_EXCEPTION);
+  // Unlike ADA's, this section names its directions: along the run, and across it.
   const landing = [limit('running', flat, 'R407.6.1'), limit('cross', flat, 'R407.6.1')];
   const landingLength = [limit('length', size(60), 'R407.6.3')];
 
@@ -75,7 +76,8 @@ export function prowag(): Record<Exclude<Layout, 'parking'>, Step[]> {
       question('freeCrossing', 'gutter', FOR_EXCEPTION),
       question('midblock', 'gutter', FOR_EXCEPTION),
       street,
-      question('needsTurn', 'landing'),
+      // Its drawing shows the landing, so Not there says that there is none.
+      question('needsTurn', 'landing', { need: 'required' }),
       slope(
         'landing',
         'landing',
