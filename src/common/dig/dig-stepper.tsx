@@ -12,7 +12,7 @@ import { discardRecord } from '@/data/deleting/deletion';
 import type { Tx } from '@/data/store/transaction';
 import type { Length } from '@/records/fields/length';
 import type { RecordKey } from '@/records/record-types';
-import { reduce } from '@/trade/level-book/level-book';
+import { reduce, trusted } from '@/trade/level-book/level-book';
 import { standingOf } from '@/trade/on-grade';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
@@ -22,7 +22,6 @@ import { Sheet } from '@/ui/sheet';
 import { Inline } from '@/ui/stack';
 import { useWords } from '@/ui/words';
 import { describeRodAt } from '@/words/dig';
-import { describeRod } from '@/words/level-book';
 
 import { Advice, Aim, type DigStation, type DigWording } from './dig-display';
 
@@ -39,8 +38,6 @@ interface Props<Station> extends DigWording {
   saveShot: (tx: Tx, station: Station, shot: Shot) => Promise<RecordKey>;
   /** On a short screen it goes below, so that the advice stays in view. */
   above?: ReactNode | ((station: Station) => ReactNode);
-  /** On show while the laser is being set up. */
-  aboveSetUp?: ReactNode;
   /** More rows for Options. */
   options?: ReactNode;
 }
@@ -91,8 +88,8 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
     walk.goTo(entry.index);
   };
 
-  /** It does not wait for the save, or a quick next shot would go to this station too. */
-  const record = (shot: Shot, laser: Laser) => {
+  /** It moves on before the save is done, or a quick next shot would go to this station too. */
+  const record = async (shot: Shot) => {
     const keys: RecordKey[] = [];
     const key = write(t`Could not save`, async (tx) =>
       keys.push(await props.saveShot(tx, station, shot)),
@@ -100,12 +97,9 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
     const entry = { ...shot, index, key, aim: station.elevation.value };
     setTaken((before) => [...before, entry]);
     if (alwaysMovesOn || isDone({ ...station, recorded: shot.elevation })) walk.moveOn();
-    void key.then((saved) => {
-      if (saved) return;
-      forget(entry);
-      laser.rod.suggest(describeRod(words, shot.observation.rod));
-    });
-    return Promise.resolve(true);
+    if (await key) return true;
+    forget(entry);
+    return false;
   };
 
   const last = taken.at(-1);
@@ -136,9 +130,7 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
     const isTyping = laser.rod.text !== '';
     // Until a shot is read back, the station still has the one before it, which may have been green.
     const isJustTaken = last?.index === index && last.aim === station.elevation.value;
-    const recorded = isJustTaken
-      ? reduce(laser.book, last.observation).elevation
-      : station.recorded;
+    const recorded = isJustTaken ? trusted(reduce(laser.book, last.observation)) : station.recorded;
     const found = isTyping ? (laser.shot?.elevation ?? null) : recorded;
     const rod = found && describeRodAt(words, laser, found);
     const step = (way: number) => () => {
@@ -151,7 +143,7 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
         laser={laser}
         compact
         action={t({ message: 'Record', context: 'verb' })}
-        onEnter={(shot) => record(shot, laser)}
+        onEnter={record}
         onUndo={last ? () => void undo(last) : null}
         options={options}
         below={!isRoomy && extra}
@@ -191,7 +183,7 @@ export function DigStepper<Station extends DigStation>(props: Props<Station>) {
       style={styles.fill}
       onLayout={({ nativeEvent }) => setRoomy(nativeEvent.layout.height >= ROOMY)}
     >
-      <WithLaser projectId={props.projectId} above={props.aboveSetUp}>
+      <WithLaser projectId={props.projectId} isForDigging>
         {pad}
       </WithLaser>
       {asksTolerance && <ToleranceSheet {...props} onClose={() => setAsksTolerance(false)} />}

@@ -28,7 +28,7 @@ interface Props extends Pick<KeypadProps, 'action' | 'onUndo'> {
   caption?: string;
   /** Smaller digits, where something else is the main figure. */
   compact?: boolean;
-  /** Saves a shot, after any before it. With false, its digits come back. */
+  /** Saves a shot, perhaps while the one before is still unsaved. With false, its digits come back. */
   onEnter: (shot: Shot) => Promise<boolean>;
   /** Under the digits. */
   children?: ReactNode;
@@ -47,6 +47,7 @@ export function RodPad(props: Props) {
   const store = useStore();
   const gate = useGate();
   const saving = useRef<Promise<unknown>>(Promise.resolve());
+  const [unsavedCount, setUnsavedCount] = useState(0);
   const [showsOptions, setShowsOptions] = useState(false);
   const { rod, shot } = laser;
   const closeOptions = () => setShowsOptions(false);
@@ -57,10 +58,18 @@ export function RodPad(props: Props) {
     if (standingToday(store) !== laser.setUp.id) return laser.setUpAgain();
     // Emptied at once, so that the next digits need not wait for the save.
     laser.clearRod();
-    saving.current = saving.current
-      .then(() => onEnter(shot))
+    setUnsavedCount((count) => count + 1);
+    saving.current = onEnter(shot)
       .catch((error: unknown) => log.failure('saving a shot', error))
-      .then((isSaved) => isSaved === true || rod.edit(() => rod.text));
+      .then((isSaved) => {
+        setUnsavedCount((count) => count - 1);
+        if (isSaved !== true) rod.edit(() => rod.text);
+      });
+  }
+
+  function undo() {
+    laser.forgetRod();
+    void saving.current.then(onUndo);
   }
 
   const actions = (
@@ -76,10 +85,10 @@ export function RodPad(props: Props) {
       <KeypadForm
         {...form}
         rodUnit={laser.rodUnit}
-        fields={[{ ...rod, label: t`Rod reading`, caption }]}
+        fields={[{ ...rod, label: t`Rod reading`, caption: unsavedCount ? t`Saving…` : caption }]}
         isLarge={!compact}
         ignoresEmpty={!rod.isSuggested}
-        onUndo={onUndo && (() => void saving.current.then(onUndo))}
+        onUndo={onUndo && undo}
         onSubmit={() => gate('newRecord', enter)}
         actions={buttons && actions}
         below={

@@ -90,7 +90,10 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
   );
   const [projectName, setProjectName] = useState('');
   const unit = lengthUnitOf(rodUnit);
-  const level = useKeyed(parseLength, unit, ASSUMED_ELEVATION[unit]);
+  // Only one mark's level can be made up. A second would put the project on two datums.
+  const firstName = book.benchmarks[0]?.name;
+  const level = useKeyed(parseLength, unit, firstName ? '' : ASSUMED_ELEVATION[unit]);
+  const hint = firstName ? t`As levelled from ${firstName}` : t`Any fixed mark`;
   const backsight = useKeyed(parseRod, rodUnit);
   const known = book.benchmarks.find(({ id }) => id === chosenId);
   const mark = known?.elevation ?? level.parsed.value;
@@ -116,7 +119,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
     <KeypadForm
       rodUnit={rodUnit}
       fields={[
-        ...(known ? [] : [{ ...level, label: t`Benchmark level`, hint: t`Any fixed mark` }]),
+        ...(known ? [] : [{ ...level, label: t`Benchmark level`, hint }]),
         { ...backsight, label: t`Backsight`, hint: t`The rod on that mark` },
       ]}
       onSubmit={save}

@@ -28,6 +28,8 @@ export interface Laser extends UsableSetUp {
   rod: ReturnType<typeof useKeyed<RodReading>>;
   /** Empties the field, and keeps its reading in mind for a turning point. */
   clearRod: () => void;
+  /** The rod's last reading was taken back, so it is no turning point. */
+  forgetRod: () => void;
   move: () => void;
   close: () => void;
   setUpAgain: () => void;
@@ -38,6 +40,8 @@ interface Props {
   projectId: string | null;
   /** Stays on show while the laser is being set up. */
   above?: ReactNode;
+  /** Nothing is dug to a set-up that failed its check, so it asks for another. */
+  isForDigging?: boolean;
   /** A closing was too far out, and the user has chosen to start over. */
   onLevelAgain?: () => void;
   children: (laser: Laser) => ReactNode;
@@ -47,12 +51,12 @@ interface Props {
  * Gives its children the project's present set-up. In their place it asks for one when there is
  * none from today, and for the readings of a move or a closing.
  */
-export function WithLaser({ projectId, above, ...props }: Props) {
+export function WithLaser({ projectId, above, isForDigging, ...props }: Props) {
   const query = useLaserQuery(projectId);
   if (!query.data) return <QueryFallback query={query} />;
   const { book, present } = query.data;
 
-  return present ? (
+  return present && !(isForDigging && present.setUp.isInDoubt) ? (
     <Standing key={present.setUp.id} book={book} present={present} {...props} />
   ) : (
     <SetUpForm key={projectId} projectId={projectId} book={book} above={above} />
@@ -111,6 +115,7 @@ function Standing({ book, present, onLevelAgain, children }: StandingProps) {
       setLastRod(rod.text);
       rod.edit(() => '');
     },
+    forgetRod: () => setLastRod(''),
     move: () => keepForesight(rod.text || lastRod),
     close: () => setClosing(true),
     setUpAgain: () => setStanding(null),

@@ -2,6 +2,7 @@ import { getLevelBook } from '@/data/level-book/level-book';
 import { listRecords } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 import { paced } from '@/lib/progress';
+import { setUpIn } from '@/trade/level-book/level-book';
 import { groundUnder } from '@/trade/surface/area/course';
 import { groundOfArea } from '@/trade/surface/area/ground';
 import { buildSurface } from '@/trade/surface/surface';
@@ -16,12 +17,9 @@ export async function getPlanLineGround(reader: Reader, planLineId: string) {
 
   const progress = paced();
   const points = await listPoints(reader, area.id, progress);
-  const ground = await groundOfArea(
-    area,
-    points,
-    await getLevelBook(reader, area.projectId),
-    progress,
-  );
+  const book = await getLevelBook(reader, area.projectId);
+  const ground = await groundOfArea(area, points, book, progress);
   const { surface } = await buildSurface({ ...area, points: ground.spots }, progress);
-  return groundUnder(surface, ground, line.places);
+  const isInDoubt = [...ground.setUpIds].some((id) => setUpIn(book, id)?.isInDoubt);
+  return { ...groundUnder(surface, ground, line.places), isInDoubt };
 }

@@ -97,19 +97,20 @@ describe('a line of shots', () => {
     expect(await profileIn(lot)).toMatchObject({ points: [], lacks: ['deleted', 'deleted'] });
   });
 
-  test('keeps its stations and levels when a shot is deleted, and shows a gap for one that is lost', async () => {
+  test('keeps its stations and levels, and shows a gap, where a shot is deleted or lost', async () => {
     const lot = await openLevelledLot([4.2, 4.3, 4.4, 4.5]);
     const other = await lot.act((tx) => moveLaser(tx, lot.setUp, 1, 1));
     await lot.shoot('lost', 9, 10, other);
-    await lot.shoot('last', 4.7, 10);
+    await lot.shoot('after', 4.7, 10);
+    await lot.shoot('last', 4.8, 10);
     await lot.remove('setUp', other.id);
     await lot.remove('reading', 'shot-0');
     await lot.remove('reading', 'shot-2');
     const { points, gapCount, averageGrade } = await profileIn(lot);
 
-    expect(await groundIn(lot)).toBe('10:99.9 30:99.7 50:99.5');
-    expect(points.map(({ gradePercent }) => gradePercent)).toEqual([null, -1, null]);
-    expect([gapCount, averageGrade]).toEqual([1, expect.closeTo(-1, 9)]);
+    expect(await groundIn(lot)).toBe('10:99.9 30:99.7 50:99.5 60:99.4');
+    expect(points.map(({ gradePercent }) => gradePercent)).toEqual([null, null, null, -1]);
+    expect([gapCount, averageGrade]).toEqual([2, expect.closeTo(-1, 9)]);
   });
 
   test('takes steps, known levels and points with no distance', async () => {

@@ -3,8 +3,10 @@ import { createLine } from '@/data/lines/lines';
 import { getNotices } from '@/data/notices';
 import { getProject } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
+import { DAY_MS } from '@/records/record';
 import { roundTo } from '@/trade/numbers';
 import { withBackups } from '@test/backup-phone';
+import { rod } from '@test/level-book';
 import { openTestProject } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 import { planOf, YARD_DRAIN } from '@test/pipes';
@@ -31,7 +33,7 @@ async function openYard(plan) {
 
 test.each([
   ['at80', [...DEPTHS.slice(0, 8), null]],
-  ['at30', DEPTHS.filter((_, index) => index !== 3)],
+  ['at30', DEPTHS.map((depth, index) => (index === 3 ? null : depth))],
 ])(
   'deleting the shot %s moves no other depth, and restoring it puts all back',
   async (id, left) => {
@@ -121,4 +123,30 @@ test('the report and workbook give the rod to dig to, and keep names as text', a
     Amount: expect.closeTo(108.8 / 27),
     Unit: 'yd³',
   });
+});
+
+test('after a failed check, the report gives no rod to dig to and nothing is on grade', async () => {
+  const { store, act, drain } = await openYard();
+  const { id, from } = drain.setUp;
+  const closing = { benchmarkId: from.benchmarkId, foresight: rod(4.5), adjust: false };
+  await act((tx) => addShot(tx, drain, 30, 6));
+  await act((tx) => updateRecord(tx, 'setUp', id, { closing }));
+  const report = (await reportPages({ store, project: await getProject(store, 'lot') })).join();
+
+  expect(report).toContain('30 ft 99.40 98.20 14 3/8 in 40 ft');
+  expect(report).toContain('The ground is from a laser set-up that failed its check');
+  expect(report).not.toContain('On grade');
+});
+
+test('a visit that is left out takes the shots on the pipe with it', async () => {
+  const { store, act, drain } = await openYard();
+  const { takenAt } = drain.setUp;
+  await act((tx) => addShot({ ...tx, now: takenAt + DAY_MS / 8 }, drain, 30, 6));
+  await act((tx) => addShot({ ...tx, now: takenAt + DAY_MS }, drain, 40, 6.1));
+  const leftOut = { lineIds: new Set(), visits: [{ startedAt: takenAt, endedAt: takenAt }] };
+  const job = { store, project: await getProject(store, 'lot') };
+  const report = (await reportPages(job, { leftOut })).join();
+
+  expect(report).toContain('40 ft Invert 98.10 98.10');
+  expect(report).not.toContain('30 ft Invert');
 });

@@ -16,7 +16,7 @@ import { describeCheck, describeMark } from '@/words/booking';
 import { NO_ELEVATION, onRod, rodElevation } from '@/words/level-book';
 import type { Words } from '@/words/words';
 
-import { isLeftOut } from './scope';
+import { isInLeftOutVisit } from './scope';
 import type { KindOfWork, Order } from './work';
 
 type Row = BookRow<Sight>;
@@ -107,8 +107,7 @@ async function chosenOf(sights: Sight[], { reader, leftOut }: Order) {
   ]);
   const unwanted = new Set(contents.flatMap((byType) => [...byType.values()].flat()));
   return sights.filter(
-    ({ holder, takenAt }) =>
-      !unwanted.has(holder.record.id) && !isLeftOut({ lineId: '', takenAt }, leftOut),
+    (sight) => !unwanted.has(sight.holder.record.id) && !isInLeftOutVisit(sight, leftOut),
   );
 }
 

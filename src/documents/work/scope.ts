@@ -1,4 +1,5 @@
 import type { Visit } from '@/data/lines/visits';
+import { VISIT_BREAK_MS } from '@/records/types/line';
 import type { Reading } from '@/records/types/reading';
 
 /** Said as what to leave out, so that by default everything goes in. */
@@ -11,9 +12,17 @@ export interface LeftOut {
 
 export const NOTHING_LEFT_OUT: LeftOut = { lineIds: new Set(), visits: [] };
 
+/** How long before or after the nearest visit that is left out. Zero or less is during it. */
+const timeFromLeftOut = (takenAt: number, { visits }: LeftOut) =>
+  Math.min(
+    ...visits.map(({ startedAt, endedAt }) => Math.max(startedAt - takenAt, takenAt - endedAt)),
+  );
+
 export const isLeftOut = (
   { lineId, takenAt }: Pick<Reading, 'lineId' | 'takenAt'>,
   leftOut: LeftOut,
-) =>
-  leftOut.lineIds.has(lineId) ||
-  leftOut.visits.some(({ startedAt, endedAt }) => takenAt >= startedAt && takenAt <= endedAt);
+) => leftOut.lineIds.has(lineId) || timeFromLeftOut(takenAt, leftOut) <= 0;
+
+/** A visit is bounded by its readings, but other work belongs to it until there is a long break. */
+export const isInLeftOutVisit = ({ takenAt }: Pick<Reading, 'takenAt'>, leftOut: LeftOut) =>
+  timeFromLeftOut(takenAt, leftOut) < VISIT_BREAK_MS;

@@ -156,6 +156,8 @@ export function SetUpSheet({
   const { rodUnit } = setUp.backsight;
   const { rod, optionalRod } = useNumberSchemas();
   const turn = from.kind === 'turningPoint' ? from : null;
+  const checksOthers = turn !== null && closing !== null;
+  const hasSights = sights.some(({ observation }) => observation.setUpId === id);
   const schema = z.object({
     benchmarkId: z.string().nullable(),
     foresight: turn ? rod(rodUnit) : optionalRod(rodUnit),
@@ -202,9 +204,7 @@ export function SetUpSheet({
       title={t`Set-up ${number}`}
       form={form}
       record={{ type: 'setUp', id }}
-      isInUse={
-        isTurnedFrom(book, id) || sights.some(({ observation }) => observation.setUpId === id)
-      }
+      isInUse={checksOthers || hasSights || isTurnedFrom(book, id)}
       save={save}
       onClose={onClose}
     >

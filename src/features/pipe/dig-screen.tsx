@@ -2,17 +2,14 @@ import { useLingui } from '@lingui/react/macro';
 import { useState } from 'react';
 
 import { useLocalValue } from '@/common/data/use-local-value';
-import { useWrite } from '@/common/data/use-write';
 import type { DigWording } from '@/common/dig/dig-display';
 import { DigStepper } from '@/common/dig/dig-stepper';
-import { centered } from '@/common/laser/keypad-form';
 import { usePresentSetUp } from '@/common/laser/present-set-up';
-import { RodPad } from '@/common/laser/rod-pad';
-import { type Laser, type Shot, WithLaser } from '@/common/laser/with-laser';
 import { type OpenPipe, useTakenAt, WithPipe } from '@/common/pipes/with-pipe';
 import { createRecord, updateRecord } from '@/data/store/records';
 import { joinDetails } from '@/records/fields/text';
 import { digPart } from '@/records/local/pipes';
+import { trusted } from '@/trade/level-book/level-book';
 import { placeKey } from '@/trade/pipe/as-built';
 import type { Part } from '@/trade/pipe/design';
 import { Row } from '@/ui/row';
@@ -20,36 +17,10 @@ import { Screen } from '@/ui/screen';
 import { Segmented } from '@/ui/segmented';
 import { Text } from '@/ui/text';
 import { rodElevation } from '@/words/level-book';
-import { SAME_DATUM } from '@/words/pipe/design';
 import { PART_NAMES } from '@/words/pipe/records';
 import { describeStop } from '@/words/pipe/tables';
 
-/** Ties a design that has only heights to the laser, by one shot on known ground. */
-function Tie({ worked, say, laser, onDone }: OpenPipe & { laser: Laser; onDone: () => void }) {
-  const { t } = useLingui();
-  const write = useWrite();
-  const takenAt = useTakenAt(worked);
-  const along = worked.design.points.find(({ ground }) => ground !== null)?.along;
-  if (along === undefined) {
-    return <Text style={centered}>{t`Measure the ground along this pipe first.`}</Text>;
-  }
-  const station = say.station(along);
-
-  const save = async ({ observation }: Shot) => {
-    const shot = { ...takenAt(along), on: 'ground', isBelowDrop: false, observation } as const;
-    const isSaved = await write(t`Could not save`, (tx) => createRecord(tx, 'pipeShot', shot));
-    if (isSaved) onDone();
-    return isSaved;
-  };
-
-  return (
-    <RodPad laser={laser} caption={t`Rod on the ground at ${station}`} onEnter={save}>
-      <Text tone="muted" style={centered}>
-        {t`Stand the rod on ground that is not yet dug. This sets the design to the laser.`}
-      </Text>
-    </RodPad>
-  );
-}
+import { SetToLaser } from './set-to-laser';
 
 function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
   const { t } = useLingui();
@@ -59,7 +30,7 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
   const [part, setPart] = useState<Part>(pipe.trench ? sheetPart : 'invert');
 
   const recorded = new Map(
-    shots.filter(({ on }) => on === part).map((shot) => [placeKey(shot), shot.elevation]),
+    shots.filter(({ on }) => on === part).map((shot) => [placeKey(shot), trusted(shot)]),
   );
   const stations = rows.map((row) => ({
     ...row,
@@ -88,13 +59,6 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
     <DigStepper
       {...wording[pipe.trench ? part : 'stake']}
       projectId={pipe.projectId}
-      aboveSetUp={
-        worked.datum === 'typed' && (
-          <Text tone="caution" style={centered}>
-            {t(SAME_DATUM)}
-          </Text>
-        )
-      }
       stations={stations}
       alwaysMovesOn={pipe.trench !== null && part !== 'trench'}
       tolerance={tolerance}
@@ -109,10 +73,10 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
         )
       }
       options={
-        worked.datum === 'tie' && (
+        worked.datum !== 'levelBook' && (
           <Row
-            title={t`Read the ground again`}
-            detail={t`Corrects the shot that set the design to the laser`}
+            title={t`Set the design to the laser again`}
+            detail={t`If every rod reading is out by the same amount`}
             onPress={onTie}
           />
         )
@@ -123,7 +87,7 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
 
 function Dig(open: OpenPipe) {
   const { t } = useLingui();
-  const { pipe, design } = open.worked;
+  const { pipe, datum } = open.worked;
   const [isTying, setTying] = useState(false);
   const setUp = usePresentSetUp(pipe.projectId);
   const beam = setUp && rodElevation(open.say.words, setUp.beam, setUp.rodUnit);
@@ -143,10 +107,8 @@ function Dig(open: OpenPipe) {
         )
       }
     >
-      {isTying || !design.hasDatum ? (
-        <WithLaser projectId={pipe.projectId}>
-          {(laser) => <Tie {...open} laser={laser} onDone={() => setTying(false)} />}
-        </WithLaser>
+      {isTying || !datum ? (
+        <SetToLaser {...open} onDone={() => setTying(false)} />
       ) : (
         <Stations {...open} onTie={() => setTying(true)} />
       )}

@@ -28,6 +28,16 @@ test('Suggest says why no run reaches the outlet, and loses nothing typed', asyn
   await shows('Leave out the minus sign');
 });
 
+test('a size that Levels only hides does not hold up Save', async () => {
+  await openMeasuring('/pipe/drain', yard());
+  await press('Edit pipe');
+  await type('Pipe size', '');
+  await press('Options');
+  await press(/^Levels only/, 'switch');
+  await press('Save');
+  await shows(/^Stake-out · 80 ft/);
+});
+
 test('waste and density can be edited, within reason', async () => {
   await openMeasuring('/pipe/drain', yard());
   await press('Materials', 'radio');

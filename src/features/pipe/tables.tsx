@@ -7,6 +7,7 @@ import { useLocalValue } from '@/common/data/use-local-value';
 import { usePresentSetUp } from '@/common/laser/present-set-up';
 import type { OpenPipe } from '@/common/pipes/with-pipe';
 import { digPart } from '@/records/local/pipes';
+import { setUpToDigBy } from '@/trade/pipe/pipe';
 import { Button } from '@/ui/button';
 import { Card } from '@/ui/card';
 import { Notice } from '@/ui/notice';
@@ -15,7 +16,7 @@ import { Table } from '@/ui/table';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { rodElevation } from '@/words/level-book';
-import { builtFindings, safetyNotes, SAME_DATUM } from '@/words/pipe/design';
+import { builtFindings, safetyNotes } from '@/words/pipe/design';
 import {
   chamberColumns,
   chambersOf,
@@ -78,11 +79,11 @@ export function DigSheet({ worked, say }: OpenPipe) {
   const { t } = useLingui();
   const { pipe, design, rows } = worked;
   const [part, setPart] = useLocalValue(digPart);
-  const setUp = usePresentSetUp(pipe.projectId);
+  const setUp = setUpToDigBy(worked, usePresentSetUp(pipe.projectId));
   const dig = digColumns(say, design, setUp);
   const chambers = chamberColumns(say);
   const { utilities, protection } = safetyNotes(say, worked);
-  const beam = setUp && design.hasDatum && rodElevation(say.words, setUp.beam, setUp.rodUnit);
+  const beam = setUp && rodElevation(say.words, setUp.beam, setUp.rodUnit);
 
   return (
     <>
@@ -108,7 +109,6 @@ export function DigSheet({ worked, say }: OpenPipe) {
           ? t`Rod readings are for the laser as it stands now, at ${beam}.`
           : t`For rod readings, set up the laser with Dig with laser.`}
       </Note>
-      {!!beam && worked.datum === 'typed' && <Text tone="caution">{t(SAME_DATUM)}</Text>}
       <PipeTable
         label={t`Chamber schedule`}
         columns={[chambers.name, chambers.inlet, chambers.outlet, chambers.depth]}

@@ -75,6 +75,8 @@ const pipeFieldsSchema = z.object({
   /** Null for a stake-out: a line of levels with no pipe on it. */
   trench: trenchSchema.nullable(),
   leastFall: fallSchema.nullable(),
+  /** Whether its typed levels are on the datum of the project's benchmarks. Null until asked. */
+  sharesDatum: z.boolean().nullable().default(null),
   /** Each of these three is the usual one until it is changed. */
   allowances: allowancesSchema.nullable().default(null),
   spacing: distanceSchema.nullable().default(null),
@@ -111,6 +113,7 @@ export const pipeType = defineType({
     layout: straightLayout({ value: 1, unit: 'm' }, null, null),
     trench: null,
     leastFall: null,
+    sharesDatum: null,
     allowances: null,
     spacing: null,
     tolerance: null,

@@ -123,8 +123,9 @@ function leadTo(known: GroundPoint, origin: GroundPoint, slopes: Stationed[], ha
     adjust(origin, run, known.tie.misclosure);
   }
 
-  // A deleted shot only makes the segment longer, but one with no elevation hides some ground.
-  known.followsGap = last.isPastGap || slopes.slice(run.length).some(({ place }) => !place.deleted);
+  // A deleted shot with no length, such as a step, stood for no ground of its own.
+  const hidesGround = (lost: Stationed) => lost.run > 0 || !lost.place.deleted;
+  known.followsGap = last.isPastGap || slopes.slice(run.length).some(hidesGround);
   if (!known.followsGap) known.gradePercent = gradeBetween(last, known);
   return [...run, known];
 }

@@ -154,3 +154,22 @@ test.each([
   expect(reduce(book, shotFrom(records.setUps[4], 3))).toEqual({ elevation: null, lack });
   expect(columnOf(book, 'elevation').filter(Boolean)).toEqual([]);
 });
+
+test.each([1.004, 1.1])(
+  'a run that closed at %f has no levels once the benchmark that it closed on is lost',
+  (reading) => {
+    const records = recordsOf(10, 'm', Array(4).fill([1, 1]));
+    records.setUps[0].closing = { benchmarkId: 'bm', foresight: rod(1, 'm'), adjust: true };
+    records.setUps[2].closing = { benchmarkId: 'far', foresight: rod(reading, 'm'), adjust: true };
+    const { setUps } = levelBookOf({ ...records, lost: { far: 'deleted' } });
+
+    expect(setUps.map(({ beam }) => beam.lack)).toEqual([null, 'deleted', 'deleted', 'deleted']);
+  },
+);
+
+test('moving the laser does not shake off a failed check', () => {
+  const records = recordsOf(10, 'm', Array(3).fill([1, 1]));
+  records.setUps[0].closing = { benchmarkId: 'bm', foresight: rod(1.1, 'm'), adjust: false };
+
+  expect(levelBookOf(records).setUps.map(({ isInDoubt }) => isInDoubt)).toEqual([true, true, true]);
+});

@@ -48,7 +48,7 @@ export interface BookedSetUp extends SetUp {
   correction: number;
   /** Null with no closing, or if that cannot be worked out. */
   closure: Closure | null;
-  /** The first closing that checks it was too far out. */
+  /** The first closing that checks it was too far out; or none does, and it turned from one in doubt. */
   isInDoubt: boolean;
 }
 
@@ -127,6 +127,15 @@ function chainOf(last: Link) {
   return chain;
 }
 
+/** The set-ups that a closing checks: those since the benchmark, or since the last adjustment. */
+const loopOf = (last: Link) => chainOf(last).filter(({ share }) => !share);
+
+/** What is known of a set-up or, failing that, of the latest one that it rests on. */
+const nearestIn = <Known>(bySetUp: Map<string, Known>, link: Link) =>
+  chainOf(link)
+    .map(({ setUp }) => bySetUp.get(setUp.id))
+    .find(Boolean);
+
 const correctionOf = (link: Link) =>
   chainOf(link).reduce(
     (sum, { share }) => sum + (share ? lengthIn(share, link.observed.unit) : 0),
@@ -140,7 +149,7 @@ const beamOf = (link: Link): Length => ({
 
 /** Judges a closing and, if it is to be adjusted, gives each of its set-ups an equal share. */
 function close(last: Link, { foresight, adjust }: Closing, benchmark: Benchmark): Closure {
-  const loop = chainOf(last).filter(({ share }) => !share);
+  const loop = loopOf(last);
   const { value: computed, unit } = elevationUnder(beamOf(last), foresight);
   const misclosure = clean(computed - lengthIn(benchmark.elevation, unit));
   const allowed = clean(lengthIn(ALLOWANCE, unit) * Math.sqrt(loop.length));
@@ -163,23 +172,31 @@ export function levelBookOf(records: BookRecords): LevelBook {
   const links = linksOf(records);
   const closures = new Map<string, Closure>();
   const checks = new Map<string, Closure>();
+  /** Without the benchmark that a run closed on, neither its adjustment nor its check is known. */
+  const unchecked = new Map<string, Lack>();
   for (const link of links.values()) {
     if (typeof link === 'string') continue;
     const { id, closing } = link.setUp;
     const benchmark = records.benchmarks.find((mark) => mark.id === closing?.benchmarkId);
-    if (!closing || !benchmark) continue;
+    if (!closing) continue;
+    if (!benchmark) {
+      const lack = lackOf(records, closing.benchmarkId);
+      for (const { setUp } of loopOf(link)) unchecked.set(setUp.id, lack);
+    }
+    if (!benchmark || nearestIn(unchecked, link)) continue;
     const closure = close(link, closing, benchmark);
     closures.set(id, closure);
     for (const checked of closure.setUpIds) if (!checks.has(checked)) checks.set(checked, closure);
   }
 
   const setUps = records.setUps.map((setUp, index): BookedSetUp => {
-    const link = links.get(setUp.id) ?? 'missing';
+    const traced = links.get(setUp.id) ?? 'missing';
+    const link = typeof traced === 'string' ? traced : (nearestIn(unchecked, traced) ?? traced);
     return {
       ...setUp,
       number: index + 1,
       closure: closures.get(setUp.id) ?? null,
-      isInDoubt: checks.get(setUp.id)?.isAcceptable === false,
+      isInDoubt: typeof link !== 'string' && nearestIn(checks, link)?.isAcceptable === false,
       ...(typeof link === 'string'
         ? { beam: { elevation: null, lack: link }, correction: 0 }
         : { beam: { elevation: beamOf(link), lack: null }, correction: clean(correctionOf(link)) }),
@@ -199,6 +216,10 @@ export function reduce(book: LevelBook, observation: HeightObservation): Reduced
   if (!beam.elevation) return beam;
   return { elevation: elevationUnder(beam.elevation, observation.rod), lack: null, isInDoubt };
 }
+
+/** The elevation, if it is fit to be judged against a design. */
+export const trusted = ({ elevation, isInDoubt }: Pick<Reduced, 'elevation' | 'isInDoubt'>) =>
+  isInDoubt ? null : elevation;
 
 /** What closing a set-up so would show. */
 export function tryClosing(book: LevelBook, setUpId: string, closing: Closing) {

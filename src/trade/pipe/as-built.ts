@@ -22,8 +22,16 @@ const latestOf = <Item>(items: Item[], keyOf: (item: Item) => string) => [
 export const placeKey = ({ along, isBelowDrop }: { along: number; isBelowDrop: boolean }) =>
   `${along}${isBelowDrop ? '+' : ''}`;
 
-/** The latest shot on each part at each place, against the design. Those on the pipe are `built`. */
-export function asBuiltOf(design: Design, taken: PipeShot[], book: LevelBook, tolerance: Length) {
+/**
+ * The latest shot on each part at each place; those on the pipe are `built`. With no tolerance, none
+ * is judged against the design.
+ */
+export function asBuiltOf(
+  design: Design,
+  taken: PipeShot[],
+  book: LevelBook,
+  tolerance: Length | null,
+) {
   const { unit, heights, legs } = design;
   const all = [...taken].sort(oldestFirst).flatMap(({ on, ...shot }) => {
     if (on === 'ground') return [];
@@ -33,7 +41,7 @@ export function asBuiltOf(design: Design, taken: PipeShot[], book: LevelBook, to
     const invert = elevation && lengthIn(elevation, unit) - heights[on];
     const designed = invertAt(design, along, isBelowDrop ? 'downstream' : 'upstream');
     const standing =
-      invert === null || designed === null
+      invert === null || designed === null || !tolerance || isInDoubt
         ? null
         : standingOf({ value: invert, unit }, { value: designed, unit }, tolerance);
     const found = { elevation, lack, isInDoubt, invert, designed, standing };

@@ -127,8 +127,9 @@ function layOut(planned: Planned, givens: Givens, solved: { invert: number; fall
 /** Every figure is in `unit`. Between its `points`, both the ground and the pipe run straight. */
 export interface Design
   extends Planned, Omit<Givens, 'legs' | 'start' | 'end'>, ReturnType<typeof layOut> {
-  /** Its elevations can be read with a laser. */
+  /** Its elevations are levels, and not only heights above its start. */
   hasDatum: boolean;
+  isGroundInDoubt: boolean;
   /** The most that the ground over it may be out. */
   plusMinus: number;
   groundFrom: 'survey' | 'typedLevels' | 'assumption';
@@ -148,6 +149,7 @@ export function designOf(planned: Planned, ground: Ground | null, lift?: number)
       ...givens,
       ...layOut(planned, givens, solved.value),
       hasDatum: lift !== undefined || (ground?.hasDatum ?? !isAssumed),
+      isGroundInDoubt: ground?.isInDoubt ?? false,
       plusMinus: givens.spots.reduce((most, { plusMinus }) => Math.max(most, plusMinus), 0),
       groundFrom: ground ? 'survey' : isAssumed ? 'assumption' : 'typedLevels',
     },

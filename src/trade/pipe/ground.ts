@@ -15,6 +15,8 @@ export interface Ground {
   rodUnit: RodUnit | null;
   /** Its elevations are levels that a laser can be set to, and not only heights above its start. */
   hasDatum: boolean;
+  /** Some of it was read from a set-up that failed its check. */
+  isInDoubt?: boolean;
   /** Its points were paced out on site, so the crew can find them again. */
   isStaked: boolean;
   /** In order of station. */

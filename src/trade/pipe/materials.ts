@@ -1,11 +1,11 @@
-import type { LengthUnit } from '@/records/fields/length';
+import { type LengthUnit, metersOf } from '@/records/fields/length';
 import type { Allowances, Trench } from '@/records/types/pipe';
 import { pairsOf } from '@/trade/ground/points';
 import { lengthIn } from '@/trade/length';
 import { roundTo } from '@/trade/numbers';
 
 import { depthOf, type Design, sumOf } from './design';
-import { between } from './ground';
+import { between, settle } from './ground';
 
 /** The stone over the top of the pipe, unless a depth is given. */
 const SURROUND: Record<LengthUnit, number> = { ft: 4 / 12, m: 0.1 };
@@ -35,8 +35,12 @@ export function spoilOf(dug: number, { swellPercent, load }: Allowances, unit: L
   return { dug, loose, loads: wholeCount(loose / BULK[unit] / load) };
 }
 
+export const isTooNarrow = ({ width, bore, wall }: Trench) =>
+  settle(metersOf(bore) + 2 * metersOf(wall) - metersOf(width)) > 0;
+
 /** Volumes are cubic feet or meters. What is bought has its waste; what is dug has none. */
 export function materialsOf(design: Design, trench: Trench, allowances: Allowances) {
+  if (isTooNarrow(trench)) return null;
   const { unit, length } = design;
   const { pipeLength, overlap, density } = allowances;
   const [width, bedding] = [lengthIn(trench.width, unit), lengthIn(trench.bedding, unit)];

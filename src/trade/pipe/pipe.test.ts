@@ -166,6 +166,10 @@ describe('a design', () => {
   });
 });
 
+test('a pipe that is wider than its trench has no quantities', () => {
+  expect(work({ ...YARD_DRAIN, bore: 1.5, width: 1 }).materials).toBeNull();
+});
+
 describe('as built', () => {
   const shot = (station, on, elevation, takenAt = 0) => ({
     ...{ id: `${station}${on}${takenAt}`, on, takenAt, station: ft(station), isBelowDrop: false },
@@ -199,6 +203,18 @@ describe('as built', () => {
     expect(ends(work(YARD_DRAIN, byPhone, { shots }))).toEqual(near([50.5, 49.7]));
     expect(depths(work(YARD_DRAIN, byPhone, { shots }))).toEqual(near(YARD_DEPTHS));
     expect(ends(inYard({}, { shots }))).toEqual(near([98.5, 97.7]));
+  });
+
+  test('typed levels meet the laser only on the user’s word, or by a shot on the ground', () => {
+    const drawn = { ...YARD_DRAIN, from: { ground: 100 } };
+    const standing = (shots, pipe = {}) => work(drawn, null, { shots, pipe }).built[0].standing;
+    const onInvert = shot(10, 'invert', 98.4);
+
+    expect(standing([onInvert])).toBeNull();
+    expect(standing([onInvert], { sharesDatum: true }).status).toBe('onGrade');
+    const tied = [onInvert, shot(0, 'ground', 101)];
+    expect(standing(tied)).toBeNull();
+    expect(standing(tied, { sharesDatum: false }).difference.value).toBeCloseTo(-1);
   });
 
   const trust = { kind: 'phone', plusMinus: 0.02, steady: true, calibrationKind: 'trueLevel' };

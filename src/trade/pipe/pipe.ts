@@ -2,7 +2,7 @@ import type { Length } from '@/records/fields/length';
 import type { LaidLength, PipeShot } from '@/records/types/as-built';
 import type { Pipe } from '@/records/types/pipe';
 import { lengthIn } from '@/trade/length';
-import { type LevelBook, reduce } from '@/trade/level-book/level-book';
+import { type LevelBook, reduce, type UsableSetUp } from '@/trade/level-book/level-book';
 import { usualTolerance } from '@/trade/on-grade';
 import { stakeOut, usualSpacing } from '@/trade/stake-out';
 
@@ -65,48 +65,63 @@ function digRowsOf(design: Design, stops: number[]) {
     });
 }
 
-/** What raises a design with no datum to the latest shot on its ground, if there is one. */
+/** What raises a design to the latest shot on its ground, if there is one. */
 function liftOf(design: Design, { shots, book }: PipeRecords) {
   const tie = shots
     .filter(({ on }) => on === 'ground')
     .sort(oldestFirst)
     .at(-1);
-  if (design.hasDatum || !tie) return null;
+  if (!tie) return null;
   const { unit, spots, alongAt } = design;
   const { elevation } = reduce(book, tie.observation);
   const ground = groundAt(spots, alongAt(lengthIn(tie.station, unit)), 'downstream');
   return elevation && ground !== null ? lengthIn(elevation, unit) - ground : null;
 }
 
-function figuresOf(design: Design, { pipe, ground, book, shots, lengths }: PipeRecords) {
+/** What puts a design on the laser's datum: a rod survey, a shot on its ground, or the user's word. */
+type Datum = 'levelBook' | 'tie' | 'typed';
+
+function figuresOf(design: Design, datum: Datum | null, records: PipeRecords) {
+  const { pipe, ground, book, shots, lengths } = records;
   const tolerance = pipe.tolerance ?? usualTolerance(pipe.unit);
   const allowances = pipe.allowances ?? USUAL_ALLOWANCES[pipe.unit];
   return {
     pipe,
     design,
+    datum,
     tolerance,
     allowances,
     checks: checkDesign(design),
     rows: digRowsOf(design, stopsOf(design, ground, pipe.spacing)),
     materials: pipe.trench && materialsOf(design, pipe.trench, allowances),
-    ...asBuiltOf(design, shots, book, tolerance),
+    ...asBuiltOf(design, shots, book, datum && tolerance),
     laid: laidOf(design, lengths),
   };
 }
 
 export interface WorkedPipe extends ReturnType<typeof figuresOf> {
-  /** What its levels come from: a rod survey, one shot on its ground, or the keyboard. */
-  datum: 'levelBook' | 'tie' | 'typed' | null;
+  /** They came from a drawing or a file, whose datum may not be the laser's. */
+  hasTypedLevels: boolean;
+}
+
+/** The design on the laser's datum, if anything puts it there. */
+function onDatum(own: Design, records: PipeRecords): [Design, Datum | null] {
+  const { pipe, ground } = records;
+  if (own.hasDatum && ground?.rodUnit) return [own, 'levelBook'];
+  if (own.hasDatum && pipe.sharesDatum !== false) return [own, pipe.sharesDatum ? 'typed' : null];
+  const lift = liftOf(own, records);
+  const tied = lift === null ? undefined : designOf(pipe, ground, lift).value;
+  return tied ? [tied, 'tie'] : [own, null];
 }
 
 /** Everything that follows from a pipe's records. */
 export function workOut(records: PipeRecords): Outcome<WorkedPipe> {
-  const { pipe, ground } = records;
-  const own = designOf(pipe, ground);
-  if (own.obstacle) return own;
-  const lift = liftOf(own.value, records);
-  const tied = lift === null ? undefined : designOf(pipe, ground, lift).value;
-  const given = ground?.rodUnit ? 'levelBook' : 'typed';
-  const datum = own.value.hasDatum ? given : tied ? 'tie' : null;
-  return { value: { ...figuresOf(tied ?? own.value, records), datum } };
+  const { value: own, obstacle } = designOf(records.pipe, records.ground);
+  if (obstacle) return { obstacle };
+  const hasTypedLevels = own.hasDatum && !records.ground?.rodUnit;
+  return { value: { ...figuresOf(...onDatum(own, records), records), hasTypedLevels } };
 }
+
+/** The set-up, if rod readings for the pipe can be given from it. */
+export const setUpToDigBy = ({ datum }: WorkedPipe, from: UsableSetUp | null) =>
+  datum && !from?.setUp.isInDoubt ? from : null;

@@ -4,9 +4,11 @@ import { msg, plural } from '@lingui/core/macro';
 import type { LengthUnit } from '@/records/fields/length';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
+import type { Layout } from '@/records/types/pipe';
 import { roundTo, roundToStep, thousandths } from '@/trade/numbers';
 import { type Checks, DEEP, type Reach } from '@/trade/pipe/checks';
 import type { Design, Obstacle } from '@/trade/pipe/design';
+import { isTooNarrow } from '@/trade/pipe/materials';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
 import { gradeUnitOf } from '@/trade/pipe/usual';
 import type { Verdict } from '@/trade/targets/verdict';
@@ -60,16 +62,19 @@ export type PipeWords = ReturnType<typeof pipeWords>;
 
 /** "4 in pipe · 80 ft · 1% downhill · Starts 18 in deep" */
 export function describeDesign({ words, fall }: PipeWords, design: Design) {
-  const { trench, layout, legs } = design;
+  const { trench, layout, legs, unit } = design;
   const count = legs.length;
+  // A shot on the ground may have moved a typed invert onto the laser's datum.
+  const asWorked = <Given extends Layout['end']>(given: Given, invert: number) =>
+    given?.kind === 'invert' ? { ...given, at: { value: roundTo(invert, 5), unit } } : given;
   return joinDetails(
     describeSize(words, trench),
     describeExtent(words, design),
     ...(count > 1
       ? [words.t(msg`${plural(count, { one: '# leg', other: '# legs' })}`)]
       : legs.map(fall)),
-    describeStart(words, layout.start),
-    describeEnd(words, layout.end),
+    describeStart(words, asWorked(layout.start, design.startInvert)),
+    describeEnd(words, asWorked(layout.end, design.endInvert)),
   );
 }
 
@@ -103,6 +108,16 @@ export function designFindings(say: PipeWords, design: Design, checks: Checks) {
   ];
   const found: Statement[] = [];
 
+  if (design.isGroundInDoubt) {
+    const text = t(
+      msg`The ground is from a laser set-up that failed its check. Level it again before you dig.`,
+    );
+    found.push({ text, color: 'danger' });
+  }
+  if (trench && isTooNarrow(trench)) {
+    const text = t(msg`The pipe is wider than its trench. Widen the trench to get quantities.`);
+    found.push({ text, color: 'danger' });
+  }
   for (const leg of checks.flatLegs) {
     const [span, grade] = [say.span(leg), say.grade(leg)];
     const fall = thousandths(leg.fall);
@@ -159,8 +174,6 @@ export function describeFooting({ words }: PipeWords, design: Design) {
       : msg`With no survey, the ground is taken to run straight between the levels given.`,
   );
 }
-
-export const SAME_DATUM = msg`These levels were typed in. The laser’s benchmark must be on the same datum, or every rod reading is out.`;
 
 /** It never calls a trench safe. */
 export function safetyNotes({ words, depth }: PipeWords, { design, checks }: WorkedPipe) {

@@ -69,7 +69,7 @@ export function digColumns(say: PipeWords, design: Design, setUp: UsableSetUp | 
         },
       ]),
     rod(part: Part): Columns {
-      if (!setUp || !design.hasDatum) return [];
+      if (!setUp) return [];
       const cell = ({ invert }: DigRow) => ({
         text: describeRodAt(words, setUp, { value: invert + heights[part], unit }),
       });

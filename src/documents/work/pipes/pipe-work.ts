@@ -1,11 +1,13 @@
 import { msg, plural } from '@lingui/core/macro';
 
 import { listPipes } from '@/data/pipes/pipe-list';
-import { getPipe } from '@/data/pipes/pipes';
+import { getPipeRecords } from '@/data/pipes/pipes';
 import { listRecords } from '@/data/store/records';
+import { isInLeftOutVisit, type LeftOut } from '@/documents/work/scope';
 import type { KindOfWork } from '@/documents/work/work';
 import { mapInSteps } from '@/lib/progress';
 import { latestSetUp } from '@/trade/level-book/level-book';
+import { type PipeRecords, setUpToDigBy, workOut } from '@/trade/pipe/pipe';
 import {
   builtFindings,
   describeDesign,
@@ -35,6 +37,16 @@ function findingsOf({ say, worked }: ReportedPipe) {
   };
 }
 
+/** A shot on the ground stays, whatever its visit: the design's levels rest on it. */
+function chosenOf(records: PipeRecords, leftOut: LeftOut) {
+  const chosen = {
+    ...records,
+    shots: records.shots.filter((shot) => shot.on === 'ground' || !isInLeftOutVisit(shot, leftOut)),
+    lengths: records.lengths.filter((length) => !isInLeftOutVisit(length, leftOut)),
+  };
+  return { ...chosen, outcome: workOut(chosen) };
+}
+
 /** Pipes and stake-outs. One on a line or an area goes with that. */
 export const pipeWork: KindOfWork = async (order, gathering) => {
   const { reader, project, leftOut, words, gradeUnit } = order;
@@ -43,16 +55,18 @@ export const pipeWork: KindOfWork = async (order, gathering) => {
     ({ lineId, planLineId }) =>
       lineId ? !leftOut.lineIds.has(lineId) : unwanted.every(({ id }) => id !== planLineId),
   );
-  const found = (await mapInSteps(chosen, gathering, ({ id }) => getPipe(reader, id))).filter(
-    (one) => one !== null,
-  );
+  const gather = async ({ id }: { id: string }) => {
+    const records = await getPipeRecords(reader, id);
+    return records && chosenOf(records, leftOut);
+  };
+  const found = (await mapInSteps(chosen, gathering, gather)).filter((one) => one !== null);
   if (found.length === 0) return null;
 
-  const pipes = found.flatMap(({ outcome: { value: worked }, book }): ReportedPipe | [] =>
-    worked
-      ? { worked, say: pipeWords(words, worked.design, gradeUnit), setUp: latestSetUp(book) }
-      : [],
-  );
+  const pipes = found.flatMap(({ outcome: { value: worked }, book }): ReportedPipe | [] => {
+    if (!worked) return [];
+    const setUp = setUpToDigBy(worked, latestSetUp(book));
+    return { worked, say: pipeWords(words, worked.design, gradeUnit), setUp };
+  });
   const stuck = found.flatMap(({ pipe, outcome: { obstacle } }) => {
     if (!obstacle) return [];
     const text = describeObstacle(words, obstacle, pipe.unit);

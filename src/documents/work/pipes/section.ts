@@ -35,7 +35,7 @@ import {
 export interface ReportedPipe {
   worked: WorkedPipe;
   say: PipeWords;
-  /** The project's latest. */
+  /** The project's latest, if it can be dug by. */
   setUp: UsableSetUp | null;
 }
 
@@ -76,7 +76,7 @@ function digNotes({ say, worked, setUp }: ReportedPipe): Statement[] {
   const { words } = say;
   const { utilities, protection } = safetyNotes(say, worked);
   const notes: Statement[] = [{ text: `${utilities} ${protection}`.trim(), color: 'caution' }];
-  if (!setUp || !worked.design.hasDatum) return notes;
+  if (!setUp) return notes;
   const beam = rodElevation(words, setUp.beam, setUp.rodUnit);
   const when = words.dateTime(setUp.setUp.takenAt, setUp.setUp.utcOffsetMinutes);
   const rods = msg`Rod readings hold only for the laser as it was set up on ${when}, at ${beam}.`;

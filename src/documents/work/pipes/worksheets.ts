@@ -58,7 +58,7 @@ export async function pipeWorksheets(words: Words, pipes: ReportedPipe[], progre
     const makers = columnsIn<Row<Item>>(words);
     const rows = pipes.flatMap((pipe) => {
       const { design } = pipe.worked;
-      const beam = pipe.setUp && design.hasDatum ? lengthIn(pipe.setUp.beam, design.unit) : null;
+      const beam = pipe.setUp && lengthIn(pipe.setUp.beam, design.unit);
       return itemsOf(pipe).map((item) => ({ ...pipe, item, design, beam }));
     });
     const columns = [

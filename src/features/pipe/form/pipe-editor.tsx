@@ -22,7 +22,9 @@ import { useWords } from '@/ui/words';
 import { describeObstacle } from '@/words/pipe/design';
 import { spellingOf } from '@/words/words';
 
-import { EDITED, type Editing, End, Flow, Legs, Names, Options, TrenchFields } from './fields';
+import { Names, Options, TrenchFields } from './detail-fields';
+import { EDITED, type Editing } from './figure';
+import { End, Flow, Legs } from './layout-fields';
 import { type Edited, type PipeText, usePipeText } from './pipe-form';
 
 interface Props {
@@ -43,7 +45,10 @@ export function PipeEditor({ title, pipe, ground, onSave, below }: Props) {
   const gradeUnit = useGradeFormat().unit;
   const { unit } = pipe;
   const { schema, write } = usePipeText(unit, ground);
-  const form = useForm({ resolver: zodResolver(schema), defaultValues: write(pipe) });
+  const form = useForm<PipeText, unknown, Edited>({
+    resolver: zodResolver(schema),
+    defaultValues: write(pipe),
+  });
   const text = useWatch({ control: form.control });
   const { isDirty, isSubmitting } = form.formState;
   const allowLeaving = useDiscardGuard(isDirty);

@@ -43,7 +43,15 @@ export function usePipeText(unit: LengthUnit, ground: Ground | null) {
   const daylight = z.object({ kind: z.literal('daylight'), at: z.string() });
   const chamber = z.object({ name: optionalNameSchema, ground: optionalLength });
 
-  const fields = z.object({
+  const sizes = z.object({
+    bore: positive,
+    wall: size,
+    bedding: size,
+    width: positive,
+    leastCover: size,
+  });
+
+  const shared = z.object({
     name: nameSchema,
     station: optionalLength.refine((at) => !at || at.value >= 0, 'negative' satisfies Problem),
     isReversed: z.boolean(),
@@ -51,17 +59,14 @@ export function usePipeText(unit: LengthUnit, ground: Ground | null) {
     start: z.discriminatedUnion('kind', [depth, invert]),
     end: z.discriminatedUnion('kind', [depth, invert, daylight]),
     legs: z.array(z.object({ length: optionalDistance, fall, to: chamber, drop: optionalSize })),
-    hasPipe: z.boolean(),
-    trench: z.object({
-      bore: positive,
-      wall: size,
-      bedding: size,
-      width: positive,
-      leastCover: size,
-    }),
     leastFall: optionalGrade.transform((typed) => typed?.grade ?? null),
     spacing: optionalDistance,
   });
+  const fields = z.discriminatedUnion('hasPipe', [
+    shared.extend({ hasPipe: z.literal(true), trench: sizes }),
+    // A stake-out hides its sizes, so a mistake in one must not hold up Save.
+    shared.extend({ hasPipe: z.literal(false), trench: z.custom<z.input<typeof sizes>>() }),
+  ]);
 
   const schema = fields.transform((given, context): Edited => {
     const { name, isReversed, from, start, end, leastFall, spacing } = given;
@@ -105,7 +110,7 @@ export function usePipeText(unit: LengthUnit, ground: Ground | null) {
       ground: lengthText(stored.ground),
     });
     const reachesEnd = !!extent && stationAt(length) === settle(extent.to);
-    const sizes = trench ?? USUAL_TRENCH[unit];
+    const { bore, wall, bedding, width, leastCover } = trench ?? USUAL_TRENCH[unit];
 
     return {
       name,
@@ -122,11 +127,11 @@ export function usePipeText(unit: LengthUnit, ground: Ground | null) {
       })),
       hasPipe: trench !== null,
       trench: {
-        bore: textOf(sizes.bore),
-        wall: textOf(sizes.wall),
-        bedding: textOf(sizes.bedding),
-        width: textOf(sizes.width),
-        leastCover: textOf(sizes.leastCover),
+        bore: textOf(bore),
+        wall: textOf(wall),
+        bedding: textOf(bedding),
+        width: textOf(width),
+        leastCover: textOf(leastCover),
       },
       leastFall: fallText(leastFall),
       spacing: lengthText(spacing),

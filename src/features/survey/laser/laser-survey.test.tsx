@@ -21,7 +21,20 @@ async function keyIn(keys) {
 async function openLaser(rod = 'Decimal feet', backsight = '4.2') {
   const { store, sqlite } = await openTestStore();
   await store.local.set(surveyInstrument, 'laser');
-  const services = { ...createTestServices(), sqlite };
+  let held;
+  async function open() {
+    const connection = await sqlite.open();
+    const run = (...query) =>
+      held?.then(() => connection.run(...query)) ?? connection.run(...query);
+    return { ...connection, run };
+  }
+  /** The database answers nothing until what this gives is called. */
+  function holdUp() {
+    let resume;
+    held = new Promise((resolve) => (resume = resolve));
+    return resume;
+  }
+  const services = { ...createTestServices(), sqlite: { ...sqlite, open } };
   services.motion.sensor.set({ missing: true });
   services.network.controls.set({ airplaneMode: true });
   await renderApp('/survey', services);
@@ -37,7 +50,7 @@ async function openLaser(rod = 'Decimal feet', backsight = '4.2') {
   const countShots = async () =>
     (await store.db.selectFrom('reading').select('id').where('deletedAt', 'is', null).execute())
       .length;
-  return { ...services, countShots };
+  return { ...services, countShots, holdUp };
 }
 
 async function shoot(reading, then) {
@@ -136,4 +149,44 @@ test('a closing that is too far out offers to level the line again', async () =>
 
   await screen.findByText('Line 1 (repeat)');
   expect(screen.getByRole('radio', { name: 'Benchmark 1 · 100 ft' })).toBeChecked();
+});
+
+test('only a project’s first benchmark is offered a made-up level', async () => {
+  await openLaser();
+  await press('Options');
+  await press(/^Set up again/);
+  await press('New benchmark', 'radio');
+  expect(screen.getByLabelText('Benchmark level')).toHaveDisplayValue('');
+});
+
+test('shots typed ahead of a slow save say so, and only the first takes the step', async () => {
+  const { holdUp } = await openLaser();
+  await shoot('4.2', 'Rod reading at 10 ft');
+  await press('Label');
+  await press('Vertical step', 'radio');
+  await press('Done');
+  const resume = holdUp();
+  await keyIn('5 Next 6 Next');
+  expect(screen.getByText('Saving…')).toBeTruthy();
+
+  resume();
+  await screen.findByText('Saved 98.20 ft');
+  expect(screen.getByText('Rod reading at 20 ft')).toBeTruthy();
+});
+
+test('the next day, shots typed ahead share one question and one new line', async () => {
+  const { clock, holdUp, countShots } = await openLaser();
+  await shoot('4.2', 'Rod reading at 10 ft');
+  clock.controls.set({ aheadMs: DAY_MS });
+  await shoot('4.2', 'Has the laser moved?');
+  await press('It has not moved');
+  await screen.findByLabelText('Rod reading');
+  const resume = holdUp();
+  await keyIn('5 Next 6 Next');
+
+  resume();
+  await press('Start a new line');
+  await screen.findByText('Saved 98.20 ft');
+  expect(screen.getByText('Rod reading at 20 ft')).toBeTruthy();
+  expect(await countShots()).toBe(3);
 });

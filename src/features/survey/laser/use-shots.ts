@@ -1,15 +1,17 @@
 import { useLingui } from '@lingui/react/macro';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 
 import { useStore } from '@/common/data/store-provider';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
-import { findDestination } from '@/common/destination/destination';
+import { type Destination, findDestination, isNewVisit } from '@/common/destination/destination';
 import { openLine } from '@/common/destination/save-reading';
 import { useConfirmLine } from '@/common/destination/use-destination';
 import { useServices } from '@/common/services';
 import { deleteRecord } from '@/data/deleting/deletion';
 import { addReading } from '@/data/lines/readings';
+import type { Tx } from '@/data/store/transaction';
+import { Failure } from '@/lib/errors';
 import { log } from '@/lib/log';
 import type { LengthUnit } from '@/records/fields/length';
 import type { HeightObservation } from '@/records/fields/observation';
@@ -34,33 +36,54 @@ export function useShots() {
   const write = useWrite();
   const confirmLine = useConfirmLine();
   const { run } = useOneAtATime();
-  const [wish, setWish] = useState<Wish>({});
+  const [shownWish, showWish] = useState<Wish>({});
+  const latestWish = useRef(shownWish);
+  /** The shot that is waiting to hear whether yesterday's line goes on. */
+  const asking = useRef<Promise<boolean>>(null);
 
-  /** It reads the line afresh, since the screen may not show the last shot yet. */
-  async function save(observation: HeightObservation, unit: LengthUnit) {
-    const found = await findDestination(store);
-    const destination = found && (await confirmLine(found));
-    if (!destination) return false;
-    const plan = planShot(await walkOf(store, destination), wish, unit);
+  function setWish(wish: Wish) {
+    latestWish.current = wish;
+    showWish(wish);
+  }
 
-    const isSaved = await write(t`Could not save the shot`, async (tx) => {
-      const { id: lineId, projectId } = await openLine(store, tx, words, destination);
-      await addReading(tx, {
-        ...plan.fields,
-        projectId,
-        lineId,
-        observation,
-        takenAt: tx.now,
-        utcOffsetMinutes: store.clock.utcOffsetMinutes(),
-        limits: null,
-        note: '',
-      });
+  /** It reads the line and the wish afresh, since the screen may not show the last shot yet. */
+  async function add(tx: Tx, to: Destination, observation: HeightObservation, unit: LengthUnit) {
+    const wish = latestWish.current;
+    const plan = planShot(await walkOf({ ...store, db: tx.db }, to), wish, unit);
+    const { id: lineId, projectId } = await openLine(store, tx, words, to);
+    await addReading(tx, {
+      ...plan.fields,
+      projectId,
+      lineId,
+      observation,
+      takenAt: tx.now,
+      utcOffsetMinutes: store.clock.utcOffsetMinutes(),
+      limits: null,
+      note: '',
     });
-    if (!isSaved) return false;
-    // A spacing waits until it has been used; from then on the line itself remembers it.
-    setWish(plan.footing === 'further' ? {} : { spacing: wish.spacing });
-    haptics.confirm().catch((error: unknown) => log.failure('confirming a shot', error));
-    return true;
+    tx.afterCommit(() => {
+      // A spacing waits until it has been used; from then on the line itself remembers it.
+      setWish(plan.footing === 'further' ? {} : { spacing: wish.spacing });
+      haptics.confirm().catch((error: unknown) => log.failure('confirming a shot', error));
+    });
+  }
+
+  /** One write, begun at once, so that no shot waits in memory while the screen catches up. */
+  async function save(observation: HeightObservation, unit: LengthUnit): Promise<boolean> {
+    const failure = t`Could not save the shot`;
+    const unconfirmed: Destination[] = [];
+    const isSaved = await write(failure, async (tx) => {
+      const found = await findDestination({ ...store, db: tx.db });
+      if (!found) throw new Failure('recordGone');
+      if (isNewVisit(found, tx.now)) unconfirmed.push(found);
+      else await add(tx, found, observation, unit);
+    });
+    if (!unconfirmed[0]) return isSaved;
+    if (asking.current) return (await asking.current) && save(observation, unit);
+    asking.current = confirmLine(unconfirmed[0])
+      .then((to) => to !== null && write(failure, (tx) => add(tx, to, observation, unit)))
+      .finally(() => (asking.current = null));
+    return asking.current;
   }
 
   /** Gives the reading that was taken back. It stays in Recently Deleted. */
@@ -74,7 +97,7 @@ export function useShots() {
       return last;
     });
 
-  return { wish, setWish, save, undo };
+  return { wish: shownWish, setWish, save, undo };
 }
 
 export type Shots = ReturnType<typeof useShots>;

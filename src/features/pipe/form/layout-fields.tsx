@@ -1,62 +1,25 @@
 import { useLingui } from '@lingui/react/macro';
 import Plus from 'lucide-react-native/icons/plus';
 import Trash from 'lucide-react-native/icons/trash-2';
-import {
-  type FieldPathByValue,
-  useFieldArray,
-  type UseFormReturn,
-  useWatch,
-} from 'react-hook-form';
+import { useFieldArray, useWatch } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 
-import { GradeField } from '@/common/fields/grade-field';
-import { LengthField } from '@/common/fields/length-field';
 import { FieldRow } from '@/common/fields/number-field';
-import { SizeField } from '@/common/fields/size-field';
 import { useGradeFormat } from '@/common/fields/use-formats';
-import type { LengthUnit } from '@/records/fields/length';
 import type { Design } from '@/trade/pipe/design';
-import type { Ground } from '@/trade/pipe/ground';
 import { Button } from '@/ui/button';
-import { Card, RowCard } from '@/ui/card';
+import { Card } from '@/ui/card';
 import { FormTextField } from '@/ui/form-text-field';
 import { IconButton } from '@/ui/icon-button';
-import { Section } from '@/ui/section';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
-import { Toggle } from '@/ui/toggle';
-import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
 import { pipeWords } from '@/words/pipe/design';
 import { describeSpan, PART_NAMES } from '@/words/pipe/records';
 
-import { type Edited, extentOf, type PipeText } from './pipe-form';
-
-export interface Editing {
-  form: UseFormReturn<PipeText, unknown, Edited>;
-  unit: LengthUnit;
-  ground: Ground | null;
-  /** What the form gives as it stands. */
-  design?: Design;
-}
-
-export const EDITED = { shouldDirty: true };
-
-interface FigureProps extends Editing {
-  kind: 'length' | 'elevation' | 'size' | 'grade';
-  name: FieldPathByValue<PipeText, string>;
-  label: string;
-  hint?: string;
-  placeholder?: string;
-}
-
-function Figure({ form, unit, kind, name, label, hint, placeholder }: FigureProps) {
-  const field = { ...useTextControl(form.control, name), label, hint, placeholder };
-  if (kind === 'grade') return <GradeField {...field} />;
-  if (kind === 'size') return <SizeField {...field} unit={unit} />;
-  return <LengthField {...field} unit={unit} signed={kind === 'elevation'} />;
-}
+import { EDITED, type Editing, Figure } from './figure';
+import { extentOf } from './pipe-form';
 
 function useSay(design?: Design) {
   const words = useWords();
@@ -241,69 +204,6 @@ export function Legs(editing: Editing) {
         <Button variant="link" icon={Plus} label={t`Add a leg`} onPress={add} />
       </Inline>
     </Stack>
-  );
-}
-
-export function TrenchFields(editing: Editing) {
-  const { t } = useLingui();
-  return (
-    <Section title={t`Pipe and trench`}>
-      <FieldRow>
-        <Figure {...editing} kind="size" name="trench.bore" label={t`Pipe size`} />
-        <Figure {...editing} kind="size" name="trench.width" label={t`Trench width`} />
-        <Figure {...editing} kind="size" name="trench.bedding" label={t`Bedding`} />
-        <Figure {...editing} kind="size" name="trench.wall" label={t`Pipe wall`} />
-        <Figure {...editing} kind="size" name="trench.leastCover" label={t`Least cover`} />
-        <Figure {...editing} kind="grade" name="leastFall" label={t`Least grade`} />
-      </FieldRow>
-    </Section>
-  );
-}
-
-export function Names({ form: { control } }: Editing) {
-  const { t } = useLingui();
-  const last = useWatch({ control, name: 'legs' }).length - 1;
-  return (
-    <Section title={t`Names`}>
-      <FormTextField control={control} name="name" label={t`Name`} />
-      <FormTextField
-        control={control}
-        name="from.name"
-        label={t`Start name`}
-        placeholder={t`Optional, such as MH1`}
-      />
-      <FormTextField
-        key={last}
-        control={control}
-        name={`legs.${last}.to.name`}
-        label={t`End name`}
-        placeholder={t`Optional, such as Outlet`}
-      />
-    </Section>
-  );
-}
-
-export function Options(editing: Editing) {
-  const { t } = useLingui();
-  const { form, ground } = editing;
-  const hasPipe = useWatch({ control: form.control, name: 'hasPipe' });
-  return (
-    <Section title={t`Options`}>
-      <FieldRow>
-        {ground && (
-          <Figure {...editing} kind="elevation" name="station" label={t`Starts at station`} />
-        )}
-        <Figure {...editing} kind="length" name="spacing" label={t`Station spacing`} />
-      </FieldRow>
-      <RowCard>
-        <Toggle
-          label={t`Levels only`}
-          detail={t`A stake-out, with no pipe or trench`}
-          value={!hasPipe}
-          onChange={(isBare) => form.setValue('hasPipe', !isBare, EDITED)}
-        />
-      </RowCard>
-    </Section>
   );
 }
 
