@@ -1,7 +1,8 @@
 import { act, screen } from '@testing-library/react-native';
+import { router } from 'expo-router';
 
 import { createProject } from '@/data/projects/projects';
-import { updateRecord } from '@/data/store/records';
+import { getRecord, updateRecord } from '@/data/store/records';
 import { addInspection } from '@test/inspections';
 import { openMeasuring, press, type } from '@test/measuring';
 
@@ -44,4 +45,12 @@ test('a saved comment gives way to a later change from elsewhere', async () => {
   await press('NE', 'radio');
   await wait(500);
   expect(screen.getByLabelText('Comment')).toHaveDisplayValue('Pole moved');
+});
+
+test('a project’s list of inspections leads to a new one', async () => {
+  const { store } = await openRamps(1);
+  const { projectId } = await getRecord(store, 'inspection', 'ramp0');
+  await act(async () => router.push(`/project/${projectId}`));
+  await press('New inspection');
+  expect(await screen.findByText('Published checklists')).toBeOnTheScreen();
 });

@@ -1,8 +1,13 @@
-import { screen, userEvent } from '@testing-library/react-native';
+import { screen, userEvent, waitFor } from '@testing-library/react-native';
+import { strFromU8 } from 'fflate';
 
+import { createProject } from '@/data/projects/projects';
+import { openStore } from '@/data/store/store';
+import { addInspection, taped } from '@test/inspections';
 import { createTestServices, renderApp } from '@test/render-app';
 import { createDeviceStandIn } from '@test/stand-ins/device';
 
+const patiently = { timeout: 20_000 };
 const phoneIn = (tag) => ({ ...createTestServices(), device: createDeviceStandIn(tag) });
 
 test.each([
@@ -19,3 +24,25 @@ test.each([
   await renderApp('/settings', services);
   expect(await screen.findByText(then)).toBeOnTheScreen();
 });
+
+test.each([
+  ['en-US', 'Español', 'Export PDF', 'Ancho (34 pulg)'],
+  ['es-US', 'English', 'Exportar PDF', 'Width (34 in)'],
+])(
+  'a phone in %s hands over a report in %s',
+  async (tag, language, button, said) => {
+    const services = phoneIn(tag);
+    const store = await openStore({ ...services, newId: services.device.newId });
+    const { projectId } = await store.write(async (tx) => {
+      const { id } = await createProject(tx, { name: 'Main St' });
+      return addInspection(tx, { projectId: id }, { width: taped(34) });
+    });
+    await renderApp(`/project/${projectId}/export`, services);
+    await userEvent.press(await screen.findByRole('radio', { name: language }, patiently));
+    await userEvent.press(screen.getByRole('button', { name: button }));
+
+    await waitFor(() => expect(services.sharing.shared()).toHaveLength(1), patiently);
+    expect(strFromU8(services.sharing.shared()[0].bytes).replace(/\s/g, ' ')).toContain(said);
+  },
+  180_000,
+);

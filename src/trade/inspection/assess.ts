@@ -10,6 +10,7 @@ export type Result = Verdict | 'incomplete';
 
 export interface Answer extends Pick<AnswerFields, 'stepId' | 'slot' | 'value'> {
   photoCount?: number;
+  hasRival?: boolean;
 }
 
 export interface AssessedStep {
@@ -17,6 +18,8 @@ export interface AssessedStep {
   state: 'open' | 'skipped' | 'absent' | 'answered';
   values: readonly AnswerValue[];
   photoCount: number;
+  /** Another phone gave it another answer, and nobody has chosen between them. */
+  hasRival: boolean;
   /** One for each criterion, once the step is answered. */
   items: Item[];
   /** Null if it has no bearing: it was only recorded, or a conditional part is not there. */
@@ -81,7 +84,8 @@ export function assess(steps: readonly Step[], answers: readonly Answer[]): Asse
     const criteria = state === 'answered' ? step.criteria : [];
     const items = criteria.map((criterion) => judgeCriterion(criterion, values, consult));
     const photoCount = answersTo(step.id).reduce((sum, one) => sum + (one.photoCount ?? 0), 0);
-    const found = { step, state, values, items, photoCount } as const;
+    const hasRival = answersTo(step.id).some((one) => one.hasRival);
+    const found = { step, state, values, items, photoCount, hasRival } as const;
     return { ...found, result: resultOf(found) };
   }
 

@@ -101,10 +101,9 @@ export function describeStep(
   );
 }
 
-/** What gave an inspection its result: "Width (34 in)". None for one that is within. */
+/** What gave an inspection its result, such as "Width (34 in)", and what may yet overturn it. */
 export function causesOf(words: Words, { steps, result }: Assessment) {
-  if (result === 'within') return [];
-  const causes = steps.filter((one) => one.result === result);
+  const causes = steps.filter((one) => one.result === result && result !== 'within');
   const left = causes.filter(({ state }) => state === 'open').length;
   const named = causes
     .filter(({ state }) => state !== 'open')
@@ -120,9 +119,10 @@ export function causesOf(words: Words, { steps, result }: Assessment) {
           `${itemName(words, one.step, item.criterion.measure)} (${itemFigure(words, item)})`,
       );
     });
-  if (left === 0) return named;
-  return [
-    words.t(msg`${plural(left, { one: '# step not done', other: '# steps not done' })}`),
-    ...named,
-  ];
+  const disputed = steps
+    .filter(({ hasRival }) => hasRival)
+    .map(({ step }) => stepName(words, step))
+    .map((name) => words.t(msg`${name}: changed on two devices`));
+  const undone = msg`${plural(left, { one: '# step not done', other: '# steps not done' })}`;
+  return [...(left > 0 ? [words.t(undone)] : []), ...named, ...disputed];
 }
