@@ -7,10 +7,8 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { centered } from '@/common/laser/keypad-form';
 import type { Laser } from '@/common/laser/with-laser';
 import { textWidth } from '@/lib/text-width';
-import { type Length, metersOf } from '@/records/fields/length';
-import { rodAt } from '@/trade/level-book/level-book';
-import type { Standing } from '@/trade/on-grade';
-import { MAX_ROD } from '@/trade/typing/parse-length';
+import type { Length } from '@/records/fields/length';
+import { isInReach, type Standing } from '@/trade/on-grade';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { bands, radius, space, touch } from '@/ui/tokens';
@@ -44,8 +42,7 @@ interface AimProps extends Pick<DigWording, 'aim'> {
 export function Aim({ laser, station, aim, isRoomy }: AimProps) {
   const { t } = useLingui();
   const words = useWords();
-  const rod = rodAt(laser.beam, station.elevation);
-  const isInReach = rod.value >= 0 && metersOf(rod) <= MAX_ROD;
+  const canBeRead = isInReach(laser.beam, station.elevation);
   const figure = describeRodAt(words, laser, station.elevation);
   // On one line: a fraction that wraps away from its inches would be misread.
   const room = useWindowDimensions().width - 2 * (touch.glove + space.xs);
@@ -53,15 +50,15 @@ export function Aim({ laser, station, aim, isRoomy }: AimProps) {
 
   return (
     <View accessible testID="dig-aim" style={styles.aim}>
-      <Text variant={isRoomy ? 'heading' : 'strong'} numberOfLines={2} style={centered}>
+      <Text variant={isRoomy ? 'heading' : 'strong'} numberOfLines={3} style={centered}>
         {station.name}
       </Text>
-      <Text variant="label" tone={isInReach ? 'muted' : 'danger'} style={centered}>
-        {isInReach
+      <Text variant="label" tone={canBeRead ? 'muted' : 'danger'} style={centered}>
+        {canBeRead
           ? (aim ?? t`Dig until the rod reads`)
           : t`Out of the rod’s reach. Move the laser, or check the benchmark’s level.`}
       </Text>
-      {isInReach && (
+      {canBeRead && (
         <Text variant="title" allowFontScaling={false} style={[styles.figure, { fontSize }]}>
           {figure}
         </Text>

@@ -6,7 +6,7 @@ import { updateRecord } from '@/data/store/records';
 import { DAY_MS } from '@/records/record';
 import { roundTo } from '@/trade/numbers';
 import { withBackups } from '@test/backup-phone';
-import { rod } from '@test/level-book';
+import { moveLaser, rod } from '@test/level-book';
 import { openTestProject } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 import { planOf, YARD_DRAIN } from '@test/pipes';
@@ -149,4 +149,16 @@ test('a visit that is left out takes the shots on the pipe with it', async () =>
 
   expect(report).toContain('40 ft Invert 98.10 98.10');
   expect(report).not.toContain('30 ft Invert');
+});
+
+test('a station above the beam is given no rod reading', async () => {
+  const { store, act, drain } = await openYard();
+  await act((tx) => moveLaser({ ...tx, now: tx.now + 1 }, drain.setUp, 6.5, 0.55));
+  const job = { store, project: await getProject(store, 'lot') };
+  const sheets = readWorkbook((await exportProject(exportWorkbook, job))[0].bytes);
+
+  expect((await reportPages(job)).join()).toContain(
+    '15 3/8 in – Out of reach 30 ft 99.40 98.20 14 3/8 in 0.05 ft',
+  );
+  expect(sheets['Dig sheet'].filter((row) => row['Rod on invert'])).toHaveLength(6);
 });

@@ -4,7 +4,7 @@ import { msg, plural } from '@lingui/core/macro';
 import { joinDetails } from '@/records/fields/text';
 import type { UsableSetUp } from '@/trade/level-book/level-book';
 import { roundTo } from '@/trade/numbers';
-import type { Standing } from '@/trade/on-grade';
+import { isInReach, type Standing } from '@/trade/on-grade';
 import type { CheckedShot, Laid } from '@/trade/pipe/as-built';
 import { depthOf, type Design, type Part } from '@/trade/pipe/design';
 import type { DigRow, WorkedPipe } from '@/trade/pipe/pipe';
@@ -70,9 +70,12 @@ export function digColumns(say: PipeWords, design: Design, setUp: UsableSetUp | 
       ]),
     rod(part: Part): Columns {
       if (!setUp) return [];
-      const cell = ({ invert }: DigRow) => ({
-        text: describeRodAt(words, setUp, { value: invert + heights[part], unit }),
-      });
+      const cell = ({ invert }: DigRow) => {
+        const aim = { value: invert + heights[part], unit };
+        return isInReach(setUp.beam, aim)
+          ? { text: describeRodAt(words, setUp, aim) }
+          : { text: '–', detail: words.t(msg`Out of reach`) };
+      };
       return [{ title: words.t(msg`Rod`), detail: nameOf(part), isMain: true, cell }];
     },
   };

@@ -8,6 +8,8 @@ import {
 } from '@/documents/spreadsheet/worksheet';
 import { mapInSteps, type Progress } from '@/lib/progress';
 import { lengthIn } from '@/trade/length';
+import { rodAt } from '@/trade/level-book/level-book';
+import { isInReach } from '@/trade/on-grade';
 import { depthOf, type Design, type Part } from '@/trade/pipe/design';
 import { BULK } from '@/trade/pipe/materials';
 import { PART_NAMES } from '@/words/pipe/records';
@@ -72,8 +74,10 @@ export async function pipeWorksheets(words: Words, pipes: ReportedPipe[], progre
   const station = ({ design, item }: Row<{ along: number }>) => design.stationAt(item.along);
   const rodOn =
     (part: Part) =>
-    ({ beam, item, design }: Row<{ invert: number }>) =>
-      plus(beam, -item.invert - design.heights[part]);
+    ({ setUp, item, design: { heights, unit } }: Row<{ invert: number }>) => {
+      const aim = { value: item.invert + heights[part], unit };
+      return setUp && isInReach(setUp.beam, aim) ? rodAt(setUp.beam, aim).value : null;
+    };
 
   const sheets = [
     sheet(
