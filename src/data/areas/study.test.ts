@@ -168,6 +168,15 @@ describe('a design', () => {
     await act((tx) => updateRecord(tx, 'area', area.id, { design }));
     expect(await standing()).toBe('low');
   });
+
+  it('passes no stake by a laser that then failed its check', async () => {
+    const { act, area, setUp, study } = await openYard({ design: TWO_PERCENT_AWAY });
+    await act((tx) => addToArea(tx, area, 'stakeShot', at({ x: 0, y: 0 }, shotFrom(setUp, 4.9))));
+    const foresight = { ...setUp.backsight, value: 4.5 };
+    const closing = { benchmarkId: setUp.from.benchmarkId, foresight, adjust: false };
+    await act((tx) => updateRecord(tx, 'setUp', setUp.id, { closing }));
+    expect(stakeSheetOf(await study())[0].standing).toBeNull();
+  });
 });
 
 it('gives the ground along a drawn line', async () => {

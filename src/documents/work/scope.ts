@@ -1,4 +1,5 @@
 import type { Visit } from '@/data/lines/visits';
+import type { Area } from '@/records/types/area';
 import { VISIT_BREAK_MS } from '@/records/types/line';
 import type { Reading } from '@/records/types/reading';
 
@@ -26,3 +27,7 @@ export const isLeftOut = (
 /** A visit is bounded by its readings, but other work belongs to it until there is a long break. */
 export const isInLeftOutVisit = ({ takenAt }: Pick<Reading, 'takenAt'>, leftOut: LeftOut) =>
   timeFromLeftOut(takenAt, leftOut) < VISIT_BREAK_MS;
+
+/** An area belongs, whole, to the visit on which it was begun. */
+export const isAreaLeftOut = ({ id, createdAt }: Area, leftOut: LeftOut) =>
+  !!leftOut.areaIds?.has(id) || isInLeftOutVisit({ takenAt: createdAt }, leftOut);

@@ -18,7 +18,7 @@ import { useExportBackup } from '@/common/sharing/backup';
 import { JobProgress, useJob } from '@/common/sharing/job';
 import { projectOutline, type ProjectOutline } from '@/data/projects/project-outline';
 import { paperFor } from '@/documents/pdf/paper';
-import { isLeftOut, NOTHING_LEFT_OUT } from '@/documents/work/scope';
+import { isAreaLeftOut, isLeftOut, NOTHING_LEFT_OUT } from '@/documents/work/scope';
 import { joinDetails } from '@/records/fields/text';
 import { companyValue, reportLanguage, signsReports } from '@/records/local/company';
 import { Button } from '@/ui/button';
@@ -65,7 +65,7 @@ function ExportOptions({ outline }: { outline: ProjectOutline }) {
   const chosen = readings.filter((reading) => !isLeftOut(reading, leftOut)).length;
   const otherChosen = {
     pipe: outline.pipeLineIds.filter((lineId) => !leftOut.lineIds.has(lineId)).length,
-    area: outline.areas.filter(({ id }) => !leftOut.areaIds?.has(id)).length,
+    area: outline.areas.filter((area) => !isAreaLeftOut(area, leftOut)).length,
     inspection: leftOut.inspections ? 0 : project.inspectionCount,
   };
   const isAllLeftOut =

@@ -68,6 +68,18 @@ it('leaves out an area that was not chosen, and its pipes', async () => {
   expect(text).not.toMatch(/Back yard|invert/i);
 });
 
+it.each([
+  [10, false],
+  [3 * 24 * 60, true],
+])(
+  'with a visit left out that ended %i minutes before an area, prints it: %s',
+  async (minutes, isIn) => {
+    const endedAt = job.yard.createdAt - minutes * 60_000;
+    const leftOut = { ...NOTHING_LEFT_OUT, visits: [{ startedAt: endedAt, endedAt }] };
+    expect((await reportPages(job, { leftOut })).join().includes('Garage slab')).toBe(isIn);
+  },
+);
+
 it('shows nothing of an earlier visit that was left out', async () => {
   const leftOut = { ...NOTHING_LEFT_OUT, areaIds: new Set([job.yard.id]) };
   const text = (await reportPages(job, { leftOut })).join(' ');

@@ -3,6 +3,7 @@ import { msg, plural } from '@lingui/core/macro';
 import { listAreas } from '@/data/areas/areas';
 import { getStudy } from '@/data/areas/study';
 import { listPhotos } from '@/data/photos';
+import { isAreaLeftOut } from '@/documents/work/scope';
 import type { CaptionedPhoto, Findings, KindOfWork, Order } from '@/documents/work/work';
 import { mapInSteps, type Progress, stageOf, unwatched } from '@/lib/progress';
 import { movedBetween } from '@/trade/surface/area/grading';
@@ -86,7 +87,7 @@ function methodOf(words: Words, { area: { name, patio }, ground }: Study) {
 export const areaWork: KindOfWork = async (order, gathering) => {
   const { reader, project, leftOut, words } = order;
   const chosen = (await listAreas(reader, project.id)).filter(
-    ({ id }) => !leftOut.areaIds?.has(id),
+    (area) => !isAreaLeftOut(area, leftOut),
   );
   const studies = (
     await mapInSteps(chosen, stageOf(gathering, 0, 0.6), ({ id }, own) => getStudy(reader, id, own))

@@ -102,9 +102,9 @@ export const designFormSchema = (
   numbers: ReturnType<typeof numberSchemas>,
   unit: LengthUnit,
 ) =>
-  valuesSchema.transform((values, context): AreaDesign => {
+  valuesSchema.transform((values, context) => {
     const { kind, isBalanced, through } = values;
-    if (kind === 'bestFit') return { kind, isBalanced };
+    if (kind === 'bestFit') return { kind, isBalanced } satisfies AreaDesign;
 
     type Field = 'first' | 'second' | 'elevation';
     const refuse = (field: Field, message?: string) =>
@@ -136,5 +136,5 @@ export const designFormSchema = (
       through: { ...through, elevation: typed ? lengthIn(typed, unit) : null },
       first: { grade: first, toward: values.firstWay },
       second: second ? { grade: second, toward: values.secondWay } : null,
-    };
+    } satisfies AreaDesign;
   });

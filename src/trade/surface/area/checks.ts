@@ -1,5 +1,5 @@
 import type { GradeRule } from '@/records/fields/target';
-import { reduce } from '@/trade/level-book/level-book';
+import { reduce, trusted } from '@/trade/level-book/level-book';
 import { roundTo } from '@/trade/numbers';
 import { standingOf, usualTolerance } from '@/trade/on-grade';
 import { isLimit } from '@/trade/targets/target';
@@ -46,7 +46,7 @@ export function stakeSheetOf(study: Study) {
   const shots = new Map(oldestFirst.map(({ place, observation }) => [keyOf(place), observation]));
   return (grading?.stakes ?? []).map((stake, index) => {
     const shot = shots.get(keyOf(stake));
-    const recorded = shot ? reduce(book, shot).elevation : null;
+    const recorded = shot ? trusted(reduce(book, shot)) : null;
     // To what a rod can show, so that the reading asked for is exactly on grade.
     const elevation = {
       value: roundTo(stake.design, ground.unit === 'm' ? 3 : 2),
