@@ -1,5 +1,7 @@
 import type { z } from 'zod';
 
+import { memoize } from '@/lib/memoize';
+
 import { ANY_TYPE } from './descriptor';
 import type { RecordHead, Stamped } from './record';
 import { REGISTRY } from './registry';
@@ -61,7 +63,7 @@ const LINKS = NAMES.flatMap((child) =>
   ),
 );
 
-export const linksFrom = (type: RecordType) => LINKS.filter(({ child }) => child === type);
+export const linksFrom = memoize((type: RecordType) => LINKS.filter(({ child }) => child === type));
 
 const goesAnywhere = (type: RecordType) => linksFrom(type).some(({ owner }) => owner === ANY_TYPE);
 

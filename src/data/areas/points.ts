@@ -1,13 +1,12 @@
 import { sql } from 'kysely';
 
 import { reviveWithOwners } from '@/data/deleting/deletion';
-import { newRecord } from '@/data/store/records';
+import { createRecords } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
-import { saveStamped } from '@/data/store/stamped-records';
-import { batchesOf, type Reader, UNREADABLE } from '@/data/store/tables';
+import { type Reader, UNREADABLE } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
-import { mapInSteps, unwatched } from '@/lib/progress';
+import { unwatched } from '@/lib/progress';
 import { type Area, MAX_POINTS } from '@/records/types/area';
 import type { Point, PointFields } from '@/records/types/point';
 
@@ -38,14 +37,8 @@ export async function addPoints(
 
   let position = last ?? 0;
   const shared = { areaId, projectId, takenAt: tx.now, name: '', description: '' };
-  const ids = await mapInSteps(batchesOf(points), progress, async (batch) => {
-    const records = batch.map((point) =>
-      newRecord(tx, 'point', { ...shared, ...point, position: ++position }),
-    );
-    await saveStamped(tx, records);
-    return records.map(({ id }) => id);
-  });
-  return ids.flat();
+  const all = points.map((point) => ({ ...shared, ...point, position: ++position }));
+  return createRecords(tx, 'point', all, progress);
 }
 
 const POINTS_PER_PAGE = 1000;

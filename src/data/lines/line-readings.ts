@@ -4,6 +4,7 @@ import { getLevelBook } from '@/data/level-book/level-book';
 import { getRecord } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
 import type { Reader } from '@/data/store/tables';
+import { memoize } from '@/lib/memoize';
 import type { Length } from '@/records/fields/length';
 import { isHeight } from '@/records/fields/observation';
 import type { Reading } from '@/records/types/reading';
@@ -17,27 +18,30 @@ const addedAfter = sql<number | null>`
 /** A reading that only a newer app can read leaves a gap too, but it still stands for its ground. */
 export const isDeleted = sql<number>`iif(unreadable, fields ->> 'deleted', deletedAt is not null)`;
 
-/** Selects a line's live readings and its gaps, in order. */
-export const alongLine = ({ db }: Reader, lineId: string) =>
+const allSlots = ({ db }: Reader) =>
   db
     .selectFrom('reading')
     .select(['id', 'leavesGap', isDeleted.as('deleted'), addedAfter.as('after')])
     .select(sql<number | null>`fields ->> 'gapClosed'`.as('wasReplaced'))
-    .where('lineId', '=', lineId)
     .where((eb) => eb('deletedAt', 'is', null).or('leavesGap', '=', 1))
     .orderBy('position')
     .orderBy('id');
 
+/** Selects a line's live readings and its gaps, in order. */
+export const alongLine = (reader: Reader, lineId: string) =>
+  allSlots(reader).where('lineId', '=', lineId);
+
 type Slot = Awaited<ReturnType<ReturnType<typeof alongLine>['execute']>>[number];
 
 /**
- * The position at which a line starts. Deleting its first reading moves the start, unless something
+ * The position at which each line starts. Deleting its first reading moves the start, unless something
  * else counts from that place: a start elevation or name, a shot taken there, the visit it repeats,
  * or a repeat or a pipe already begun.
  */
-const startOf = (lineId: string) => sql<number>`(
+const startsOf = (lineIds: string[]) => sql<{ wantedId: string; start: number }>`(
+  select distinct wanted.value as wantedId, (
   select min(position) from reading as own
-  where lineId = ${lineId} and (not ${isDeleted} or leavesGap and distanceKey = 0
+  where lineId = wanted.value and (not ${isDeleted} or leavesGap and distanceKey = 0
   or leavesGap and exists (
     select 1 from pipe where pipe.lineId = own.lineId and pipe.deletedAt is null
     and pipe.fields ->> 'createdAt' <= own.deletedAt)
@@ -48,10 +52,13 @@ const startOf = (lineId: string) => sql<number>`(
         line.fields ->> 'startElevation',
         nullif(line.fields ->> 'startLabel', ''),
         line.fields ->> 'repeatsLineId') not null,
-      line.fields ->> 'repeatsLineId' = own.lineId and line.createdAt <= own.deletedAt))))`;
+      line.fields ->> 'repeatsLineId' = own.lineId and line.createdAt <= own.deletedAt)))
+  ) as start from json_each(${JSON.stringify(lineIds)}) as wanted)`;
 
-const fromStart = (reader: Reader, lineId: string) =>
-  alongLine(reader, lineId).where('position', '>=', startOf(lineId));
+const fromStart = (reader: Reader, lineIds: string[]) =>
+  allSlots(reader)
+    .innerJoin(startsOf(lineIds).as('starts'), 'starts.wantedId', 'reading.lineId')
+    .whereRef('position', '>=', 'start');
 
 /**
  * Two phones that go on from one point apart make two stretches, which lie one after the other.
@@ -79,7 +86,7 @@ function untangle<Row extends Slot>(rows: Row[]) {
 /** A line's live readings, with their elevations, and the places of its deleted or purged ones, each in order. */
 export async function lineReadings(reader: Reader, lineId: string) {
   const { slots, forkIds } = untangle(
-    await fromStart(reader, lineId).select(RECORD_COLUMNS).execute(),
+    await fromStart(reader, [lineId]).select(RECORD_COLUMNS).execute(),
   );
   const readings: SurveyedReading[] = slots
     .filter((row) => !row.leavesGap)
@@ -133,14 +140,21 @@ function placesOf(
   };
 }
 
-/** The stations of a line, without loading its readings. */
-export async function linePlaces(reader: Reader, lineId: string) {
-  const rows = await fromStart(reader, lineId).select(['takenAt', distanceJson]).execute();
-  const { slots, forkIds } = untangle(rows);
-  const line = placesOf(slots);
-  for (const place of forkIds.flatMap((id) => line.places.get(id) ?? [])) place.isFork = true;
-  return line;
+/** Gives the stations of any of these lines, from one statement and without loading their readings. */
+export async function placesOnLines(reader: Reader, lineIds: string[]) {
+  const rows = await fromStart(reader, lineIds)
+    .select(['lineId', 'takenAt', distanceJson])
+    .execute();
+  return memoize((lineId: string) => {
+    const { slots, forkIds } = untangle(rows.filter((row) => row.lineId === lineId));
+    const line = placesOf(slots);
+    for (const place of forkIds.flatMap((id) => line.places.get(id) ?? [])) place.isFork = true;
+    return line;
+  });
 }
+
+export const linePlaces = async (reader: Reader, lineId: string) =>
+  (await placesOnLines(reader, [lineId]))(lineId);
 
 /** Where a deleted reading stood, counting the others that were there with it. */
 export async function formerPlace({ db }: Reader, { id, lineId }: Pick<Reading, 'id' | 'lineId'>) {

@@ -9,7 +9,7 @@ import type { SurveyedReading } from '@/trade/ground/points';
 import { limitsOf } from '@/trade/targets/target';
 import { slopesOf } from '@/trade/targets/verdict';
 
-import { linePlaces, lineReadings, type ReadingPlace } from './line-readings';
+import { lineReadings, placesOnLines, type ReadingPlace } from './line-readings';
 import { findVisits, type Visit } from './visits';
 
 export const readingOrderSchema = z.object({
@@ -87,13 +87,8 @@ async function readPage(reader: Reader, projectId: string, order: ReadingOrder, 
     : all.limit(pageSizeAt(offset)).offset(offset).execute());
   const ids = page.map(({ id }) => id);
   const stored = await listRecords(reader, 'reading', 'id', ids);
-  const levelled =
-    graded ??
-    (await levelledReadings(
-      reader,
-      projectId,
-      stored.map(({ lineId }) => lineId),
-    ));
+  const lineIds = stored.map(({ lineId }) => lineId);
+  const levelled = graded ?? (await levelledReadings(reader, projectId, lineIds));
   const byId = new Map(stored.map((reading) => [reading.id, reading]));
   return ids.flatMap((id) => levelled.get(id) ?? byId.get(id) ?? []);
 }
@@ -101,7 +96,7 @@ async function readPage(reader: Reader, projectId: string, order: ReadingOrder, 
 async function onTheirLines(reader: Reader, readings: SurveyedReading[]) {
   const lineIds = [...new Set(readings.map(({ lineId }) => lineId))];
   const lines = await listRecords(reader, 'line', 'id', lineIds);
-  const walks = await Promise.all(lineIds.map((id) => linePlaces(reader, id)));
+  const placesOn = await placesOnLines(reader, lineIds);
   const photos = await listRecords(
     reader,
     'photo',
@@ -112,12 +107,11 @@ async function onTheirLines(reader: Reader, readings: SurveyedReading[]) {
 
   return readings.map((reading): ListedReading => {
     const line = lines.find(({ id }) => id === reading.lineId);
-    const places = walks[lineIds.indexOf(reading.lineId)]?.places;
     return {
       ...reading,
       limits: limitsOf(reading, line ?? { limits: NO_LIMITS }),
       lineName: line?.name ?? null,
-      place: places?.get(reading.id) ?? null,
+      place: placesOn(reading.lineId).places.get(reading.id) ?? null,
       hasPhoto: photographed.has(reading.id),
       opensVisit: null,
     };

@@ -83,11 +83,13 @@ async function moveRecords(tx: Tx, type: RecordType) {
 export async function rebuildTables(tx: Tx) {
   const run = (statement: string) => sql.raw(statement).execute(tx.db);
 
-  for (const { type, exists } of await outdatedTables(tx)) {
-    const { rows: indexes } = await sql<{ name: string }>`
-      select name from sqlite_schema
-      where tbl_name = ${type} and type = 'index' and sql is not null`.execute(tx.db);
-    for (const { name } of indexes) await run(`drop index "${name}"`);
+  const outdated = await outdatedTables(tx);
+  const { rows: indexes } = await sql<{ name: string; owner: string }>`
+    select name, tbl_name as owner from sqlite_schema
+    where type = 'index' and sql is not null`.execute(tx.db);
+
+  for (const { type, exists } of outdated) {
+    for (const { name, owner } of indexes) if (owner === type) await run(`drop index "${name}"`);
 
     if (exists) await run(`alter table "${type}" rename to outdated`);
     await run(`create table ${definitionOf(type)}`);
@@ -97,5 +99,6 @@ export async function rebuildTables(tx: Tx) {
     }
     for (const index of indexesOf(type)) await run(index);
   }
+  if (!outdated.some(({ exists }) => exists)) return;
   for (const type of CHILDREN_FIRST.filter(isHolder)) await rollUpStatement(type).execute(tx.db);
 }

@@ -1,19 +1,24 @@
 import type { z } from 'zod';
 
 import { Failure } from '@/lib/errors';
+import { mapInSteps, type Progress } from '@/lib/progress';
 import { isSame } from '@/lib/same';
 import { withDefaults } from '@/records/readable';
 import {
   descriptorOf,
   type FieldsOf,
+  isHolder,
+  ownersOf,
+  type RecordKey,
   type RecordType,
   type Registry,
 } from '@/records/record-types';
 import { revive, stamp, type StampedRecord } from '@/records/stamped';
 
+import { rollUp } from './ownership';
 import { fromRow, fromStamped, RECORD_COLUMNS } from './rows';
-import { loadStamped, saveStamped } from './stamped-records';
-import { anyOf, type Reader, recordTables, SHOWN, type Tables } from './tables';
+import { enqueue, loadStamped, saveStamped, writeRows } from './stamped-records';
+import { anyOf, batchesOf, type Reader, recordTables, SHOWN, type Tables } from './tables';
 import type { Tx } from './transaction';
 
 /** A field that has a default may be left out. */
@@ -39,6 +44,27 @@ export async function createRecord<Type extends RecordType>(
   const record = newRecord(tx, type, fields, id);
   await saveStamped(tx, [record]);
   return fromStamped(type, record);
+}
+
+/** Makes thousands of records in short steps, and gives their ids. Their holders are counted once. */
+export async function createRecords<Type extends RecordType>(
+  tx: Tx,
+  type: Type,
+  all: readonly NewFields<Type>[],
+  progress: Progress,
+) {
+  const holders = new Map<string, RecordKey>();
+  const ids = await mapInSteps(batchesOf(all), progress, async (batch) => {
+    const records = batch.map((fields) => newRecord(tx, type, fields));
+    await writeRows(tx, type, records);
+    await enqueue(tx, records);
+    tx.changed.add(type);
+    const owners = records.flatMap(({ fields }) => ownersOf(type, fields));
+    for (const key of isHolder(type) ? [...records, ...owners] : owners) holders.set(key.id, key);
+    return records.map(({ id }) => id);
+  });
+  await rollUp(tx, [...holders.values()]);
+  return ids.flat();
 }
 
 function changesTo({ type, fields }: StampedRecord, edit: Record<string, unknown>) {

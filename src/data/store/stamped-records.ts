@@ -1,4 +1,4 @@
-import { sql } from 'kysely';
+import { CompiledQuery } from 'kysely';
 
 import { idsByType, ownersOf, type RecordKey, type RecordType } from '@/records/record-types';
 import type { StampedRecord } from '@/records/stamped';
@@ -20,20 +20,22 @@ export async function loadStamped(reader: Reader, type: RecordType, ids: readonl
 }
 
 /** Writes rows and nothing else, so their holders must be rolled up afterwards. */
-export async function writeRows(writer: Reader, type: RecordType, records: StampedRecord[]) {
+export async function writeRows({ db }: Reader, type: RecordType, records: StampedRecord[]) {
   for (const batch of batchesOf(records)) {
     const rows = batch.map(toRow);
-    const columns = Object.keys(rows[0] ?? {}).filter((column) => column !== 'id');
-    const replaced = Object.fromEntries(columns.map((name) => [name, sql.ref(`excluded.${name}`)]));
-    await recordTables(writer)
-      .insertInto(type)
-      .values(rows)
-      .onConflict((conflict) => conflict.column('id').doUpdateSet(replaced))
-      .execute();
+    const columns = Object.keys(rows[0] ?? {}).map((name) => `"${name}"`);
+    const marks = `(${columns.map(() => '?').join()})`;
+    const replaced = columns
+      .filter((name) => name !== '"id"')
+      .map((name) => `${name} = excluded.${name}`);
+    // Written out, since the query builder is slow over thousands of values.
+    const statement = `insert into "${type}" (${columns.join()}) values ${rows.map(() => marks).join()}
+      on conflict (id) do update set ${replaced.join()}`;
+    await db.executeQuery(CompiledQuery.raw(statement, rows.flatMap<unknown>(Object.values)));
   }
 }
 
-/** Stores records as they are, without queueing them. Every change is written here. */
+/** Stores records as they are, without queueing them. */
 export async function putStamped(tx: Tx, records: readonly StampedRecord[]) {
   const touched = [records, records.flatMap(({ type, fields }) => ownersOf(type, fields))];
   for (const { type, ids } of idsByType(records)) {
