@@ -13,7 +13,7 @@ import { createSqliteStandIn } from '@test/stand-ins/sqlite';
 const read = (name: string) => readFileSync(join(__dirname, name));
 
 const cloudRecords = () =>
-  JSON.parse(String(read('cloud.json'))).map((record) => ({
+  JSON.parse(String(read('cloud.json'))).map((record: { file?: string }) => ({
     ...record,
     file: record.file && new Uint8Array(Buffer.from(record.file, 'base64')),
   }));
