@@ -4,7 +4,7 @@ import { admit, keepUnknown } from '@/data/store/merge-records';
 import { rollUpStatement } from '@/data/store/ownership';
 import { stampedFromRow } from '@/data/store/rows';
 import { writeRows } from '@/data/store/stamped-records';
-import { BATCH_SIZE, type Reader, recordTables } from '@/data/store/tables';
+import { BATCH_SIZE, quoted, type Reader, recordTables } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { Failure } from '@/lib/errors';
 import {
@@ -18,8 +18,6 @@ import {
 } from '@/records/record-types';
 
 const MARK = '/* record type: ';
-
-const quoted = (names: readonly string[]) => names.map((name) => `"${name}"`);
 
 /**
  * Records arrive in any order, so no table has a foreign key or a unique name. SQLite keeps this
@@ -38,14 +36,6 @@ function definitionOf(type: RecordType) {
     'fields text not null, aside text, stamps text not null',
   ].join(', ')})`;
 }
-
-const indexesOf = (type: RecordType) =>
-  [
-    '(deletedWith, keptFrom) where deletedWith is not null',
-    '(purged, id) where purged = 1 or unreadable = 1 or contested = 1',
-    ...linksFrom(type).map(({ column }) => `("${column}", activeAt, deletedAt)`),
-    ...descriptorOf(type).indexes.map((columns) => `(${quoted(columns).join(', ')})`),
-  ].map((index, number) => `create index "${type}${number}" on "${type}" ${index}`);
 
 /** The types whose table is missing, or was made for another version of their descriptor. */
 export async function outdatedTables({ db }: Reader) {
@@ -97,7 +87,6 @@ export async function rebuildTables(tx: Tx) {
       await moveRecords(tx, type);
       await run('drop table outdated');
     }
-    for (const index of indexesOf(type)) await run(index);
   }
   if (!outdated.some(({ exists }) => exists)) return;
   for (const type of CHILDREN_FIRST.filter(isHolder)) await rollUpStatement(type).execute(tx.db);

@@ -25,6 +25,23 @@ test('a restart finds what was saved, and writes nothing', async () => {
   expect(await getProject(store, 'lot')).toMatchObject({ name: 'Lot 12', readingCount: 1 });
 });
 
+test('only the types that have records are indexed, even after a first write has failed', async () => {
+  const { sqlite, add } = await openTestProject();
+  const indexed = () =>
+    sqlite.database
+      .prepare(
+        "select distinct tbl_name from sqlite_schema where sql like 'create index%' order by 1",
+      )
+      .all()
+      .map((row) => row.tbl_name);
+
+  sqlite.failAtWrite(3);
+  await expect(add('a')).rejects.toThrow('disk is full');
+  expect(indexed()).not.toContain('reading');
+  await add('a');
+  expect(indexed()).toEqual(['line', 'project', 'reading']);
+});
+
 test.each([
   ['a later migration', 'pragma user_version = 99'],
   ['a later record type', 'create table sketch (/* record type: */ id)'],

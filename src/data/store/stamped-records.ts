@@ -1,11 +1,18 @@
-import { CompiledQuery } from 'kysely';
+import { CompiledQuery, sql } from 'kysely';
 
-import { idsByType, ownersOf, type RecordKey, type RecordType } from '@/records/record-types';
+import {
+  descriptorOf,
+  idsByType,
+  linksFrom,
+  ownersOf,
+  type RecordKey,
+  type RecordType,
+} from '@/records/record-types';
 import type { StampedRecord } from '@/records/stamped';
 
 import { rollUp, storedOwners } from './ownership';
 import { STAMPED_COLUMNS, stampedFromRow, toRow } from './rows';
-import { anyOf, batchesOf, type Reader, recordTables } from './tables';
+import { anyOf, batchesOf, quoted, type Reader, recordTables } from './tables';
 import type { Tx } from './transaction';
 
 /** Those of the records that exist, deleted and purged ones included, in no order. */
@@ -19,11 +26,28 @@ export async function loadStamped(reader: Reader, type: RecordType, ids: readonl
   return rows.map((row) => stampedFromRow(type, row));
 }
 
+/** A table gets its indexes with its first rows, so launch pays for no type that is not in use. */
+async function indexIfEmpty({ db }: Reader, type: RecordType) {
+  const run = (statement: string) => sql.raw(statement).execute(db);
+  if ((await run(`select 1 from "${type}" limit 1`)).rows.length > 0) return;
+
+  const indexes = [
+    '(deletedWith, keptFrom) where deletedWith is not null',
+    '(purged, id) where purged = 1 or unreadable = 1 or contested = 1',
+    ...linksFrom(type).map(({ column }) => `("${column}", activeAt, deletedAt)`),
+    ...descriptorOf(type).indexes.map((columns) => `(${quoted(columns).join(', ')})`),
+  ];
+  for (const [number, index] of indexes.entries()) {
+    await run(`create index if not exists "${type}${number}" on "${type}" ${index}`);
+  }
+}
+
 /** Writes rows and nothing else, so their holders must be rolled up afterwards. */
 export async function writeRows({ db }: Reader, type: RecordType, records: StampedRecord[]) {
+  await indexIfEmpty({ db }, type);
   for (const batch of batchesOf(records)) {
     const rows = batch.map(toRow);
-    const columns = Object.keys(rows[0] ?? {}).map((name) => `"${name}"`);
+    const columns = quoted(Object.keys(rows[0] ?? {}));
     const marks = `(${columns.map(() => '?').join()})`;
     const replaced = columns
       .filter((name) => name !== '"id"')

@@ -81,6 +81,8 @@ export interface Reader {
 export const recordTables = ({ db }: Reader) =>
   db as unknown as Kysely<Record<string, RecordRow & RolledUp>>;
 
+export const quoted = (names: readonly string[]) => names.map((name) => `"${name}"`);
+
 /** Written so that an index finds these rare rows. */
 export const UNREADABLE = 'purged = 0 and unreadable = 1';
 export const CONTESTED = 'purged = 0 and contested = 1';
