@@ -12,13 +12,7 @@ import { screenContent } from '@/ui/screen';
 import { useWords } from '@/ui/words';
 import { describeSurvey } from '@/words/area-figures';
 
-export default function AreaList({
-  projectId,
-  header,
-}: {
-  projectId: string;
-  header: ReactElement;
-}) {
+export function AreaList({ projectId, header }: { projectId: string; header: ReactElement }) {
   const words = useWords();
   const query = useLiveQuery(listAreas, projectId);
 

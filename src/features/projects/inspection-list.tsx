@@ -41,13 +41,7 @@ function PlaceRow({ place }: { place: Inspected }) {
   );
 }
 
-export default function InspectionList({
-  projectId,
-  header,
-}: {
-  projectId: string;
-  header: ReactElement;
-}) {
+export function InspectionList({ projectId, header }: { projectId: string; header: ReactElement }) {
   const { t } = useLingui();
   const words = useWords();
   const [only, setOnly] = useState<(typeof FILTERS)[number]>(null);

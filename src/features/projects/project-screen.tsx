@@ -4,7 +4,7 @@ import { useLingui } from '@lingui/react/macro';
 import { router, useLocalSearchParams } from 'expo-router';
 import Images from 'lucide-react-native/icons/images';
 import Share from 'lucide-react-native/icons/share';
-import { type ComponentType, lazy, type ReactElement, Suspense, useState } from 'react';
+import { type ComponentType, type ReactElement, useState } from 'react';
 
 import { useLiveQuery } from '@/common/data/queries';
 import { RecordNotices } from '@/common/data/record-notices';
@@ -18,7 +18,6 @@ import { joinDetails } from '@/records/fields/text';
 import { isSample } from '@/records/types/project';
 import { Button } from '@/ui/button';
 import { IconButton } from '@/ui/icon-button';
-import { Loading } from '@/ui/progress';
 import { Screen, Title } from '@/ui/screen';
 import { Segmented } from '@/ui/segmented';
 import { Inline, Stack } from '@/ui/stack';
@@ -26,6 +25,8 @@ import { Confined, Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { describeExtent, SAMPLE_MARK } from '@/words/records';
 
+import { AreaList } from './area-list';
+import { InspectionList } from './inspection-list';
 import { ProjectProfiles } from './profile/project-profiles';
 import { ReadingList } from './reading-list';
 import { AddJobButton } from './start/jobs';
@@ -107,13 +108,13 @@ const SEGMENTS = {
   profile: { name: msg`Profile`, List: ProjectProfiles },
   areas: {
     name: msg`Areas`,
-    List: lazy(() => import('./area-list')),
+    List: AreaList,
     isHidden: ({ areaCount }) => areaCount === 0,
     adds: { label: msg`New area`, pathname: '/area/new' },
   },
   inspections: {
     name: msg`Inspections`,
-    List: lazy(() => import('./inspection-list')),
+    List: InspectionList,
     isHidden: ({ inspectionCount }) => inspectionCount === 0,
     adds: { label: msg`New inspection`, pathname: '/inspection/new' },
   },
@@ -187,9 +188,7 @@ export function ProjectScreen() {
         </Inline>
       }
     >
-      <Suspense fallback={<Loading />}>
-        <List projectId={id} header={header} />
-      </Suspense>
+      <List projectId={id} header={header} />
     </Screen>
   );
 }

@@ -2,7 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import Trash from 'lucide-react-native/icons/trash';
-import { lazy, Suspense, useEffect, useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useFormState } from 'react-hook-form';
 
 import { RecordNotices } from '@/common/data/record-notices';
@@ -56,10 +56,7 @@ import { KNOWN_LEVEL } from '@/words/readings';
 
 import { LinePlace, moveTo } from './line-place';
 import { ReadingFacts } from './reading-facts';
-
-const RetakeScreen = lazy(async () => ({
-  default: (await import('./retake-screen')).RetakeScreen,
-}));
+import { RetakeScreen } from './retake-screen';
 
 interface Props {
   reading: Reading;
@@ -147,14 +144,12 @@ export function ReadingEditor(props: Props) {
 
   if (isRetaking) {
     return (
-      <Suspense>
-        <RetakeScreen
-          reading={shown}
-          limits={limits}
-          onRetaken={correct}
-          onClose={() => setRetaking(false)}
-        />
-      </Suspense>
+      <RetakeScreen
+        reading={shown}
+        limits={limits}
+        onRetaken={correct}
+        onClose={() => setRetaking(false)}
+      />
     );
   }
 

@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import Settings2 from 'lucide-react-native/icons/settings-2';
-import { lazy, type ReactNode, Suspense, useState } from 'react';
+import { type ReactNode, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -19,16 +19,14 @@ import {
 import { surveyInstrument } from '@/records/local/laser';
 import { Button } from '@/ui/button';
 import { HelpButton } from '@/ui/help-button';
-import { Loading } from '@/ui/progress';
 import { Segmented } from '@/ui/segmented';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 
 import { Display } from './display';
+import { LaserSurvey } from './laser/laser-survey';
 import { OptionsSheet } from './options-sheet';
 import { PipeButton } from './pipe-button';
-
-const LaserSurvey = lazy(() => import('./laser/laser-survey'));
 
 /** In points, above the tabs. On a shorter screen the grade comes first, or a toast or a question would cover it. */
 const SHORT_SCREEN = 640;
@@ -43,25 +41,23 @@ export function SurveyScreen() {
   ] as const;
 
   return (
-    <Suspense fallback={<Loading />}>
-      <Survey
-        instrumentSwitch={
-          <Inline>
-            <View style={styles.instruments}>
-              <Segmented
-                label={t`Measure with`}
-                size="glove"
-                options={options}
-                value={instrument}
-                onChange={setInstrument}
-              />
-            </View>
-            <PipeButton isLaser={instrument === 'laser'} />
-            <HelpButton topic={instrument === 'laser' ? 'laser' : 'survey'} />
-          </Inline>
-        }
-      />
-    </Suspense>
+    <Survey
+      instrumentSwitch={
+        <Inline>
+          <View style={styles.instruments}>
+            <Segmented
+              label={t`Measure with`}
+              size="glove"
+              options={options}
+              value={instrument}
+              onChange={setInstrument}
+            />
+          </View>
+          <PipeButton isLaser={instrument === 'laser'} />
+          <HelpButton topic={instrument === 'laser' ? 'laser' : 'survey'} />
+        </Inline>
+      }
+    />
   );
 }
 

@@ -28,7 +28,7 @@ import { HERE_NAMES, KnownLevelSheet, PointSheet } from './point-sheets';
 import { type Shots, useShots } from './use-shots';
 
 /** Survey with a laser and a rod. It needs no motion sensor. */
-export default function LaserSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
+export function LaserSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
   const { top } = useSafeAreaInsets();
   const colors = useTheme();
   const query = useLiveQuery(findWalk);
