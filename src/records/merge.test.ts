@@ -2,6 +2,7 @@ import * as fc from 'fast-check';
 
 import { merge } from './merge';
 import { stampedSchema } from './record';
+import { rivalsOf } from './rivals';
 import { revive, stamp, stubOf } from './stamped';
 
 const project = stamp(
@@ -29,6 +30,31 @@ test('a rename on one phone does not undo a note on another', () => {
 
 test('an edit made with the clock set back beats what it replaced', () => {
   expect(merge(project, stamp(project, { name: 'A' }, 5)).fields.name).toBe('A');
+});
+
+test('erased text leaves nothing by which to guess it', () => {
+  const random = jest.spyOn(Math, 'random').mockReturnValue(0.5);
+  const erased = (notes) => stamp(stamp(project, { notes }, 200), { notes: '' }, 300);
+  expect(erased('Gate 1111')).toEqual(erased('Gate 2222'));
+  random.mockRestore();
+});
+
+test('of two notes with one stamp, the loser stays when the winner is edited again', () => {
+  const random = jest.spyOn(Math, 'random');
+  for (const tags of [
+    [0.1, 0.9],
+    [0.9, 0.1],
+  ]) {
+    tags.forEach((tag) => random.mockReturnValueOnce(tag));
+    const [winner, loser] = ['Big dog', 'Cat'].map((notes) => stamp(project, { notes }, 5));
+    const editedApart = merge(stamp(winner, { notes: 'No dog' }, 5), loser);
+    const editedAfter = merge(stamp(merge(winner, loser), { notes: 'No dog' }, 5), winner);
+    for (const record of [editedApart, editedAfter]) {
+      expect(record.fields.notes).toBe('No dog');
+      expect(rivalsOf(record).map(({ value }) => value)).toEqual(['Cat']);
+    }
+  }
+  random.mockRestore();
 });
 
 test('a field from a newer app is kept', () => {
@@ -59,7 +85,7 @@ test('real content beats the filler of a revived stub', () => {
   expect(merge(revived, deleted).fields).toEqual(project.fields);
 });
 
-test('any two copies merge to one valid record, in either order and however often', () => {
+test('any two copies merge to one valid record, in either order and however often', async () => {
   const step = fc.tuple(
     fc.constantFrom(
       (record, now) => (record.purged ? record : stamp(record, { name: `Lot ${now % 3}` }, now)),
@@ -73,7 +99,7 @@ test('any two copies merge to one valid record, in either order and however ofte
     .array(step, { maxLength: 4 })
     .map((steps) => steps.reduce((record, [act, now]) => act(record, now), project));
 
-  fc.assert(
+  await fc.assert(
     fc.property(copy, copy, (a, b) => {
       const merged = merge(a, b);
       expect(merge(b, a)).toEqual(merged);

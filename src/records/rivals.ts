@@ -1,19 +1,23 @@
-import { canonicalJson, isSame } from '@/lib/same';
+import { isSame } from '@/lib/same';
 
 import type { Stamped } from './record';
 
 // A rival is a value that lost a merge to one written without seeing it. Stamps alone cannot tell
 // that from an ordinary edit, so an edit of a guarded field marks the value it replaces as settled.
-// Rivals and marks are extra fields, named after the value, and so travel and merge like any other.
+// Rivals and marks are extra fields, named after the edit, and so travel and merge like any other.
 
 /** Filler for a purged holder has this stamp, and so loses to anything. */
 export const FILLER_STAMP = 1;
 
-/** FNV-1a. Two phones give one stamp to two values when both their clocks are behind the last. */
-function hashOf(text: string) {
-  let hash = 0x811c9dc5;
-  for (let at = 0; at < text.length; at++) hash = Math.imul(hash ^ text.charCodeAt(at), 0x1000193);
-  return (hash >>> 0).toString(36);
+/**
+ * Two phones give one stamp to two values when both their clocks are behind the last, so each edit
+ * also has a tag. It is random, since a hash would let a colleague guess what had been erased.
+ */
+const tagKeyOf = (field: string) => `${field}@`;
+
+function tagOf({ fields, stamps }: Stamped, field: string) {
+  const key = tagKeyOf(field);
+  return stamps[key] === stamps[field] ? String(fields[key]) : '';
 }
 
 const createdAtOf = ({ stamps }: Stamped) =>
@@ -24,11 +28,11 @@ const createdAtOf = ({ stamps }: Stamped) =>
   );
 
 /** Null for a value whose loss is no loss: a blank, filler, or the one that `other` began with. */
-function versionOf({ fields, stamps }: Stamped, field: string, other?: Stamped) {
-  const [value, stamp = 0] = [fields[field], stamps[field]];
+function versionOf(record: Stamped, field: string, other?: Stamped) {
+  const [value, stamp = 0] = [record.fields[field], record.stamps[field]];
   if (value === '' || value === null || stamp <= FILLER_STAMP) return null;
   if (other && stamp === createdAtOf(other)) return null;
-  return { key: `${field}@${stamp.toString(36)}.${hashOf(canonicalJson(value))}`, value, stamp };
+  return { key: `${field}@${stamp.toString(36)}.${tagOf(record, field)}`, value, stamp };
 }
 
 const withEntry = <Copy extends Stamped>(
@@ -49,6 +53,15 @@ const markSeen = <Copy extends Stamped>(record: Copy, version: ReturnType<typeof
 export const settle = <Copy extends Stamped>(record: Copy, field: string): Copy =>
   markSeen(record, versionOf(record, field, record));
 
+/** Tags the value that has just been written over another. */
+export const tag = <Copy extends Stamped>(record: Copy, field: string): Copy =>
+  withEntry(
+    record,
+    tagKeyOf(field),
+    Math.random().toString(36).slice(2, 9),
+    record.stamps[field] ?? 0,
+  );
+
 /** For a new record that another phone may make too: losing the value it begins with is no loss. */
 export const forgo = <Copy extends Stamped>(record: Copy, field: string): Copy =>
   markSeen(record, versionOf(record, field));
@@ -59,9 +72,13 @@ export function keepRival<Copy extends Stamped>(
   field: string,
   { winner, loser }: Record<'winner' | 'loser', Stamped>,
 ): Copy {
+  // Where the stamps tie, the tag must still be that of the value that won.
+  const [key, at = 0] = [tagKeyOf(field), winner.stamps[field]];
+  const tagged =
+    loser.stamps[key] === at ? withEntry(merged, key, tagOf(winner, field), at) : merged;
   const version = versionOf(loser, field, winner);
-  if (!version || version.key in merged.fields) return merged;
-  return withEntry(merged, version.key, version.value, version.stamp);
+  if (!version || version.key in merged.fields) return tagged;
+  return withEntry(tagged, version.key, version.value, version.stamp);
 }
 
 export interface Rival {

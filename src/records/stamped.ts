@@ -1,6 +1,6 @@
 import { deletionSchema, filterFields, type Stamped } from './record';
 import { descriptorOf, type RecordType } from './record-types';
-import { FILLER_STAMP, settle } from './rivals';
+import { FILLER_STAMP, settle, tag } from './rivals';
 
 export type StampedRecord = Stamped<RecordType>;
 
@@ -15,13 +15,13 @@ export function stamp(
 ): StampedRecord {
   const names = Object.keys(changes);
   const at = Math.max(now, ...names.map((name) => (record.stamps[name] ?? 0) + 1));
-  const settled = descriptorOf(record.type)
-    .guarded.filter((name) => name in changes)
-    .reduce(settle, record);
+  const { guarded } = descriptorOf(record.type);
+  const edited = guarded.filter((name) => name in changes && name in record.fields);
+  const settled = edited.reduce(settle, record);
 
   const stamps = { ...settled.stamps };
   for (const name of names) stamps[name] = at;
-  return { ...record, fields: { ...settled.fields, ...changes }, stamps };
+  return edited.reduce(tag, { ...record, fields: { ...settled.fields, ...changes }, stamps });
 }
 
 /** The fields that say where a record belongs. A stub keeps these. */

@@ -110,7 +110,7 @@ test('10,000 readings draw no more than the canvas can show, and keep their one 
   expect(chart.isThinned).toBe(true);
 });
 
-test('labels never collide, and nothing leaves the canvas', () => {
+test('labels never collide, and nothing leaves the canvas', async () => {
   const between = (min, max) =>
     fc.integer({ min: min * 1000, max: max * 1000 }).map((n) => n / 1000);
   const shot = fc.tuple(
@@ -130,7 +130,7 @@ test('labels never collide, and nothing leaves the canvas', () => {
     .map(([shots, fields]) => profileFrom([[1, ft(1)], ...shots], fields));
   const canvas = fc.record({ width: between(250, 900), fontSize: between(8, 20) });
 
-  fc.assert(
+  await fc.assert(
     fc.property(profile, fc.option(profile), canvas, (later, earlier, { width, fontSize }) => {
       const comparison = earlier && compareVisits(earlier, later);
       const height = 14 * fontSize;

@@ -14,9 +14,9 @@ test.each(['👷🏽‍♀️', '🇯🇵', 'e\u0301'])('never parts %s, even in
   expect(lines.map((line) => line.replaceAll(grapheme, '')).join('')).toBe('');
 });
 
-test('loses nothing of any text', () => {
+test('loses nothing of any text', async () => {
   const anyText = fc.array(fc.oneof(fc.string({ unit: 'binary' }), fc.constantFrom(' ', '\r\n')));
-  fc.assert(
+  await fc.assert(
     fc.property(anyText, fc.nat(200), (parts, width) => {
       expect(wrap(parts.join(''), FONT, width).join('')).toBe(parts.join(''));
     }),
