@@ -54,6 +54,25 @@ test('the plan zooms, pans, answers a tap, and takes a pin and a new boundary', 
   await expect(app.getByText('Falls away from the house')).toBeVisible();
 });
 
+test('a quick pinch zooms the plan, and is no tap', async ({ app, page }) => {
+  const [whole, { x, y }] = [await boundaryBox(app), await planIn(app).boundingBox()];
+  const browser = await page.context().newCDPSession(page);
+  const touch = (type, spread = 0) =>
+    browser.send('Input.dispatchTouchEvent', {
+      type,
+      touchPoints: spread
+        ? [-spread, spread].map((by, id) => ({ id, x: x + 170 + by, y: y + 150 }))
+        : [],
+    });
+  await touch('touchStart', 30);
+  for (const spread of [50, 70, 100, 130, 160]) await touch('touchMove', spread);
+  await touch('touchEnd');
+
+  await expect(app.getByRole('button', { name: 'Zoom out' })).toBeEnabled();
+  expect((await boundaryBox(app)).width / whole.width).toBeGreaterThan(1.2);
+  await expect(app.getByTestId('tapped-place')).toBeHidden();
+});
+
 test('a pipe on a drawn line is reported with its distances from two marks', async ({
   app,
   world,

@@ -1,3 +1,5 @@
+import { sql } from 'kysely';
+
 import { reviveWithOwners } from '@/data/deleting/deletion';
 import { createRecord, listRecords } from '@/data/store/records';
 import { fromRow, RECORD_COLUMNS } from '@/data/store/rows';
@@ -47,11 +49,17 @@ export async function listWalls(reader: Reader, areaId: string) {
   return [...bySide.values()].sort((a, b) => a.createdAt - b.createdAt);
 }
 
-/** Oldest first. A count includes skipped nodes. */
+/** Less skips and retakes. A file's thousands of points are not worth visiting for those. */
+const MEASURED_COUNT = sql<number>`iif(area.fields ->> 'method' = 'file', pointCount, (
+  select count(distinct point.fields ->> 'place') from point
+  where areaId = area.id and point.deletedAt is null
+    and point.fields ->> '$.observation.kind' != 'skipped'))`;
+
+/** Oldest first. */
 export async function listAreas({ db }: Reader, projectId: string) {
   const rows = await db
     .selectFrom('area')
-    .select([...RECORD_COLUMNS, 'pointCount'])
+    .select([...RECORD_COLUMNS, MEASURED_COUNT.as('pointCount')])
     .where('projectId', '=', projectId)
     .where('unreadable', '=', 0)
     .where(SHOWN)

@@ -33,7 +33,7 @@ async function openYard(fields) {
 
 describe('an area’s ground', () => {
   it('takes the latest shot at a node, and lets no skip hide one', async () => {
-    const { act, area, setUp, study } = await openYard({ elevationAt: level });
+    const { act, store, area, setUp, study } = await openYard({ elevationAt: level });
     await act((tx) =>
       addPoints(tx, area, [
         at(node(1, 2), shotFrom(setUp, 4.55)),
@@ -45,6 +45,7 @@ describe('an area’s ground', () => {
     expect(triples(found)).toHaveLength(72);
     expect(triples(found).filter(([, , elevation]) => elevation !== 100)).toEqual([[5, 10, 99.65]]);
     expect(found.ground.skipped).toEqual([]);
+    expect(await listAreas(store, 'lot')).toMatchObject([{ pointCount: 72 }]);
   });
 
   it('follows a corrected benchmark, and has no levels while its set-up is deleted', async () => {

@@ -5,6 +5,7 @@ import { useState } from 'react';
 import { PixelRatio, StyleSheet, useWindowDimensions, View } from 'react-native';
 import {
   GestureDetector,
+  useCompetingGestures,
   useSimultaneousGestures,
   useTapGesture,
 } from 'react-native-gesture-handler';
@@ -80,7 +81,8 @@ function SizedPlan({ site, mostHeight, onTap, width, ...options }: Props & { wid
     maxDistance: space.m,
     onActivate: ({ x, y }) => scheduleOnRN(report, x, y),
   });
-  const gesture = useSimultaneousGestures(pinch, pan, tap);
+  // The middle of a quick pinch stays put, so it would pass for a tap too.
+  const gesture = useCompetingGestures(useSimultaneousGestures(pinch, pan), tap);
 
   function zoomBy(factor: number) {
     const { x, y } = options.target

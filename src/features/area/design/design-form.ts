@@ -102,9 +102,9 @@ export const designFormSchema = (
   numbers: ReturnType<typeof numberSchemas>,
   unit: LengthUnit,
 ) =>
-  valuesSchema.transform((values, context) => {
+  valuesSchema.transform((values, context): AreaDesign | null => {
     const { kind, isBalanced, through } = values;
-    if (kind === 'bestFit') return { kind, isBalanced } satisfies AreaDesign;
+    if (kind === 'bestFit') return { kind, isBalanced };
 
     type Field = 'first' | 'second' | 'elevation';
     const refuse = (field: Field, message?: string) =>
@@ -129,12 +129,12 @@ export const designFormSchema = (
     )
       refuse('second', words.t(msg`Choose a direction across the first fall.`));
 
-    if (!first) return z.NEVER;
+    if (!first) return null;
     return {
       kind,
       isBalanced,
       through: { ...through, elevation: typed ? lengthIn(typed, unit) : null },
       first: { grade: first, toward: values.firstWay },
       second: second ? { grade: second, toward: values.secondWay } : null,
-    } satisfies AreaDesign;
+    };
   });
