@@ -8,12 +8,16 @@ interface Fiber {
   memoizedProps: TextProps | null;
   stateNode: unknown;
   return: Fiber | null;
+  alternate: Fiber | null;
 }
 
 /** React Native for Web leaves a text's limit out of the page, so it is read from React's tree. */
 function limitOf(text: HTMLElement) {
-  const key = Object.keys(text).find((name) => name.includes('reactFiber')) ?? '';
-  let fiber = Reflect.get(text, key) as Fiber | null;
+  const kept = (what: string): unknown =>
+    Reflect.get(text, Object.keys(text).find((name) => name.includes(what)) ?? '');
+  let fiber = kept('reactFiber') as Fiber | null;
+  // React renders into two trees by turns, and the element may point at the older.
+  if (fiber?.alternate && fiber.memoizedProps !== kept('reactProps')) fiber = fiber.alternate;
   for (; fiber && fiber.stateNode !== text.parentElement; fiber = fiber.return) {
     const { allowFontScaling, maxFontSizeMultiplier } = fiber.memoizedProps ?? {};
     if (allowFontScaling === false) return 1;

@@ -1,5 +1,5 @@
 import { createContext, type ReactNode, use } from 'react';
-import { Dimensions, StyleSheet, Text as NativeText, type TextProps } from 'react-native';
+import { StyleSheet, Text as NativeText, type TextProps, useWindowDimensions } from 'react-native';
 
 import { textWidth } from '@/lib/text-width';
 
@@ -35,10 +35,10 @@ export function Confined({ children }: { children: ReactNode }) {
 const LONG_WORDS = /\S{7,}/g;
 
 /** Text stops growing before its longest word would break, but grows at least as if confined. */
-function mostGrowth(text: ReactNode, variant: Variant, beside: number, isConfined: boolean) {
-  const { width } = Dimensions.get('window');
+function useMostGrowth(text: ReactNode, variant: Variant, beside: number) {
+  const { width } = useWindowDimensions();
   const least = Math.max(1, Math.min(CONFINED.mostGrowth, width / CONFINED.width));
-  if (isConfined) return least;
+  if (use(IsConfined)) return least;
 
   const longWords = typeof text === 'string' && text.match(LONG_WORDS);
   if (!longWords) return MOST_GROWTH[variant];
@@ -62,9 +62,10 @@ export function Text({
   ...props
 }: Props) {
   const colors = useTheme();
+  const mostGrowth = useMostGrowth(props.children, variant, beside);
   return (
     <NativeText
-      maxFontSizeMultiplier={mostGrowth(props.children, variant, beside, use(IsConfined))}
+      maxFontSizeMultiplier={mostGrowth}
       {...props}
       style={[variants[variant], { color: colors[tone] }, style]}
     />

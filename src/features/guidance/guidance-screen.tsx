@@ -37,8 +37,8 @@ import { spellingOf } from '@/words/words';
 
 import { Controls, LengthSheet } from './controls';
 import { OptionsSheet } from './options-sheet';
-import { EdgeMark, Stage } from './stage';
-import { type Guide, useGuidance } from './use-guidance';
+import { EdgeMark, SaveButton, Stage } from './stage';
+import { useGuidance } from './use-guidance';
 import { useGuidanceSound } from './use-guidance-sound';
 
 function aimFor(measured: number, unit: GradeUnit) {
@@ -96,7 +96,13 @@ export function GuidanceScreen() {
             onPress={() => setFolded(!folded)}
           />
           <NextPointButton saver={saver} />
-          <SaveButton saver={saver} guide={guide} />
+          <SaveButton
+            guide={guide}
+            label={t`Save`}
+            aria-label={t`Save reading`}
+            style={styles.save}
+            {...saver.buttonProps('form')}
+          />
         </Inline>
       </View>
       <EdgeMark guide={guide} end="charging" />
@@ -147,26 +153,6 @@ export function GuidanceScreen() {
       {open === 'options' && <OptionsSheet saver={saver} guide={guide} onClose={close} />}
       {saver.sheet}
     </>
-  );
-}
-
-/** While there is no level to work to, calibrating is the main action. */
-function SaveButton({ saver, guide }: { saver: LineSaver; guide: Guide }) {
-  const { t } = useLingui();
-  const needsLevel = useShown(guide.shown, (slope) => {
-    const { status } = guide.guidanceOf(slope);
-    return status === 'needsLevel' || status === 'needsTrueLevel';
-  });
-
-  return (
-    <Button
-      label={t`Save`}
-      aria-label={t`Save reading`}
-      variant={needsLevel ? 'secondary' : 'primary'}
-      size="glove"
-      style={styles.save}
-      {...saver.buttonProps('form')}
-    />
   );
 }
 

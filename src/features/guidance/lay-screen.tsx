@@ -30,7 +30,6 @@ import type { Slope } from '@/sensor/slope';
 import { nextToLay } from '@/trade/pipe/as-built';
 import { settle } from '@/trade/pipe/ground';
 import { targetFor } from '@/trade/targets/target';
-import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
 import { goBack } from '@/ui/go-back';
 import { Row } from '@/ui/row';
@@ -45,7 +44,7 @@ import { readingFigure } from '@/words/readings';
 import { spellingOf } from '@/words/words';
 
 import { LengthSheet } from './controls';
-import { EdgeMark, Stage } from './stage';
+import { EdgeMark, SaveButton, Stage } from './stage';
 import { useGuidance } from './use-guidance';
 import { useGuidanceSound } from './use-guidance-sound';
 
@@ -134,9 +133,8 @@ function Lay({ worked, say }: OpenPipe) {
         <Inline>
           <StackedButton label={t`Back`} icon={ChevronLeft} onPress={goBack} />
           <StackedButton label={t`Options`} icon={Settings2} onPress={() => setOpen('options')} />
-          <Button
-            variant="primary"
-            size="glove"
+          <SaveButton
+            guide={guide}
             grow
             {...(next
               ? { label: t`Log ${span}`, ...saver.buttonProps('point') }

@@ -16,7 +16,7 @@ import { joinDetails } from '@/records/fields/text';
 import { settings } from '@/records/local/settings';
 import { aimAtLimit, type End } from '@/trade/targets/guidance';
 import { isLimit } from '@/trade/targets/target';
-import { Button } from '@/ui/button';
+import { Button, type ButtonProps } from '@/ui/button';
 import { Inline } from '@/ui/stack';
 import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
@@ -62,6 +62,9 @@ export function Stage({ guide, onEditTarget }: { guide: Guide; onEditTarget: () 
 const useBand = ({ shown, guidanceOf }: Guide) =>
   useShown(shown, (slope) => guidanceOf(slope).band);
 
+/** In characters. A longer target, such as one with a cross fall, is set smaller. */
+const LONG_TARGET = 24;
+
 function Head({ guide, onEditTarget }: { guide: Guide; onEditTarget: () => void }) {
   const { t } = useLingui();
   const words = useWords();
@@ -84,7 +87,7 @@ function Head({ guide, onEditTarget }: { guide: Guide; onEditTarget: () => void 
       >
         <Inline gap="xs" style={[styles.target, { borderColor: ink }]}>
           <Text
-            variant="strong"
+            variant={target.length > LONG_TARGET ? 'label' : 'strong'}
             numberOfLines={3}
             maxFontSizeMultiplier={1.1}
             style={[styles.shrink, { color: ink }]}
@@ -170,6 +173,16 @@ export function EdgeMark({ guide, end }: { guide: Guide; end: End }) {
       </Text>
     </View>
   );
+}
+
+/** The main action, except while there is no level to work to: then calibrating is. */
+export function SaveButton({ guide, ...button }: ButtonProps & { guide: Guide }) {
+  const needsLevel = useShown(guide.shown, (slope) => {
+    const { status } = guide.guidanceOf(slope);
+    return status === 'needsLevel' || status === 'needsTrueLevel';
+  });
+
+  return <Button variant={needsLevel ? 'secondary' : 'primary'} size="glove" {...button} />;
 }
 
 const styles = StyleSheet.create({

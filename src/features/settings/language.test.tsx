@@ -1,11 +1,11 @@
-import { screen, userEvent, waitFor } from '@testing-library/react-native';
+import { act, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { strFromU8 } from 'fflate';
 
 import { createProject } from '@/data/projects/projects';
 import { openStore } from '@/data/store/store';
 import { addInspection, taped } from '@test/inspections';
 import { createTestServices, renderApp } from '@test/render-app';
-import { createDeviceStandIn } from '@test/stand-ins/device';
+import { createDeviceStandIn, localeOf } from '@test/stand-ins/device';
 
 const patiently = { timeout: 20_000 };
 const phoneIn = (tag) => ({ ...createTestServices(), device: createDeviceStandIn(tag) });
@@ -46,3 +46,11 @@ test.each([
   },
   180_000,
 );
+
+test('the app follows a phone whose language changes under it', async () => {
+  const { device } = await renderApp('/settings', phoneIn('en-US'));
+  expect(await screen.findByText('Language')).toBeOnTheScreen();
+
+  await act(() => device.controls.set({ locale: localeOf('es-MX') }));
+  expect(await screen.findByText('Idioma')).toBeOnTheScreen();
+});

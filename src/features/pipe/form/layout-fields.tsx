@@ -82,21 +82,17 @@ export function End({ which, ...editing }: Editing & { which: 'start' | 'end' })
 
   return (
     <Stack gap="s">
-      <Inline>
-        <Text variant="strong" style={styles.end}>
-          {isStart
-            ? t({ message: 'Start', context: 'of a pipe' })
-            : t({ message: 'End', context: 'of a pipe' })}
-        </Text>
-        <Stack style={styles.rest}>
-          <Segmented
-            label={labels.by}
-            options={kinds.slice(0, isStart ? 2 : 3)}
-            value={kind}
-            onChange={(next) => form.setValue(`${which}.kind`, next, EDITED)}
-          />
-        </Stack>
-      </Inline>
+      <Text variant="strong">
+        {isStart
+          ? t({ message: 'Start', context: 'of a pipe' })
+          : t({ message: 'End', context: 'of a pipe' })}
+      </Text>
+      <Segmented
+        label={labels.by}
+        options={kinds.slice(0, isStart ? 2 : 3)}
+        value={kind}
+        onChange={(next) => form.setValue(`${which}.kind`, next, EDITED)}
+      />
       <FieldRow>
         {kind !== 'daylight' && (
           <Figure
@@ -207,4 +203,4 @@ export function Legs(editing: Editing) {
   );
 }
 
-const styles = StyleSheet.create({ end: { minWidth: 44 }, rest: { flex: 1 } });
+const styles = StyleSheet.create({ rest: { flex: 1 } });

@@ -37,8 +37,8 @@ export function ProjectProfiles({ projectId, header }: Props) {
       {header}
       {!!query.items?.length && (
         <Confined>
-          <Inline wrap style={styles.bar}>
-            <Text variant="label" tone="muted">
+          <Inline style={styles.bar}>
+            <Text variant="label" tone="muted" style={styles.order}>
               {t`Lines, newest first`}
             </Text>
             <Inline gap="xs">
@@ -81,5 +81,6 @@ export function ProjectProfiles({ projectId, header }: Props) {
 }
 
 const styles = StyleSheet.create({
-  bar: { justifyContent: 'space-between', marginBottom: -space.l },
+  bar: { marginBottom: -space.l },
+  order: { flex: 1 },
 });
