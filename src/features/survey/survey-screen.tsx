@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import Settings2 from 'lucide-react-native/icons/settings-2';
-import { type ReactNode, useState } from 'react';
+import { Fragment, type ReactNode, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -43,7 +43,7 @@ export function SurveyScreen() {
   return (
     <Survey
       instrumentSwitch={
-        <Inline>
+        <Inline gap="xs">
           <View style={styles.instruments}>
             <Segmented
               label={t`Measure with`}
@@ -72,11 +72,12 @@ function PhoneSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
   const measures = isHeld || !sensorMissing;
   const hold = saver.buttonProps('hold');
 
+  // With a key it moves whole, and keeps a sheet that it has open, when the window is resized.
   const head = (
-    <>
+    <Fragment key="head">
       <DestinationCard />
       {instrumentSwitch}
-    </>
+    </Fragment>
   );
   const footer = (
     <View style={[modeControls, styles.footer]}>
