@@ -2,7 +2,6 @@ import { useLingui } from '@lingui/react/macro';
 import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { useStore } from '@/common/data/store-provider';
 import { useGate } from '@/common/purchase/gate';
 import { log } from '@/lib/log';
 import { Button } from '@/ui/button';
@@ -18,7 +17,6 @@ import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-boo
 import type { KeypadProps } from './keypad';
 import { centered, KeypadForm } from './keypad-form';
 import { openLevelBook } from './level-book-link';
-import { standingToday } from './present-set-up';
 import type { Laser, Shot } from './with-laser';
 
 interface Props extends Pick<KeypadProps, 'action' | 'onUndo'> {
@@ -44,7 +42,6 @@ interface Props extends Pick<KeypadProps, 'action' | 'onUndo'> {
 export function RodPad(props: Props) {
   const { laser, caption, compact, onEnter, onUndo, below, buttons, options, ...form } = props;
   const { t } = useLingui();
-  const store = useStore();
   const gate = useGate();
   const saving = useRef<Promise<unknown>>(Promise.resolve());
   const [unsavedCount, setUnsavedCount] = useState(0);
@@ -54,8 +51,6 @@ export function RodPad(props: Props) {
 
   function enter() {
     if (!shot) return;
-    // The screen may have lain open since yesterday.
-    if (standingToday(store) !== laser.setUp.id) return laser.setUpAgain();
     // Emptied at once, so that the next digits need not wait for the save.
     laser.clearRod();
     setUnsavedCount((count) => count + 1);
@@ -89,7 +84,7 @@ export function RodPad(props: Props) {
         isLarge={!compact}
         ignoresEmpty={!rod.isSuggested}
         onUndo={onUndo && undo}
-        onSubmit={() => gate('newRecord', enter)}
+        onSubmit={() => gate('newRecord', () => laser.ifStillSetUp(enter))}
         actions={buttons && actions}
         below={
           <>

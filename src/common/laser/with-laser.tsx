@@ -1,6 +1,7 @@
 import { type ReactNode, useState } from 'react';
 
 import { QueryFallback } from '@/common/data/query-fallback';
+import { useStore } from '@/common/data/store-provider';
 import { useLocalValue } from '@/common/data/use-local-value';
 import type { Length } from '@/records/fields/length';
 import type { RodObservation } from '@/records/fields/observation';
@@ -12,7 +13,7 @@ import { Loading } from '@/ui/progress';
 
 import { CloseForm } from './close-form';
 import { useKeyed } from './keypad-form';
-import { useLaserQuery } from './present-set-up';
+import { standingToday, useLaserQuery } from './present-set-up';
 import { MoveForm, SetUpForm } from './set-up-forms';
 
 export interface Shot {
@@ -30,6 +31,8 @@ export interface Laser extends UsableSetUp {
   clearRod: () => void;
   /** The rod's last reading was taken back, so it is no turning point. */
   forgetRod: () => void;
+  /** The screen may have lain open since yesterday. If so, it asks for a set-up instead. */
+  ifStillSetUp: (action: () => void) => void;
   move: () => void;
   close: () => void;
   setUpAgain: () => void;
@@ -69,12 +72,18 @@ interface StandingProps extends Pick<Props, 'onLevelAgain' | 'children'> {
 }
 
 function Standing({ book, present, onLevelAgain, children }: StandingProps) {
+  const store = useStore();
   const [standing, setStanding] = useLocalValue(standingSetUp);
   const [isClosing, setClosing] = useState(false);
   const [lastRod, setLastRod] = useState('');
   const rod = useKeyed(parseRod, present.rodUnit);
   const reading = rod.parsed.value ?? null;
   const keepForesight = (foresight?: string) => setStanding(standing && { ...standing, foresight });
+
+  function ifStillSetUp(action: () => void) {
+    if (standingToday(store) === present.setUp.id) action();
+    else setStanding(null);
+  }
 
   function levelAgain() {
     setStanding(null);
@@ -116,8 +125,9 @@ function Standing({ book, present, onLevelAgain, children }: StandingProps) {
       rod.edit(() => '');
     },
     forgetRod: () => setLastRod(''),
-    move: () => keepForesight(rod.text || lastRod),
-    close: () => setClosing(true),
+    ifStillSetUp,
+    move: () => ifStillSetUp(() => keepForesight(rod.text || lastRod)),
+    close: () => ifStillSetUp(() => setClosing(true)),
     setUpAgain: () => setStanding(null),
   });
 }

@@ -190,3 +190,17 @@ test('the next day, shots typed ahead share one question and one new line', asyn
   expect(screen.getByText('Rod reading at 20 ft')).toBeTruthy();
   expect(await countShots()).toBe(3);
 });
+
+test('a move is neither begun nor finished from yesterday’s set-up', async () => {
+  const services = await openLaser();
+  services.clock.controls.set({ aheadMs: DAY_MS });
+  await press('Move the laser');
+  await press('It has not moved');
+  await press('Move the laser');
+  await screen.findByText('Turning point');
+
+  await screen.unmount();
+  services.clock.controls.set({ aheadMs: 2 * DAY_MS });
+  await renderApp('/survey', services);
+  expect(await screen.findByText('Has the laser moved?')).toBeTruthy();
+});
