@@ -170,6 +170,14 @@ describe('a design', () => {
     expect(await standing()).toBe('low');
   });
 
+  it('numbers stakes as the grid is walked, though a node was retaken', async () => {
+    const grid = { width: 10, length: 5, spacing: 5 };
+    const { act, area, setUp, study } = await openYard({ grid, design: TWO_PERCENT_AWAY });
+    await act((tx) => addPoints(tx, area, [at(node(1, 0), shotFrom(setUp, 4.7))]));
+    const places = stakeSheetOf(await study()).map(({ x, y }) => `${x},${y}`);
+    expect(places).toEqual(['0,0', '5,0', '10,0', '10,5', '5,5', '0,5']);
+  });
+
   it('passes no stake by a laser that then failed its check', async () => {
     const { act, area, setUp, study } = await openYard({ design: TWO_PERCENT_AWAY });
     await act((tx) => addToArea(tx, area, 'stakeShot', at({ x: 0, y: 0 }, shotFrom(setUp, 4.9))));

@@ -11,6 +11,7 @@ import { type AreaStake, MAX_AREA_STAKES, stakePlacesOf, stakesAt } from '../des
 import { edgesOf, inwardOf, type Place } from '../place';
 import { probe } from '../probe';
 import type { Surface } from '../surface';
+import { inWalkingOrder } from '../survey/grid';
 import type { Precision } from './ground';
 import type { Terrain } from './terrain';
 
@@ -55,7 +56,7 @@ function stakePlacesIn(
   if (chosen) return chosen;
   const { points, bounds } = surface;
   if (points.length >= 3 && points.length <= (grid ? MAX_AREA_STAKES : USUAL_STAKES))
-    return points.map(({ x, y }): Place => ({ x, y }));
+    return (grid ? inWalkingOrder(grid, points) : points).map(({ x, y }): Place => ({ x, y }));
   const [width, length] = [bounds.maxX - bounds.minX, bounds.maxY - bounds.minY];
   const least = Math.max(
     Math.sqrt((width * length) / USUAL_STAKES),

@@ -83,6 +83,12 @@ function lineAt(value: number, size: number, spacing: number) {
     : Math.floor(value / spacing) + 0.5;
 }
 
+/** As the grid is walked, whenever each place was measured. */
+export function inWalkingOrder(grid: Grid, places: readonly Place[]) {
+  const wayAt = (y: number) => (lineAt(y, grid.length, grid.spacing) % 2 === 1 ? -1 : 1);
+  return [...places].sort((a, b) => a.y - b.y || wayAt(a.y) * (a.x - b.x));
+}
+
 /** Sorts places onto a grid's nodes. Of several at one node, the first counts. */
 export function layOut(grid: Grid, places: readonly Place[]) {
   const { columns, rows } = shapeOf(grid);
