@@ -1,25 +1,20 @@
-import { zodResolver } from '@hookform/resolvers/zod';
 import { plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import Check from 'lucide-react-native/icons/check';
 import Plus from 'lucide-react-native/icons/plus';
 import { useState } from 'react';
-import { useForm, useFormState } from 'react-hook-form';
 import { View } from 'react-native';
-import { z } from 'zod';
 
 import { useLivePages, useLiveQuery } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
-import { useOneAtATime } from '@/common/data/use-one-at-a-time';
+import { NameSheet } from '@/common/fields/name-sheet';
 import { useServices } from '@/common/services';
 import { listLines } from '@/data/lines/lines';
 import { listProjects, type ProjectSummary } from '@/data/projects/projects';
 import { PAGE_SIZE } from '@/data/store/page';
-import { log } from '@/lib/log';
-import { joinDetails, nameSchema, optionalNameSchema } from '@/records/fields/text';
+import { joinDetails, optionalNameSchema } from '@/records/fields/text';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
-import { FormTextField } from '@/ui/form-text-field';
 import { Row } from '@/ui/row';
 import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
@@ -28,7 +23,6 @@ import { Text } from '@/ui/text';
 import { TextField } from '@/ui/text-field';
 import { useTheme } from '@/ui/theme';
 import { useWords } from '@/ui/words';
-import { describeError } from '@/words/errors';
 
 interface Named {
   id: string;
@@ -106,7 +100,6 @@ export function LineSheet({ title, project, lineId, asksProject, onClose, ...on 
           title={t`New project`}
           label={t`Project name`}
           action={t`Create`}
-          schema={nameSchema}
           onSubmit={on.onNewProject}
           onClose={back}
         />
@@ -234,50 +227,5 @@ function ChoiceList<Choice extends Named>({
       </View>
       {onMore && <Button label={t`Show more`} variant="link" onPress={onMore} />}
     </>
-  );
-}
-
-interface NameSheetProps {
-  title: string;
-  label: string;
-  placeholder?: string;
-  action: string;
-  schema: z.ZodString;
-  /** The sheet closes once this is done. If it rejects, the field says why. */
-  onSubmit: (name: string) => unknown;
-  onClose: () => void;
-}
-
-export function NameSheet({ title, action, schema, onSubmit, onClose, ...field }: NameSheetProps) {
-  const words = useWords();
-  const { run, isBusy } = useOneAtATime();
-  const { control, handleSubmit, setError } = useForm({
-    resolver: zodResolver(z.object({ name: schema })),
-    defaultValues: { name: '' },
-  });
-  const { isDirty } = useFormState({ control });
-
-  async function save({ name }: { name: string }) {
-    try {
-      await onSubmit(name);
-      onClose();
-    } catch (error) {
-      log.failure('naming a project or line', error);
-      setError('name', { message: describeError(words, error) });
-    }
-  }
-  const submit = () => void run(handleSubmit(save));
-
-  return (
-    <Sheet
-      title={title}
-      hasChanges={isDirty}
-      onClose={onClose}
-      footer={
-        <Button label={action} variant="primary" size="glove" busy={isBusy} onPress={submit} />
-      }
-    >
-      <FormTextField control={control} name="name" {...field} autoFocus onSubmitEditing={submit} />
-    </Sheet>
   );
 }

@@ -1,22 +1,13 @@
-import { zodResolver } from '@hookform/resolvers/zod';
 import { useLingui } from '@lingui/react/macro';
-import type { ReactNode } from 'react';
-import { useForm } from 'react-hook-form';
-import { z } from 'zod';
 
-import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { updateRecord } from '@/data/store/records';
-import { nameSchema } from '@/records/fields/text';
 import type { Area, AreaFields } from '@/records/types/area';
 import type { Study } from '@/trade/surface/area/study';
 import type { Place } from '@/trade/surface/place';
-import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
-import { FormTextField } from '@/ui/form-text-field';
 import { Row } from '@/ui/row';
-import { Sheet } from '@/ui/sheet';
 import { useWords } from '@/ui/words';
 import type { AreaFinding, Review } from '@/words/area/findings';
 import { inShort, type Total } from '@/words/area/summaries';
@@ -61,40 +52,4 @@ export function Findings({
 
 export function Totals({ totals }: { totals: Total[] }) {
   return <Findings findings={totals.map(inShort)} />;
-}
-
-interface NameSheetProps {
-  title: string;
-  label: string;
-  name: string;
-  /** The sheet closes if this gives true. */
-  onSave: (name: string) => Promise<boolean>;
-  onClose: () => void;
-  children?: ReactNode;
-}
-
-export function NameSheet({ title, label, name, onSave, onClose, children }: NameSheetProps) {
-  const { t } = useLingui();
-  const { run, isBusy } = useOneAtATime();
-  const { control, handleSubmit, formState } = useForm({
-    resolver: zodResolver(z.object({ name: nameSchema })),
-    defaultValues: { name },
-  });
-  const save = handleSubmit(async (values) => {
-    if (await onSave(values.name)) onClose();
-  });
-
-  return (
-    <Sheet
-      title={title}
-      onClose={onClose}
-      hasChanges={formState.isDirty}
-      footer={
-        <Button label={t`Save`} variant="primary" busy={isBusy} onPress={() => void run(save)} />
-      }
-    >
-      <FormTextField control={control} name="name" label={label} />
-      {children}
-    </Sheet>
-  );
 }

@@ -5,9 +5,11 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { RecordNotices } from '@/common/data/record-notices';
+import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
+import { NameSheet } from '@/common/fields/name-sheet';
 import { OwnerPhotos } from '@/common/photos/owner-photos';
 import { useGate } from '@/common/purchase/gate';
 import { addToArea } from '@/data/areas/areas';
@@ -27,7 +29,7 @@ import { describeHowToFind } from '@/words/area/places';
 import { describeCut } from '@/words/area/summaries';
 import { areaFigures } from '@/words/area-figures';
 
-import { NameSheet, useReview } from './parts';
+import { useReview } from './parts';
 import { PointSheet } from './points/point-sheet';
 
 interface Props {
@@ -39,7 +41,7 @@ interface Props {
 
 export function PinSheet({ pin: { id, name }, onClose }: { pin: Pin; onClose: () => void }) {
   const { t } = useLingui();
-  const write = useWrite();
+  const store = useStore();
   const remove = useDelete();
   const deletePin = async () => (await remove({ type: 'pin', id, name })) && onClose();
 
@@ -48,9 +50,7 @@ export function PinSheet({ pin: { id, name }, onClose }: { pin: Pin; onClose: ()
       title={t`Pin`}
       label={t`Label`}
       name={name}
-      onSave={(typed) =>
-        write(t`Could not save`, (tx) => updateRecord(tx, 'pin', id, { name: typed }))
-      }
+      onSubmit={(typed) => store.write((tx) => updateRecord(tx, 'pin', id, { name: typed }))}
       onClose={onClose}
     >
       <RecordNotices type="pin" id={id} />

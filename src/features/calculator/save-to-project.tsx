@@ -7,7 +7,8 @@ import { useLivePages } from '@/common/data/queries';
 import { useStore } from '@/common/data/store-provider';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
-import { NameSheet, ProjectList } from '@/common/destination/line-sheet';
+import { ProjectList } from '@/common/destination/line-sheet';
+import { NameSheet } from '@/common/fields/name-sheet';
 import { useGate } from '@/common/purchase/gate';
 import { useServices } from '@/common/services';
 import { listPipes } from '@/data/pipes/pipe-list';
@@ -15,7 +16,6 @@ import { createProject, listProjects } from '@/data/projects/projects';
 import { createRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import type { Length } from '@/records/fields/length';
-import { nameSchema } from '@/records/fields/text';
 import { straightLayout } from '@/records/types/pipe';
 import { Button } from '@/ui/button';
 import { Sheet } from '@/ui/sheet';
@@ -85,8 +85,6 @@ function ProjectChoice({ calculation, spacing, start, onClose }: Staked & { onCl
     <NameSheet
       title={t`New project`}
       label={t`Project name`}
-      action={t`Save`}
-      schema={nameSchema}
       onSubmit={saveToNew}
       onClose={onClose}
     />

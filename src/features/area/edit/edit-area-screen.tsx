@@ -5,16 +5,15 @@ import { useState } from 'react';
 
 import { useStore } from '@/common/data/store-provider';
 import { useDelete } from '@/common/data/use-delete';
-import { useWrite } from '@/common/data/use-write';
+import { NameSheet } from '@/common/fields/name-sheet';
 import { useGate } from '@/common/purchase/gate';
 import { RuleSheet } from '@/common/targets/target-sheet';
 import { repeatArea } from '@/data/areas/areas';
 import { updateRecord } from '@/data/store/records';
-import { NameSheet, useEditArea } from '@/features/area/parts';
 import { WithStudy } from '@/features/area/with-study';
 import type { GradeRule } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
-import type { Area } from '@/records/types/area';
+import type { Area, AreaFields } from '@/records/types/area';
 import type { Study } from '@/trade/surface/area/study';
 import { Button } from '@/ui/button';
 import { RowCard } from '@/ui/card';
@@ -41,16 +40,15 @@ function AreaOptions({ study }: { study: Study }) {
   const { t } = useLingui();
   const words = useWords();
   const store = useStore();
-  const write = useWrite();
   const gate = useGate();
-  const edit = useEditArea(area);
   const [sheet, setSheet] = useState<'name' | 'limit' | 'repeat' | null>(null);
   const close = () => setSheet(null);
   const { id, projectId, name, boundary, limit, marks } = area;
 
   const open = (screen: string) => () => router.navigate(`/area/${id}/${screen}`);
-  const saveLimit = (rule: GradeRule | null) =>
-    store.write((tx) => updateRecord(tx, 'area', id, { limit: rule }));
+  const save = (fields: Partial<AreaFields>) =>
+    store.write((tx) => updateRecord(tx, 'area', id, fields));
+  const saveLimit = (rule: GradeRule | null) => save({ limit: rule });
   const limitName =
     walls.length > 0 ? t`Limit for the fall from walls` : t`Limit for the overall fall`;
   const corners = boundary?.length ?? 0;
@@ -61,7 +59,7 @@ function AreaOptions({ study }: { study: Study }) {
     else setSheet('repeat');
   }
   const repeat = (typed: string) =>
-    write(t`Could not save`, async (tx) => {
+    store.write(async (tx) => {
       const again = await repeatArea(tx, study, typed);
       tx.afterCommit(() => router.replace(`/area/${again.id}/points`));
     });
@@ -117,7 +115,7 @@ function AreaOptions({ study }: { study: Study }) {
           title={t`Rename area`}
           label={t`Name`}
           name={name}
-          onSave={(typed) => edit({ name: typed })}
+          onSubmit={(typed) => save({ name: typed })}
           onClose={close}
         />
       )}
@@ -126,7 +124,7 @@ function AreaOptions({ study }: { study: Study }) {
           title={t`Survey again`}
           label={t`Name`}
           name={t`${name}, after`}
-          onSave={repeat}
+          onSubmit={repeat}
           onClose={close}
         />
       )}
