@@ -130,13 +130,17 @@ async function lineOf(store: Store, { projectId, lineId, newLine }: Choice) {
   return (lineId ? await getLine(store, lineId) : null) ?? currentLine(store, projectId);
 }
 
-async function walkedOn(store: Store, line: { id: string } | null): Promise<Walked> {
-  const walked = line && (await linePlaces(store, line.id));
-  return walked?.places.size ? walked : null;
-}
-
 /** Where the next reading will go: the project last chosen, or else the user's latest. Null with none. */
-export async function findDestination(store: Store) {
+export const findDestination = (store: Store) =>
+  destinationBy(store, (lineId) => linePlaces(store, lineId));
+
+/** For a caller that has a cheaper way to a line's stations. */
+export async function destinationBy(store: Store, placesOn: (lineId: string) => Promise<Walked>) {
+  async function walkedOn(line: { id: string } | null) {
+    const places = line && (await placesOn(line.id));
+    return places?.places.size ? places : null;
+  }
+
   const remembered = store.local.get(lastChoice);
   const chosen = remembered && (await getProject(store, remembered.projectId));
   const project = chosen ?? (await listProjects(store)).items.find((one) => !isSample(one));
@@ -144,9 +148,9 @@ export async function findDestination(store: Store) {
 
   const choice = chosen ? remembered : { projectId: project.id };
   const line = await lineOf(store, choice);
-  const walked = await walkedOn(store, line);
+  const walked = await walkedOn(line);
   // A line that is yet to begin takes the spacing of the one before it in the project.
-  const spaced = walked ?? (await walkedOn(store, await currentLine(store, project.id)));
+  const spaced = walked ?? (await walkedOn(await currentLine(store, project.id)));
   const repeatsLineId = (line ?? choice.newLine)?.repeatsLineId;
   const original = repeatsLineId ? await getLine(store, repeatsLineId) : null;
   const held = (line ?? original)?.limits;
@@ -160,6 +164,7 @@ export async function findDestination(store: Store) {
     original,
     /** The line's, or those that it will be made with. */
     limits: held && !phoneLimits(store) ? held : limitsOver(held, set),
+    hasLength: Boolean(walked?.length?.value),
     /** That of the line's distances. Null while there are none to go by. */
     unit: spaced?.length?.unit ?? null,
     /** A project that is only a suggestion takes no one-tap readings. */

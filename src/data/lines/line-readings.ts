@@ -9,7 +9,13 @@ import type { Length } from '@/records/fields/length';
 import { isHeight } from '@/records/fields/observation';
 import type { Reading } from '@/records/types/reading';
 import { withElevations } from '@/trade/ground/ground';
-import { type Gap, stationsOf, type SurveyedReading, unitOf } from '@/trade/ground/points';
+import {
+  byPosition,
+  type Gap,
+  stationsOf,
+  type SurveyedReading,
+  unitOf,
+} from '@/trade/ground/points';
 
 /** The position at which a reading found its line's end. Where that is not known, it was one before. */
 const addedAfter = sql<number | null>`
@@ -111,14 +117,21 @@ export interface ReadingPlace {
   isFork?: boolean;
 }
 
-function placesOf(
-  rows: { id: string; deleted: number; takenAt: number; distance: string | null }[],
-) {
-  const all = rows.map(({ id, deleted, distance }) => ({
-    id,
-    deleted: deleted === 1,
-    distanceFromPrev: distance ? (JSON.parse(distance) as Length) : null,
-  }));
+type Stop = Omit<Gap, 'position'> & { takenAt?: number };
+
+const stopOf = (row: {
+  id: string;
+  deleted: number;
+  takenAt: number;
+  distance: string | null;
+}): Stop => ({
+  id: row.id,
+  deleted: row.deleted === 1,
+  takenAt: row.takenAt,
+  distanceFromPrev: row.distance ? (JSON.parse(row.distance) as Length) : null,
+});
+
+function placesOf(all: Stop[]) {
   const live = all.filter(({ deleted }) => !deleted);
   const unit = unitOf(all);
   const stations = new Map<string, Length>(
@@ -131,10 +144,7 @@ function placesOf(
     ),
     /** That of the line's profile. Null until a reading has a distance. */
     length: [...stations.values()].at(-1) ?? null,
-    lastTakenAt: rows.reduce(
-      (latest, row) => (row.deleted ? latest : Math.max(latest, row.takenAt)),
-      0,
-    ),
+    lastTakenAt: live.reduce((latest, { takenAt = 0 }) => Math.max(latest, takenAt), 0),
     lastDistance:
       live.findLast((place) => place.distanceFromPrev?.value !== 0)?.distanceFromPrev ?? null,
   };
@@ -147,7 +157,7 @@ export async function placesOnLines(reader: Reader, lineIds: string[]) {
     .execute();
   return memoize((lineId: string) => {
     const { slots, forkIds } = untangle(rows.filter((row) => row.lineId === lineId));
-    const line = placesOf(slots);
+    const line = placesOf(slots.map(stopOf));
     for (const place of forkIds.flatMap((id) => line.places.get(id) ?? [])) place.isFork = true;
     return line;
   });
@@ -155,6 +165,10 @@ export async function placesOnLines(reader: Reader, lineIds: string[]) {
 
 export const linePlaces = async (reader: Reader, lineId: string) =>
   (await placesOnLines(reader, [lineId]))(lineId);
+
+/** The stations of a line whose readings are loaded already. */
+export const placesAmong = ({ readings, gaps }: { readings: Reading[]; gaps: Gap[] }) =>
+  placesOf([...readings, ...gaps].sort(byPosition));
 
 /** Where a deleted reading stood, counting the others that were there with it. */
 export async function formerPlace({ db }: Reader, { id, lineId }: Pick<Reading, 'id' | 'lineId'>) {
@@ -169,5 +183,5 @@ export async function formerPlace({ db }: Reader, { id, lineId }: Pick<Reading, 
     .orderBy('position')
     .orderBy('id')
     .execute();
-  return placesOf(rows).places.get(id) ?? null;
+  return placesOf(rows.map(stopOf)).places.get(id) ?? null;
 }

@@ -1,6 +1,7 @@
-import { type Destination, findDestination } from '@/common/destination/destination';
-import { lineReadings } from '@/data/lines/line-readings';
+import { type Destination, destinationBy } from '@/common/destination/destination';
+import { lineReadings, placesAmong } from '@/data/lines/line-readings';
 import type { Store } from '@/data/store/store';
+import { memoize } from '@/lib/memoize';
 import type { Length, LengthUnit } from '@/records/fields/length';
 import { isHeight } from '@/records/fields/observation';
 import type { Label } from '@/records/types/reading';
@@ -12,9 +13,13 @@ import { isToday, todayOn } from '@/trade/work-day';
 const USUAL_SPACING: Record<LengthUnit, number> = { ft: 10, m: 5 };
 
 /** A destination's line, as far as it has got. */
-export async function walkOf(store: Store, destination: Destination) {
+export async function walkOf(
+  store: Store,
+  destination: Destination,
+  readingsOf = (lineId: string) => lineReadings(store, lineId),
+) {
   const { line, original } = destination;
-  const { readings, gaps } = line ? await lineReadings(store, line.id) : { readings: [], gaps: [] };
+  const { readings, gaps } = line ? await readingsOf(line.id) : { readings: [], gaps: [] };
   const places = [...readings, ...gaps].sort(byPosition);
   const unit = unitOf(places);
   const last = readings.at(-1);
@@ -35,8 +40,9 @@ export async function walkOf(store: Store, destination: Destination) {
 export type Walk = Awaited<ReturnType<typeof walkOf>>;
 
 export async function findWalk(store: Store) {
-  const destination = await findDestination(store);
-  return destination && walkOf(store, destination);
+  const readingsOf = memoize((lineId: string) => lineReadings(store, lineId));
+  const destination = await destinationBy(store, (lineId) => readingsOf(lineId).then(placesAmong));
+  return destination && walkOf(store, destination, readingsOf);
 }
 
 /** Further along the line, at the station that it has reached, or off it with no distance. */

@@ -4,7 +4,7 @@ import { useRef, useState } from 'react';
 import { useStore } from '@/common/data/store-provider';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
-import { type Destination, findDestination, isNewVisit } from '@/common/destination/destination';
+import { type Destination, isNewVisit } from '@/common/destination/destination';
 import { openLine } from '@/common/destination/save-reading';
 import { useConfirmLine } from '@/common/destination/use-destination';
 import { useServices } from '@/common/services';
@@ -18,7 +18,7 @@ import type { HeightObservation } from '@/records/fields/observation';
 import type { Reading } from '@/records/types/reading';
 import { useWords } from '@/ui/words';
 
-import { findWalk, planShot, walkOf, type Wish } from './next-shot';
+import { findWalk, planShot, type Walk, walkOf, type Wish } from './next-shot';
 
 /** What would put a reading back where it was. */
 function wishFor({ distanceFromPrev: distance, labelType, labelText }: Reading): Wish {
@@ -46,11 +46,11 @@ export function useShots() {
     showWish(wish);
   }
 
-  /** It reads the line and the wish afresh, since the screen may not show the last shot yet. */
-  async function add(tx: Tx, to: Destination, observation: HeightObservation, unit: LengthUnit) {
+  /** The line and the wish are read afresh, since the screen may not show the last shot yet. */
+  async function add(tx: Tx, walk: Walk, observation: HeightObservation, unit: LengthUnit) {
     const wish = latestWish.current;
-    const plan = planShot(await walkOf({ ...store, db: tx.db }, to), wish, unit);
-    const { id: lineId, projectId } = await openLine(store, tx, words, to);
+    const plan = planShot(walk, wish, unit);
+    const { id: lineId, projectId } = await openLine(store, tx, words, walk.destination);
     await addReading(tx, {
       ...plan.fields,
       projectId,
@@ -73,15 +73,21 @@ export function useShots() {
     const failure = t`Could not save the shot`;
     const unconfirmed: Destination[] = [];
     const isSaved = await write(failure, async (tx) => {
-      const found = await findDestination({ ...store, db: tx.db });
+      const found = await findWalk({ ...store, db: tx.db });
       if (!found) throw new Failure('recordGone');
-      if (isNewVisit(found, tx.now)) unconfirmed.push(found);
+      if (isNewVisit(found.destination, tx.now)) unconfirmed.push(found.destination);
       else await add(tx, found, observation, unit);
     });
     if (!unconfirmed[0]) return isSaved;
     if (asking.current) return (await asking.current) && save(observation, unit);
     asking.current = confirmLine(unconfirmed[0])
-      .then((to) => to !== null && write(failure, (tx) => add(tx, to, observation, unit)))
+      .then(
+        (to) =>
+          to !== null &&
+          write(failure, async (tx) =>
+            add(tx, await walkOf({ ...store, db: tx.db }, to), observation, unit),
+          ),
+      )
       .finally(() => (asking.current = null));
     return asking.current;
   }
