@@ -23,15 +23,25 @@ const claimDatabase = () =>
  * restart: whoever opened it before is cut off, and their unfinished transaction is undone.
  */
 export function createWorkbenchSqlite(disk: Controls<{ diskFull: boolean }>): Sqlite {
-  const sqlite = createSqlite();
+  let claim: Promise<Sqlite> | undefined;
+  const claimed = () =>
+    (claim ??= claimDatabase().then(
+      () => createSqlite(),
+      (error: unknown) => {
+        claim = undefined;
+        throw error;
+      },
+    ));
+  // As on a phone, it starts to open at once. `open` reports a failure.
+  claimed().catch(() => undefined);
+
   let opened: SqlConnection | undefined;
   let latest: SqlConnection | undefined;
 
   return {
-    ...sqlite,
+    openScratch: async () => (await claimed()).openScratch(),
     async open() {
-      if (!opened) await claimDatabase();
-      const real = (opened ??= await sqlite.open());
+      const real = (opened ??= await (await claimed()).open());
       const isRestart = latest !== undefined;
       const connection: SqlConnection = {
         run(sql, parameters) {

@@ -11,7 +11,15 @@ async function connect(name: string): Promise<SqlConnection> {
 
 const connectOnce = memoize(connect);
 
-export const createSqlite = (name = DATABASE_NAME): Sqlite => ({
-  open: () => connect(name),
-  openScratch: () => connectOnce('scratch.sqlite'),
-});
+/** It starts to open at once, on SQLite's own thread, while the app's code loads. */
+export function createSqlite(name = DATABASE_NAME): Sqlite {
+  const opening = connect(name);
+  // The first caller of `open` hears of a failure.
+  opening.catch(() => undefined);
+  const unclaimed = [opening];
+
+  return {
+    open: () => unclaimed.pop() ?? connect(name),
+    openScratch: () => connectOnce('scratch.sqlite'),
+  };
+}

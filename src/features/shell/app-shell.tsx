@@ -1,3 +1,9 @@
+// The first screen needs these, so they run while the database opens, rather than after it.
+import '@/records/record-types';
+import '@/words/words';
+import 'react-native-reanimated';
+import 'react-native-svg';
+
 import { Stack } from 'expo-router';
 import * as SplashScreen from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
