@@ -16,8 +16,12 @@ import { rangeOf } from '@/trade/surface/place';
 import { buildSurface } from '@/trade/surface/surface';
 import { FILE_UNITS } from '@/records/fields/place';
 import { lengthUnitOf, POINT_ORDERS } from '@/trade/surface/survey/file-terms';
-import { describeSurfaceProblem, describeSuspect } from '@/words/surface';
-import { describePointFileRefusal, POINT_FILE_QUESTIONS, SKIP_REASONS } from '@/words/surface-file';
+import { describeSurfaceProblem, describeSuspect } from '@/words/area/surface';
+import {
+  describePointFileRefusal,
+  POINT_FILE_QUESTIONS,
+  SKIP_REASONS,
+} from '@/words/area/surface-file';
 import { english } from '@test/words';
 
 const FLAGS = {

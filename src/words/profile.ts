@@ -10,8 +10,8 @@ import { roundToStep } from '@/trade/numbers';
 import { limitsOf } from '@/trade/targets/target';
 import { isAtTrueLevel } from '@/trade/targets/verdict';
 
-import { ROUGH_ELEVATION_STEP, ROUGH_STEP } from './lengths';
-import { LACK_REASONS, onRod, rodElevation } from './level-book';
+import { ROUGH_ELEVATION_STEP, ROUGH_STEP } from './figures/lengths';
+import { LACK_REASONS, onRod, rodElevation } from './laser/level-book';
 import { readingFigure } from './readings';
 import type { Words } from './words';
 

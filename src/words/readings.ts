@@ -21,7 +21,7 @@ import {
   targetOn,
 } from '@/trade/targets/verdict';
 
-import { describeChange, describeRod, NO_ELEVATION, rodElevation } from './level-book';
+import { describeChange, describeRod, NO_ELEVATION, rodElevation } from './laser/level-book';
 import { describeCrossSlope, describeDirection } from './targets';
 import type { Words } from './words';
 

@@ -6,11 +6,11 @@ import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Counts, RecordOf, RecordType, Registry, TypedRecord } from '@/records/record-types';
 
-import { describeDesign, describeObserved, wallName } from './area-figures';
+import { describeDesign, describeObserved, wallName } from './area/figures';
 import { limitWords } from './inspection/limits';
 import { describeAnswer, describeWhere, placeName } from './inspection/places';
 import { stepName } from './inspection/steps';
-import { describeRod } from './level-book';
+import { describeRod } from './laser/level-book';
 import { describeLayout, describeSpan, describeTrench, PART_NAMES } from './pipe/records';
 import {
   describeLabel,

@@ -9,10 +9,10 @@ import { isolate } from '@/records/fields/text';
 import { type Language, languageSchema } from '@/records/local/settings';
 import type { Locale } from '@/services/device';
 
-import { dateWords } from './dates';
-import { gradeWords } from './grades';
-import { lengthWords } from './lengths';
-import { numberWords } from './numbers';
+import { dateWords } from './figures/dates';
+import { gradeWords } from './figures/grades';
+import { lengthWords } from './figures/lengths';
+import { numberWords } from './figures/numbers';
 
 /** Everything needed to write for one reader. A screen and its report may each have their own. */
 export type Words = ReturnType<typeof createWords>;

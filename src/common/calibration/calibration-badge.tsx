@@ -7,8 +7,8 @@ import type { Shown } from '@/common/live/feed';
 import { useShown } from '@/common/live/use-feed';
 import { offsetOn } from '@/sensor/calibration/calibration';
 import type { Calibrated } from '@/trade/targets/verdict';
-import { Badge } from '@/ui/badge';
-import { Tappable } from '@/ui/tappable';
+import { Badge } from '@/ui/content/badge';
+import { Tappable } from '@/ui/controls/tappable';
 import { useWords } from '@/ui/words';
 import { describeCalibration } from '@/words/readings';
 

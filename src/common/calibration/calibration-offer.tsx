@@ -6,9 +6,9 @@ import { useServices } from '@/common/services';
 import { log } from '@/lib/log';
 import type { StoredCalibration } from '@/records/fields/calibration';
 import { offsetOn, withoutZero, withWaiver } from '@/sensor/calibration/calibration';
-import { Button } from '@/ui/button';
+import { useToast } from '@/ui/containers/toast';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
-import { useToast } from '@/ui/toast';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

@@ -6,10 +6,10 @@ import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, G, Path, Rect, Text as SvgText } from 'react-native-svg';
 
 import type { Problem } from '@/sensor/calibration/end-for-end';
-import { Button } from '@/ui/button';
-import { Card } from '@/ui/card';
-import { Notice } from '@/ui/notice';
-import { Progress } from '@/ui/progress';
+import { Card } from '@/ui/content/card';
+import { Notice } from '@/ui/content/notice';
+import { Progress } from '@/ui/content/progress';
+import { Button } from '@/ui/controls/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';

@@ -14,7 +14,7 @@ import {
   takeSample,
 } from '@/sensor/calibration/end-for-end';
 import type { Rest } from '@/sensor/calibration/rest';
-import { useDialog } from '@/ui/dialog';
+import { useDialog } from '@/ui/containers/dialog';
 
 const PROGRESS_STEPS = 20;
 const STALLED_SECONDS = 3;

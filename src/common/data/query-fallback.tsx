@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 
-import { Notice } from '@/ui/notice';
-import { Loading } from '@/ui/progress';
+import { Notice } from '@/ui/content/notice';
+import { Loading } from '@/ui/content/progress';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

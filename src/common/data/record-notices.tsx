@@ -12,12 +12,12 @@ import {
 import { joinDetails } from '@/records/fields/text';
 import { settings } from '@/records/local/settings';
 import type { Counts, RecordKey } from '@/records/record-types';
-import { Button } from '@/ui/button';
-import { Notice } from '@/ui/notice';
-import { Section } from '@/ui/section';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { useToast } from '@/ui/containers/toast';
+import { Notice } from '@/ui/content/notice';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
 import { Text } from '@/ui/text';
-import { useToast } from '@/ui/toast';
 import { useWords } from '@/ui/words';
 import { whenTaken } from '@/words/readings';
 import { describeCounts, describeField, describeRecord } from '@/words/records';

@@ -4,9 +4,9 @@ import { router } from 'expo-router';
 import SearchX from 'lucide-react-native/icons/search-x';
 
 import type { RecordType } from '@/records/record-types';
-import { Button } from '@/ui/button';
-import { EmptyState } from '@/ui/empty-state';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { EmptyState } from '@/ui/content/empty-state';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 import { describeType } from '@/words/records';
 

@@ -6,8 +6,8 @@ import { countContents } from '@/data/store/ownership';
 import { log } from '@/lib/log';
 import { KEEP_DELETED_DAYS } from '@/records/record';
 import type { Counts, RecordKey } from '@/records/record-types';
-import { useDialog } from '@/ui/dialog';
-import { useToast } from '@/ui/toast';
+import { useDialog } from '@/ui/containers/dialog';
+import { useToast } from '@/ui/containers/toast';
 import { useWords } from '@/ui/words';
 import { describeCounts } from '@/words/records';
 

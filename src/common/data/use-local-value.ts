@@ -2,7 +2,7 @@ import { useSyncExternalStore } from 'react';
 
 import { log } from '@/lib/log';
 import type { LocalValue } from '@/records/local/local-value';
-import { useToast } from '@/ui/toast';
+import { useToast } from '@/ui/containers/toast';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

@@ -1,6 +1,6 @@
 import type { Tx } from '@/data/store/transaction';
 import { log } from '@/lib/log';
-import { useDialog } from '@/ui/dialog';
+import { useDialog } from '@/ui/containers/dialog';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

@@ -3,7 +3,7 @@ import { useLingui } from '@lingui/react/macro';
 import { useLiveQuery } from '@/common/data/queries';
 import { nextRepeat } from '@/data/lines/repeats';
 import type { Line } from '@/records/types/line';
-import { Button } from '@/ui/button';
+import { Button } from '@/ui/controls/button';
 
 import { useChooseDestination } from './use-destination';
 

@@ -11,7 +11,7 @@ import type { Store } from '@/data/store/store';
 import type { Tx } from '@/data/store/transaction';
 import { TEXT_LIMITS, withoutMarks } from '@/records/fields/text';
 import type { Line } from '@/records/types/line';
-import { useDialog } from '@/ui/dialog';
+import { useDialog } from '@/ui/containers/dialog';
 import { useWords } from '@/ui/words';
 import type { Words } from '@/words/words';
 

@@ -6,7 +6,7 @@ import { useStore } from '@/common/data/store-provider';
 import { changeLineLimits, keepingOwnLimits } from '@/data/lines/lines';
 import type { Store } from '@/data/store/store';
 import { type Limits, NO_LIMITS } from '@/records/fields/target';
-import { useDialog } from '@/ui/dialog';
+import { useDialog } from '@/ui/containers/dialog';
 import { useWords } from '@/ui/words';
 
 import { findDestination, surveyLimits, surveyLimitsIn } from './destination';

@@ -13,7 +13,7 @@ import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { bands, radius, space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeDepth, describeRodAt } from '@/words/dig';
+import { describeDepth, describeRodAt } from '@/words/laser/dig';
 
 export interface DigStation {
   /** "30 ft", "Stake B2" */

@@ -14,14 +14,14 @@ import type { Length } from '@/records/fields/length';
 import type { RecordKey } from '@/records/record-types';
 import { reduce, trusted } from '@/trade/level-book/level-book';
 import { standingOf } from '@/trade/on-grade';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { IconButton } from '@/ui/icon-button';
-import { Row } from '@/ui/row';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
+import { IconButton } from '@/ui/controls/icon-button';
 import { Inline } from '@/ui/stack';
 import { useWords } from '@/ui/words';
-import { describeRodAt } from '@/words/dig';
+import { describeRodAt } from '@/words/laser/dig';
 
 import { Advice, Aim, type DigStation, type DigWording } from './dig-display';
 

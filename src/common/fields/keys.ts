@@ -1,7 +1,7 @@
 import { msg } from '@lingui/core/macro';
 
 import type { GradeUnit } from '@/records/fields/target';
-import { GRADE_UNIT_NAMES } from '@/words/grades';
+import { GRADE_UNIT_NAMES } from '@/words/figures/grades';
 import type { Words } from '@/words/words';
 
 /** What the number pad lacks. */

@@ -7,9 +7,9 @@ import { z } from 'zod';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { log } from '@/lib/log';
 import { nameSchema } from '@/records/fields/text';
-import { Button } from '@/ui/button';
-import { FormTextField } from '@/ui/form-text-field';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

@@ -4,11 +4,11 @@ import { createContext, type ReactNode, use, useEffect, useState } from 'react';
 import { StyleSheet, type ViewStyle } from 'react-native';
 
 import type { Parsed } from '@/trade/typing/parsed';
-import { Button } from '@/ui/button';
-import { IconButton } from '@/ui/icon-button';
+import { Button } from '@/ui/controls/button';
+import { IconButton } from '@/ui/controls/icon-button';
+import { TextField, type TextFieldProps } from '@/ui/controls/text-field';
 import { Inline, Stack } from '@/ui/stack';
 import { Confined, Text } from '@/ui/text';
-import { TextField, type TextFieldProps } from '@/ui/text-field';
 import { space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 

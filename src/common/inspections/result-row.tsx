@@ -2,9 +2,9 @@ import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { StyleSheet } from 'react-native';
 
 import type { Result } from '@/trade/inspection/assess';
-import { Badge } from '@/ui/badge';
+import { Badge } from '@/ui/content/badge';
+import { Tappable } from '@/ui/controls/tappable';
 import { Inline, Stack } from '@/ui/stack';
-import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space } from '@/ui/tokens';

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 
 import { joinDetails } from '@/records/fields/text';
 import type { Benchmark } from '@/records/types/benchmark';
-import { Chip } from '@/ui/chip';
+import { Chip } from '@/ui/controls/chip';
 import { Inline } from '@/ui/stack';
 import { useWords } from '@/ui/words';
 

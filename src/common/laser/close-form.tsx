@@ -11,11 +11,11 @@ import {
   type UsableSetUp,
 } from '@/trade/level-book/level-book';
 import { parseRod } from '@/trade/typing/parse-length';
-import { Button } from '@/ui/button';
-import { useDialog } from '@/ui/dialog';
+import { useDialog } from '@/ui/containers/dialog';
+import { Button } from '@/ui/controls/button';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeClosure } from '@/words/level-book';
+import { describeClosure } from '@/words/laser/level-book';
 
 import { BenchmarkPicker } from './benchmark-picker';
 import { centered, Instruction, KeypadForm, useKeyed } from './keypad-form';

@@ -11,11 +11,11 @@ import {
 import { lengthUnitOf, type RodUnit } from '@/records/fields/rod';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import type { DecimalSeparator, Parsed } from '@/trade/typing/parsed';
-import { Button } from '@/ui/button';
+import { ToastPlace } from '@/ui/containers/toast';
+import { Button } from '@/ui/controls/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Confined, Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
-import { ToastPlace } from '@/ui/toast';
 import { column, fonts, radius, space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { describeProblem } from '@/words/problems';

@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { type Key, signKey } from '@/common/fields/keys';
 import type { RodUnit } from '@/records/fields/rod';
-import { Tappable, type TappableProps } from '@/ui/tappable';
+import { Tappable, type TappableProps } from '@/ui/controls/tappable';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { column, radius, space } from '@/ui/tokens';

@@ -4,7 +4,7 @@ import BookOpen from 'lucide-react-native/icons/book-open';
 
 import { useLiveQuery } from '@/common/data/queries';
 import { getLevelBook } from '@/data/level-book/level-book';
-import { Button } from '@/ui/button';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
 
 export const openLevelBook = (projectId: string) =>

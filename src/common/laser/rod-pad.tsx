@@ -4,15 +4,15 @@ import { StyleSheet } from 'react-native';
 
 import { useGate } from '@/common/purchase/gate';
 import { log } from '@/lib/log';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
+import { describeClosure, ROD_UNIT_NAMES, rodElevation } from '@/words/laser/level-book';
 
 import type { KeypadProps } from './keypad';
 import { centered, KeypadForm } from './keypad-form';

@@ -22,14 +22,14 @@ import {
   type UsableSetUp,
 } from '@/trade/level-book/level-book';
 import { parseLength, parseRod } from '@/trade/typing/parse-length';
-import { Button } from '@/ui/button';
-import { Chip } from '@/ui/chip';
-import { Notice } from '@/ui/notice';
+import { Notice } from '@/ui/content/notice';
+import { Button } from '@/ui/controls/button';
+import { Chip } from '@/ui/controls/chip';
+import { TextField } from '@/ui/controls/text-field';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
-import { TextField } from '@/ui/text-field';
 import { useWords } from '@/ui/words';
-import { ROD_UNIT_NAMES, rodElevation } from '@/words/level-book';
+import { ROD_UNIT_NAMES, rodElevation } from '@/words/laser/level-book';
 
 import { BenchmarkPicker } from './benchmark-picker';
 import { centered, Instruction, KeypadForm, useKeyed } from './keypad-form';

@@ -9,7 +9,7 @@ import type { RodReading } from '@/records/fields/rod';
 import { standingSetUp } from '@/records/local/laser';
 import { elevationUnder, type LevelBook, type UsableSetUp } from '@/trade/level-book/level-book';
 import { parseRod } from '@/trade/typing/parse-length';
-import { Loading } from '@/ui/progress';
+import { Loading } from '@/ui/content/progress';
 
 import { CloseForm } from './close-form';
 import { useKeyed } from './keypad-form';

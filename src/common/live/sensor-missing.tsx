@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import CircleOff from 'lucide-react-native/icons/circle-off';
 
-import { EmptyState } from '@/ui/empty-state';
+import { EmptyState } from '@/ui/content/empty-state';
 
 export function SensorMissing() {
   const { t } = useLingui();

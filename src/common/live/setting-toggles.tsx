@@ -3,7 +3,7 @@ import { useLingui } from '@lingui/react/macro';
 
 import { useLocalValue } from '@/common/data/use-local-value';
 import { settings } from '@/records/local/settings';
-import { Toggle } from '@/ui/toggle';
+import { Toggle } from '@/ui/controls/toggle';
 
 const SWITCHES = {
   highVibration: [msg`High vibration`, msg`Steadier beside a running machine, and a little slower`],

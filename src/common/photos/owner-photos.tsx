@@ -15,8 +15,8 @@ import { idSchema } from '@/records/record';
 import { RECORD_TYPES, type RecordKey } from '@/records/record-types';
 import { type Label, readingFieldsSchema } from '@/records/types/reading';
 import { NO_LABEL } from '@/trade/ground/points';
-import { useDialog } from '@/ui/dialog';
-import { useToast } from '@/ui/toast';
+import { useDialog } from '@/ui/containers/dialog';
+import { useToast } from '@/ui/containers/toast';
 
 import { PhotosField } from './photos-field';
 import {

@@ -12,7 +12,7 @@ import { log } from '@/lib/log';
 import { withTimeLimit } from '@/lib/time-limit';
 import type { RecordKey } from '@/records/record-types';
 import type { Photo } from '@/records/types/photo';
-import { useDialog } from '@/ui/dialog';
+import { useDialog } from '@/ui/containers/dialog';
 import { fonts, light } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 

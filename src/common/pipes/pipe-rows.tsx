@@ -6,9 +6,9 @@ import { useLiveQuery } from '@/common/data/queries';
 import { useGate } from '@/common/purchase/gate';
 import { listPipes, type PipeOwners } from '@/data/pipes/pipe-list';
 import { joinDetails } from '@/records/fields/text';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 import { describeExtent, describeSize } from '@/words/pipe/records';
 

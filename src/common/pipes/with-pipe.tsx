@@ -9,8 +9,8 @@ import { useGradeFormat } from '@/common/fields/use-formats';
 import { useServices } from '@/common/services';
 import { getPipe } from '@/data/pipes/pipes';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
-import { Notice } from '@/ui/notice';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { Notice } from '@/ui/content/notice';
 import { useWords } from '@/ui/words';
 import { describeObstacle, pipeWords, type PipeWords } from '@/words/pipe/design';
 

@@ -5,9 +5,9 @@ import Folder from 'lucide-react-native/icons/folder';
 import TriangleRight from 'lucide-react-native/icons/triangle-right';
 import { createContext, type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
 import { Text } from '@/ui/text';
 import { useProvided } from '@/ui/use-provided';
 

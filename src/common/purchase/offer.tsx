@@ -6,10 +6,10 @@ import { useEffect } from 'react';
 
 import { useServices } from '@/common/services';
 import type { BillingAnswer } from '@/services/billing';
-import { Button } from '@/ui/button';
+import { useToast } from '@/ui/containers/toast';
+import { Button } from '@/ui/controls/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
-import { useToast } from '@/ui/toast';
 
 import { TRIAL_DAYS } from './purchase';
 import { usePurchase, usePurchaseFact } from './purchase-provider';

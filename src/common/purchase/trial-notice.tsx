@@ -6,11 +6,11 @@ import { z } from 'zod';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useServices } from '@/common/services';
 import { localValue } from '@/records/local/local-value';
-import { Notice } from '@/ui/notice';
-import { Sheet } from '@/ui/sheet';
-import { Tappable } from '@/ui/tappable';
+import { Sheet } from '@/ui/containers/sheet';
+import { useToast } from '@/ui/containers/toast';
+import { Notice } from '@/ui/content/notice';
+import { Tappable } from '@/ui/controls/tappable';
 import { Text } from '@/ui/text';
-import { useToast } from '@/ui/toast';
 
 import { PurchaseButtons, useTrial } from './offer';
 import { TRIAL_DAYS } from './purchase';

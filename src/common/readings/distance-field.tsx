@@ -4,10 +4,10 @@ import { StyleSheet, View } from 'react-native';
 
 import { LengthField } from '@/common/fields/length-field';
 import { lengthUnitSchema } from '@/records/fields/length';
-import { Segmented } from '@/ui/segmented';
+import { Segmented } from '@/ui/controls/segmented';
+import { useTextControl } from '@/ui/controls/use-text-control';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
-import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
 
 import type { ReadingForm } from './use-reading-form';

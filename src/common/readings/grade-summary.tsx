@@ -14,11 +14,11 @@ import {
   type Observed,
   slopesOf,
 } from '@/trade/targets/verdict';
-import { Badge } from '@/ui/badge';
+import { Badge } from '@/ui/content/badge';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { LACK_REASONS } from '@/words/level-book';
+import { LACK_REASONS } from '@/words/laser/level-book';
 import {
   describeLie,
   describeSource,

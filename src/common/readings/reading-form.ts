@@ -11,7 +11,7 @@ import { numberSchemas } from '@/trade/typing/number-schemas';
 import { signedPercent } from '@/trade/typing/parse-grade';
 import type { DecimalSeparator } from '@/trade/typing/parsed';
 import { directionTyped } from '@/trade/typing/sign';
-import { describeRod } from '@/words/level-book';
+import { describeRod } from '@/words/laser/level-book';
 import { typedHeight } from '@/words/readings';
 import type { Words } from '@/words/words';
 

@@ -5,14 +5,14 @@ import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
-import { Button } from '@/ui/button';
-import { Card } from '@/ui/card';
-import { Chip } from '@/ui/chip';
+import { ToastPlace } from '@/ui/containers/toast';
+import { Card } from '@/ui/content/card';
+import { Button } from '@/ui/controls/button';
+import { Chip } from '@/ui/controls/chip';
+import { Tappable, type TappableProps } from '@/ui/controls/tappable';
 import { Inline } from '@/ui/stack';
-import { Tappable, type TappableProps } from '@/ui/tappable';
 import { Confined, Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
-import { ToastPlace } from '@/ui/toast';
 import { column, radius, space } from '@/ui/tokens';
 
 import type { Awaiting } from './hands-free';

@@ -9,9 +9,9 @@ import { useServices } from '@/common/services';
 import { useSyncEngine } from '@/common/sync/sync-provider';
 import { isBackupDue, reminderPutOffAt } from '@/data/backup/reminder';
 import type { Project } from '@/records/types/project';
-import { Button } from '@/ui/button';
-import { useDialog } from '@/ui/dialog';
-import { Notice } from '@/ui/notice';
+import { useDialog } from '@/ui/containers/dialog';
+import { Notice } from '@/ui/content/notice';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 

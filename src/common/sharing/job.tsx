@@ -5,9 +5,9 @@ import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { useServices } from '@/common/services';
 import { log } from '@/lib/log';
 import type { Progress } from '@/lib/progress';
-import { Button } from '@/ui/button';
-import { useDialog } from '@/ui/dialog';
-import { Progress as ProgressBar } from '@/ui/progress';
+import { useDialog } from '@/ui/containers/dialog';
+import { Progress as ProgressBar } from '@/ui/content/progress';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

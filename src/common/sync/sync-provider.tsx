@@ -7,7 +7,7 @@ import { useStore } from '@/common/data/store-provider';
 import { useServices } from '@/common/services';
 import { createSyncEngine, type SyncEngine } from '@/data/sync/engine';
 import { type SyncMode, syncState } from '@/data/sync/state';
-import { useToast } from '@/ui/toast';
+import { useToast } from '@/ui/containers/toast';
 
 const MESSAGES: Partial<Record<SyncMode, MessageDescriptor>> = {
   storageFull: msg`iCloud is full, so sync is off. See Settings.`,

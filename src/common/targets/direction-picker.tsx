@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 
 import type { Direction } from '@/records/fields/target';
-import { Segmented } from '@/ui/segmented';
+import { Segmented } from '@/ui/controls/segmented';
 import { DIRECTION_NAMES } from '@/words/targets';
 
 interface Props {

@@ -5,8 +5,8 @@ import { type Limits, limitsSchema } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import { isLimit } from '@/trade/targets/target';
 import { type Aspect, targetOn } from '@/trade/targets/verdict';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
 import { useWords } from '@/ui/words';
 import { describeOrigin, describeRule, describeTarget } from '@/words/targets';
 

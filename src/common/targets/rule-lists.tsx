@@ -11,10 +11,10 @@ import {
   PUBLISHED_LIMITS,
   type Topic,
 } from '@/trade/targets/published-limits';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Section } from '@/ui/section';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';

@@ -15,12 +15,12 @@ import {
   withKind,
   withUpTo,
 } from '@/trade/typing/target-draft';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Section } from '@/ui/section';
-import { Segmented } from '@/ui/segmented';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
+import { Segmented } from '@/ui/controls/segmented';
 import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';

@@ -1,5 +1,5 @@
 import { buildSurface } from '@/trade/surface/surface';
-import { describePointFileRefusal } from '@/words/surface-file';
+import { describePointFileRefusal } from '@/words/area/surface-file';
 import { seededRandom } from '@test/stand-ins/seeded-random';
 import { english } from '@test/words';
 

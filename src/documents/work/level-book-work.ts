@@ -12,8 +12,8 @@ import type { Length } from '@/records/fields/length';
 import { lengthIn } from '@/trade/length';
 import { type BookRow, checkOf, rowsOf, runTo } from '@/trade/level-book/booking';
 import { type BookedSetUp, type LevelBook, setUpIn } from '@/trade/level-book/level-book';
-import { describeCheck, describeMark } from '@/words/booking';
-import { NO_ELEVATION, onRod, rodElevation } from '@/words/level-book';
+import { describeCheck, describeMark } from '@/words/laser/booking';
+import { NO_ELEVATION, onRod, rodElevation } from '@/words/laser/level-book';
 import type { Words } from '@/words/words';
 
 import { isInLeftOutVisit } from './scope';

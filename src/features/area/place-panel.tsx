@@ -20,14 +20,14 @@ import type { Study } from '@/trade/surface/area/study';
 import { elevationOn } from '@/trade/surface/design/plane';
 import { nearestOf, ON_LINE, type Place } from '@/trade/surface/place';
 import { probe } from '@/trade/surface/probe';
-import { Button } from '@/ui/button';
-import { IconButton } from '@/ui/icon-button';
+import { Button } from '@/ui/controls/button';
+import { IconButton } from '@/ui/controls/icon-button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
+import { areaFigures } from '@/words/area/figures';
 import { describeDownhill } from '@/words/area/findings';
 import { describeHowToFind } from '@/words/area/places';
 import { describeCut } from '@/words/area/summaries';
-import { areaFigures } from '@/words/area-figures';
 
 import { useReview } from './parts';
 import { PointSheet } from './points/point-sheet';

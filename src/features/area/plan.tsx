@@ -17,10 +17,10 @@ import { layOutPlan } from '@/documents/drawings/plan/plan';
 import { heightFor, WHOLE } from '@/documents/drawings/plan/projection';
 import type { PlanExtras, PlanView, Site } from '@/documents/drawings/plan/site';
 import type { Place } from '@/trade/surface/place';
-import { Card } from '@/ui/card';
-import { IconButton } from '@/ui/icon-button';
+import { Card } from '@/ui/content/card';
+import { IconButton } from '@/ui/controls/icon-button';
+import { useZoom } from '@/ui/controls/use-zoom';
 import { space, touch } from '@/ui/tokens';
-import { useZoom } from '@/ui/use-zoom';
 import { useWords } from '@/ui/words';
 
 const MOST_SCALE = 64;

@@ -7,9 +7,9 @@ import { JobProgress, useJob } from '@/common/sharing/job';
 import { shareText } from '@/common/sharing/share-file';
 import type { SurfaceFormat } from '@/documents/work/areas/surface-files';
 import type { Study } from '@/trade/surface/area/study';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
 
 const MAKING = { doing: msg`Making the file`, failure: msg`Could not make the file` };
 

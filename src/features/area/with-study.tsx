@@ -6,8 +6,8 @@ import { useLongQuery } from '@/common/data/long-query';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { refreshStudy } from '@/data/areas/study';
 import type { Study } from '@/trade/surface/area/study';
-import { Progress } from '@/ui/progress';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { Progress } from '@/ui/content/progress';
 
 interface Props {
   /** The route's `id` unless given. */

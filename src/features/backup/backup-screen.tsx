@@ -7,10 +7,10 @@ import Users from 'lucide-react-native/icons/users';
 
 import { useExportBackup } from '@/common/sharing/backup';
 import { JobProgress, useJob } from '@/common/sharing/job';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 
 import { ImportReview } from './import-review';
 import { useImport } from './use-import';

@@ -9,9 +9,9 @@ import { PICKED_BACKUP } from '@/data/backup/leftovers';
 import type { ImportPreview, Offer } from '@/data/backup/preview';
 import { type Progress, stageOf } from '@/lib/progress';
 import { settings } from '@/records/local/settings';
-import { useDialog } from '@/ui/dialog';
-import { useToast } from '@/ui/toast';
-import { useLeaveGuard } from '@/ui/use-discard-guard';
+import { useDialog } from '@/ui/containers/dialog';
+import { useToast } from '@/ui/containers/toast';
+import { useLeaveGuard } from '@/ui/containers/use-discard-guard';
 import { useWords } from '@/ui/words';
 
 import { describeChanges, describeLosses, describePhotos } from './describe-import';

@@ -7,13 +7,13 @@ import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import { elevationDecimals, riseOver } from '@/trade/length';
 import { thousandths } from '@/trade/numbers';
-import { Card } from '@/ui/card';
+import { Card } from '@/ui/content/card';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { useWords } from '@/ui/words';
-import { otherUnits } from '@/words/grades';
-import { MINUS } from '@/words/numbers';
+import { otherUnits } from '@/words/figures/grades';
+import { MINUS } from '@/words/figures/numbers';
 import type { Words } from '@/words/words';
 
 import type { Calculation, Inputs } from './calculate';

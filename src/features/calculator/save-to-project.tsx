@@ -17,8 +17,8 @@ import { createRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import type { Length } from '@/records/fields/length';
 import { straightLayout } from '@/records/types/pipe';
-import { Button } from '@/ui/button';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { Button } from '@/ui/controls/button';
 
 import type { Calculation } from './calculate';
 

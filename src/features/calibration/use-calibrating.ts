@@ -10,8 +10,8 @@ import { log } from '@/lib/log';
 import type { StoredCalibration } from '@/records/fields/calibration';
 import { departureFrom, withTrueLevel, withZero } from '@/sensor/calibration/calibration';
 import type { Rest } from '@/sensor/calibration/rest';
-import { useDialog } from '@/ui/dialog';
-import { useToast } from '@/ui/toast';
+import { useDialog } from '@/ui/containers/dialog';
+import { useToast } from '@/ui/containers/toast';
 import { useWords } from '@/ui/words';
 
 /** Turns the two readings into a stored calibration, asking whatever only the user can know. */

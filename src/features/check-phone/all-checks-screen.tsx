@@ -6,12 +6,12 @@ import { ShareLogButton } from '@/common/log/share-log-button';
 import { useDarkroom } from '@/common/photos/use-darkroom';
 import { useServices } from '@/common/services';
 import type { Subject } from '@/documents/band';
-import { Badge } from '@/ui/badge';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Notice } from '@/ui/notice';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { Badge } from '@/ui/content/badge';
+import { RowCard } from '@/ui/content/card';
+import { Notice } from '@/ui/content/notice';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 

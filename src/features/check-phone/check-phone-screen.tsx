@@ -9,10 +9,10 @@ import { SensorMissing } from '@/common/live/sensor-missing';
 import type { Rest } from '@/sensor/calibration/rest';
 import { slopeOf } from '@/sensor/slope';
 import { PHONE_ALLOWANCE } from '@/trade/targets/verdict';
-import { RowCard } from '@/ui/card';
-import { Notice } from '@/ui/notice';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Notice } from '@/ui/content/notice';
+import { Row } from '@/ui/content/row';
 import { useWords } from '@/ui/words';
 
 import { SensorSection } from './sensor-section';

@@ -5,15 +5,15 @@ import { useState } from 'react';
 import type { ProjectOutline } from '@/data/projects/project-outline';
 import type { LeftOut } from '@/documents/work/scope';
 import { joinDetails } from '@/records/fields/text';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Section } from '@/ui/section';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
+import { Toggle } from '@/ui/controls/toggle';
 import { Inline } from '@/ui/stack';
-import { Toggle } from '@/ui/toggle';
 import { useWords } from '@/ui/words';
-import { describeSurvey } from '@/words/area-figures';
+import { describeSurvey } from '@/words/area/figures';
 
 const SHOWN_AT_A_TIME = 30;
 

@@ -20,14 +20,14 @@ import type { GradeRule } from '@/records/fields/target';
 import type { LocalValue } from '@/records/local/local-value';
 import { settings } from '@/records/local/settings';
 import { isLimit, targetFor } from '@/trade/targets/target';
-import { Button } from '@/ui/button';
-import { Chip } from '@/ui/chip';
-import { HelpButton } from '@/ui/help-button';
-import { Sheet } from '@/ui/sheet';
-import { Slider } from '@/ui/slider';
+import { Sheet } from '@/ui/containers/sheet';
+import { Button } from '@/ui/controls/button';
+import { Chip } from '@/ui/controls/chip';
+import { HelpButton } from '@/ui/controls/help-button';
+import { Slider } from '@/ui/controls/slider';
+import { useTextControl } from '@/ui/controls/use-text-control';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
-import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
 
 export function Controls({ onOpen }: { onOpen: (sheet: 'length' | 'options') => void }) {

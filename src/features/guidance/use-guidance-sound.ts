@@ -5,7 +5,7 @@ import type { Feed } from '@/common/live/feed';
 import { useShownEffect } from '@/common/live/use-feed';
 import { useServices } from '@/common/services';
 import { settings } from '@/records/local/settings';
-import { useIsCovered } from '@/ui/overlay';
+import { useIsCovered } from '@/ui/containers/overlay';
 import { useWords } from '@/ui/words';
 
 import { spokenAdvice } from './advice';

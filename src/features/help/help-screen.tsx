@@ -3,12 +3,12 @@ import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { StyleSheet } from 'react-native';
 
 import { DrawingView } from '@/common/drawings/drawing-view';
-import { Button } from '@/ui/button';
-import { Card, RowCard } from '@/ui/card';
-import { type HelpTopic, openHelp } from '@/ui/help-button';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
+import { Screen } from '@/ui/containers/screen';
+import { Card, RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
+import { type HelpTopic, openHelp } from '@/ui/controls/help-button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { fonts, space } from '@/ui/tokens';

@@ -1,6 +1,6 @@
 import { msg } from '@lingui/core/macro';
 
-import type { HelpTopic } from '@/ui/help-button';
+import type { HelpTopic } from '@/ui/controls/help-button';
 import type { Words } from '@/words/words';
 
 import { controlNames, type Page } from './pages/controls';

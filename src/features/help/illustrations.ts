@@ -16,7 +16,7 @@ import {
   trace,
 } from '@/common/drawings/illustration';
 import type { Drawing } from '@/documents/drawings/drawing';
-import type { HelpTopic } from '@/ui/help-button';
+import type { HelpTopic } from '@/ui/controls/help-button';
 import { describeVerdict } from '@/words/targets';
 import { LANGUAGE_NAMES, type Words } from '@/words/words';
 

@@ -11,7 +11,7 @@ import {
   MAX_PLACE_NUMBER,
 } from '@/records/types/inspection';
 import type { Problem } from '@/trade/typing/parsed';
-import { useDiscardGuard } from '@/ui/use-discard-guard';
+import { useDiscardGuard } from '@/ui/containers/use-discard-guard';
 
 import { usualInspector } from './preferences';
 

@@ -28,16 +28,16 @@ import type { Benchmark } from '@/records/types/benchmark';
 import type { SetUp } from '@/records/types/set-up';
 import { isTurnedFrom } from '@/trade/level-book/booking';
 import type { BookedSetUp, LevelBook } from '@/trade/level-book/level-book';
-import { Button } from '@/ui/button';
-import { useDialog } from '@/ui/dialog';
-import { FormTextField } from '@/ui/form-text-field';
-import { Section } from '@/ui/section';
-import { Sheet } from '@/ui/sheet';
+import { useDialog } from '@/ui/containers/dialog';
+import { Sheet } from '@/ui/containers/sheet';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
+import { Toggle } from '@/ui/controls/toggle';
+import { useTextControl } from '@/ui/controls/use-text-control';
 import { Text } from '@/ui/text';
-import { Toggle } from '@/ui/toggle';
-import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
-import { describeRod } from '@/words/level-book';
+import { describeRod } from '@/words/laser/level-book';
 
 interface SheetProps<Typed extends FieldValues, Values> {
   title: string;

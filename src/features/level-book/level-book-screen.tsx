@@ -16,17 +16,17 @@ import type { Store } from '@/data/store/store';
 import { joinDetails } from '@/records/fields/text';
 import { type BookRow, rowsOf } from '@/trade/level-book/booking';
 import { type BookedSetUp, type LevelBook, setUpIn } from '@/trade/level-book/level-book';
-import { Card, RowCard } from '@/ui/card';
-import { IconButton } from '@/ui/icon-button';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
+import { Screen } from '@/ui/containers/screen';
+import { Card, RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { type Column, Table } from '@/ui/content/table';
+import { IconButton } from '@/ui/controls/icon-button';
 import { Inline } from '@/ui/stack';
-import { type Column, Table } from '@/ui/table';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeCheck, describeMark } from '@/words/booking';
-import { describeRod, NO_ELEVATION, onRod, rodElevation } from '@/words/level-book';
+import { describeCheck, describeMark } from '@/words/laser/booking';
+import { describeRod, NO_ELEVATION, onRod, rodElevation } from '@/words/laser/level-book';
 
 import { BenchmarkSheet, SetUpSheet } from './correction-sheets';
 

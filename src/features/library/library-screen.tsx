@@ -11,10 +11,10 @@ import type { GradeRule } from '@/records/fields/target';
 import { settings } from '@/records/local/settings';
 import type { Preset } from '@/records/types/preset';
 import { targetFor } from '@/trade/targets/target';
-import { Button } from '@/ui/button';
-import { Notice } from '@/ui/notice';
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
+import { Screen } from '@/ui/containers/screen';
+import { Notice } from '@/ui/content/notice';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
 
 import { PresetList } from './preset-list';
 import { PresetSheet } from './preset-sheet';

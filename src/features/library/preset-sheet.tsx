@@ -15,9 +15,9 @@ import { BUILT_IN_PRESETS, presetNameSchema } from '@/trade/targets/presets';
 import type { Problem } from '@/trade/typing/parsed';
 import { directionTyped } from '@/trade/typing/sign';
 import { BLANK_AIM, draftOf, type TargetDraft } from '@/trade/typing/target-draft';
-import { Button } from '@/ui/button';
-import { FormTextField } from '@/ui/form-text-field';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
 import { useWords } from '@/ui/words';
 
 interface Props {

@@ -13,10 +13,10 @@ import { bandText } from '@/documents/band';
 import { log } from '@/lib/log';
 import { photoFile } from '@/records/types/photo';
 import { NO_LABEL } from '@/trade/ground/points';
-import { Button } from '@/ui/button';
-import { useDialog } from '@/ui/dialog';
-import { EmptyState } from '@/ui/empty-state';
-import { Screen } from '@/ui/screen';
+import { useDialog } from '@/ui/containers/dialog';
+import { Screen } from '@/ui/containers/screen';
+import { EmptyState } from '@/ui/content/empty-state';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

@@ -5,7 +5,7 @@ import { useLiveQuery } from '@/common/data/queries';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { OwnerPhotos } from '@/common/photos/owner-photos';
 import { getProject } from '@/data/projects/projects';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
 
 export function ProjectPhotosScreen() {
   const { t } = useLingui();

@@ -9,10 +9,10 @@ import {
 } from 'react-native-gesture-handler';
 import Animated from 'react-native-reanimated';
 
-import { IconButton } from '@/ui/icon-button';
+import { IconButton } from '@/ui/controls/icon-button';
+import { useZoom } from '@/ui/controls/use-zoom';
 import { useTheme } from '@/ui/theme';
 import { radius, space } from '@/ui/tokens';
-import { useZoom } from '@/ui/use-zoom';
 
 const MAX_SCALE = 6;
 const TAP_SCALE = 3;

@@ -10,10 +10,10 @@ import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { updateRecord } from '@/data/store/records';
 import type { Allowances } from '@/records/types/pipe';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
-import { Button } from '@/ui/button';
-import { FormTextField } from '@/ui/form-text-field';
-import { Sheet } from '@/ui/sheet';
-import { useTextControl } from '@/ui/use-text-control';
+import { Sheet } from '@/ui/containers/sheet';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
+import { useTextControl } from '@/ui/controls/use-text-control';
 import { useWords } from '@/ui/words';
 
 export function AllowancesSheet({ worked, onClose }: { worked: WorkedPipe; onClose: () => void }) {

@@ -6,7 +6,7 @@ import { DrawingView } from '@/common/drawings/drawing-view';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { layOutLongSection, type Sectioned } from '@/documents/drawings/long-section';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
-import { Card } from '@/ui/card';
+import { Card } from '@/ui/content/card';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';

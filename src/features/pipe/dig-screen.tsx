@@ -12,11 +12,11 @@ import { digPart } from '@/records/local/pipes';
 import { trusted } from '@/trade/level-book/level-book';
 import { placeKey } from '@/trade/pipe/as-built';
 import type { Part } from '@/trade/pipe/design';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
-import { Segmented } from '@/ui/segmented';
+import { Screen } from '@/ui/containers/screen';
+import { Row } from '@/ui/content/row';
+import { Segmented } from '@/ui/controls/segmented';
 import { Text } from '@/ui/text';
-import { rodElevation } from '@/words/level-book';
+import { rodElevation } from '@/words/laser/level-book';
 import { PART_NAMES } from '@/words/pipe/records';
 import { describeStop } from '@/words/pipe/tables';
 

@@ -13,11 +13,11 @@ import { useAddPipe } from '@/common/pipes/pipe-rows';
 import { listProfiles } from '@/data/lines/profiles';
 import { surveyInstrument } from '@/records/local/laser';
 import { drainProject } from '@/records/local/pipes';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
+import { Screen } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 
 /** The start of a drain in a project: each way of getting its ground. */

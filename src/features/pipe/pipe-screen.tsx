@@ -6,10 +6,10 @@ import { useState } from 'react';
 import { RecordNotices } from '@/common/data/record-notices';
 import { type OpenPipe, WithPipe } from '@/common/pipes/with-pipe';
 import { useGate } from '@/common/purchase/gate';
-import { Button } from '@/ui/button';
-import { IconButton } from '@/ui/icon-button';
-import { Screen } from '@/ui/screen';
-import { Segmented } from '@/ui/segmented';
+import { Screen } from '@/ui/containers/screen';
+import { Button } from '@/ui/controls/button';
+import { IconButton } from '@/ui/controls/icon-button';
+import { Segmented } from '@/ui/controls/segmented';
 import { Inline } from '@/ui/stack';
 import { describeDesign } from '@/words/pipe/design';
 

@@ -10,11 +10,11 @@ import { type Laser, type Shot, WithLaser } from '@/common/laser/with-laser';
 import { type OpenPipe, useTakenAt } from '@/common/pipes/with-pipe';
 import { createRecord, updateRecord } from '@/data/store/records';
 import { originOf } from '@/trade/level-book/level-book';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
 import { Text } from '@/ui/text';
 import { column, space } from '@/ui/tokens';
-import { rodElevation } from '@/words/level-book';
+import { rodElevation } from '@/words/laser/level-book';
 
 interface Props extends OpenPipe {
   laser: Laser;

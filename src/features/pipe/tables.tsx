@@ -8,14 +8,14 @@ import { usePresentSetUp } from '@/common/laser/present-set-up';
 import type { OpenPipe } from '@/common/pipes/with-pipe';
 import { digPart } from '@/records/local/pipes';
 import { setUpToDigBy } from '@/trade/pipe/pipe';
-import { Button } from '@/ui/button';
-import { Card } from '@/ui/card';
-import { Notice } from '@/ui/notice';
-import { Segmented } from '@/ui/segmented';
-import { Table } from '@/ui/table';
+import { Card } from '@/ui/content/card';
+import { Notice } from '@/ui/content/notice';
+import { Table } from '@/ui/content/table';
+import { Button } from '@/ui/controls/button';
+import { Segmented } from '@/ui/controls/segmented';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
-import { rodElevation } from '@/words/level-book';
+import { rodElevation } from '@/words/laser/level-book';
 import { builtFindings, safetyNotes } from '@/words/pipe/design';
 import {
   chamberColumns,

@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
+import { Screen } from '@/ui/containers/screen';
+import { Section } from '@/ui/content/section';
 import { Text } from '@/ui/text';
 
 import { PRIVACY_POLICY } from './policy';

@@ -6,11 +6,11 @@ import { ScrollView } from 'react-native';
 import { useLiveQuery } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
 import { listAreas } from '@/data/areas/areas';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { screenContent } from '@/ui/screen';
+import { screenContent } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
 import { useWords } from '@/ui/words';
-import { describeSurvey } from '@/words/area-figures';
+import { describeSurvey } from '@/words/area/figures';
 
 export function AreaList({ projectId, header }: { projectId: string; header: ReactElement }) {
   const words = useWords();

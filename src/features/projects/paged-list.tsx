@@ -3,7 +3,7 @@ import { FlatList, StyleSheet } from 'react-native';
 
 import type { useLivePages } from '@/common/data/queries';
 import { QueryFallback } from '@/common/data/query-fallback';
-import { screenContent } from '@/ui/screen';
+import { screenContent } from '@/ui/containers/screen';
 import { space } from '@/ui/tokens';
 
 interface Props<Item> {

@@ -14,12 +14,12 @@ import { getProject, type ProjectSummary } from '@/data/projects/projects';
 import { updateRecord } from '@/data/store/records';
 import { log } from '@/lib/log';
 import { projectFieldsSchema } from '@/records/types/project';
-import { Button } from '@/ui/button';
-import { FormTextField } from '@/ui/form-text-field';
-import { goBack } from '@/ui/go-back';
-import { Notice } from '@/ui/notice';
-import { Screen } from '@/ui/screen';
-import { useDiscardGuard } from '@/ui/use-discard-guard';
+import { goBack } from '@/ui/containers/go-back';
+import { Screen } from '@/ui/containers/screen';
+import { useDiscardGuard } from '@/ui/containers/use-discard-guard';
+import { Notice } from '@/ui/content/notice';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 

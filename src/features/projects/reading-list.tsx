@@ -12,8 +12,8 @@ import { listReadings, type ReadingOrder, readingOrderSchema } from '@/data/line
 import type { Visit } from '@/data/lines/visits';
 import { joinDetails } from '@/records/fields/text';
 import { localValue } from '@/records/local/local-value';
-import { Chip } from '@/ui/chip';
-import { EmptyState } from '@/ui/empty-state';
+import { EmptyState } from '@/ui/content/empty-state';
+import { Chip } from '@/ui/controls/chip';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';

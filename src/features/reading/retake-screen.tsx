@@ -17,7 +17,7 @@ import { joinDetails } from '@/records/fields/text';
 import type { Reading } from '@/records/types/reading';
 import { isRelative } from '@/sensor/slope';
 import { checksOf } from '@/trade/targets/verdict';
-import { Button } from '@/ui/button';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';

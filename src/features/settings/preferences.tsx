@@ -6,15 +6,15 @@ import { useRunUnit } from '@/common/fields/use-formats';
 import { SettingToggle } from '@/common/live/setting-toggles';
 import { gradeUnitSchema } from '@/records/fields/target';
 import { settings } from '@/records/local/settings';
-import { Card, RowCard } from '@/ui/card';
-import { Chip } from '@/ui/chip';
-import { Section } from '@/ui/section';
-import { Segmented } from '@/ui/segmented';
-import { Slider } from '@/ui/slider';
+import { Card, RowCard } from '@/ui/content/card';
+import { Section } from '@/ui/content/section';
+import { Chip } from '@/ui/controls/chip';
+import { Segmented } from '@/ui/controls/segmented';
+import { Slider } from '@/ui/controls/slider';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { GRADE_UNIT_NAMES } from '@/words/grades';
+import { GRADE_UNIT_NAMES } from '@/words/figures/grades';
 import { languageOf, LANGUAGES } from '@/words/words';
 
 export function MeasuringSections() {

@@ -1,9 +1,9 @@
 import { useLingui } from '@lingui/react/macro';
 
 import { PurchaseButtons, useTrial } from '@/common/purchase/offer';
-import { Card } from '@/ui/card';
-import { Notice } from '@/ui/notice';
-import { Section } from '@/ui/section';
+import { Card } from '@/ui/content/card';
+import { Notice } from '@/ui/content/notice';
+import { Section } from '@/ui/content/section';
 import { Text } from '@/ui/text';
 
 export function PurchaseSection() {

@@ -12,10 +12,10 @@ import Trash from 'lucide-react-native/icons/trash';
 
 import { useOpenSampleJob } from '@/common/data/use-sample-job';
 import { ShareLogButton } from '@/common/log/share-log-button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
+import { Screen } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
 
 import { DisplaySections, MeasuringSections } from './preferences';
 import { PurchaseSection } from './purchase-section';

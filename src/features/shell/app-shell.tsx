@@ -22,10 +22,10 @@ import { useServices } from '@/common/services';
 import { SyncProvider } from '@/common/sync/sync-provider';
 import { openStore, type Store } from '@/data/store/store';
 import { Failure, kindOf } from '@/lib/errors';
-import { DialogProvider } from '@/ui/dialog';
-import { OverlayHost, OverlayProvider } from '@/ui/overlay';
+import { DialogProvider } from '@/ui/containers/dialog';
+import { OverlayHost, OverlayProvider } from '@/ui/containers/overlay';
 import { useTheme } from '@/ui/theme';
-import { ToastProvider } from '@/ui/toast';
+import { ToastProvider } from '@/ui/containers/toast';
 import { useFontsReady } from '@/ui/use-fonts-ready';
 
 import { useHousekeeping } from './use-housekeeping';

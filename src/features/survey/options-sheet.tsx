@@ -4,11 +4,11 @@ import { useDestinationLimits } from '@/common/destination/use-limits';
 import { SettingToggle } from '@/common/live/setting-toggles';
 import { HandsFreeToggle, type LineSaver } from '@/common/saving/line-saver';
 import { LimitRows } from '@/common/targets/limit-rows';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Section } from '@/ui/section';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
 
 interface Props {
   saver: LineSaver;

@@ -17,9 +17,9 @@ import {
   StackedButton,
 } from '@/common/saving/mode-screen';
 import { surveyInstrument } from '@/records/local/laser';
-import { Button } from '@/ui/button';
-import { HelpButton } from '@/ui/help-button';
-import { Segmented } from '@/ui/segmented';
+import { Button } from '@/ui/controls/button';
+import { HelpButton } from '@/ui/controls/help-button';
+import { Segmented } from '@/ui/controls/segmented';
 import { Inline } from '@/ui/stack';
 import { space } from '@/ui/tokens';
 

@@ -5,12 +5,12 @@ import { originOf, setUpIn } from '@/trade/level-book/level-book';
 import type { PointLack } from '@/trade/surface/area/ground';
 import type { Study } from '@/trade/surface/area/study';
 import { diagonalOf } from '@/trade/surface/place';
-import { areaFigures, wallName } from '@/words/area-figures';
-import { LACK_REASONS } from '@/words/level-book';
-import { describeSurfaceProblem, describeSuspect } from '@/words/surface';
+import { LACK_REASONS } from '@/words/laser/level-book';
 import type { Words } from '@/words/words';
 
+import { areaFigures, wallName } from './figures';
 import type { AreaFinding } from './findings';
+import { describeSurfaceProblem, describeSuspect } from './surface';
 
 const LACKS: Record<PointLack, MessageDescriptor> = {
   ...LACK_REASONS,

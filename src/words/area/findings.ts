@@ -17,9 +17,10 @@ import {
 } from '@/trade/surface/place';
 import type { Puddle } from '@/trade/surface/puddles';
 import { type WallFinding, WORST_FIRST } from '@/trade/surface/walls';
-import { areaFigures } from '@/words/area-figures';
 import { describeOrigin, describeRule, describeVerdict } from '@/words/targets';
 import type { Words } from '@/words/words';
+
+import { areaFigures } from './figures';
 
 type Color = 'danger' | 'caution' | undefined;
 

@@ -7,8 +7,9 @@ import type { Study } from '@/trade/surface/area/study';
 import type { Place } from '@/trade/surface/place';
 import { lengthUnitOf } from '@/trade/surface/survey/file-terms';
 import { tiesTo } from '@/trade/surface/survey/taped';
-import { areaFigures, markNames } from '@/words/area-figures';
 import type { Words } from '@/words/words';
+
+import { areaFigures, markNames } from './figures';
 
 /** From the corner where the grid starts. */
 export function describeNode(words: Words, area: Pick<Area, 'unit'>, { x, y }: Place) {

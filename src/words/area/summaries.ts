@@ -11,10 +11,11 @@ import type { Study } from '@/trade/surface/area/study';
 import type { Volumes } from '@/trade/surface/design/earthwork';
 import type { Place } from '@/trade/surface/place';
 import { tiesTo } from '@/trade/surface/survey/taped';
-import { areaFigures, describeSurvey, markNames } from '@/words/area-figures';
-import { describeDepth, describeDifference } from '@/words/dig';
-import { onRod } from '@/words/level-book';
+import { describeDepth, describeDifference } from '@/words/laser/dig';
+import { onRod } from '@/words/laser/level-book';
 import type { Words } from '@/words/words';
+
+import { areaFigures, describeSurvey, markNames } from './figures';
 
 // What an area's screens and its pages in a report both show.
 

@@ -12,9 +12,9 @@ import { isTooNarrow } from '@/trade/pipe/materials';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
 import { gradeUnitOf } from '@/trade/pipe/usual';
 import type { Verdict } from '@/trade/targets/verdict';
-import { describeDepth } from '@/words/dig';
-import { ROUGH_ELEVATION_STEP } from '@/words/lengths';
-import { LACK_REASONS } from '@/words/level-book';
+import { ROUGH_ELEVATION_STEP } from '@/words/figures/lengths';
+import { describeDepth } from '@/words/laser/dig';
+import { LACK_REASONS } from '@/words/laser/level-book';
 import type { Words } from '@/words/words';
 
 import {

@@ -6,7 +6,7 @@ import { joinDetails } from '@/records/fields/text';
 import type { PipeShot } from '@/records/types/as-built';
 import type { Fall, Layout, PipeFields, Trench } from '@/records/types/pipe';
 import { lengthIn } from '@/trade/length';
-import { describeDepth } from '@/words/dig';
+import { describeDepth } from '@/words/laser/dig';
 import type { Words } from '@/words/words';
 
 export const PART_NAMES: Record<PipeShot['on'], MessageDescriptor> = {

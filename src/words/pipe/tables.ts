@@ -9,8 +9,8 @@ import type { CheckedShot, Laid } from '@/trade/pipe/as-built';
 import { depthOf, type Design, type Part } from '@/trade/pipe/design';
 import type { DigRow, WorkedPipe } from '@/trade/pipe/pipe';
 import type { Verdict } from '@/trade/targets/verdict';
-import { describeDifference, describeRodAt } from '@/words/dig';
-import { NO_ELEVATION } from '@/words/level-book';
+import { describeDifference, describeRodAt } from '@/words/laser/dig';
+import { NO_ELEVATION } from '@/words/laser/level-book';
 
 import type { PipeWords, Statement } from './design';
 import { PART_NAMES } from './records';

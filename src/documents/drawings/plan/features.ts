@@ -17,7 +17,7 @@ import {
   type Place,
 } from '@/trade/surface/place';
 import { layOut, nodeOf } from '@/trade/surface/survey/grid';
-import { markNames } from '@/words/area-figures';
+import { markNames } from '@/words/area/figures';
 
 import { ARM, PENS, readingAngle, type Scene, writeBeside } from './scene';
 import type { PlanExtras } from './site';

@@ -7,7 +7,7 @@ import {
   polyline,
 } from '@/documents/drawings/drawing';
 import { createLettering } from '@/documents/drawings/lettering';
-import { areaFigures } from '@/words/area-figures';
+import { areaFigures } from '@/words/area/figures';
 import type { Words } from '@/words/words';
 
 import { drawHandles, drawLines, drawOpenNodes, drawPins } from './features';

@@ -1,7 +1,7 @@
 import { type Pen, type Spot as Pixel, stroke } from '@/documents/drawings/drawing';
 import type { Inscription, Lettering } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
-import type { AreaFigures } from '@/words/area-figures';
+import type { AreaFigures } from '@/words/area/figures';
 import type { Words } from '@/words/words';
 
 import type { Projection } from './projection';

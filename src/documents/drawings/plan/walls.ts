@@ -12,7 +12,7 @@ import {
   partWay,
   type Place,
 } from '@/trade/surface/place';
-import { wallName } from '@/words/area-figures';
+import { wallName } from '@/words/area/figures';
 
 import { extentOf } from './projection';
 import { PENS, readingAngle, type Scene } from './scene';

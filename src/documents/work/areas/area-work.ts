@@ -8,8 +8,8 @@ import type { CaptionedPhoto, Findings, KindOfWork, Order } from '@/documents/wo
 import { mapInSteps, type Progress, stageOf, unwatched } from '@/lib/progress';
 import { movedBetween } from '@/trade/surface/area/grading';
 import type { Study } from '@/trade/surface/area/study';
+import { areaFigures } from '@/words/area/figures';
 import { designFindings, waterFindings } from '@/words/area/findings';
-import { areaFigures } from '@/words/area-figures';
 import type { Words } from '@/words/words';
 
 import { areaSection, type ReportedArea } from './section';

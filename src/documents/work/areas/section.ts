@@ -13,9 +13,9 @@ import { groundUnder } from '@/trade/surface/area/course';
 import type { Grading, Moved } from '@/trade/surface/area/grading';
 import type { Study } from '@/trade/surface/area/study';
 import { doubtBetween, doubtsOf } from '@/words/area/doubts';
+import { areaFigures } from '@/words/area/figures';
 import { designFindings, waterFindings } from '@/words/area/findings';
 import { earthTotals, inShort } from '@/words/area/summaries';
-import { areaFigures } from '@/words/area-figures';
 
 import {
   annotated,

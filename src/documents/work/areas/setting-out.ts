@@ -7,6 +7,7 @@ import { latestSetUp } from '@/trade/level-book/level-book';
 import { type StakeRow, stakeSheetOf, toleranceOf } from '@/trade/surface/area/checks';
 import type { PipeRun } from '@/trade/surface/area/course';
 import type { Grading } from '@/trade/surface/area/grading';
+import { areaFigures } from '@/words/area/figures';
 import { describeHowToFind } from '@/words/area/places';
 import {
   asBuiltTable,
@@ -16,8 +17,7 @@ import {
   patioSheet,
   type WordedColumn,
 } from '@/words/area/summaries';
-import { areaFigures } from '@/words/area-figures';
-import { rodElevation } from '@/words/level-book';
+import { rodElevation } from '@/words/laser/level-book';
 
 import {
   annotated,

@@ -9,7 +9,7 @@ import type { Press } from '@/documents/work/work';
 import { mapInSteps, type Progress } from '@/lib/progress';
 import type { UsableSetUp } from '@/trade/level-book/level-book';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
-import { rodElevation } from '@/words/level-book';
+import { rodElevation } from '@/words/laser/level-book';
 import {
   builtFindings,
   describeDesign,

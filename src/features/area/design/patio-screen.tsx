@@ -7,11 +7,11 @@ import { Totals } from '@/features/area/parts';
 import { Plan } from '@/features/area/plan';
 import type { PatioFields } from '@/records/types/area';
 import type { Study } from '@/trade/surface/area/study';
-import { Button } from '@/ui/button';
-import { Card } from '@/ui/card';
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
-import { Table } from '@/ui/table';
+import { Screen } from '@/ui/containers/screen';
+import { Card } from '@/ui/content/card';
+import { Section } from '@/ui/content/section';
+import { Table } from '@/ui/content/table';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 import { describeArea, patioSheet } from '@/words/area/summaries';
 

@@ -22,20 +22,20 @@ import { type StakeRow, stakeSheetOf, toleranceOf } from '@/trade/surface/area/c
 import type { Grading } from '@/trade/surface/area/grading';
 import type { Study } from '@/trade/surface/area/study';
 import { MAX_AREA_STAKES, stakePlacesOf } from '@/trade/surface/design/stakes';
-import { Button } from '@/ui/button';
-import { Card } from '@/ui/card';
-import { Notice } from '@/ui/notice';
-import { Screen } from '@/ui/screen';
-import { Sheet } from '@/ui/sheet';
-import { type Column, Table } from '@/ui/table';
+import { Screen } from '@/ui/containers/screen';
+import { Sheet } from '@/ui/containers/sheet';
+import { Card } from '@/ui/content/card';
+import { Notice } from '@/ui/content/notice';
+import { type Column, Table } from '@/ui/content/table';
+import { Button } from '@/ui/controls/button';
+import { useTextControl } from '@/ui/controls/use-text-control';
 import { Text } from '@/ui/text';
-import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
+import { areaFigures } from '@/words/area/figures';
 import { designFindings } from '@/words/area/findings';
 import { describeHowToFind } from '@/words/area/places';
 import { describeCheck, describeCut, describeStakeRod } from '@/words/area/summaries';
-import { areaFigures } from '@/words/area-figures';
-import { rodElevation } from '@/words/level-book';
+import { rodElevation } from '@/words/laser/level-book';
 
 function SpacingSheet({
   study: { area, ground, terrain },

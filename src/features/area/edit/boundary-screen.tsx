@@ -6,14 +6,14 @@ import { WithStudy } from '@/features/area/with-study';
 import type { Study } from '@/trade/surface/area/study';
 import type { Place } from '@/trade/surface/place';
 import { boundaryProblemOf } from '@/trade/surface/surface';
-import { Button } from '@/ui/button';
-import { goBack } from '@/ui/go-back';
-import { Screen } from '@/ui/screen';
+import { goBack } from '@/ui/containers/go-back';
+import { Screen } from '@/ui/containers/screen';
+import { useDiscardGuard } from '@/ui/containers/use-discard-guard';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
-import { useDiscardGuard } from '@/ui/use-discard-guard';
 import { useWords } from '@/ui/words';
-import { describeSurfaceProblem } from '@/words/surface';
+import { describeSurfaceProblem } from '@/words/area/surface';
 
 import { SketchPad, useSketch } from './sketch';
 

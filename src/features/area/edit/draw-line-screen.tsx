@@ -15,11 +15,11 @@ import { placeSchema } from '@/records/fields/place';
 import { nameSchema } from '@/records/fields/text';
 import { groundUnder } from '@/trade/surface/area/course';
 import type { Study } from '@/trade/surface/area/study';
-import { Button } from '@/ui/button';
-import { FormTextField } from '@/ui/form-text-field';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { useDiscardGuard } from '@/ui/containers/use-discard-guard';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
 import { Text } from '@/ui/text';
-import { useDiscardGuard } from '@/ui/use-discard-guard';
 
 import { SketchPad, useSketch } from './sketch';
 

@@ -15,12 +15,12 @@ import type { GradeRule } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Area, AreaFields } from '@/records/types/area';
 import type { Study } from '@/trade/surface/area/study';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
-import { markNames, wallName } from '@/words/area-figures';
+import { markNames, wallName } from '@/words/area/figures';
 import { describeOrigin, describeRule } from '@/words/targets';
 
 export function DeleteAreaButton({ area, onDeleted }: { area: Area; onDeleted?: () => void }) {

@@ -8,11 +8,11 @@ import { Plan } from '@/features/area/plan';
 import { WithStudy } from '@/features/area/with-study';
 import { optionalNameSchema } from '@/records/fields/text';
 import type { Study } from '@/trade/surface/area/study';
-import { Button } from '@/ui/button';
-import { FormTextField } from '@/ui/form-text-field';
-import { goBack } from '@/ui/go-back';
-import { Screen } from '@/ui/screen';
-import { useDiscardGuard } from '@/ui/use-discard-guard';
+import { goBack } from '@/ui/containers/go-back';
+import { Screen } from '@/ui/containers/screen';
+import { useDiscardGuard } from '@/ui/containers/use-discard-guard';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
 
 import { SketchPad, useSketch } from './sketch';
 

@@ -5,7 +5,7 @@ import { Plan } from '@/features/area/plan';
 import { type Sketch, snap, tapSketch } from '@/trade/surface/area/sketch';
 import type { Study } from '@/trade/surface/area/study';
 import type { Place } from '@/trade/surface/place';
-import { Button } from '@/ui/button';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 

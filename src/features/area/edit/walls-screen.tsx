@@ -23,17 +23,17 @@ import { newWall, type Wall } from '@/records/types/on-plan';
 import { lengthIn } from '@/trade/length';
 import type { Study } from '@/trade/surface/area/study';
 import { distanceBetween, type Edge, edgesOf, nearestEdge } from '@/trade/surface/place';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { FormTextField } from '@/ui/form-text-field';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
-import { Sheet } from '@/ui/sheet';
+import { Screen } from '@/ui/containers/screen';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
+import { useTextControl } from '@/ui/controls/use-text-control';
 import { Inline } from '@/ui/stack';
-import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
-import { areaFigures, wallName } from '@/words/area-figures';
-import { rodElevation } from '@/words/level-book';
+import { areaFigures, wallName } from '@/words/area/figures';
+import { rodElevation } from '@/words/laser/level-book';
 
 /** A side of the boundary, or a wall that is no longer on it. */
 interface Side extends Edge {

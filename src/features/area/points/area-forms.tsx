@@ -26,15 +26,15 @@ import { newWall } from '@/records/types/on-plan';
 import { lengthIn } from '@/trade/length';
 import type { Edge } from '@/trade/surface/place';
 import { nodeCountOf, shapeOf, sidesOf } from '@/trade/surface/survey/grid';
-import { Button } from '@/ui/button';
-import { Chip } from '@/ui/chip';
-import { FormTextField } from '@/ui/form-text-field';
-import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
+import { Screen } from '@/ui/containers/screen';
+import { useConfirmDiscard, useDiscardGuard } from '@/ui/containers/use-discard-guard';
+import { Section } from '@/ui/content/section';
+import { Button } from '@/ui/controls/button';
+import { Chip } from '@/ui/controls/chip';
+import { FormTextField } from '@/ui/controls/form-text-field';
+import { useTextControl } from '@/ui/controls/use-text-control';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
-import { useConfirmDiscard, useDiscardGuard } from '@/ui/use-discard-guard';
-import { useTextControl } from '@/ui/use-text-control';
 import { useWords } from '@/ui/words';
 
 interface Props {

@@ -16,10 +16,10 @@ import { getProject } from '@/data/projects/projects';
 import type { Reader } from '@/data/store/tables';
 import { TEXT_LIMITS, withoutMarks } from '@/records/fields/text';
 import type { Study } from '@/trade/surface/area/study';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 
 import { WithStudy } from '../with-study';
 import { GridForm, MarksForm } from './area-forms';

@@ -7,13 +7,13 @@ import { centered } from '@/common/laser/keypad-form';
 import type { Laser } from '@/common/laser/with-laser';
 import type { Area } from '@/records/types/area';
 import type { Study } from '@/trade/surface/area/study';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Screen } from '@/ui/screen';
+import { Screen } from '@/ui/containers/screen';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeRod, rodElevation } from '@/words/level-book';
+import { describeRod, rodElevation } from '@/words/laser/level-book';
 
 import { showArea } from '../open-area';
 import type { GridWalk } from './use-taking';

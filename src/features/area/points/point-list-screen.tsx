@@ -5,13 +5,13 @@ import { useState } from 'react';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import type { Point } from '@/records/types/point';
 import type { Study } from '@/trade/surface/area/study';
-import { EmptyState } from '@/ui/empty-state';
-import { Screen } from '@/ui/screen';
-import { type Column, TableList } from '@/ui/table';
+import { Screen } from '@/ui/containers/screen';
+import { EmptyState } from '@/ui/content/empty-state';
+import { type Column, TableList } from '@/ui/content/table';
 import { useWords } from '@/ui/words';
+import { areaFigures, describeObserved } from '@/words/area/figures';
 import { describePointPlace } from '@/words/area/places';
-import { areaFigures, describeObserved } from '@/words/area-figures';
-import { NO_ELEVATION } from '@/words/level-book';
+import { NO_ELEVATION } from '@/words/laser/level-book';
 import { describeRecord } from '@/words/records';
 
 import { WithStudy } from '../with-study';

@@ -3,7 +3,7 @@ import { useLingui } from '@lingui/react/macro';
 
 import type { Point } from '@/records/types/point';
 import { parseAdvance, parseLength } from '@/trade/typing/parse-length';
-import { Segmented } from '@/ui/segmented';
+import { Segmented } from '@/ui/controls/segmented';
 
 type TapedPlace = Extract<Point['place'], { kind: 'offsets' | 'ties' }>;
 

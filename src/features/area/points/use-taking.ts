@@ -12,7 +12,7 @@ import type { Point } from '@/records/types/point';
 import type { Study } from '@/trade/surface/area/study';
 import { type Grid, type GridNode, nodeOf } from '@/trade/surface/survey/grid';
 import { type SkipReach, walkOf } from '@/trade/surface/survey/walk';
-import { useToast } from '@/ui/toast';
+import { useToast } from '@/ui/containers/toast';
 import { useWords } from '@/ui/words';
 import { describePointPlace } from '@/words/area/places';
 

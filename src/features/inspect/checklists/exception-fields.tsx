@@ -7,9 +7,9 @@ import { useRunUnit } from '@/common/fields/use-formats';
 import type { Checklist, Step } from '@/records/types/checklist';
 import { figuresOf, withFigures } from '@/trade/inspection/editing';
 import { parseGrade } from '@/trade/typing/parse-grade';
-import { RowCard } from '@/ui/card';
-import { Section } from '@/ui/section';
-import { Toggle } from '@/ui/toggle';
+import { RowCard } from '@/ui/content/card';
+import { Section } from '@/ui/content/section';
+import { Toggle } from '@/ui/controls/toggle';
 import { useWords } from '@/ui/words';
 import { limitWords } from '@/words/inspection/limits';
 

@@ -13,7 +13,7 @@ import { isUnlikelyLong } from '@/trade/inspection/criteria';
 import { parseGrade, signedPercent } from '@/trade/typing/parse-grade';
 import { parseSize } from '@/trade/typing/parse-length';
 import type { DecimalSeparator } from '@/trade/typing/parsed';
-import { useDialog } from '@/ui/dialog';
+import { useDialog } from '@/ui/containers/dialog';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { limitWords } from '@/words/inspection/limits';

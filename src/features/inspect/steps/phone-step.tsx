@@ -21,7 +21,7 @@ import { joinDetails } from '@/records/fields/text';
 import { isTooSteep, type Slope } from '@/sensor/slope';
 import { type AssessedStep, isLimited } from '@/trade/inspection/assess';
 import { isAtTrueLevel } from '@/trade/targets/verdict';
-import { Button } from '@/ui/button';
+import { Button } from '@/ui/controls/button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';

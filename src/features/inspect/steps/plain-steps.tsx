@@ -4,7 +4,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { useIsTakingPicture } from '@/common/photos/photos-field';
 import { modeControls } from '@/common/saving/mode-screen';
-import { Button } from '@/ui/button';
+import { Button } from '@/ui/controls/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Confined, Text } from '@/ui/text';
 import { space } from '@/ui/tokens';

@@ -9,7 +9,7 @@ import type { Step } from '@/records/types/checklist';
 import { type AnswerFields, type AnswerValue, MOST_READINGS } from '@/records/types/inspection';
 import { assess, firstOpen, withAnswer } from '@/trade/inspection/assess';
 import { isSlope } from '@/trade/inspection/criteria';
-import { useToast } from '@/ui/toast';
+import { useToast } from '@/ui/containers/toast';
 import { useWords } from '@/ui/words';
 import { stepName } from '@/words/inspection/steps';
 

@@ -2,10 +2,10 @@ import { useLingui } from '@lingui/react/macro';
 import { useWatch } from 'react-hook-form';
 
 import { FieldRow } from '@/common/fields/number-field';
-import { RowCard } from '@/ui/card';
-import { FormTextField } from '@/ui/form-text-field';
-import { Section } from '@/ui/section';
-import { Toggle } from '@/ui/toggle';
+import { RowCard } from '@/ui/content/card';
+import { Section } from '@/ui/content/section';
+import { FormTextField } from '@/ui/controls/form-text-field';
+import { Toggle } from '@/ui/controls/toggle';
 
 import { EDITED, type Editing, Figure } from './figure';
 

@@ -6,7 +6,7 @@ import { SizeField } from '@/common/fields/size-field';
 import type { LengthUnit } from '@/records/fields/length';
 import type { Design } from '@/trade/pipe/design';
 import type { Ground } from '@/trade/pipe/ground';
-import { useTextControl } from '@/ui/use-text-control';
+import { useTextControl } from '@/ui/controls/use-text-control';
 
 import type { Edited, PipeText } from './pipe-form';
 

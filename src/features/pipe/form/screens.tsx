@@ -15,8 +15,8 @@ import { createRecord, updateRecord } from '@/data/store/records';
 import type { Reader } from '@/data/store/tables';
 import { isSame } from '@/lib/same';
 import { firstPlan } from '@/trade/pipe/usual';
-import { Button } from '@/ui/button';
-import { goBack } from '@/ui/go-back';
+import { goBack } from '@/ui/containers/go-back';
+import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 import { describeLabel } from '@/words/readings';
 

@@ -21,11 +21,11 @@ import { isSame } from '@/lib/same';
 import type { Limits } from '@/records/fields/target';
 import { optionalNameSchema } from '@/records/fields/text';
 import { type LineFields, lineFieldsSchema } from '@/records/types/line';
-import { Button } from '@/ui/button';
-import { FormTextField } from '@/ui/form-text-field';
-import { Screen } from '@/ui/screen';
-import { useDiscardGuard } from '@/ui/use-discard-guard';
-import { useTextControl } from '@/ui/use-text-control';
+import { Screen } from '@/ui/containers/screen';
+import { useDiscardGuard } from '@/ui/containers/use-discard-guard';
+import { Button } from '@/ui/controls/button';
+import { FormTextField } from '@/ui/controls/form-text-field';
+import { useTextControl } from '@/ui/controls/use-text-control';
 
 function LineForm({ line, profile, comparison }: LineProfile) {
   const { t } = useLingui();

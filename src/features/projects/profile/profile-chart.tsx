@@ -8,7 +8,7 @@ import { DrawingView } from '@/common/drawings/drawing-view';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import type { LineProfile } from '@/data/lines/profiles';
 import { layOutChart } from '@/documents/drawings/profile/chart';
-import { IconButton } from '@/ui/icon-button';
+import { IconButton } from '@/ui/controls/icon-button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';

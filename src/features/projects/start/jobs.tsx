@@ -7,10 +7,10 @@ import { useState } from 'react';
 import { NEW_LINE } from '@/common/destination/destination';
 import { useSurveyInto } from '@/common/destination/use-destination';
 import { useGate } from '@/common/purchase/gate';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Button } from '@/ui/controls/button';
 
 const JOBS = [
   {

@@ -11,7 +11,7 @@ import { useWrite } from '@/common/data/use-write';
 import { useGate } from '@/common/purchase/gate';
 import { TrialNotice } from '@/common/purchase/trial-notice';
 import { log } from '@/lib/log';
-import { Button } from '@/ui/button';
+import { Button } from '@/ui/controls/button';
 import { Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';

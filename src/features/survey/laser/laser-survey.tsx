@@ -14,12 +14,12 @@ import { useGate } from '@/common/purchase/gate';
 import { LimitRows } from '@/common/targets/limit-rows';
 import { lengthUnitOf } from '@/records/fields/rod';
 import { joinDetails } from '@/records/fields/text';
-import { RowCard } from '@/ui/card';
-import { Row } from '@/ui/row';
-import { Section } from '@/ui/section';
+import { RowCard } from '@/ui/content/card';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
 import { useTheme } from '@/ui/theme';
 import { useWords } from '@/ui/words';
-import { describeRod } from '@/words/level-book';
+import { describeRod } from '@/words/laser/level-book';
 import { describeLabel } from '@/words/readings';
 
 import { findWalk, planShot, type Walk } from './next-shot';

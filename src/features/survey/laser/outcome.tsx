@@ -13,13 +13,13 @@ import { joinDetails } from '@/records/fields/text';
 import { segmentTo } from '@/trade/ground/ground';
 import { lengthIn } from '@/trade/length';
 import { verdictOf } from '@/trade/targets/verdict';
-import { Card } from '@/ui/card';
-import { Tappable } from '@/ui/tappable';
+import { Card } from '@/ui/content/card';
+import { Tappable } from '@/ui/controls/tappable';
 import { Text } from '@/ui/text';
 import { useTheme } from '@/ui/theme';
 import { space, touch } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
-import { describeChange, onRod, rodElevation } from '@/words/level-book';
+import { describeChange, onRod, rodElevation } from '@/words/laser/level-book';
 import { elevationFigure, readingFigure } from '@/words/readings';
 import { describeVerdict } from '@/words/targets';
 

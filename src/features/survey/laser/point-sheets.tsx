@@ -12,9 +12,9 @@ import { DistanceField } from '@/common/readings/distance-field';
 import { useReadingForm } from '@/common/readings/use-reading-form';
 import type { Length, LengthUnit } from '@/records/fields/length';
 import { parseLength } from '@/trade/typing/parse-length';
-import { Button } from '@/ui/button';
-import { Segmented } from '@/ui/segmented';
-import { Sheet } from '@/ui/sheet';
+import { Sheet } from '@/ui/containers/sheet';
+import { Button } from '@/ui/controls/button';
+import { Segmented } from '@/ui/controls/segmented';
 import { useWords } from '@/ui/words';
 import { KNOWN_LEVEL } from '@/words/readings';
 

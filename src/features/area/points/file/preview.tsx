@@ -8,24 +8,24 @@ import { FILE_UNITS } from '@/records/fields/place';
 import { joinDetails, TEXT_LIMITS } from '@/records/fields/text';
 import { rangeOf } from '@/trade/surface/place';
 import { lengthUnitOf, POINT_ORDERS } from '@/trade/surface/survey/file-terms';
-import { Button } from '@/ui/button';
-import { RowCard } from '@/ui/card';
-import { Chip } from '@/ui/chip';
-import { Notice } from '@/ui/notice';
-import { Row } from '@/ui/row';
-import { Section } from '@/ui/section';
+import { RowCard } from '@/ui/content/card';
+import { Notice } from '@/ui/content/notice';
+import { Row } from '@/ui/content/row';
+import { Section } from '@/ui/content/section';
+import { Table } from '@/ui/content/table';
+import { Button } from '@/ui/controls/button';
+import { Chip } from '@/ui/controls/chip';
 import { Inline } from '@/ui/stack';
-import { Table } from '@/ui/table';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeSurfaceProblem, describeSuspect } from '@/words/surface';
+import { describeSurfaceProblem, describeSuspect } from '@/words/area/surface';
 import {
   COLUMN_ROLE_NAMES,
   FILE_UNIT_NAMES,
   POINT_FILE_QUESTIONS,
   POINT_ORDER_NAMES,
   SKIP_REASONS,
-} from '@/words/surface-file';
+} from '@/words/area/surface-file';
 
 import { Plan } from '../../plan';
 import type { Prospect } from './use-point-file';

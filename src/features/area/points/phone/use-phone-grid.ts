@@ -17,9 +17,9 @@ import { keyOf } from '@/trade/surface/place';
 import { type Grid, type GridNode, nearestNode, shapeOf } from '@/trade/surface/survey/grid';
 import { compareAtWitness, witnessAmong } from '@/trade/surface/survey/turns';
 import { isAtTrueLevel } from '@/trade/targets/verdict';
-import { useToast } from '@/ui/toast';
+import { useToast } from '@/ui/containers/toast';
 import { useWords } from '@/ui/words';
-import { describeSlopes } from '@/words/area-figures';
+import { describeSlopes } from '@/words/area/figures';
 
 import { takeBack } from '../taking';
 import { useGridWalk } from '../use-taking';
