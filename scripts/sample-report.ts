@@ -10,7 +10,7 @@ import { companyValue } from '@/records/local/company';
 import { openTestStore } from '@test/open-store';
 import { printProject } from '@test/report/print-project';
 import { SAMPLE_LOGO } from '@test/report/sample-pictures';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 import { wordsFor } from '@test/words';
 
 import { chromiumPath } from './chromium';
@@ -44,7 +44,7 @@ async function main() {
 
   const { store } = await openTestStore({ time: Date.UTC(2027, 0, 7, 20) });
   await store.local.set(companyValue, COMPANY);
-  const { project, readings } = await addSampleJob(store, options);
+  const { project, readings } = await addSlopeLog(store, options);
   const step = Math.max(1, Math.floor(readings.length / options.photos));
   const photographed = readings.filter((_, index) => index % step === 0).slice(0, options.photos);
 

@@ -15,7 +15,7 @@ import { levelPlane } from '@/trade/surface/design/plane';
 import { rangeOf } from '@/trade/surface/place';
 import { buildSurface } from '@/trade/surface/surface';
 import { FILE_UNITS } from '@/records/fields/place';
-import { lengthUnitOf, POINT_ORDERS } from '@/trade/surface/survey/file-terms';
+import { lengthUnitOfFile, POINT_ORDERS } from '@/trade/surface/survey/file-terms';
 import { describeSurfaceProblem, describeSuspect } from '@/words/area/surface';
 import {
   describePointFileRefusal,
@@ -81,7 +81,7 @@ async function run() {
   for (const suspect of file.suspects) {
     const { line, elevation } = suspect.point;
     console.error(
-      `Suspect level on line ${line}: ${exported(elevation)} is ${describeSuspect(english, suspect, lengthUnitOf(coordinates.unit))}.`,
+      `Suspect level on line ${line}: ${exported(elevation)} is ${describeSuspect(english, suspect, lengthUnitOfFile(coordinates.unit))}.`,
     );
   }
 

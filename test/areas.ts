@@ -5,7 +5,7 @@ import type { AreaDesign, AreaFields, PatioFields } from '@/records/types/area';
 import type { NewWall } from '@/records/types/on-plan';
 import type { SetUp } from '@/records/types/set-up';
 import type { Place, Spot } from '@/trade/surface/place';
-import { lengthUnitOf } from '@/trade/surface/survey/file-terms';
+import { lengthUnitOfFile } from '@/trade/surface/survey/file-terms';
 import { nodesOf } from '@/trade/surface/survey/grid';
 
 import { setUpLaser, shotFrom } from './level-book';
@@ -112,7 +112,7 @@ export async function addSpots(
   });
   const points = spots.map(({ x, y, elevation: value }): NewPoint => ({
     place: { kind: 'coordinates', x, y },
-    observation: { kind: 'elevation', elevation: { value, unit: lengthUnitOf(area.unit) } },
+    observation: { kind: 'elevation', elevation: { value, unit: lengthUnitOfFile(area.unit) } },
     utcOffsetMinutes: 0,
   }));
   return { area, pointIds: await addPoints(tx, area, points) };

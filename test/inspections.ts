@@ -1,14 +1,14 @@
-import { saveAnswer, type Start, startInspection } from '@/data/inspections/inspections';
+import { type NewInspection, saveAnswer, startInspection } from '@/data/inspections/inspections';
 import { getRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
-import type { Layout, Standard } from '@/records/types/checklist';
+import type { PlaceKind, Standard } from '@/records/types/checklist';
 import type { AnswerValue } from '@/records/types/inspection';
 import { builtInChecklists } from '@/trade/inspection/checklists';
 
 import { measured } from './observations';
 import { openTestProject } from './open-project';
 
-export function published(standard: Standard, layout: Layout) {
+export function published(standard: Standard, layout: PlaceKind) {
   const found = builtInChecklists(standard).find((checklist) => checklist.layout === layout);
   if (!found) throw new Error(`There is no ${layout} checklist under ${standard}.`);
   return found;
@@ -62,7 +62,7 @@ export const answersOf = (answers: Answers) =>
 /** Saves a whole inspection: of a perpendicular curb ramp under ADA, unless told otherwise. */
 export async function addInspection(
   tx: Tx,
-  start: Partial<Start> & { projectId: string },
+  start: Partial<NewInspection> & { projectId: string },
   answers = GOOD_RAMP,
 ) {
   const inspection = await startInspection(tx, {

@@ -11,7 +11,7 @@ import type { RecordType } from '@/records/record-types';
 
 import { setUpLaser, shotFrom } from './level-book';
 import { openTestStore } from './open-store';
-import { addToProject, PLAIN_READING } from './sample-job';
+import { addToProject, PLAIN_READING } from './slope-log';
 
 export const photoWithId = (id: string) => ({
   id,

@@ -3,7 +3,7 @@ import { screen } from '@testing-library/react-native';
 import { openStore } from '@/data/store/store';
 
 import { createTestServices, layOut, renderApp } from './render-app';
-import { addSampleJob } from './sample-job';
+import { addSlopeLog } from './slope-log';
 
 test.each([
   ['/', 'Maple Court, Lot 7'],
@@ -35,7 +35,7 @@ test.each([
     const services = createTestServices();
     services.motion.scene.set({ gradePercent: -2 });
     const store = await openStore({ ...services, newId: services.device.newId });
-    const { project, lines, readings } = await addSampleJob(store);
+    const { project, lines, readings } = await addSlopeLog(store);
     const records = { project, line: lines[0], reading: readings[0] };
 
     await renderApp(

@@ -6,7 +6,7 @@ import type { Reading } from '@/records/types/reading';
 import { profileOf } from '@/trade/ground/profile';
 
 import { along, measured } from './observations';
-import { PLAIN_READING } from './sample-job';
+import { PLAIN_READING } from './slope-log';
 
 export const m = (value: number): Length => ({ value, unit: 'm' });
 export const ft = (value: number): Length => ({ value, unit: 'ft' });

@@ -3,7 +3,7 @@ import { createRecord } from '@/data/store/records';
 
 import { setUpLaser, shotFrom } from './level-book';
 import { planOf, YARD, YARD_DRAIN } from './pipes';
-import { addToProject, PLAIN_READING } from './sample-job';
+import { addToProject, PLAIN_READING } from './slope-log';
 
 /** Levels the yard with a laser at 104.20 ft, as the readings "at0" to "at80", and plans a drain in it. */
 export async function addYardDrain(tx, projectId, plan = {}) {

@@ -6,7 +6,7 @@ import { settings } from '@/records/local/settings';
 import { runUnitOf } from '@/trade/length';
 import { languageOf, loadWords } from '@/words/words';
 import { addSampleAreas } from '@test/sample-areas';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 
 import { Panel } from '../controls/panel';
 import type { PanelProps } from '../world';
@@ -20,7 +20,7 @@ export default function SampleJobPanel({ world: { sqlite, clock, device } }: Pan
   }
   const loaders = {
     'Load sample job': addAppSample,
-    'Load slope log': addSampleJob,
+    'Load slope log': addSlopeLog,
     'Load sample areas': addSampleAreas,
   };
 

@@ -8,7 +8,7 @@ import type { Tx } from '@/data/store/transaction';
 import { flipped } from '@/records/fields/observation';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import type { Reading } from '@/records/types/reading';
-import { addToProject, PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/slope-log';
 
 const STAKE = {
   ...PLAIN_READING,

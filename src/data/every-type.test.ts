@@ -9,7 +9,7 @@ import { measured } from '@test/observations';
 import { photoWithId } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 import { planOf, YARD_DRAIN } from '@test/pipes';
-import { addToProject, PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/slope-log';
 import { createCloudServer } from '@test/stand-ins/cloud-server';
 import { ft } from '@test/surveyed-line';
 import { openPhone, syncAll } from '@test/sync/phone';

@@ -16,7 +16,7 @@ import { z } from 'zod';
 
 import { createEmitter } from '@/lib/emitter';
 import { log } from '@/lib/log';
-import type { Billing, BillingAnswer, Refusal } from '@/services/billing';
+import type { Billing, BillingAnswer, BillingRefusal } from '@/services/billing';
 
 interface Product {
   bundleId: string;
@@ -24,7 +24,7 @@ interface Product {
   playLicenseKey: string;
 }
 
-const REFUSALS: Partial<Record<ErrorCode, Refusal>> = {
+const REFUSALS: Partial<Record<ErrorCode, BillingRefusal>> = {
   [ErrorCode.UserCancelled]: 'cancelled',
   [ErrorCode.DeferredPayment]: 'pending',
   [ErrorCode.Pending]: 'pending',

@@ -2,7 +2,7 @@ import { MOST_NOISE } from './calibration/rest';
 import { noiseInStep, shareOf } from './estimator/smoothing';
 import { follows, type Sample } from './sample';
 import { type Slope, slopesApart } from './slope';
-import { blend, cross, lengthOf, scale, squareTo, ZERO } from './vector';
+import { blend, cross, magnitudeOf, scale, squareTo, ZERO } from './vector';
 
 const SMOOTHING_SECONDS = 0.1;
 /**
@@ -38,7 +38,7 @@ export function createPlacementTracker() {
     const before = down;
     down = blend(down, sample.acceleration, share);
     turning = blend(turning, sample.rotation ?? scale(cross(down, before), 1 / elapsed), share);
-    return lengthOf(squareTo(turning, down)) > HAND.tip || lengthOf(turning) > HAND.spin;
+    return magnitudeOf(squareTo(turning, down)) > HAND.tip || magnitudeOf(turning) > HAND.spin;
   }
 
   function phaseAt(time: number): Placement['phase'] {

@@ -1,6 +1,6 @@
 import type { Unsubscribe } from '@/lib/emitter';
 
-export type Refusal =
+export type BillingRefusal =
   | 'cancelled'
   /** Waiting for a parent's approval or a slow payment. */
   | 'pending'
@@ -18,7 +18,7 @@ export type Refusal =
   | 'unreachable';
 
 export type BillingAnswer =
-  | { kind: Refusal }
+  | { kind: BillingRefusal }
   /** A purchase that was verified on this phone. Call `finish` once the unlock is stored. */
   | { kind: 'owned'; token: string; finish: () => Promise<void> };
 

@@ -6,7 +6,7 @@ import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
 import type { Counts, RecordOf, RecordType, Registry, TypedRecord } from '@/records/record-types';
 
-import { describeDesign, describeObserved, wallName } from './area/figures';
+import { describeObserved, describePlane, wallName } from './area/figures';
 import { limitWords } from './inspection/limits';
 import { describeAnswer, describeWhere, placeName } from './inspection/places';
 import { stepName } from './inspection/steps';
@@ -116,7 +116,7 @@ const TYPE_WORDS: { [Type in RecordType]: TypeWords<Type> } = {
     kind: msg({ message: 'Area', context: 'piece of ground' }),
     count: (count) => msg`${plural(count, { one: '# area', other: '# areas' })}`,
     title: ({ name }) => name,
-    fields: { design: [msg`Design`, (area, words) => describeDesign(words, area)] },
+    fields: { design: [msg`Design`, (area, words) => describePlane(words, area)] },
   },
   point: {
     kind: msg`Point`,

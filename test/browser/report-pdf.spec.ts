@@ -11,15 +11,15 @@ import { photoWithId, replacePhoto } from '../open-project';
 import { openTestStore } from '../open-store';
 import { printProject } from '../report/print-project';
 import { SAMPLE_LOGO } from '../report/sample-pictures';
-import { addSampleJob } from '../sample-job';
+import { addSlopeLog } from '../slope-log';
 import { wordsFor } from '../words';
 
 const oneLine = (text: string) => text.replace(/\s+/g, ' ');
 
-/** The sample job, with `edit` applied to each reading and `name` wherever a user can type one. */
+/** The slope log, with `edit` applied to each reading and `name` wherever a user can type one. */
 async function openJob({ readings = 24, name = '', edit = (_index, _firstLine) => ({}) } = {}) {
   const { store } = await openTestStore();
-  const job = await addSampleJob(store, { readings });
+  const job = await addSlopeLog(store, { readings });
   await store.write(async (tx) => {
     for (const [index, reading] of job.readings.entries()) {
       await updateRecord(tx, 'reading', reading.id, edit(index, job.lines[0]));
@@ -84,7 +84,7 @@ for (const [readings, lines] of [
   });
 }
 
-test('tells the story of the sample job', async ({ page }) => {
+test('tells the story of the slope log', async ({ page }) => {
   const job = await openJob();
   await job.store.local.set(settings.precision, 1);
   await job.store.write((tx) => replacePhoto(tx, job.readings[1].id, photoWithId('lost')));

@@ -9,7 +9,7 @@ import { paperFor } from '@/documents/pdf/paper';
 import { openTestStore } from '../open-store';
 import { reportHtml } from '../report/export-project';
 import { photograph } from '../report/print-project';
-import { addSampleJob } from '../sample-job';
+import { addSlopeLog } from '../slope-log';
 import { wordsFor } from '../words';
 import { runReader, saved } from './run-reader';
 
@@ -35,7 +35,7 @@ for (const locale of ['en-US', 'de-DE']) {
     }) => {
       const words = wordsFor(locale);
       const { store } = await openTestStore();
-      const job = { store, ...(await addSampleJob(store, { readings })) };
+      const job = { store, ...(await addSlopeLog(store, { readings })) };
       const photographed = job.readings.filter((_, index) => index % 8 === 0);
       const images = await photograph(page, job, photographed, words);
       const [html] = await reportHtml(job, { words, images, withSignature: true });

@@ -2,7 +2,7 @@ import Papa from 'papaparse';
 
 import { COLUMNS } from '@/sensor/recording';
 import { follows, type Sample, type Vector } from '@/sensor/sample';
-import { lengthOf } from '@/sensor/vector';
+import { magnitudeOf } from '@/sensor/vector';
 
 /** NaN is let through: a phone can give one, and a recording tells what the phone gave. */
 const NUMBER = /^(?:[-+]?(?:\d+\.?\d*|\.\d+)(?:e[-+]?\d+)?|nan)$/i;
@@ -56,7 +56,7 @@ export function parseRecording(text: string): Sample[] {
   if (!samples.some((sample, index) => follows(samples[index - 1] ?? sample, sample))) {
     throw new Error('The column t should count up in seconds, several samples to a second.');
   }
-  if (!samples.some(({ acceleration }) => Math.abs(lengthOf(acceleration) - 1) < 0.5)) {
+  if (!samples.some(({ acceleration }) => Math.abs(magnitudeOf(acceleration) - 1) < 0.5)) {
     throw new Error('Acceleration should be in g, so that a phone at rest reads about 1.');
   }
   return samples;

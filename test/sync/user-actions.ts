@@ -12,7 +12,7 @@ import type { Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
 import { withBackups } from '@test/backup-phone';
 import { typedGrade } from '@test/observations';
-import { addToProject, PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/slope-log';
 
 import type { Turn } from './history';
 import { jobLog } from './view';

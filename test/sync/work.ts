@@ -6,7 +6,7 @@ import type { Stamped } from '@/records/record';
 import type { FieldsOf, RecordType } from '@/records/record-types';
 import { photoFile } from '@/records/types/photo';
 import { photoWithId } from '@test/open-project';
-import { addToProject, PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/slope-log';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 
 import { openPhone, type Phone, syncAll } from './phone';

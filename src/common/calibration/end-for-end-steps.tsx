@@ -5,10 +5,10 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, G, Path, Rect, Text as SvgText } from 'react-native-svg';
 
-import type { Problem } from '@/sensor/calibration/end-for-end';
+import type { TurnProblem } from '@/sensor/calibration/end-for-end';
 import { Card } from '@/ui/content/card';
 import { Notice } from '@/ui/content/notice';
-import { Progress } from '@/ui/content/progress';
+import { ProgressBar } from '@/ui/content/progress';
 import { Button } from '@/ui/controls/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Text } from '@/ui/text';
@@ -17,7 +17,7 @@ import { fonts, radius, touch } from '@/ui/tokens';
 
 import type { EndForEndSteps } from './use-end-for-end';
 
-const PROBLEMS: Record<Problem, [title: MessageDescriptor, remedy: MessageDescriptor]> = {
+const PROBLEMS: Record<TurnProblem, [title: MessageDescriptor, remedy: MessageDescriptor]> = {
   moved: [msg`Hold the phone still`, msg`Rest it away from running equipment, and let go of it.`],
   tooSteep: [
     msg`The surface is steeper than 15°`,
@@ -137,7 +137,7 @@ export function StepFooter({ steps, action, children }: FooterProps) {
   const { progress, turned } = steps;
   if (steps.sensorMissing) return null;
   const measuring = progress !== null && (
-    <Progress label={t`Measuring. Hands off the phone.`} fraction={progress} />
+    <ProgressBar label={t`Measuring. Hands off the phone.`} fraction={progress} />
   );
 
   if (measuring && turned === null) {
@@ -153,7 +153,7 @@ export function StepFooter({ steps, action, children }: FooterProps) {
   return (
     <>
       {turned !== null &&
-        (measuring || <Progress label={t`Spin it half a turn`} fraction={turned} />)}
+        (measuring || <ProgressBar label={t`Spin it half a turn`} fraction={turned} />)}
       <Inline wrap>
         {children}
         {action !== null && turned === null && (

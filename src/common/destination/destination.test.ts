@@ -7,7 +7,7 @@ import { localValue } from '@/records/local/local-value';
 import { along } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
-import { PLAIN_READING } from '@test/sample-job';
+import { PLAIN_READING } from '@test/slope-log';
 import { design, m } from '@test/surveyed-line';
 import { english } from '@test/words';
 

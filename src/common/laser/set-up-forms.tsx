@@ -93,7 +93,7 @@ export function SetUpForm({ projectId, book, above }: SetUpProps) {
   // Only one mark's level can be made up. A second would put the project on two datums.
   const firstName = book.benchmarks[0]?.name;
   const level = useKeyed(parseLength, unit, firstName ? '' : ASSUMED_ELEVATION[unit]);
-  const hint = firstName ? t`As levelled from ${firstName}` : t`Any fixed mark`;
+  const hint = firstName ? t`As leveled from ${firstName}` : t`Any fixed mark`;
   const backsight = useKeyed(parseRod, rodUnit);
   const known = book.benchmarks.find(({ id }) => id === chosenId);
   const mark = known?.elevation ?? level.parsed.value;

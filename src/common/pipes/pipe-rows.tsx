@@ -10,7 +10,7 @@ import { RowCard } from '@/ui/content/card';
 import { Row } from '@/ui/content/row';
 import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
-import { describeExtent, describeSize } from '@/words/pipe/records';
+import { describePipeExtent, describePipeSize } from '@/words/pipe/records';
 
 /** Opens the form of a new pipe. */
 export function useAddPipe() {
@@ -32,7 +32,10 @@ export function PipeRows({ owners }: { owners: PipeOwners }) {
           key={pipe.id}
           icon={Shovel}
           title={pipe.name}
-          detail={joinDetails(describeSize(words, pipe.trench), describeExtent(words, pipe))}
+          detail={joinDetails(
+            describePipeSize(words, pipe.trench),
+            describePipeExtent(words, pipe),
+          )}
           onPress={() => router.navigate(`/pipe/${pipe.id}`)}
         />
       ))}

@@ -6,7 +6,7 @@ import { photoFile } from '@/records/types/photo';
 import { along, measured } from '@test/observations';
 import { openTestStore } from '@test/open-store';
 import { openReleasedStore } from '@test/released/released';
-import { PLAIN_READING } from '@test/sample-job';
+import { PLAIN_READING } from '@test/slope-log';
 import { createCameraStandIn } from '@test/stand-ins/camera';
 import { createFilesStandIn } from '@test/stand-ins/files';
 import { createImagesStandIn } from '@test/stand-ins/images';

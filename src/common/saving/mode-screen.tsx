@@ -16,7 +16,7 @@ import { useTheme } from '@/ui/theme';
 import { column, radius, space } from '@/ui/tokens';
 
 import type { Awaiting } from './hands-free';
-import type { Offer } from './save-machine';
+import type { DoubtedCapture } from './save-machine';
 import { type Saver, useSaveState } from './use-saver';
 
 interface Props {
@@ -55,7 +55,7 @@ export const modeControls = {
   paddingTop: space.s,
 };
 
-const DOUBTS: Record<Offer['doubt'], MessageDescriptor> = {
+const DOUBTS: Record<DoubtedCapture['doubt'], MessageDescriptor> = {
   unsteady: msg`The phone is still moving`,
   onEdge: msg`This reading is right on the edge`,
   sameSpot: msg`This spot is already saved`,

@@ -48,7 +48,7 @@ export interface Save extends Captured {
 }
 
 /** A capture that is taken only if the user, having seen it, says so. */
-export interface Offer extends Captured {
+export interface DoubtedCapture extends Captured {
   doubt: 'unsteady' | 'onEdge' | 'sameSpot';
 }
 
@@ -57,7 +57,7 @@ export type Refusal = 'noSamples' | 'tooSteep' | 'moved' | 'otherPlace';
 export interface SaveState {
   place: string;
   held: Captured | null;
-  wait: { request: Request; since: number; placement: number; offer: Offer | null } | null;
+  wait: { request: Request; since: number; placement: number; offer: DoubtedCapture | null } | null;
   /** Whoever runs the machine makes this save, and answers with `finished`. */
   saving: Save | null;
   lastSaved: Captured | null;
@@ -121,7 +121,7 @@ function takeOnce(state: SaveState, request: Request, taken: Captured): SaveStat
   if (request !== 'point' || !isSavedSpot(state, taken.placement, taken.capture)) {
     return take(state, request, taken);
   }
-  const offer: Offer = { ...taken, doubt: 'sameSpot' };
+  const offer: DoubtedCapture = { ...taken, doubt: 'sameSpot' };
   return { ...state, wait: { request, since: 0, placement: taken.placement, offer } };
 }
 

@@ -1,7 +1,7 @@
 import { unwatched } from '@/lib/progress';
 import { openTestStore } from '@test/open-store';
 import { USUAL_EXPORT } from '@test/report/export-project';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 import { createStandIns } from '@test/stand-ins/services';
 
 import { exportBackup } from './export-backup';
@@ -12,7 +12,7 @@ async function openJob() {
   const { store, clock } = await openTestStore({ time: Date.UTC(2027, 0, 8, 2) });
   return {
     tools: { ...createStandIns(), store, clock },
-    ...(await addSampleJob(store, { name: 'Lot 12/B' })),
+    ...(await addSlopeLog(store, { name: 'Lot 12/B' })),
   };
 }
 

@@ -6,7 +6,7 @@ import { useServices } from '@/common/services';
 import { log } from '@/lib/log';
 import type { Progress } from '@/lib/progress';
 import { useDialog } from '@/ui/containers/dialog';
-import { Progress as ProgressBar } from '@/ui/content/progress';
+import { ProgressBar } from '@/ui/content/progress';
 import { Button } from '@/ui/controls/button';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';

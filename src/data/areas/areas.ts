@@ -10,7 +10,7 @@ import { type Area, type AreaFields, BARE_AREA } from '@/records/types/area';
 import type { Wall } from '@/records/types/on-plan';
 import type { Study } from '@/trade/surface/area/study';
 import { fixedDesign } from '@/trade/surface/design/plane';
-import { keyOf } from '@/trade/surface/place';
+import { placeKeyOf } from '@/trade/surface/place';
 
 type NewArea = Pick<AreaFields, 'projectId' | 'name' | 'unit' | 'method'> & Partial<AreaFields>;
 
@@ -43,7 +43,7 @@ export async function addToArea<Type extends 'wall' | 'pin' | 'planLine' | 'stak
 export async function listWalls(reader: Reader, areaId: string) {
   const bySide = new Map<string, Wall>();
   for (const wall of await listRecords(reader, 'wall', 'areaId', [areaId])) {
-    const side = [wall.from, wall.to].map(keyOf).sort().join();
+    const side = [wall.from, wall.to].map(placeKeyOf).sort().join();
     if ((bySide.get(side)?.threshold ?? null) === null) bySide.set(side, wall);
   }
   return [...bySide.values()].sort((a, b) => a.createdAt - b.createdAt);

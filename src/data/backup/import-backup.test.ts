@@ -18,7 +18,7 @@ import { measured } from '@test/observations';
 import { openTestProject, photoWithId } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 import { openReleasedStore } from '@test/released/released';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 import { openPhone, syncAll } from '@test/sync/phone';
 import { remove, sharedJob } from '@test/sync/work';
 
@@ -72,7 +72,7 @@ async function purgeInAMonth({ store, clock, files }) {
 
 test('everything, restored into an empty app, gives equal records and photo bytes', async () => {
   const [old, fresh] = [await phoneWithLot(), await emptyPhone()];
-  await addSampleJob(old.store, { readings: 450 });
+  await addSlopeLog(old.store, { readings: 450 });
   const rule = { kind: 'aim', grade: { percent: 3, spelling: '3%' } };
   await old.act((tx) => addPreset(tx, { name: 'Patio', rule }));
   await old.remove('reading', 'c');
@@ -113,7 +113,7 @@ test('a colleague’s company details replace this phone’s only by choice', as
 
 test('one project carries nothing of the others, and only the gap of a deleted reading', async () => {
   const [mine, theirs] = [await phoneWithLot(), withBackups(await openTestProject())];
-  await addSampleJob(mine.store);
+  await addSlopeLog(mine.store);
   await mine.store.local.set(companyValue, { ...companyValue.fallback, name: 'My own' });
   await mine.remove('reading', 'b');
   const zip = await mine.export('lot');

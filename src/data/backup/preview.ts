@@ -1,7 +1,7 @@
 import { projectNameOf } from '@/data/deleting/recently-deleted';
 import { withValue } from '@/data/notices';
 import { listPhotos } from '@/data/photos';
-import { admit, type Outcome, planMerge } from '@/data/store/merge-records';
+import { admit, type MergeOutcome, planMerge } from '@/data/store/merge-records';
 import { typedRecord } from '@/data/store/rows';
 import type { Store } from '@/data/store/store';
 import { mapInSteps, type Progress } from '@/lib/progress';
@@ -81,7 +81,7 @@ const preferenceOffers = ({ local: here }: Store, { preferences }: Backup) =>
   });
 
 /** The guarded fields in which the backup says something that has been written over here. */
-const olderFields = ({ theirs, merged }: Outcome) =>
+const olderFields = ({ theirs, merged }: MergeOutcome) =>
   descriptorOf(theirs.type).guarded.filter((field) => {
     const value = theirs.fields[field];
     if (value === '' || value === null || isSame(value, merged.fields[field])) return false;
@@ -119,7 +119,7 @@ function createTally(store: Store, backup: Backup, onDisk: Set<string>) {
   };
 
   /** Owners come first in a backup, so the first record of a deletion is the one that was chosen. */
-  async function offerBack({ theirs, merged }: Outcome) {
+  async function offerBack({ theirs, merged }: MergeOutcome) {
     const key = { type: merged.type, id: merged.id };
     const deletion = merged.fields.deletedWith ?? key.id;
     const begun = deletions.get(deletion);
@@ -142,7 +142,7 @@ function createTally(store: Store, backup: Backup, onDisk: Set<string>) {
     preview.offers.push(offer);
   }
 
-  async function noteEdits(ours: StampedRecord, outcome: Outcome) {
+  async function noteEdits(ours: StampedRecord, outcome: MergeOutcome) {
     const { theirs, merged } = outcome;
     const names = Object.keys(descriptorOf(ours.type).schema.shape);
     if (names.some((name) => !isSame(ours.fields[name], merged.fields[name]))) {
@@ -165,7 +165,7 @@ function createTally(store: Store, backup: Backup, onDisk: Set<string>) {
     } else if (!fields.deleted) preview.lost.photoIds.push(id);
   }
 
-  async function noteDeleted(outcome: Outcome) {
+  async function noteDeleted(outcome: MergeOutcome) {
     const { ours, theirs, merged } = outcome;
     const { type, fields, purged } = merged;
     if (ours?.fields.deleted === false) {
@@ -178,7 +178,7 @@ function createTally(store: Store, backup: Backup, onDisk: Set<string>) {
     }
   }
 
-  async function note(outcome: Outcome) {
+  async function note(outcome: MergeOutcome) {
     const { ours, theirs, merged } = outcome;
     const lacksFile =
       merged.type === 'photo' && !theirs.purged && !onDisk.has(photoFile(merged.id).name);

@@ -61,10 +61,11 @@ async function nextNumber({ db }: Reader, projectId: string) {
   return (last ?? 0) + 1;
 }
 
-export type Start = Pick<InspectionFields, 'projectId' | 'checklist'> & Partial<InspectionFields>;
+export type NewInspection = Pick<InspectionFields, 'projectId' | 'checklist'> &
+  Partial<InspectionFields>;
 
 /** Of a new place with the next number, unless a place and its number are given. */
-export async function startInspection(tx: Tx, start: Start & { utcOffsetMinutes: number }) {
+export async function startInspection(tx: Tx, start: NewInspection & { utcOffsetMinutes: number }) {
   const id = tx.newId();
   const fields = {
     placeId: id,

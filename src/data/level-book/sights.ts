@@ -9,7 +9,7 @@ import type { RodObservation } from '@/records/fields/observation';
 import { descriptorOf, ownersOf, RECORD_TYPES, type TypedRecord } from '@/records/record-types';
 
 /** A rod reading that a record of any type holds. */
-export interface Sight {
+export interface RodSight {
   holder: TypedRecord;
   observation: RodObservation;
   takenAt: number;
@@ -21,7 +21,7 @@ export interface Sight {
   isReplaced?: boolean;
 }
 
-function withReplacedMarked(oldestFirst: Sight[]) {
+function withReplacedMarked(oldestFirst: RodSight[]) {
   const keys = oldestFirst.map(({ holder: { type, record } }) =>
     type === 'point' ? canonicalJson([record.areaId, record.place]) : record.id,
   );
@@ -39,7 +39,7 @@ const HOLDERS = RECORD_TYPES.filter((type) => {
 
 /** Every rod reading in a project, in the order in which they were taken. */
 export async function listSights(reader: Reader, projectId: string) {
-  const sights = new Map<string, Sight>();
+  const sights = new Map<string, RodSight>();
   const owners = new Map<string, TypedRecord | undefined>();
   async function ownerOf(holder: TypedRecord) {
     const [key] = ownersOf(holder.type, { ...holder.record });
@@ -60,7 +60,7 @@ export async function listSights(reader: Reader, projectId: string) {
       .execute();
     for (const row of rows) {
       const holder = { type, record: fromRow(type, row) } as TypedRecord;
-      const { observation } = holder.record as Pick<Sight, 'observation'>;
+      const { observation } = holder.record as Pick<RodSight, 'observation'>;
       const takenAt = row.workAt ?? row.updatedAt;
       sights.set(row.id, { holder, observation, takenAt, owner: await ownerOf(holder) });
     }

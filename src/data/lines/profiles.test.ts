@@ -1,12 +1,12 @@
 import { deleteRecord } from '@/data/deleting/deletion';
 import { openTestStore } from '@test/open-store';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 
 import { getProfile, listProfiles } from './profiles';
 
 test('the pages hold each live line once, newest first, however many are deleted', async () => {
   const { store } = await openTestStore();
-  const { project, lines } = await addSampleJob(store, { readings: 96 });
+  const { project, lines } = await addSlopeLog(store, { readings: 96 });
   for (const { id } of lines.splice(10)) await store.write((tx) => deleteRecord(tx, 'line', id));
 
   const first = await listProfiles(store, project.id);
@@ -18,7 +18,7 @@ test('the pages hold each live line once, newest first, however many are deleted
 
 test('a repeat stands alone once the visit that it repeats is deleted', async () => {
   const { store } = await openTestStore();
-  const repeat = (await addSampleJob(store)).lines.find((line) => line.repeatsLineId);
+  const repeat = (await addSlopeLog(store)).lines.find((line) => line.repeatsLineId);
   expect((await getProfile(store, repeat.id)).comparison.datum).toBe('measured');
 
   await store.write((tx) => deleteRecord(tx, 'line', repeat.repeatsLineId));

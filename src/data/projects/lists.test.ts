@@ -3,7 +3,7 @@ import { addPreset, listPresets, orderPresets } from '@/data/presets';
 import { everyPage } from '@test/every-page';
 import { measured } from '@test/observations';
 import { openTestProject } from '@test/open-project';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 
 import { createProject, listProjects } from './projects';
 
@@ -66,7 +66,7 @@ test.each([
 test.each(['time', 'distance', 'grade', 'label'])(
   'pages by %s hold each reading and visit once',
   async (by) => {
-    const { project, readings } = await addSampleJob(phone.store, { readings: 240 });
+    const { project, readings } = await addSlopeLog(phone.store, { readings: 240 });
     const listed = await everyPage((cursor) =>
       listReadings(phone.store, project.id, { by, direction: 'asc' }, cursor),
     );

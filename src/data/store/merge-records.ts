@@ -125,7 +125,7 @@ async function mergeCopies(at: Moment, ours: StampedRecord, theirs: StampedRecor
   return isNeeded ? stamp(spared, { deleted: true }, 0) : merged;
 }
 
-export interface Outcome {
+export interface MergeOutcome {
   ours: StampedRecord | undefined;
   theirs: StampedRecord;
   merged: StampedRecord;
@@ -133,7 +133,7 @@ export interface Outcome {
 
 /** What each of these records would become if it were merged in. It changes nothing. */
 export async function planMerge(at: Moment, records: readonly StampedRecord[], source: Source) {
-  const outcomes: Outcome[] = [];
+  const outcomes: MergeOutcome[] = [];
   for (const { type, ids } of idsByType(records)) {
     const current = new Map((await loadStamped(at, type, ids)).map((ours) => [ours.id, ours]));
     for (const theirs of records.filter((record) => record.type === type)) {

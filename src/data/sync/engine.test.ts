@@ -1,6 +1,6 @@
 import { createProject } from '@/data/projects/projects';
 import { getRecord } from '@/data/store/records';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 import { syncAll } from '@test/sync/phone';
 import { everythingOn, jobLog } from '@test/sync/view';
 import { edit, saveReading, sharedJob } from '@test/sync/work';
@@ -111,7 +111,7 @@ test('nothing moves while sync is off, and it catches up when turned on', async 
 test('a large job goes in requests of at most 100 records and 2 MB', async () => {
   const { phone, pad } = await sharedJob();
   phone.setAirplaneMode(true);
-  const { readings } = await addSampleJob(phone.store, { readings: 450 });
+  const { readings } = await addSlopeLog(phone.store, { readings: 450 });
   for (const { id } of readings.slice(0, 90)) {
     await edit(phone, 'reading', id, { note: '排'.repeat(10_000) });
   }

@@ -21,7 +21,7 @@ const linkSchema = z.object({
   /** Why the account that the phone is signed in to is known not to hold its records. */
   broken: z.enum(['otherAccount', 'erased']).optional(),
 });
-export type Link = z.infer<typeof linkSchema>;
+export type AccountLink = z.infer<typeof linkSchema>;
 
 export const syncState = {
   mode: localValue('syncMode', modeSchema, 'on'),
@@ -44,7 +44,7 @@ export const isSave = (changed: ReadonlySet<TableName>) =>
  * Assumes nothing of what the cloud holds. Every record is queued, and the fetch that follows
  * takes out those that the cloud already has.
  */
-export const startOver = (store: Store, link: Omit<Link, 'token' | 'unread'>) =>
+export const startOver = (store: Store, link: Omit<AccountLink, 'token' | 'unread'>) =>
   writeAsSync(store, async (tx) => {
     await forgetCopies(tx);
     await enqueueEverything(tx);

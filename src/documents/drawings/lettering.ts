@@ -1,6 +1,6 @@
 import { textWidth } from '@/lib/text-width';
 
-import { type Canvas, type DrawnLabel, type DrawnPath, type Spot, stroke } from './drawing';
+import { type Canvas, type DrawnLabel, type DrawnPath, type Pixel, stroke } from './drawing';
 
 const LONGEST_LABEL = 24;
 /** In pixels. */
@@ -16,10 +16,10 @@ export function shorten(text: string) {
     .replace(/ +\S*$/, '')}…`;
 }
 
-export type Inscription = Omit<DrawnLabel, keyof Spot>;
+export type Inscription = Omit<DrawnLabel, keyof Pixel>;
 
 /** Reaches so far each way from its middle. */
-type Box = Spot & { across: number; down: number };
+type Box = Pixel & { across: number; down: number };
 
 /** Writes labels on a canvas, first come first served, so that none overlaps another or an edge. */
 export function createLettering({ width, height, fontSize }: Canvas) {
@@ -38,13 +38,13 @@ export function createLettering({ width, height, fontSize }: Canvas) {
   const reserve = (box: Box) => void taken.push(box);
 
   /** Centres the text on the first free spot, moved in from the side if need be, and gives it. */
-  function write(inscription: Inscription, spots: Spot[]) {
+  function write(inscription: Inscription, spots: Pixel[]) {
     const reach = textWidth(inscription.text, fontSize) / 2;
     const turn = ((inscription.angle ?? 0) * Math.PI) / 180;
     const [cos, sin] = [Math.cos(turn), Math.sin(turn)];
     const across = Math.abs(reach * cos) + Math.abs((fontSize / 2) * sin);
     const down = Math.abs(reach * sin) + Math.abs((fontSize / 2) * cos);
-    const fits = ({ x, y }: Spot) =>
+    const fits = ({ x, y }: Pixel) =>
       x >= across && y >= down && y <= height - down && isFree({ x, y, across, down });
 
     const spot = spots

@@ -3,12 +3,12 @@ import { msg } from '@lingui/core/macro';
 import { joinDetails } from '@/records/fields/text';
 import { pairsOf } from '@/trade/ground/points';
 import type { Reach } from '@/trade/pipe/checks';
-import type { Design, Part } from '@/trade/pipe/design';
+import type { Design, GivenPart } from '@/trade/pipe/design';
 import { groundAt } from '@/trade/pipe/ground';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
 import type { PipeWords } from '@/words/pipe/design';
 
-import { type Canvas, dot, type Pen, polygon, polyline, type Spot, stroke } from './drawing';
+import { type Canvas, dotMark, type Pen, type Pixel, polygon, polyline, stroke } from './drawing';
 import { drawLegend, type LegendKey } from './legend';
 import { createLettering, type Lettering, shorten } from './lettering';
 import { axesFor, describeScale, drawAxes } from './profile/axes';
@@ -35,7 +35,7 @@ const CHAMBER_REACH = 4;
 export type Sectioned = Pick<WorkedPipe, 'design' | 'checks'> &
   Partial<Pick<WorkedPipe, 'built' | 'backfalls'>>;
 
-type Plot = (along: number, elevation: number) => Spot;
+type Plot = (along: number, elevation: number) => Pixel;
 
 function legendOf({ words: { t } }: PipeWords, { design, checks, backfalls }: Sectioned) {
   const keys: (LegendKey | false | null)[] = [
@@ -49,7 +49,7 @@ function legendOf({ words: { t } }: PipeWords, { design, checks, backfalls }: Se
 }
 
 /** The line of one part of the work over a reach, leg by leg. */
-const linesOf = ({ legs, heights }: Design, plot: Plot, part: Part, reach: Reach) =>
+const linesOf = ({ legs, heights }: Design, plot: Plot, part: GivenPart, reach: Reach) =>
   legs
     .filter(({ from, to }) => from < reach.to && to > reach.from)
     .map(({ from, to, startInvert, fall }) =>
@@ -67,21 +67,21 @@ function pipeOver(design: Design, plot: Plot, reach: Reach) {
 
 /** Each unbroken run of known ground, with the floor of the trench in it. */
 function groundRuns({ points, heights }: Design, plot: Plot) {
-  const runs: { surface: Spot[]; floor: Spot[] }[] = [];
+  const runs: { surface: Pixel[]; floor: Pixel[] }[] = [];
   points.forEach(({ along, ground, invert }, index) => {
     if (ground === null) return;
     if ((points[index - 1]?.ground ?? null) === null) runs.push({ surface: [], floor: [] });
     runs.at(-1)?.surface.push(plot(along, ground));
     runs.at(-1)?.floor.push(plot(along, Math.min(ground, invert + heights.trench)));
   });
-  const fewer = (spots: Spot[]): Spot[] =>
+  const fewer = (spots: Pixel[]): Pixel[] =>
     thin(spots.map((spot) => ({ ...spot, isGap: false, isFault: false })));
   return runs.map(({ surface, floor }) => ({ surface: fewer(surface), floor: fewer(floor) }));
 }
 
 function annotate(say: PipeWords, { design, checks }: Sectioned, plot: Plot, lettering: Lettering) {
   const { write, fontSize } = lettering;
-  const off = ({ x, y }: Spot, steps: number[]) =>
+  const off = ({ x, y }: Pixel, steps: number[]) =>
     steps.map((step) => ({ x, y: y + step * fontSize }));
 
   for (const { name, along, ground, inlet, outlet } of design.chambers) {
@@ -125,7 +125,7 @@ export function layOutLongSection(say: PipeWords, sectioned: Sectioned, canvas: 
 
   const whole = { from: 0, to: design.length };
   const runs = groundRuns(design, plot);
-  const earthUnder = (surface: Spot[]) =>
+  const earthUnder = (surface: Pixel[]) =>
     polygon([
       ...surface,
       ...[surface.at(-1), surface[0]].map((end) => ({ x: end?.x ?? 0, y: axes.bottom })),
@@ -156,8 +156,8 @@ export function layOutLongSection(say: PipeWords, sectioned: Sectioned, canvas: 
         .filter(({ to }) => rises.has(to.id))
         .map(({ from, to }) => stroke(from, to)),
     ],
-    [PENS.shot, shots.map(dot)],
-    [PENS.offGrade, shots.filter(({ standing }) => standing?.status !== 'onGrade').map(dot)],
+    [PENS.shot, shots.map(dotMark)],
+    [PENS.offGrade, shots.filter(({ standing }) => standing?.status !== 'onGrade').map(dotMark)],
   ];
 
   const [symbol, scale] = [words.symbol(unit), describeScale(words, axes.exaggeration)];

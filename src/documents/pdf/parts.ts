@@ -15,7 +15,7 @@ import {
   stack,
   text,
 } from './layout/blocks';
-import type { Flow, Section } from './layout/flow';
+import type { Flow, ReportSection } from './layout/flow';
 import { markup } from './layout/html';
 import { COLORS } from './layout/style';
 import type { Cell } from './layout/table';
@@ -34,7 +34,7 @@ export const continued = ({ words, width }: Press, title: string) =>
   stack(text(words.t(msg`${title}, continued`), 'strong'), fixed(4))(width);
 
 /** A section of one flow under a heading, or no section if the flow is empty. */
-export function titled(press: Press, title: string, flow: Flow): Section[] {
+export function titled(press: Press, title: string, flow: Flow): ReportSection[] {
   if (flow.pieces.length === 0) return [];
   const head = stack(heading(title, 2), fixed(4))(press.width);
   return [{ flows: [{ ...flow, head }], laterHead: continued(press, title) }];

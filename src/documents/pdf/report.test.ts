@@ -8,7 +8,7 @@ import { along, measured, typedGrade, typedRise } from '@test/observations';
 import { openTestProject } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 import { reportHtml, reportPages } from '@test/report/export-project';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 import { design, ft, m } from '@test/surveyed-line';
 import { wordsFor } from '@test/words';
 
@@ -18,9 +18,9 @@ async function openLot() {
   return { ...lot, job, report: async (options) => (await reportPages(job, options)).join(' ') };
 }
 
-async function sampleJob(options) {
+async function slopeLog(options) {
   const { store } = await openTestStore({ time: Date.UTC(2027, 0, 7, 20) });
-  return { store, ...(await addSampleJob(store, options)) };
+  return { store, ...(await addSlopeLog(store, options)) };
 }
 
 test('a row has the digits that explain its verdict', async () => {
@@ -63,7 +63,7 @@ test('the second visit of a line has the levels of the whole line, and totals of
 });
 
 test('a fall measured by phone is as exact as it is known, and has its ±', async () => {
-  const text = (await reportPages(await sampleJob())).join(' ');
+  const text = (await reportPages(await slopeLog())).join(' ');
 
   // Five grades that sum to 13.091%, over 8 ft each, fall 12.57 in. 0.2% of 40 ft is 0.96 in, and
   // five times ±0.04% of 8 ft, in squares, add 0.09 in.
@@ -72,9 +72,9 @@ test('a fall measured by phone is as exact as it is known, and has its ±', asyn
 });
 
 test.each(['en-US', 'en-GB'])(
-  'the sample job fits four %s pages, with no table split',
+  'the slope log fits four %s pages, with no table split',
   async (tag) => {
-    const pages = await reportPages(await sampleJob(), {
+    const pages = await reportPages(await slopeLog(), {
       words: wordsFor(tag),
       withSignature: true,
     });
@@ -98,7 +98,7 @@ test('eleven readings on four lines take two pages', async () => {
 });
 
 test('the findings tell two visits apart, and count running and cross checks apart', async () => {
-  const [front] = await reportPages(await sampleJob());
+  const [front] = await reportPages(await slopeLog());
 
   expect(front).toMatch(
     /Back yard \(Jan 4, 2027\) Falls 5 in .*4 readings of 5 are outside.*Back yard \(Jan 7, 2027\) Falls/,

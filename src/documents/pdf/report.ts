@@ -11,7 +11,7 @@ import { MOST_PRINTED_BYTES, type Paper } from '@/services/printer';
 import { SAMPLE_MARK } from '@/words/records';
 
 import { beside, columns, fixed, type Fluid, heading, rule, stack, text } from './layout/blocks';
-import { prose, type Section } from './layout/flow';
+import { prose, type ReportSection } from './layout/flow';
 import { markup } from './layout/html';
 import { contentBox, documentsOf } from './layout/pages';
 import { datesOf, signatureLines, titled } from './parts';
@@ -132,7 +132,7 @@ export async function reportOf(order: Order, stationery: Stationery, progress: P
       : null,
   };
 
-  const whole = (block: Fluid): Section => ({ flows: [{ pieces: [block(width)] }] });
+  const whole = (block: Fluid): ReportSection => ({ flows: [{ pieces: [block(width)] }] });
   const method = new Set(work.flatMap((one) => one.methodNotes?.() ?? []));
   const sections = [
     whole(stack(letterhead(order, company), opening(order, work))),

@@ -7,7 +7,7 @@ import {
 } from '@/trade/surface/survey/file-terms';
 
 import type { StatedUnit } from './coordinates';
-import { isNumber, isWhole, numberIn, type Row, sampleOf } from './rows';
+import { type FileRow, isNumber, isWhole, numberIn, sampleOf } from './rows';
 
 /** Where a file keeps each thing, counted from 0; −1 if it has none. */
 export interface Columns {
@@ -19,7 +19,7 @@ export interface Columns {
   description: number;
 }
 
-export interface Layout extends Columns {
+export interface FileLayout extends Columns {
   headings: string[] | null;
   /** Null if the file does not say. */
   order: PointOrder | null;
@@ -81,13 +81,13 @@ const DESCRIPTIONS = [
 ];
 const UNIT_NOTES = [/^(units?|csname|crs|coordinatesystem|system)$/];
 
-const hasTwoNumbers = ({ cells }: Row) => {
+const hasTwoNumbers = ({ cells }: FileRow) => {
   let count = 0;
   return cells.some((cell) => isNumber(cell) && ++count === 2);
 };
 
 /** Between spaces, "Point ID" and "East (m)" are each one heading. */
-const headingsOf = ({ cells, text }: Row) =>
+const headingsOf = ({ cells, text }: FileRow) =>
   /[\t;|,"]/.test(text)
     ? cells
     : (cells
@@ -97,7 +97,7 @@ const headingsOf = ({ cells, text }: Row) =>
 
 const COORDINATE_WORD = /(^|[^a-z])(n|y|pointy|posy|nort[a-z]*|lat[a-z]*)([^a-z]|$)/i;
 
-function isHeader(row: Row) {
+function isHeader(row: FileRow) {
   if (!COORDINATE_WORD.test(row.text)) return false;
   const terms = headingsOf(row).map(termOf);
   return AXES.some(
@@ -109,7 +109,7 @@ function isHeader(row: Row) {
 const isMostly = (cells: string[], test: (cell: string) => boolean) =>
   cells.filter(test).length > cells.length / 2;
 const isAllZero = (cells: string[]) => !cells.some((cell) => numberIn(cell));
-const columnOf = (rows: Row[], column: number) => rows.map(({ cells }) => cells[column] ?? '');
+const columnOf = (rows: FileRow[], column: number) => rows.map(({ cells }) => cells[column] ?? '');
 
 /** A site spans a small part of one degree, which takes many decimals. */
 function looksLikeDegrees(cells: string[]) {
@@ -122,7 +122,7 @@ function looksLikeDegrees(cells: string[]) {
 }
 
 /** Only a longitude can be over 90. */
-function degreesIn(sample: Row[], first: number, second: number) {
+function degreesIn(sample: FileRow[], first: number, second: number) {
   const isDegrees = [first, second].every((column) => looksLikeDegrees(columnOf(sample, column)));
   const isLongitude = (column: number) =>
     isDegrees && columnOf(sample, column).some((cell) => Math.abs(numberIn(cell)) > 90);
@@ -135,7 +135,7 @@ function degreesIn(sample: Row[], first: number, second: number) {
 }
 
 /** A heading counts only if its column holds what it says. */
-function byHeadings(headings: string[], sample: Row[]): Layout | PointFileRefusal {
+function byHeadings(headings: string[], sample: FileRow[]): FileLayout | PointFileRefusal {
   const terms = headings.map(termOf);
   const find = (patterns: RegExp[], holds: (cells: string[]) => boolean) =>
     patterns
@@ -192,7 +192,7 @@ function isSplitAtDecimals(cells: string[], tooMany: number) {
 }
 
 /** Three numbers side by side, after a name if there is one, and before a description. */
-function byPosition(candidates: Row[]): Layout | PointFileRefusal {
+function byPosition(candidates: FileRow[]): FileLayout | PointFileRefusal {
   const full = candidates.filter(({ cells }) => cells.filter(isNumber).length >= 3);
   const sample = full.length > candidates.length / 4 ? full : candidates;
   const width = Math.max(...sample.map(({ cells }) => cells.length));
@@ -249,10 +249,10 @@ const MOST_NOTES = 200;
 
 /** Works out what each column holds. `body` is the rows that are not headings. */
 export function layoutOf(
-  rows: Row[],
-): (Layout & { body: Row[]; firstLine: number }) | PointFileRefusal {
-  const notes: Row[] = [];
-  const figures: Row[] = [];
+  rows: FileRow[],
+): (FileLayout & { body: FileRow[]; firstLine: number }) | PointFileRefusal {
+  const notes: FileRow[] = [];
+  const figures: FileRow[] = [];
   for (const row of rows) (hasTwoNumbers(row) ? figures : notes).push(row);
   const titles = notes.slice(0, MOST_NOTES);
 

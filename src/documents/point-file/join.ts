@@ -1,6 +1,6 @@
 import { inBatches, stageOf, unwatched } from '@/lib/progress';
 import { MAX_POINTS } from '@/records/types/area';
-import { boundsOf, diagonalOf, keyOf, SAME_PLACE, type Spot } from '@/trade/surface/place';
+import { boundsOf, diagonalOf, placeKeyOf, SAME_PLACE, type Spot } from '@/trade/surface/place';
 import type { JoinRefusal } from '@/trade/surface/survey/file-terms';
 
 import type { Coordinates } from './coordinates';
@@ -31,7 +31,7 @@ export async function newsAmong<Point extends Spot>(
   const known = new Map<string, { elevation: number; isMet?: boolean }>();
   await inBatches(held.length, POINTS_PER_STEP, stageOf(progress, 0, 0.5), (from, to) => {
     for (const spot of held.slice(from, to)) {
-      const key = keyOf(spot);
+      const key = placeKeyOf(spot);
       if (!known.has(key)) known.set(key, { elevation: spot.elevation });
     }
   });
@@ -39,7 +39,7 @@ export async function newsAmong<Point extends Spot>(
   const news = { points: [] as Point[], changedCount: 0 };
   await inBatches(points.length, POINTS_PER_STEP, stageOf(progress, 0.5, 1), (from, to) => {
     for (const point of points.slice(from, to)) {
-      const there = known.get(keyOf(point));
+      const there = known.get(placeKeyOf(point));
       // Of a file's points at one place, only the first has a say.
       const isChanged =
         there && !there.isMet && Math.abs(there.elevation - point.elevation) > SAME_PLACE;

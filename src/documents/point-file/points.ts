@@ -10,7 +10,7 @@ import {
   type SkipReason,
 } from '@/trade/surface/survey/file-terms';
 
-import type { Layout } from './columns';
+import type { FileLayout } from './columns';
 import {
   type Coordinates,
   METERS_IN,
@@ -20,11 +20,11 @@ import {
 } from './coordinates';
 import {
   decimalMarkOf,
+  type FileRow,
   isNumber,
   isWhole,
   numberIn,
   readsTwoWays,
-  type Row,
   sampleOf,
 } from './rows';
 
@@ -46,8 +46,8 @@ export interface FilePoint extends NamedPoint {
  * doubtful: "950" and "1,020" in one column, or "5,010" beside whole elevations.
  */
 export function decimalMarkIn(
-  rows: Row[],
-  { first, second, elevation }: Layout,
+  rows: FileRow[],
+  { first, second, elevation }: FileLayout,
 ): string | null | PointFileRefusal {
   const used = [first, second, elevation];
   const sample = sampleOf(rows).filter(({ cells }) =>
@@ -74,8 +74,8 @@ export function decimalMarkIn(
 
 /** Its x and y are the first and second coordinates, as the file has them. */
 export function pointIn(
-  { line, cells }: Row,
-  layout: Layout,
+  { line, cells }: FileRow,
+  layout: FileLayout,
   decimalMark: string | null,
   separator: string,
 ): FilePoint | SkipReason {
@@ -126,7 +126,7 @@ const FILE_UNIT_OF: Record<StatedUnit, FileUnit> = {
   usft: 'usft',
 };
 
-export function unitOf({ planUnit, elevationUnit }: Layout, answer?: FileUnit) {
+export function fileUnitOf({ planUnit, elevationUnit }: FileLayout, answer?: FileUnit) {
   // Elevations in millimeters or inches do not say what the plan is in.
   const stated = planUnit
     ? FILE_UNIT_OF[planUnit]
@@ -137,7 +137,7 @@ export function unitOf({ planUnit, elevationUnit }: Layout, answer?: FileUnit) {
 /** Turns each point's coordinates into east and north in one unit. Gives the origin, if it used one. */
 export async function placeOnPlan(
   points: FilePoint[],
-  layout: Layout,
+  layout: FileLayout,
   { order, unit, origin: given }: Coordinates & { order: PointOrder | null },
   progress: Progress,
 ) {

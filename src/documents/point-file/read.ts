@@ -3,11 +3,11 @@ import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { inBatches, stageOf, unwatched } from '@/lib/progress';
 import { TEXT_LIMITS } from '@/records/fields/text';
 import { MAX_POINTS } from '@/records/types/area';
-import { keyOf } from '@/trade/surface/place';
+import { placeKeyOf } from '@/trade/surface/place';
 import {
   type ColumnRole,
   type FileUnit,
-  lengthUnitOf,
+  lengthUnitOfFile,
   MAX_POINT_FILE_MEGABYTES,
   NORTH_FIRST,
   type PointFileRefusal,
@@ -16,17 +16,17 @@ import {
 } from '@/trade/surface/survey/file-terms';
 import { type Suspect, suspectsAmong } from '@/trade/surface/survey/suspects';
 
-import { type Layout, layoutOf } from './columns';
+import { type FileLayout, layoutOf } from './columns';
 import type { Coordinates, Origin } from './coordinates';
 import {
   decimalMarkIn,
   type FilePoint,
+  fileUnitOf,
   placeholdersAmong,
   placeOnPlan,
   pointIn,
-  unitOf,
 } from './points';
-import { isNumber, type Row, rowReader, sampleOf, separatorOf } from './rows';
+import { type FileRow, isNumber, rowReader, sampleOf, separatorOf } from './rows';
 
 export const MAX_POINT_FILE_BYTES = MAX_POINT_FILE_MEGABYTES * 1e6;
 
@@ -90,7 +90,7 @@ export async function readPointFile(
 
   const separator = separatorOf(lines);
   const rowAt = rowReader(lines, separator);
-  const rows: Row[] = [];
+  const rows: FileRow[] = [];
   const linesPerStep = Math.min(
     ROWS_PER_STEP,
     Math.ceil((CHARACTERS_PER_STEP * lines.length) / text.length),
@@ -130,7 +130,7 @@ export async function readPointFile(
   if (points.length > MAX_POINTS) return refuse('tooManyPoints');
 
   const order = layout.isOrderCertain ? layout.order : (answers.order ?? layout.order);
-  const unit = unitOf(layout, answers.unit);
+  const unit = fileUnitOf(layout, answers.unit);
   const origin = await placeOnPlan(
     points,
     layout,
@@ -138,7 +138,7 @@ export async function readPointFile(
     stageOf(progress, 0.6, 0.7),
   );
   const places = new Set<string>();
-  const repeats = points.filter((point) => places.size === places.add(keyOf(point)).size);
+  const repeats = points.filter((point) => places.size === places.add(placeKeyOf(point)).size);
   await progress(0.7);
 
   return {
@@ -148,7 +148,7 @@ export async function readPointFile(
       order,
       isOrderCertain: layout.isOrderCertain,
       unit,
-      statedUnit: unitOf(layout),
+      statedUnit: fileUnitOf(layout),
       columns: columnsOf(
         layout,
         order,
@@ -156,7 +156,11 @@ export async function readPointFile(
       ),
       points,
       repeats,
-      suspects: await suspectsAmong(points, lengthUnitOf(unit ?? 'ft'), stageOf(progress, 0.7, 1)),
+      suspects: await suspectsAmong(
+        points,
+        lengthUnitOfFile(unit ?? 'ft'),
+        stageOf(progress, 0.7, 1),
+      ),
       skipped: skipped.sort((a, b) => a.line - b.line),
     },
   };
@@ -172,7 +176,11 @@ function isSurelyTooLong(lines: string[], separator: string) {
   return (lines.length * points.length) / sample.length > 1.5 * MAX_POINTS;
 }
 
-function columnsOf(layout: Layout, order: PointOrder | null, example?: Row): PointFile['columns'] {
+function columnsOf(
+  layout: FileLayout,
+  order: PointOrder | null,
+  example?: FileRow,
+): PointFile['columns'] {
   const roleOf = (isNorth: boolean): ColumnRole => {
     if (!order) return 'eastOrNorth';
     if (layout.isDegrees) return isNorth ? 'latitude' : 'longitude';

@@ -2,7 +2,7 @@ import Papa from 'papaparse';
 
 import { withoutMarks } from '@/records/fields/text';
 
-export interface Row {
+export interface FileRow {
   /** From 1, as an editor counts. */
   line: number;
   text: string;
@@ -96,7 +96,7 @@ const hasOddQuotes = (line: string) => line.includes('"') && line.split('"').len
 /** Gives the row that starts on each line in turn: null if it is blank, or part of the row before. */
 export function rowReader(lines: readonly string[], separator: string) {
   let next = 0;
-  return (index: number): Row | null => {
+  return (index: number): FileRow | null => {
     if (index < next) return null;
     let text = lines[index] ?? '';
     next = index + 1;

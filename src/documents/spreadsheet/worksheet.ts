@@ -6,14 +6,14 @@ import { roundTo } from '@/trade/numbers';
 import type { Words } from '@/words/words';
 
 /** A moment, as the wall clock showed it where it happened. */
-export interface Moment {
+export interface WallClock {
   instant: number;
   utcOffsetMinutes: number;
   shows: 'date' | 'time';
 }
 
 /** Text stays text whatever it looks like, so give a figure as a number. */
-export type Value = string | number | Moment | null;
+export type Value = string | number | WallClock | null;
 
 interface Heading {
   title: string;

@@ -2,24 +2,24 @@ import type { MessageDescriptor } from '@lingui/core';
 import { msg } from '@lingui/core/macro';
 
 import { getLevelBook } from '@/data/level-book/level-book';
-import { listSights, type Sight } from '@/data/level-book/sights';
+import { listSights, type RodSight } from '@/data/level-book/sights';
 import { contentsOf } from '@/data/store/ownership';
 import { fixed, stack, text } from '@/documents/pdf/layout/blocks';
-import { type Column, table } from '@/documents/pdf/layout/table';
+import { type PrintedColumn, table } from '@/documents/pdf/layout/table';
 import { titled } from '@/documents/pdf/parts';
 import { columnsIn, worksheet, worksheetInSteps } from '@/documents/spreadsheet/worksheet';
 import type { Length } from '@/records/fields/length';
 import { lengthIn } from '@/trade/length';
 import { type BookRow, checkOf, rowsOf, runTo } from '@/trade/level-book/booking';
 import { type BookedSetUp, type LevelBook, setUpIn } from '@/trade/level-book/level-book';
-import { describeCheck, describeMark } from '@/words/laser/booking';
+import { describeMark, describeRunCheck } from '@/words/laser/booking';
 import { NO_ELEVATION, onRod, rodElevation } from '@/words/laser/level-book';
 import type { Words } from '@/words/words';
 
 import { isInLeftOutVisit } from './scope';
 import type { KindOfWork, Order } from './work';
 
-type Row = BookRow<Sight>;
+type Row = BookRow<RodSight>;
 
 const FIGURES = [
   ['backsight', msg`Backsight`, onRod],
@@ -30,8 +30,8 @@ const FIGURES = [
   ['adjusted', msg`Adjusted level`, rodElevation],
 ] as const;
 
-function printedColumns(words: Words): Column<Row>[] {
-  const figures = FIGURES.map(([key, title, write]): Column<Row> => ({
+function printedColumns(words: Words): PrintedColumn<Row>[] {
+  const figures = FIGURES.map(([key, title, write]): PrintedColumn<Row> => ({
     title: words.t(title),
     isFigure: true,
     cell({ [key]: length, setUp }) {
@@ -100,7 +100,7 @@ function checksSheet(words: Words, book: LevelBook, setUps: BookedSetUp[]) {
 }
 
 /** Without those of a visit that is left out, or of anything on a line or area that is. */
-async function chosenOf(sights: Sight[], { reader, leftOut }: Order) {
+async function chosenOf(sights: RodSight[], { reader, leftOut }: Order) {
   const contents = await Promise.all([
     ...[...leftOut.lineIds].map((id) => contentsOf(reader, { type: 'line', id })),
     ...[...(leftOut.areaIds ?? [])].map((id) => contentsOf(reader, { type: 'area', id })),
@@ -120,7 +120,7 @@ export const levelBookWork: KindOfWork = async (order) => {
   const sights = await chosenOf(all, order);
 
   const runOf = (id: string) => runTo(book, setUpIn(book, id))[0]?.id ?? id;
-  const runsOf = (some: Sight[]) =>
+  const runsOf = (some: RodSight[]) =>
     new Set([...new Set(some.map(({ observation }) => observation.setUpId))].map(runOf));
   const [chosen, shot] = [runsOf(sights), runsOf(all)];
   // A closed loop is worth printing even if nothing was shot on the way round.
@@ -132,7 +132,7 @@ export const levelBookWork: KindOfWork = async (order) => {
   const rows = setUps.flatMap((setUp) => rowsOf(book, setUp, sights));
   const checks = setUps.flatMap((setUp) => {
     const { number, closure, beam } = setUp;
-    const { outcome, sums } = describeCheck(words, book, setUp);
+    const { outcome, sums } = describeRunCheck(words, book, setUp);
     const color =
       beam.lack !== null || closure?.isAcceptable === false ? ('danger' as const) : undefined;
     return outcome

@@ -1,6 +1,6 @@
 import type { Reader } from '@/data/store/tables';
 import type { Subject } from '@/documents/band';
-import type { Section } from '@/documents/pdf/layout/flow';
+import type { ReportSection } from '@/documents/pdf/layout/flow';
 import type { Color } from '@/documents/pdf/layout/style';
 import type { Worksheet } from '@/documents/spreadsheet/worksheet';
 import type { Progress } from '@/lib/progress';
@@ -66,7 +66,7 @@ export interface Work {
   /** Every photo that its sections show. */
   photos?: CaptionedPhoto[];
   findings?: (progress: Progress) => Promise<Findings[]>;
-  sections: (press: Press, progress: Progress) => Promise<Section[]>;
+  sections: (press: Press, progress: Progress) => Promise<ReportSection[]>;
   /** Paragraphs, and only those that apply. One that two kinds give is printed once. */
   methodNotes?: () => string[];
   worksheets?: (progress: Progress) => Promise<Worksheet[]>;

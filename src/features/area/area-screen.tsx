@@ -20,12 +20,12 @@ import { Segmented } from '@/ui/controls/segmented';
 import { Inline } from '@/ui/stack';
 import { Confined, Text } from '@/ui/text';
 import { doubtsOf } from '@/words/area/doubts';
-import { designFindings, waterFindings } from '@/words/area/findings';
+import { gradingFindings, waterFindings } from '@/words/area/findings';
 import { describeArea, earthTotals } from '@/words/area/summaries';
 
 import { BeforeAndAfter } from './before-and-after';
 import { PatioScreen } from './design/patio-screen';
-import { Findings, Totals, useReview } from './parts';
+import { FindingList, Totals, useReview } from './parts';
 import { PinSheet, PlacePanel } from './place-panel';
 import { Plan } from './plan';
 import { ShareSheet } from './share-sheet';
@@ -106,7 +106,7 @@ function SurveyedArea({ study, updating }: { study: Study; updating: ReactNode }
     ...(tab === 'water'
       ? waterFindings(review)
       : tab === 'cutAndFill'
-        ? designFindings(review)
+        ? gradingFindings(review)
         : []),
     ...doubtsOf(words, study),
   ];
@@ -161,7 +161,7 @@ function SurveyedArea({ study, updating }: { study: Study; updating: ReactNode }
                 message={t`Design the grade to see where to cut and fill, and how much.`}
               />
             ))}
-          <Findings findings={findings} onShow={setTapped} />
+          <FindingList findings={findings} onShow={setTapped} />
         </>
       )}
       {study.points.length > 0 && tab !== 'moved' && (

@@ -5,13 +5,13 @@ import { QueryFallback } from '@/common/data/query-fallback';
 import { refreshVisits } from '@/data/areas/study';
 import type { Study } from '@/trade/surface/area/study';
 import { Notice } from '@/ui/content/notice';
-import { Progress } from '@/ui/content/progress';
+import { ProgressBar } from '@/ui/content/progress';
 import { Section } from '@/ui/content/section';
 import { doubtBetween } from '@/words/area/doubts';
 import { waterFindings } from '@/words/area/findings';
 import { earthTotals } from '@/words/area/summaries';
 
-import { Findings, Totals, useReview } from './parts';
+import { FindingList, Totals, useReview } from './parts';
 import { Plan } from './plan';
 
 function Visit({ title, study }: { title: string; study: Study }) {
@@ -19,7 +19,7 @@ function Visit({ title, study }: { title: string; study: Study }) {
   return (
     <Section title={title}>
       <Plan site={study} view={{ shows: 'water' }} />
-      <Findings findings={waterFindings(review)} />
+      <FindingList findings={waterFindings(review)} />
     </Section>
   );
 }
@@ -33,7 +33,7 @@ export function BeforeAndAfter({ study }: { study: Study }) {
     return fraction === null ? (
       <QueryFallback query={query} />
     ) : (
-      <Progress label={t`Comparing the visits…`} fraction={fraction} />
+      <ProgressBar label={t`Comparing the visits…`} fraction={fraction} />
     );
 
   const { before, moved } = query.data;

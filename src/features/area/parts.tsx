@@ -27,7 +27,7 @@ export function useEditArea({ id }: Area) {
 }
 
 /** With `onShow`, a finding that has a place can be tapped. */
-export function Findings({
+export function FindingList({
   findings,
   onShow,
 }: {
@@ -51,5 +51,5 @@ export function Findings({
 }
 
 export function Totals({ totals }: { totals: Total[] }) {
-  return <Findings findings={totals.map(inShort)} />;
+  return <FindingList findings={totals.map(inShort)} />;
 }

@@ -7,7 +7,7 @@ import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { refreshStudy } from '@/data/areas/study';
 import type { Study } from '@/trade/surface/area/study';
 import { Screen } from '@/ui/containers/screen';
-import { Progress } from '@/ui/content/progress';
+import { ProgressBar } from '@/ui/content/progress';
 
 interface Props {
   /** The route's `id` unless given. */
@@ -22,7 +22,7 @@ export function WithStudy({ areaId, children }: Props) {
   const { id } = useLocalSearchParams<{ id: string }>();
   const { query, fraction } = useLongQuery(refreshStudy, areaId ?? id);
   const bar = fraction !== null && (
-    <Progress label={t`Working out the surface…`} fraction={fraction} />
+    <ProgressBar label={t`Working out the surface…`} fraction={fraction} />
   );
   if (query.data) return children(query.data, bar);
   return bar ? <Screen back>{bar}</Screen> : <RecordUnavailable type="area" query={query} />;

@@ -5,7 +5,7 @@ import { openStore } from '@/data/store/store';
 import { addInspection } from '@test/inspections';
 import { photoWithId } from '@test/open-project';
 import { createTestServices, renderApp } from '@test/render-app';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 
 const patiently = { timeout: 20_000 };
 const press = async (name) =>
@@ -14,7 +14,7 @@ const press = async (name) =>
 async function openExport(photoCount, addWork = async (_tx, _projectId) => {}) {
   const services = createTestServices();
   const store = await openStore({ ...services, newId: services.device.newId });
-  const { project } = await addSampleJob(store);
+  const { project } = await addSlopeLog(store);
   await store.write((tx) => addWork(tx, project.id));
   for (let index = 0; index < photoCount; index++) {
     await store.write((tx) =>

@@ -36,7 +36,7 @@ import { describeTarget } from '@/words/targets';
 import { spellingOf } from '@/words/words';
 
 import { Controls, LengthSheet } from './controls';
-import { OptionsSheet } from './options-sheet';
+import { GuidanceOptions } from './options-sheet';
 import { EdgeMark, SaveButton, Stage } from './stage';
 import { useGuidance } from './use-guidance';
 import { useGuidanceSound } from './use-guidance-sound';
@@ -150,7 +150,7 @@ export function GuidanceScreen() {
           onClose={close}
         />
       )}
-      {open === 'options' && <OptionsSheet saver={saver} guide={guide} onClose={close} />}
+      {open === 'options' && <GuidanceOptions saver={saver} guide={guide} onClose={close} />}
       {saver.sheet}
     </>
   );

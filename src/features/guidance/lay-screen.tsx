@@ -28,7 +28,7 @@ import { laysFromOutlet } from '@/records/local/pipes';
 import { settings } from '@/records/local/settings';
 import type { Slope } from '@/sensor/slope';
 import { nextToLay } from '@/trade/pipe/as-built';
-import { settle } from '@/trade/pipe/ground';
+import { snapDistance } from '@/trade/pipe/ground';
 import { targetFor } from '@/trade/targets/target';
 import { goBack } from '@/ui/containers/go-back';
 import { Screen } from '@/ui/containers/screen';
@@ -70,7 +70,7 @@ function Lay({ worked, say }: OpenPipe) {
     crossTarget: null,
     // That end is in the joint.
     fixedEnd: isFromOutlet ? 'camera' : 'charging',
-    boardLength: next && { value: settle(next.to - next.from), unit: pipe.unit },
+    boardLength: next && { value: snapDistance(next.to - next.from), unit: pipe.unit },
   });
   useGuidanceSound(feed, guide);
 

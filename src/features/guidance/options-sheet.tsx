@@ -34,7 +34,7 @@ interface Props {
   onClose: () => void;
 }
 
-export function OptionsSheet({ saver, guide, onClose }: Props) {
+export function GuidanceOptions({ saver, guide, onClose }: Props) {
   const { t } = useLingui();
   const words = useWords();
   const [crossTarget] = useLocalValue(settings.guidanceCrossTarget);

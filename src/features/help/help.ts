@@ -3,12 +3,12 @@ import { msg } from '@lingui/core/macro';
 import type { HelpTopic } from '@/ui/controls/help-button';
 import type { Words } from '@/words/words';
 
-import { controlNames, type Page } from './pages/controls';
+import { controlNames, type HelpPage } from './pages/controls';
 import { JOB_PAGES } from './pages/jobs';
 import { MEASURING_PAGES } from './pages/measuring';
 import { RECORD_PAGES } from './pages/records';
 
-const PAGES: Record<HelpTopic, Page> = { ...JOB_PAGES, ...MEASURING_PAGES, ...RECORD_PAGES };
+const PAGES: Record<HelpTopic, HelpPage> = { ...JOB_PAGES, ...MEASURING_PAGES, ...RECORD_PAGES };
 
 export const isTopic = (id: string): id is HelpTopic => Object.keys(PAGES).includes(id);
 

@@ -32,12 +32,12 @@ import { LOCAL_CODE_REMINDER } from '@/words/published-limits';
 import { describeOrigin } from '@/words/targets';
 
 import { Measuring } from './measuring';
-import { listSides, type Side, undoLastReading } from './sides';
+import { type HouseSide, listSides, undoLastReading } from './sides';
 
 /** For someone who has never used a level: does the ground fall away from the house? */
 export function HouseCheckScreen() {
   const { id: projectId, lineId } = useLocalSearchParams<{ id: string; lineId?: string }>();
-  const [side, setSide] = useState<Side | null>(lineId ? { projectId, lineId } : null);
+  const [side, setSide] = useState<HouseSide | null>(lineId ? { projectId, lineId } : null);
 
   return side ? (
     <SideCheck side={side} onNextSide={() => setSide(null)} />
@@ -60,7 +60,7 @@ function ChooseSide({
   onChoose,
 }: {
   projectId: string;
-  onChoose: (side: Side) => void;
+  onChoose: (side: HouseSide) => void;
 }) {
   const { t } = useLingui();
   const words = useWords();
@@ -115,7 +115,7 @@ function ChooseSide({
   );
 }
 
-function SideCheck({ side, onNextSide }: { side: Side; onNextSide: () => void }) {
+function SideCheck({ side, onNextSide }: { side: HouseSide; onNextSide: () => void }) {
   const { t } = useLingui();
   const unit = useRunUnit();
   const write = useWrite();

@@ -40,12 +40,12 @@ import { useWords } from '@/ui/words';
 import { liveDigits } from '@/words/live';
 import { bySign } from '@/words/targets';
 
-import { addToSide, type Side, type SideReading } from './sides';
+import { addToSide, type HouseSide, type SideReading } from './sides';
 
 const describeFall = bySign(msg`Falls away from the house`, msg`Falls toward the house`);
 
 interface Props {
-  side: Side;
+  side: HouseSide;
   stretch: HouseStretch;
   onUndo?: () => void;
 }

@@ -16,7 +16,7 @@ import { publishedRule } from '@/words/published-limits';
 import type { Words } from '@/words/words';
 
 /** One side of a house. Its line is made with its first reading, so giving up leaves no empty one. */
-export interface Side {
+export interface HouseSide {
   projectId: string;
   lineId: string;
   /** Of a line that is yet to be made. */
@@ -42,7 +42,7 @@ export type SideReading = Pick<
   'observation' | 'distanceFromPrev' | 'takenAt' | 'utcOffsetMinutes'
 >;
 
-export const addToSide = (store: Store, words: Words, side: Side, reading: SideReading) =>
+export const addToSide = (store: Store, words: Words, side: HouseSide, reading: SideReading) =>
   async function (tx: Tx) {
     const { projectId, lineId, limit } = side;
     if (limit && !(await getRecord(tx, 'line', lineId))) {

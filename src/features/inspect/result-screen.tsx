@@ -9,7 +9,7 @@ import { ResultRow } from '@/common/inspections/result-row';
 import type { Inspected } from '@/data/inspections/inspections';
 import { getVisit, type PlaceVisit } from '@/data/inspections/places';
 import { joinDetails } from '@/records/fields/text';
-import type { Layout } from '@/records/types/checklist';
+import type { PlaceKind } from '@/records/types/checklist';
 import { firstOpen, isLimited } from '@/trade/inspection/assess';
 import { goBack } from '@/ui/containers/go-back';
 import { Screen } from '@/ui/containers/screen';
@@ -101,7 +101,7 @@ function Result({ visit }: { visit: PlaceVisit }) {
   const { id, projectId, placeId, number, street, corner, position, checklist } = details.current;
   const name = placeName(words, inspection);
   const isUnfinished = firstOpen(visit) !== undefined;
-  const nextLabels: Partial<Record<Layout, string>> = {
+  const nextLabels: Partial<Record<PlaceKind, string>> = {
     walk: t`Next walk`,
     parking: t`Next space`,
   };

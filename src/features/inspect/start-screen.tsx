@@ -7,7 +7,7 @@ import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useLocalValue } from '@/common/data/use-local-value';
 import { listOwnChecklists } from '@/data/inspections/checklists';
 import { getProject } from '@/data/projects/projects';
-import { type Checklist, type Layout, standardSchema } from '@/records/types/checklist';
+import { type Checklist, type PlaceKind, standardSchema } from '@/records/types/checklist';
 import { builtInChecklists } from '@/trade/inspection/checklists';
 import { STANDARD_NAMES } from '@/trade/inspection/published/notation';
 import { Screen } from '@/ui/containers/screen';
@@ -32,7 +32,7 @@ function ChecklistRows({
   onPick: (checklist: Checklist) => void;
 }) {
   const { t } = useLingui();
-  const hints: Record<Layout, string> = {
+  const hints: Record<PlaceKind, string> = {
     curbRamp: t`Runs straight down to the street`,
     parallelRamp: t`Runs along the sidewalk, down to a landing`,
     ramp: t`One run, its landings and handrails`,

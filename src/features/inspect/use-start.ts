@@ -6,7 +6,7 @@ import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useWrite } from '@/common/data/use-write';
 import { useGate } from '@/common/purchase/gate';
 import { getChecklist } from '@/data/inspections/checklists';
-import { type Start, startInspection } from '@/data/inspections/inspections';
+import { type NewInspection, startInspection } from '@/data/inspections/inspections';
 
 import { usualInspector } from './preferences';
 
@@ -18,7 +18,7 @@ export function useStart() {
   const write = useWrite();
   const { run } = useOneAtATime();
 
-  const begin = (start: Start, handsFree?: string) =>
+  const begin = (start: NewInspection, handsFree?: string) =>
     write(t`Could not start the inspection`, async (tx) => {
       const { id } = await startInspection(tx, {
         ...start,

@@ -19,7 +19,7 @@ import { RodField } from '@/common/fields/rod-field';
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
 import { BenchmarkPicker } from '@/common/laser/benchmark-picker';
 import { addBenchmark } from '@/data/level-book/set-ups';
-import type { Sight } from '@/data/level-book/sights';
+import type { RodSight } from '@/data/level-book/sights';
 import { updateRecord } from '@/data/store/records';
 import type { Tx } from '@/data/store/transaction';
 import { nameSchema, optionalNameSchema } from '@/records/fields/text';
@@ -149,7 +149,7 @@ export function SetUpSheet({
   setUp,
   sights,
   onClose,
-}: Props & { setUp: BookedSetUp; sights: Sight[] }) {
+}: Props & { setUp: BookedSetUp; sights: RodSight[] }) {
   const { t } = useLingui();
   const words = useWords();
   const { id, number, from, closing, beam } = setUp;

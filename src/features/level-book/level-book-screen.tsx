@@ -10,7 +10,7 @@ import { RecordNotices } from '@/common/data/record-notices';
 import { RecordUnavailable } from '@/common/data/record-unavailable';
 import { useGate } from '@/common/purchase/gate';
 import { getLevelBook } from '@/data/level-book/level-book';
-import { listSights, type Sight } from '@/data/level-book/sights';
+import { listSights, type RodSight } from '@/data/level-book/sights';
 import { getProject } from '@/data/projects/projects';
 import type { Store } from '@/data/store/store';
 import { joinDetails } from '@/records/fields/text';
@@ -25,7 +25,7 @@ import { IconButton } from '@/ui/controls/icon-button';
 import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
-import { describeCheck, describeMark } from '@/words/laser/booking';
+import { describeMark, describeRunCheck } from '@/words/laser/booking';
 import { describeRod, NO_ELEVATION, onRod, rodElevation } from '@/words/laser/level-book';
 
 import { BenchmarkSheet, SetUpSheet } from './correction-sheets';
@@ -88,7 +88,7 @@ export function LevelBookScreen() {
 interface CardProps {
   book: LevelBook;
   setUp: BookedSetUp;
-  sights: Sight[];
+  sights: RodSight[];
   onCorrect: () => void;
 }
 
@@ -101,9 +101,9 @@ function SetUpCard({ book, setUp, sights, onCorrect }: CardProps) {
     setUp.correction !== 0 && onRod(words, { value: setUp.correction, unit }, rodUnit);
   const name = t`Set-up ${number}`;
   const beam = setUp.beam.elevation && rodElevation(words, setUp.beam.elevation, rodUnit);
-  const { outcome, sums } = describeCheck(words, book, setUp);
+  const { outcome, sums } = describeRunCheck(words, book, setUp);
 
-  const columns: Column<BookRow<Sight>>[] = [
+  const columns: Column<BookRow<RodSight>>[] = [
     {
       title: t`Point`,
       cell(row) {
@@ -126,7 +126,7 @@ function SetUpCard({ book, setUp, sights, onCorrect }: CardProps) {
     },
   ];
 
-  function actionOf({ on }: BookRow<Sight>) {
+  function actionOf({ on }: BookRow<RodSight>) {
     if (on.kind !== 'sight') return onCorrect;
     const { type, record } = on.sight.holder;
     return type === 'reading' ? () => router.navigate(`/reading/${record.id}`) : null;

@@ -11,7 +11,7 @@ import { joinDetails } from '@/records/fields/text';
 import { digPart } from '@/records/local/pipes';
 import { trusted } from '@/trade/level-book/level-book';
 import { placeKey } from '@/trade/pipe/as-built';
-import type { Part } from '@/trade/pipe/design';
+import type { GivenPart } from '@/trade/pipe/design';
 import { Screen } from '@/ui/containers/screen';
 import { Row } from '@/ui/content/row';
 import { Segmented } from '@/ui/controls/segmented';
@@ -27,7 +27,7 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
   const takenAt = useTakenAt(worked);
   const { pipe, design, rows, shots, tolerance } = worked;
   const [sheetPart] = useLocalValue(digPart);
-  const [part, setPart] = useState<Part>(pipe.trench ? sheetPart : 'invert');
+  const [part, setPart] = useState<GivenPart>(pipe.trench ? sheetPart : 'invert');
 
   const recorded = new Map(
     shots.filter(({ on }) => on === part).map((shot) => [placeKey(shot), trusted(shot)]),
@@ -43,7 +43,7 @@ function Stations({ worked, say, onTie }: OpenPipe & { onTie: () => void }) {
     tooHigh: (amount) => t`Lower the pipe ${amount}`,
     tooLow: (amount) => t`Raise the pipe ${amount}`,
   };
-  const wording: Record<Part | 'stake', DigWording> = {
+  const wording: Record<GivenPart | 'stake', DigWording> = {
     trench: { tooLow: (amount) => t`Too deep: add ${amount} of bedding` },
     invert: { ...onPipe, aim: t`On the invert, the rod should read` },
     top: { ...onPipe, aim: t`On top of the pipe, the rod should read` },

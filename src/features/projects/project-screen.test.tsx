@@ -8,7 +8,7 @@ import { createProject } from '@/data/projects/projects';
 import { settings } from '@/records/local/settings';
 import { openMeasuring, press, type } from '@test/measuring';
 import { along, measured, typedGrade } from '@test/observations';
-import { addToProject, PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/slope-log';
 import { design, ft, m } from '@test/surveyed-line';
 
 jest.setTimeout(120_000);

@@ -8,7 +8,7 @@ import { createProject } from '@/data/projects/projects';
 import { getRecord } from '@/data/store/records';
 import { openMeasuring, press, type } from '@test/measuring';
 import { measured, typedGrade, typedRise } from '@test/observations';
-import { addToProject, PLAIN_READING } from '@test/sample-job';
+import { addToProject, PLAIN_READING } from '@test/slope-log';
 import { ft, m } from '@test/surveyed-line';
 
 jest.setTimeout(120_000);

@@ -17,7 +17,7 @@ interface Props {
   onClose: () => void;
 }
 
-export function OptionsSheet({ saver, measures, onClose }: Props) {
+export function SurveyOptions({ saver, measures, onClose }: Props) {
   const { t } = useLingui();
   const { limits, changeLimits } = useDestinationLimits();
 

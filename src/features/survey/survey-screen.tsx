@@ -25,7 +25,7 @@ import { space } from '@/ui/tokens';
 
 import { Display } from './display';
 import { LaserSurvey } from './laser/laser-survey';
-import { OptionsSheet } from './options-sheet';
+import { SurveyOptions } from './options-sheet';
 import { PipeButton } from './pipe-button';
 
 /** In points, above the tabs. On a shorter screen the grade comes first, or a toast or a question would cover it. */
@@ -129,7 +129,7 @@ function PhoneSurvey({ instrumentSwitch }: { instrumentSwitch: ReactNode }) {
         {measures && <FirstUse offersCalibration />}
       </ScrollView>
       {showsOptions && (
-        <OptionsSheet
+        <SurveyOptions
           saver={saver}
           measures={!sensorMissing}
           onClose={() => setShowsOptions(false)}

@@ -71,7 +71,7 @@ const stepSchema = z.object({
 export type Step = z.infer<typeof stepSchema>;
 
 const layoutSchema = z.enum(['curbRamp', 'parallelRamp', 'ramp', 'walk', 'parking']);
-export type Layout = z.infer<typeof layoutSchema>;
+export type PlaceKind = z.infer<typeof layoutSchema>;
 
 export const standardSchema = z.enum(['ada', 'prowag']);
 export type Standard = z.infer<typeof standardSchema>;

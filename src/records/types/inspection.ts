@@ -12,7 +12,7 @@ import { readingFieldsSchema } from './reading';
 const { takenAt, utcOffsetMinutes } = readingFieldsSchema.shape;
 
 export const cornerSchema = z.enum(['nw', 'ne', 'sw', 'se', 'n', 'e', 's', 'w']);
-export type Corner = z.infer<typeof cornerSchema>;
+export type StreetCorner = z.infer<typeof cornerSchema>;
 
 export const MAX_PLACE_NUMBER = 999_999;
 

@@ -1,7 +1,7 @@
 import { shareOf } from '@/sensor/estimator/smoothing';
 import { TUNING } from '@/sensor/estimator/tuning';
 import { follows, isLate, isUsable, type Sample, type Vector } from '@/sensor/sample';
-import { add, distance, dot, lengthOf, squareTo, subtract, ZERO } from '@/sensor/vector';
+import { add, distance, dot, magnitudeOf, squareTo, subtract, ZERO } from '@/sensor/vector';
 import { PHONE_ALLOWANCE } from '@/trade/targets/verdict';
 
 import { carry, degreesTurned, headingOf, type Pose, strayFromPlane } from './heading';
@@ -26,7 +26,7 @@ const LIKELY_ERROR = 3.5;
 /** Many times the poses of a turn. A phone that has been through more was not simply spun. */
 const MOST_POSES = 1000;
 
-export type Problem =
+export type TurnProblem =
   RestProblem | 'interrupted' | 'flipped' | 'partlyTurned' | 'lifted' | 'otherSlope';
 
 /** What the sensors have seen since the first reading. */
@@ -48,7 +48,7 @@ export interface EndForEnd {
   /** The samples so far of a reading that is under way. */
   reading: readonly Sample[] | null;
   /** Why the last reading was refused. */
-  problem: Problem | null;
+  problem: TurnProblem | null;
   /** While there is one, the second reading starts by itself. Without, the user must vouch. */
   turn: Turn | null;
   last: Sample | null;
@@ -73,7 +73,7 @@ export const beginReading = (state: EndForEnd): EndForEnd => ({
   problem: null,
 });
 
-export const cancelReading = (state: EndForEnd, problem: Problem | null = null): EndForEnd => ({
+export const cancelReading = (state: EndForEnd, problem: TurnProblem | null = null): EndForEnd => ({
   ...state,
   reading: null,
   problem,
@@ -98,7 +98,7 @@ export const progressOf = (state: EndForEnd) =>
 function tipBetween(before: Sample, { gravity, rotation }: Sample) {
   if (!before.gravity || !gravity || !rotation) return ZERO;
   const spin = Math.max(TUNING.restRate, Math.abs(dot(rotation, gravity)));
-  return lengthOf(squareTo(rotation, gravity)) > spin ? subtract(gravity, before.gravity) : ZERO;
+  return magnitudeOf(squareTo(rotation, gravity)) > spin ? subtract(gravity, before.gravity) : ZERO;
 }
 
 function follow({ first, turn, last: before }: EndForEnd, now: Sample): Turn | null {
@@ -110,7 +110,7 @@ function follow({ first, turn, last: before }: EndForEnd, now: Sample): Turn | n
     last &&
     distance(last.down, now.gravity) < MOST_STRAY / 5 &&
     distance(last.heading, heading) < MOST_STRAY;
-  const extra = lengthOf(now.acceleration) - lengthOf(first.down);
+  const extra = magnitudeOf(now.acceleration) - magnitudeOf(first.down);
   const heave = turn.heave + (extra - turn.heave) * shareOf(now.time - before.time, LIFT.seconds);
   return {
     heading,
@@ -122,7 +122,7 @@ function follow({ first, turn, last: before }: EndForEnd, now: Sample): Turn | n
 }
 
 const wasOnlySpun = ({ poses, tipped, wasLifted }: Turn) =>
-  !wasLifted && lengthOf(tipped) <= MOST_TIPPED && strayFromPlane(poses) <= MOST_STRAY;
+  !wasLifted && magnitudeOf(tipped) <= MOST_TIPPED && strayFromPlane(poses) <= MOST_STRAY;
 
 function secondOutcome(first: Rest, second: Rest, turn: Turn | null): Partial<EndForEnd> {
   if (second.face !== first.face) return { problem: 'flipped' };
@@ -155,7 +155,7 @@ export function takeSample(state: EndForEnd, sample: Sample): EndForEnd {
   if (!isUsable(sample) || (last && isLate(last, sample))) return state;
   const next = { ...state, last: sample, turn: follow(state, sample) };
 
-  if (state.turn && (!next.turn || lengthOf(sample.rotation ?? ZERO) > TURNING)) {
+  if (state.turn && (!next.turn || magnitudeOf(sample.rotation ?? ZERO) > TURNING)) {
     return cancelReading(next);
   }
   const begun = state.reading ?? (state.turn && []);

@@ -5,7 +5,7 @@ import {
   cross,
   distance,
   dot,
-  lengthOf,
+  magnitudeOf,
   rotate,
   scale,
   squareTo,
@@ -29,7 +29,7 @@ export function carry(heading: Vector | null, before: Sample, now: Sample) {
 /** How far the camera end now points from `heading`: from 0 to 180. */
 export function degreesTurned(heading: Vector, down: Vector) {
   const [from, to] = [squareTo(heading, down), headingOf(down)];
-  return Math.atan2(lengthOf(cross(from, to)), dot(from, to)) * DEGREES_PER_RADIAN;
+  return Math.atan2(magnitudeOf(cross(from, to)), dot(from, to)) * DEGREES_PER_RADIAN;
 }
 
 /** Two directions that are fixed to the ground, as the phone saw them at one moment. */

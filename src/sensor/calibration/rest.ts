@@ -2,7 +2,7 @@ import type { Face } from '@/records/fields/calibration';
 import { noiseInStep } from '@/sensor/estimator/smoothing';
 import type { Sample, Vector } from '@/sensor/sample';
 import { faceOf, ROLL_OF_FACE, type Tilt, tiltOf } from '@/sensor/tilt';
-import { distance, lengthOf, meanOf, ZERO } from '@/sensor/vector';
+import { distance, magnitudeOf, meanOf, ZERO } from '@/sensor/vector';
 
 const MOST_DEGREES = 15;
 const QUARTERS = [0, 1, 2, 3];
@@ -49,7 +49,7 @@ function wasStill(samples: readonly Sample[], down: Vector) {
   const spreadFromNoise = noise * Math.sqrt(3 / size);
   const limit = Math.min(SPREAD.most, Math.hypot(SPREAD.least, 2 * spreadFromNoise));
   const turning = meanOf(samples.map((sample) => sample.rotation ?? ZERO));
-  return spread <= limit && noise <= MOST_NOISE && lengthOf(turning) <= MOST_TURN_RATE;
+  return spread <= limit && noise <= MOST_NOISE && magnitudeOf(turning) <= MOST_TURN_RATE;
 }
 
 /** Averages acceleration, which is what the tilt estimate settles on, and not fused gravity. */

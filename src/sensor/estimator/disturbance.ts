@@ -1,5 +1,5 @@
 import type { Sample, Vector } from '@/sensor/sample';
-import { blend, distance, dot, lengthOf, ZERO } from '@/sensor/vector';
+import { blend, distance, dot, magnitudeOf, ZERO } from '@/sensor/vector';
 
 import { createNoiseMeter, shareOf, softlyBelow } from './smoothing';
 import { TUNING } from './tuning';
@@ -46,16 +46,16 @@ export function createDisturbanceMeter() {
     const share = shareOf(elapsed, TUNING.noiseSeconds + lasted ** 2 * TUNING.memorySeconds);
 
     lean = blend(lean, sideways, leanShare);
-    sway += (lengthOf(lean) - sway) * share;
+    sway += (magnitudeOf(lean) - sway) * share;
     slowLean = blend(slowLean, lean, leanShare);
-    slowSway += (lengthOf(slowLean) - slowSway) * share;
-    push += (lengthOf(sideways) - push) * Math.max(evenShare, share);
+    slowSway += (magnitudeOf(slowLean) - slowSway) * share;
+    push += (magnitudeOf(sideways) - push) * Math.max(evenShare, share);
 
     // Unlike the push, the stir owes nothing to the estimate, so a wrong one cannot hide the quiet.
     smoothed = blend(smoothed, acceleration, Math.max(evenShare, leanShare));
     stir += (distance(smoothed, acceleration) - stir) * Math.max(evenShare, turnShare);
     turning = blend(turning, rotation ?? ZERO, turnShare);
-    const turnRate = lengthOf(turning);
+    const turnRate = magnitudeOf(turning);
     const quiet = softlyBelow(Math.min(push, stir), TUNING.calmShake);
     const handled = 1 - softlyBelow(turnRate, TUNING.handlingRate);
     const ended = Math.max(quiet, handled) ** 2;

@@ -1,5 +1,5 @@
 import { type Sample, USUAL_INTERVAL, type Vector } from '@/sensor/sample';
-import { add, distance, dot, lengthOf, squareTo } from '@/sensor/vector';
+import { add, distance, dot, magnitudeOf, squareTo } from '@/sensor/vector';
 
 import { createDisturbanceMeter, type Disturbance } from './disturbance';
 import { createNoiseMeter } from './smoothing';
@@ -16,7 +16,8 @@ export interface Estimate extends Pick<Disturbance, 'sway' | 'turnRate'> {
 /** True when gravity moved much further than the gyroscope felt: the stream has been spliced. */
 function jumped(before: Sample, now: Sample) {
   if (!before.gravity || !now.gravity || !before.rotation || !now.rotation) return false;
-  const felt = (lengthOf(before.rotation) + lengthOf(now.rotation)) * (now.time - before.time);
+  const felt =
+    (magnitudeOf(before.rotation) + magnitudeOf(now.rotation)) * (now.time - before.time);
   return distance(before.gravity, now.gravity) > felt + TUNING.jump;
 }
 

@@ -1,5 +1,5 @@
 import { type Sample, USUAL_INTERVAL, type Vector } from '@/sensor/sample';
-import { add, blend, cross, lengthOf, scale, subtract, ZERO } from '@/sensor/vector';
+import { add, blend, cross, magnitudeOf, scale, subtract, ZERO } from '@/sensor/vector';
 
 import { createNoiseMeter, shareOf, softlyBelow } from './smoothing';
 import type { TiltFilter, Turn } from './tilt-filter';
@@ -54,7 +54,7 @@ export function createTurnFollower() {
     recentSwing = blend(recentSwing, swing, recentShare);
 
     // A turn no larger than the gyroscope's noise is left for the accelerometer to find.
-    const speed = lengthOf(recentRate);
+    const speed = magnitudeOf(recentRate);
     const noise = measureNoise(now.rotation, elapsed);
     // Fewer samples leave more of that noise in the recent rate.
     const unfelt = Math.min(noise, TUNING.restRate) * Math.sqrt(elapsed / USUAL_INTERVAL);
@@ -63,8 +63,8 @@ export function createTurnFollower() {
 
     const varianceRate =
       TUNING.drift ** 2 +
-      (1 - engine) * (TUNING.turnError * lengthOf(now.rotation)) ** 2 +
-      ((1 - gyroShare) * lengthOf(recentSwing)) ** 2 * TUNING.swaySeconds +
+      (1 - engine) * (TUNING.turnError * magnitudeOf(now.rotation)) ** 2 +
+      ((1 - gyroShare) * magnitudeOf(recentSwing)) ** 2 * TUNING.swaySeconds +
       (TUNING.creepError * rest * speed) ** 2 +
       (gyroShare * (1 - rest) * noise) ** 2 * elapsed;
     const followed = (1 - rest) * elapsed;

@@ -1,4 +1,4 @@
-import type { Checklist, Layout, Standard } from '@/records/types/checklist';
+import type { Checklist, PlaceKind, Standard } from '@/records/types/checklist';
 
 import { ada } from './published/ada';
 import { PHOTOS } from './published/notation';
@@ -9,7 +9,7 @@ export const builtInChecklists = (standard: Standard) =>
   Object.entries({ ada, prowag }[standard]()).map(([layout, steps]): Checklist => ({
     id: `${standard}-${layout}`,
     name: '',
-    layout: layout as Layout,
+    layout: layout as PlaceKind,
     standard,
     steps: [...steps, PHOTOS],
   }));

@@ -17,7 +17,7 @@ export function withBound(step: Step, measure: Measure, bound: Bound | null): St
 }
 
 /** What an agency may change in an exception: what it allows, and the length that earns it. */
-export const figuresOf = ({ bound, when }: Exception) => ({
+export const exceptionFigures = ({ bound, when }: Exception) => ({
   grade: bound?.kind === 'grade' ? bound.most : null,
   size: bound?.kind === 'size' ? (bound.least ?? bound.most) : null,
   threshold: when && 'atLeast' in when ? when.atLeast : null,
@@ -25,7 +25,7 @@ export const figuresOf = ({ bound, when }: Exception) => ({
 
 export function withFigures(
   exception: Exception,
-  { grade, size, threshold }: Partial<ReturnType<typeof figuresOf>>,
+  { grade, size, threshold }: Partial<ReturnType<typeof exceptionFigures>>,
 ): Exception {
   let { bound, when } = exception;
   if (grade && bound?.kind === 'grade') bound = { ...bound, most: grade };

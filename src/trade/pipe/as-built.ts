@@ -8,7 +8,7 @@ import { standingOf } from '@/trade/on-grade';
 import { verdictOf } from '@/trade/targets/verdict';
 
 import { type Design, invertAt } from './design';
-import { settle } from './ground';
+import { snapDistance } from './ground';
 
 export const oldestFirst = (a: Pick<PipeShot, 'id' | 'takenAt'>, b: typeof a) =>
   a.takenAt - b.takenAt || (a.id < b.id ? -1 : 1);
@@ -67,7 +67,7 @@ export function asBuiltOf(
         to: to.along,
         rise: to.invert - from.invert,
       }))
-      .filter(({ rise }) => settle(rise) > 0),
+      .filter(({ rise }) => snapDistance(rise) > 0),
   };
 }
 
@@ -112,6 +112,6 @@ export function nextToLay(design: Design, laid: Laid[], pipeLength: Length, isFr
   const leg = open && legAt(design, open.from);
   if (!leg) return null;
   const run = Math.min(lengthIn(pipeLength, design.unit), open.to - open.from);
-  const from = settle(isFromOutlet ? open.to - run : open.from);
-  return { leg, from, to: settle(from + run) };
+  const from = snapDistance(isFromOutlet ? open.to - run : open.from);
+  return { leg, from, to: snapDistance(from + run) };
 }

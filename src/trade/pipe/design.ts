@@ -8,23 +8,23 @@ import {
   assumesLevel,
   between,
   courseOf,
+  type FlowSide,
   type Ground,
   groundAt,
   groundOver,
   type Planned,
-  type Side,
   spotsOf,
 } from './ground';
 
 /** Why a pipe cannot be worked out, or none can be suggested. Figures are in the pipe's unit. */
-export type Obstacle =
+export type PipeObstacle =
   | { kind: 'tooFewGiven' | 'tooManyGiven' | 'tooSteep' }
   | { kind: 'noGround'; station: number }
   /** Even at the least grade, a pipe that reaches the outlet is `by` so much too high there. */
   | { kind: 'noCover' | 'startTooLow'; station: number; by: number };
 
-export type Outcome<Value> =
-  { value: Value; obstacle?: undefined } | { value?: undefined; obstacle: Obstacle };
+export type Solved<Value> =
+  { value: Value; obstacle?: undefined } | { value?: undefined; obstacle: PipeObstacle };
 
 export interface PipePoint {
   /** From the start of the pipe, with the flow. */
@@ -42,7 +42,7 @@ export function givensOf(planned: Planned, ground: Ground | null, lift = 0) {
   const spots = spotsOf(planned, ground);
   for (const spot of spots) spot.elevation += lift;
 
-  function invertOf(given: Layout['end'], along: number): Outcome<number | null> {
+  function invertOf(given: Layout['end'], along: number): Solved<number | null> {
     if (!given) return { value: null };
     if (given.kind === 'invert') return { value: size(given.at) + lift };
     // An outlet in a wall or a bank is at the foot of the step.
@@ -76,13 +76,13 @@ export function givensOf(planned: Planned, ground: Ground | null, lift = 0) {
 }
 
 type Givens = ReturnType<typeof givensOf>;
-export type Part = keyof Givens['heights'];
+export type GivenPart = keyof Givens['heights'];
 
 export const sumOf = <Item>(items: readonly Item[], valueOf: (item: Item) => number) =>
   items.reduce((sum, item) => sum + valueOf(item), 0);
 
 /** The start's invert, and the fall in percent of the legs that were given none. */
-function solve({ start, end, legs }: Givens): Outcome<{ invert: number; fall: number }> {
+function solve({ start, end, legs }: Givens): Solved<{ invert: number; fall: number }> {
   if (start.obstacle) return start;
   if (end.obstacle) return end;
   const open = sumOf(legs, ({ given, run }) => (given.fall ? 0 : run));
@@ -136,7 +136,7 @@ export interface Design
 }
 
 /** `lift` raises a design with no datum of its own onto that of the level book. */
-export function designOf(planned: Planned, ground: Ground | null, lift?: number): Outcome<Design> {
+export function designOf(planned: Planned, ground: Ground | null, lift?: number): Solved<Design> {
   const { unit, layout, trench, leastFall } = planned;
   const givens = givensOf(planned, ground, lift);
   const solved = solve(givens);
@@ -157,11 +157,11 @@ export function designOf(planned: Planned, ground: Ground | null, lift?: number)
 }
 
 /** Null beyond either end of the pipe. */
-export function invertAt({ points }: Design, along: number, side: Side) {
+export function invertAt({ points }: Design, along: number, side: FlowSide) {
   const found = around(points, along, side);
   return found && between(found.from.invert, found.to.invert, found.share);
 }
 
 /** From the ground down to a part of the work. Null where the ground is not known. */
-export const depthOf = ({ heights }: Design, { ground, invert }: PipePoint, part: Part) =>
+export const depthOf = ({ heights }: Design, { ground, invert }: PipePoint, part: GivenPart) =>
   ground === null ? null : ground - invert - heights[part];

@@ -24,7 +24,7 @@ export interface Ground {
 }
 
 /** The ground at a distance `along` the pipe from its start. */
-export interface Spot {
+export interface PipeGroundPoint {
   along: number;
   elevation: number;
   plusMinus: number;
@@ -33,18 +33,18 @@ export interface Spot {
 }
 
 /** Sheds binary noise, so that one place is one number however it was reached. */
-export const settle = (distance: number) => Math.round(distance * 1e5) / 1e5 + 0;
+export const snapDistance = (distance: number) => Math.round(distance * 1e5) / 1e5 + 0;
 
 /** Between the ground's stations and distances along a pipe. `ends` has 0, then the end of each leg. */
 export function courseOf({ station, isReversed, legs }: Layout, unit: LengthUnit) {
   const [origin, way] = [lengthIn(station, unit), isReversed ? -1 : 1];
   let sum = 0;
-  const ends = [0, ...legs.map((leg) => settle((sum += lengthIn(leg.length, unit))))];
+  const ends = [0, ...legs.map((leg) => snapDistance((sum += lengthIn(leg.length, unit))))];
   return {
     ends,
-    length: settle(sum),
-    stationAt: (along: number) => settle(origin + way * along),
-    alongAt: (at: number) => settle(way * (at - origin)),
+    length: snapDistance(sum),
+    stationAt: (along: number) => snapDistance(origin + way * along),
+    alongAt: (at: number) => snapDistance(way * (at - origin)),
   };
 }
 
@@ -54,7 +54,10 @@ export const assumesLevel = ({ from, start, end, legs }: Layout) =>
   [start, end].every((given) => !given || given.kind === 'depth');
 
 /** The known ground in the order of flow. With no survey it runs straight between the typed levels. */
-export function spotsOf({ layout, unit, trench }: Planned, ground: Ground | null): Spot[] {
+export function spotsOf(
+  { layout, unit, trench }: Planned,
+  ground: Ground | null,
+): PipeGroundPoint[] {
   const { ends, alongAt } = courseOf(layout, unit);
   if (!ground) {
     const level = assumesLevel(layout) ? { value: 0, unit } : null;
@@ -83,10 +86,10 @@ export function spotsOf({ layout, unit, trench }: Planned, ground: Ground | null
 }
 
 /** Which side of a drop or a vertical step is meant. */
-export type Side = 'upstream' | 'downstream';
+export type FlowSide = 'upstream' | 'downstream';
 
 /** How many of the places, which are in order, come before that side of a distance. */
-function countBefore(places: readonly { along: number }[], along: number, side: Side) {
+function countBefore(places: readonly { along: number }[], along: number, side: FlowSide) {
   let [low, high] = [0, places.length];
   while (low < high) {
     const middle = (low + high) >> 1;
@@ -101,7 +104,7 @@ function countBefore(places: readonly { along: number }[], along: number, side: 
 export function around<Place extends { along: number }>(
   places: readonly Place[],
   along: number,
-  side: Side,
+  side: FlowSide,
 ) {
   const next = countBefore(places, along, side);
   const from = places[next - 1];
@@ -114,14 +117,14 @@ export function around<Place extends { along: number }>(
 export const between = (from: number, to: number, share: number) => from + (to - from) * share;
 
 /** Null in a gap and beyond the survey: ground is never guessed. */
-export function groundAt(spots: readonly Spot[], along: number, side: Side) {
+export function groundAt(spots: readonly PipeGroundPoint[], along: number, side: FlowSide) {
   const found = around(spots, along, side);
   if (!found || (found.from !== found.to && found.to.followsGap)) return null;
   return between(found.from.elevation, found.to.elevation, found.share);
 }
 
 /** The ground at each end of a stretch and at each spot on it. The middle of a gap has null. */
-export function groundOver(spots: readonly Spot[], from: number, to: number) {
+export function groundOver(spots: readonly PipeGroundPoint[], from: number, to: number) {
   const found = [{ along: from, ground: groundAt(spots, from, 'downstream') }];
   let last = from;
   const [first, end] = [countBefore(spots, from, 'downstream'), countBefore(spots, to, 'upstream')];

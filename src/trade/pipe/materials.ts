@@ -5,7 +5,7 @@ import { lengthIn } from '@/trade/length';
 import { roundTo } from '@/trade/numbers';
 
 import { depthOf, type Design, sumOf } from './design';
-import { between, settle } from './ground';
+import { between, snapDistance } from './ground';
 
 /** The stone over the top of the pipe, unless a depth is given. */
 const SURROUND: Record<LengthUnit, number> = { ft: 4 / 12, m: 0.1 };
@@ -36,7 +36,7 @@ export function spoilOf(dug: number, { swellPercent, load }: Allowances, unit: L
 }
 
 export const isTooNarrow = ({ width, bore, wall }: Trench) =>
-  settle(metersOf(bore) + 2 * metersOf(wall) - metersOf(width)) > 0;
+  snapDistance(metersOf(bore) + 2 * metersOf(wall) - metersOf(width)) > 0;
 
 /** Volumes are cubic feet or meters. What is bought has its waste; what is dug has none. */
 export function materialsOf(design: Design, trench: Trench, allowances: Allowances) {

@@ -8,8 +8,8 @@ import { stakeOut, usualSpacing } from '@/trade/stake-out';
 
 import { asBuiltOf, laidOf, oldestFirst } from './as-built';
 import { checkDesign } from './checks';
-import { type Design, designOf, invertAt, type Outcome, type PipePoint } from './design';
-import { type Ground, groundAt, settle } from './ground';
+import { type Design, designOf, invertAt, type PipePoint, type Solved } from './design';
+import { type Ground, groundAt, snapDistance } from './ground';
 import { materialsOf } from './materials';
 import { USUAL_ALLOWANCES } from './usual';
 
@@ -39,7 +39,7 @@ function stopsOf(design: Design, ground: Ground | null, spacing: Length | null) 
   const run = { value: length, unit };
   const every = (step: Length) => stakeOut({ percent: 0, run, spacing: step, start: run }).value;
   const stakes = (spacing && every(spacing)) ?? every(usualSpacing(run)) ?? [];
-  return stakes.map(({ station }) => settle(station));
+  return stakes.map(({ station }) => snapDistance(station));
 }
 
 function digRowsOf(design: Design, stops: number[]) {
@@ -115,7 +115,7 @@ function onDatum(own: Design, records: PipeRecords): [Design, Datum | null] {
 }
 
 /** Everything that follows from a pipe's records. */
-export function workOut(records: PipeRecords): Outcome<WorkedPipe> {
+export function workOut(records: PipeRecords): Solved<WorkedPipe> {
   const { value: own, obstacle } = designOf(records.pipe, records.ground);
   if (obstacle) return { obstacle };
   const hasTypedLevels = own.hasDatum && !records.ground?.rodUnit;

@@ -4,7 +4,7 @@ import type { Fall, Layout } from '@/records/types/pipe';
 import { pairsOf } from '@/trade/ground/points';
 import { roundTo } from '@/trade/numbers';
 
-import { givensOf, type Outcome, sumOf } from './design';
+import { givensOf, type Solved, sumOf } from './design';
 import { around, between, type Ground, groundAt, groundOver, type Planned } from './ground';
 import { gradeUnitOf } from './usual';
 
@@ -142,7 +142,7 @@ function waiveLastStretch(spans: Span[], slope: number) {
 export function leastDigging(
   planned: Planned,
   ground: Ground | null,
-): Outcome<{ start: number; falls: number[]; depth: number; keepsStart: boolean }> {
+): Solved<{ start: number; falls: number[]; depth: number; keepsStart: boolean }> {
   const { start, end, legs, spots, heights, leastCover, stationAt } = givensOf(planned, ground);
   if (start.obstacle) return start;
   if (end.obstacle) return end;
@@ -195,7 +195,7 @@ export function suggest(
   ground: Ground | null,
   gradeUnit: GradeUnit,
   spell: (percent: number, unit: GradeUnit) => string,
-): Outcome<Layout> {
+): Solved<Layout> {
   const { layout, leastFall, unit } = planned;
   const found = leastDigging(planned, ground);
   if (found.obstacle) return found;

@@ -136,7 +136,7 @@ export function rangeOf(spots: readonly Spot[]) {
 }
 
 /** Equal for places that are one place. */
-export const keyOf = ({ x, y }: Place) =>
+export const placeKeyOf = ({ x, y }: Place) =>
   `${Math.round(x / SAME_PLACE)} ${Math.round(y / SAME_PLACE)}`;
 
 /** The nearest of some places, if any is within reach. */
@@ -159,7 +159,7 @@ export const encloses = (edges: Edge[], place: Place) =>
     2 ===
   1;
 
-export const lengthOf = ({ from, to }: Edge) => distanceBetween(from, to);
+export const edgeLength = ({ from, to }: Edge) => distanceBetween(from, to);
 
 export const longestOf = <Found extends Edge>(edges: readonly Found[]) =>
-  [...edges].sort((a, b) => lengthOf(b) - lengthOf(a))[0];
+  [...edges].sort((a, b) => edgeLength(b) - edgeLength(a))[0];

@@ -32,7 +32,7 @@ export interface WallFinding extends Edge, WallFall {
 /** How far out from a wall the ground is judged. */
 const REACH: Record<LengthUnit, number> = { ft: 10, m: 3 };
 const SECTIONS_PER_WALL = 40;
-export const WORST_FIRST = ['toward', 'flat', 'away'] as const;
+export const WORST_FALL_FIRST = ['toward', 'flat', 'away'] as const;
 
 /**
  * The first rise or drop that the survey can tell decides. The grade is taken to where the ground
@@ -56,7 +56,7 @@ function fallOf(section: SectionSpot[], accuracy: Accuracy): SectionFall | null 
   }
   const run = end.station - foot.station;
   return {
-    drains: WORST_FIRST[sign + 1]!,
+    drains: WORST_FALL_FIRST[sign + 1]!,
     percent: (100 * (foot.elevation - end.elevation)) / run,
     margin: gradeMarginOver(accuracy, run),
   };
@@ -89,7 +89,9 @@ export async function wallFindingsOf(
       to: run.at(-1)!.to,
       percent: meanPercent(run),
     }));
-    const drains = WORST_FIRST.find((way) => stretches.some((stretch) => stretch.drains === way));
+    const drains = WORST_FALL_FIRST.find((way) =>
+      stretches.some((stretch) => stretch.drains === way),
+    );
     const sections = runs.flat();
     return drains ? [{ ...wall, drains, percent: meanPercent(sections), stretches, sections }] : [];
   });

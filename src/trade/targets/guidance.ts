@@ -10,7 +10,7 @@ import { checksOf, isAtTrueLevel, judge, phoneMargin, type Verdict, worstOf } fr
 const NARROWEST_GREEN = 0.05;
 const AMBER_REACH = 0.5;
 
-export type Band = 'green' | 'amber' | 'red' | 'grey';
+export type Signal = 'green' | 'amber' | 'red' | 'grey';
 export type End = 'camera' | 'charging';
 
 /** Beeps say which way to go, and quicken from 1 to 4 as the error falls. */
@@ -48,7 +48,7 @@ export interface GuidanceSettings extends GradeFormat {
 }
 
 export interface Guidance {
-  band: Band;
+  band: Signal;
   status: Status;
   move: Move | null;
   /** The slope that `move` corrects, and the nearest that would meet its target. */
@@ -66,7 +66,7 @@ export interface Guidance {
 type Sensed = Omit<PhoneObservation, 'kind' | 'calibrationOffset' | 'calibratedAt'>;
 
 interface Standing {
-  band: Exclude<Band, 'grey'>;
+  band: Exclude<Signal, 'grey'>;
   status: Status;
   /** The grade to move to. */
   goal: number;
@@ -122,7 +122,7 @@ function obstacleTo(sensed: Sensed, { target, crossTarget, waived }: GuidanceSet
   return hasLimit && !isAtTrueLevel(sensed) ? 'needsTrueLevel' : null;
 }
 
-const atRest = (band: Band, status: Status): Guidance => ({
+const atRest = (band: Signal, status: Status): Guidance => ({
   band,
   status,
   move: null,

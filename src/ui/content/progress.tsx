@@ -7,7 +7,7 @@ import { useTheme } from '@/ui/theme';
 import { radius, space } from '@/ui/tokens';
 
 /** Work of a known length; `fraction` runs from 0 to 1. */
-export function Progress({ label, fraction }: { label: string; fraction: number }) {
+export function ProgressBar({ label, fraction }: { label: string; fraction: number }) {
   const colors = useTheme();
   const percent = Math.round(fraction * 100);
 

@@ -7,7 +7,7 @@ import type { Area } from '@/records/types/area';
 import type { Wall } from '@/records/types/on-plan';
 import type { Point } from '@/records/types/point';
 import { roundToStep } from '@/trade/numbers';
-import type { Precision } from '@/trade/surface/area/ground';
+import type { Resolution } from '@/trade/surface/area/ground';
 import { ROUGH_STEP } from '@/words/figures/lengths';
 import { MINUS } from '@/words/figures/numbers';
 import { rodElevation } from '@/words/laser/level-book';
@@ -17,7 +17,7 @@ import type { Words } from '@/words/words';
 export type AreaFigures = ReturnType<typeof areaFigures>;
 
 /** An area's lengths, each no finer than its survey knows it. */
-export function areaFigures(words: Words, { unit, source, rodUnit, accuracy }: Precision) {
+export function areaFigures(words: Words, { unit, source, rodUnit, accuracy }: Resolution) {
   /** With no sign, to 1/4 in or 5 mm. */
   const depth = (value: number) => words.height({ value, unit }, accuracy.plusMinus);
   const nothing = depth(0);
@@ -82,7 +82,7 @@ export const describeSurvey = (words: Words, method: Area['method'], count: numb
   );
 
 /** Enough to tell one design from another. */
-export function describeDesign(words: Words, { design }: Pick<Area, 'design'>) {
+export function describePlane(words: Words, { design }: Pick<Area, 'design'>) {
   if (!design) return '';
   const balanced = design.isBalanced && words.t(msg`Balanced`);
   if (design.kind === 'bestFit') return joinDetails(words.t(msg`Best fit`), balanced);

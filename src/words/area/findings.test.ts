@@ -4,7 +4,7 @@ import { openTestProject } from '@test/open-project';
 import { english } from '@test/words';
 
 import { doubtsOf } from './doubts';
-import { designFindings, waterFindings } from './findings';
+import { gradingFindings, waterFindings } from './findings';
 
 async function studyAfter(add) {
   const { act, store } = await openTestProject();
@@ -73,7 +73,7 @@ it.each([
   [100.25, 'The design is 3 in too high at the house', 'danger'],
   [100.5, 'The design is 6 in below the threshold', undefined],
 ])('checks a design against a threshold at %d', async (threshold, title, color) => {
-  const findings = await findingsOn(designFindings, {
+  const findings = await findingsOn(gradingFindings, {
     design: TWO_PERCENT_AWAY,
     walls: [{ ...HOUSE, threshold }],
   });
@@ -87,7 +87,7 @@ it('warns of a design that falls toward the house', async () => {
     ...TWO_PERCENT_AWAY,
     first: { ...TWO_PERCENT_AWAY.first, toward: { x: 0, y: 1 } },
   };
-  expect(await findingsOn(designFindings, { design })).toMatchObject([
+  expect(await findingsOn(gradingFindings, { design })).toMatchObject([
     { title: 'The design falls toward the house', color: 'danger' },
     { title: 'The design falls 2%', detail: 'Toward the top of the plan' },
   ]);

@@ -16,7 +16,7 @@ import {
   steepestOf,
 } from '@/trade/surface/place';
 import type { Puddle } from '@/trade/surface/puddles';
-import { type WallFinding, WORST_FIRST } from '@/trade/surface/walls';
+import { type WallFinding, WORST_FALL_FIRST } from '@/trade/surface/walls';
 import { describeOrigin, describeRule, describeVerdict } from '@/words/targets';
 import type { Words } from '@/words/words';
 
@@ -139,7 +139,7 @@ function wallFinding(
   const all = edges.flatMap(({ stretches }) =>
     stretches.map((stretch) => ({ ...stretch, length: distanceBetween(stretch.from, stretch.to) })),
   );
-  const drains = WORST_FIRST.find((way) => all.some((stretch) => stretch.drains === way));
+  const drains = WORST_FALL_FIRST.find((way) => all.some((stretch) => stretch.drains === way));
   const worst = all
     .filter((stretch) => stretch.drains === drains)
     .sort((a, b) => b.length - a.length);
@@ -279,7 +279,7 @@ function wallDesignFindings(
 }
 
 /** Whether the design drains, and keeps below each threshold. */
-export function designFindings(review: Review): AreaFinding[] {
+export function gradingFindings(review: Review): AreaFinding[] {
   const { words, gradeUnit, study } = review;
   const { grading, area } = study;
   if (!grading) return [];

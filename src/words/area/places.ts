@@ -5,7 +5,7 @@ import type { Point } from '@/records/types/point';
 import { placeOf } from '@/trade/surface/area/ground';
 import type { Study } from '@/trade/surface/area/study';
 import type { Place } from '@/trade/surface/place';
-import { lengthUnitOf } from '@/trade/surface/survey/file-terms';
+import { lengthUnitOfFile } from '@/trade/surface/survey/file-terms';
 import { tiesTo } from '@/trade/surface/survey/taped';
 import type { Words } from '@/words/words';
 
@@ -13,7 +13,7 @@ import { areaFigures, markNames } from './figures';
 
 /** From the corner where the grid starts. */
 export function describeNode(words: Words, area: Pick<Area, 'unit'>, { x, y }: Place) {
-  const unit = lengthUnitOf(area.unit);
+  const unit = lengthUnitOfFile(area.unit);
   const [right, ahead] = [words.length({ value: x, unit }), words.length({ value: y, unit })];
   return words.t(x === 0 && y === 0 ? msg`Near left corner` : msg`${right} right, ${ahead} ahead`);
 }
@@ -25,7 +25,7 @@ function describeCoordinates(words: Words, { x, y }: Place) {
 
 /** A point's place, in the terms in which it was taken. */
 export function describePointPlace(words: Words, area: Area, place: Point['place']) {
-  const length = (value: number) => words.length({ value, unit: lengthUnitOf(area.unit) });
+  const length = (value: number) => words.length({ value, unit: lengthUnitOfFile(area.unit) });
   switch (place.kind) {
     case 'node':
       return describeNode(words, area, placeOf(area, place) ?? { x: 0, y: 0 });

@@ -6,7 +6,7 @@ import { rodAt, type UsableSetUp } from '@/trade/level-book/level-book';
 import type { StakeRow } from '@/trade/surface/area/checks';
 import type { PipeRun } from '@/trade/surface/area/course';
 import { patioOf } from '@/trade/surface/area/grading';
-import type { Precision } from '@/trade/surface/area/ground';
+import type { Resolution } from '@/trade/surface/area/ground';
 import type { Study } from '@/trade/surface/area/study';
 import type { Volumes } from '@/trade/surface/design/earthwork';
 import type { Place } from '@/trade/surface/place';
@@ -49,7 +49,7 @@ export function describeArea(words: Words, { area, ground, terrain }: Study) {
 /** To reach a design, or else what was moved between two visits. */
 export function earthTotals(
   words: Words,
-  precision: Precision,
+  precision: Resolution,
   volumes: Volumes,
   isDone = false,
 ): Total[] {
@@ -90,7 +90,7 @@ function tieColumns(words: Words, { area: { marks }, ground }: Study): WordedCol
 }
 
 /** "Cut 2 in", "Fill 15 mm" */
-export function describeCut(words: Words, precision: Precision, cut: number) {
+export function describeCut(words: Words, precision: Resolution, cut: number) {
   const figures = areaFigures(words, precision);
   const depth = figures.depth(cut);
   return words.t(
@@ -105,7 +105,7 @@ export const describeStakeRod = (
 ) => onRod(words, rodAt(beam, elevation), rodUnit);
 
 /** Empty for a stake that has not been checked. */
-export const describeCheck = (words: Words, { standing }: StakeRow) =>
+export const describeStakeCheck = (words: Words, { standing }: StakeRow) =>
   !standing
     ? ''
     : standing.status === 'onGrade'
@@ -113,7 +113,7 @@ export const describeCheck = (words: Words, { standing }: StakeRow) =>
       : describeDifference(words, standing.difference);
 
 /** A patio's corners as a table, its quantities, and the labels of its two falling sides. */
-export function patioSheet(words: Words, patio: PatioFields, { unit }: Precision) {
+export function patioSheet(words: Words, patio: PatioFields, { unit }: Resolution) {
   const { corners, layers, area, dig, fill, steepestPercent } = patioOf(patio);
   const depth = (value: number) => describeDepth(words, { value, unit });
   const volume = (value: number) => words.volume(value, unit);

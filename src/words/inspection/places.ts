@@ -3,8 +3,8 @@ import { msg } from '@lingui/core/macro';
 
 import type { Length, LengthUnit } from '@/records/fields/length';
 import { joinDetails } from '@/records/fields/text';
-import type { Layout } from '@/records/types/checklist';
-import type { AnswerValue, Corner, Inspection } from '@/records/types/inspection';
+import type { PlaceKind } from '@/records/types/checklist';
+import type { AnswerValue, Inspection, StreetCorner } from '@/records/types/inspection';
 import type { Position } from '@/services/location';
 import { lengthIn } from '@/trade/length';
 import { roundTo } from '@/trade/numbers';
@@ -15,7 +15,7 @@ import type { Words } from '@/words/words';
 /** "Ramp 14" */
 export function placeName(words: Words, { checklist, number }: Inspection) {
   const ramp = msg`Ramp ${number}`;
-  const names: Record<Layout, MessageDescriptor> = {
+  const names: Record<PlaceKind, MessageDescriptor> = {
     curbRamp: ramp,
     parallelRamp: ramp,
     ramp,
@@ -26,7 +26,7 @@ export function placeName(words: Words, { checklist, number }: Inspection) {
 }
 
 /** Each in short, and in full. */
-export const CORNER_NAMES: Record<Corner, [MessageDescriptor, MessageDescriptor]> = {
+export const CORNER_NAMES: Record<StreetCorner, [MessageDescriptor, MessageDescriptor]> = {
   nw: [msg({ message: 'NW', context: 'compass' }), msg`Northwest corner`],
   ne: [msg({ message: 'NE', context: 'compass' }), msg`Northeast corner`],
   sw: [msg({ message: 'SW', context: 'compass' }), msg`Southwest corner`],

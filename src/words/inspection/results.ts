@@ -2,7 +2,7 @@ import type { MessageDescriptor } from '@lingui/core';
 import { msg, plural } from '@lingui/core/macro';
 
 import { joinDetails } from '@/records/fields/text';
-import type { Checklist, Exception, Layout, Step } from '@/records/types/checklist';
+import type { Checklist, Exception, PlaceKind, Step } from '@/records/types/checklist';
 import {
   type AssessedStep,
   type Assessment,
@@ -19,7 +19,7 @@ import { describeFound, limitWords } from './limits';
 import { STATE_NAMES } from './places';
 import { itemName, measureName, stepName } from './steps';
 
-export const LAYOUT_NAMES: Record<Layout, MessageDescriptor> = {
+export const LAYOUT_NAMES: Record<PlaceKind, MessageDescriptor> = {
   curbRamp: msg`Perpendicular curb ramp`,
   parallelRamp: msg`Parallel curb ramp`,
   ramp: msg`Ramp with landings`,

@@ -50,7 +50,7 @@ export function describeMark(words: Words, { on }: BookRow<NamedSight>) {
 }
 
 /** In sentences, how the run that ends at a set-up was checked. Empty in the middle of a run. */
-export function describeCheck(words: Words, book: LevelBook, setUp: BookedSetUp) {
+export function describeRunCheck(words: Words, book: LevelBook, setUp: BookedSetUp) {
   const { closure, beam } = setUp;
   const { rodUnit } = setUp.backsight;
   const check = checkOf(book, setUp);

@@ -7,7 +7,7 @@ import { joinDetails } from '@/records/fields/text';
 import type { Layout } from '@/records/types/pipe';
 import { roundTo, roundToStep, thousandths } from '@/trade/numbers';
 import { type Checks, DEEP, type Reach } from '@/trade/pipe/checks';
-import type { Design, Obstacle } from '@/trade/pipe/design';
+import type { Design, PipeObstacle } from '@/trade/pipe/design';
 import { isTooNarrow } from '@/trade/pipe/materials';
 import type { WorkedPipe } from '@/trade/pipe/pipe';
 import { gradeUnitOf } from '@/trade/pipe/usual';
@@ -19,9 +19,9 @@ import type { Words } from '@/words/words';
 
 import {
   describeEnd,
-  describeExtent,
   describeFall,
-  describeSize,
+  describePipeExtent,
+  describePipeSize,
   describeSpan,
   describeStart,
 } from './records';
@@ -68,8 +68,8 @@ export function describeDesign({ words, fall }: PipeWords, design: Design) {
   const asWorked = <Given extends Layout['end']>(given: Given, invert: number) =>
     given?.kind === 'invert' ? { ...given, at: { value: roundTo(invert, 5), unit } } : given;
   return joinDetails(
-    describeSize(words, trench),
-    describeExtent(words, design),
+    describePipeSize(words, trench),
+    describePipeExtent(words, design),
     ...(count > 1
       ? [words.t(msg`${plural(count, { one: '# leg', other: '# legs' })}`)]
       : legs.map(fall)),
@@ -78,7 +78,7 @@ export function describeDesign({ words, fall }: PipeWords, design: Design) {
   );
 }
 
-export function describeObstacle(words: Words, obstacle: Obstacle, unit: LengthUnit) {
+export function describeObstacle(words: Words, obstacle: PipeObstacle, unit: LengthUnit) {
   const station =
     'station' in obstacle ? words.length({ value: roundTo(obstacle.station, 1), unit }) : '';
   const amount = 'by' in obstacle ? describeDepth(words, { value: obstacle.by, unit }) : '';

@@ -61,7 +61,7 @@ export const describeLayout = (words: Words, { from, start, end, legs }: Layout)
     describeEnd(words, end),
   );
 
-export const describeExtent = (
+export const describePipeExtent = (
   words: Words,
   { layout, unit }: Pick<PipeFields, 'layout' | 'unit'>,
 ) =>
@@ -70,19 +70,19 @@ export const describeExtent = (
     unit,
   });
 
-export function describeSize(words: Words, trench: Trench | null) {
+export function describePipeSize(words: Words, trench: Trench | null) {
   if (!trench) return words.t(msg`Stake-out`);
   const bore = describeDepth(words, trench.bore);
   return words.t(msg`${bore} pipe`);
 }
 
 export function describeTrench(words: Words, trench: Trench | null) {
-  if (!trench) return describeSize(words, trench);
+  if (!trench) return describePipeSize(words, trench);
   const size = (part: keyof Trench) => describeDepth(words, trench[part]);
   const [wall, bedding, width] = [size('wall'), size('bedding'), size('width')];
   const cover = size('leastCover');
   return joinDetails(
-    describeSize(words, trench),
+    describePipeSize(words, trench),
     words.t(msg`Wall ${wall}`),
     words.t(msg`Bedding ${bedding}`),
     words.t(msg`Trench ${width} wide`),

@@ -6,7 +6,7 @@ import type { UsableSetUp } from '@/trade/level-book/level-book';
 import { roundTo } from '@/trade/numbers';
 import { isInReach, type Standing } from '@/trade/on-grade';
 import type { CheckedShot, Laid } from '@/trade/pipe/as-built';
-import { depthOf, type Design, type Part } from '@/trade/pipe/design';
+import { depthOf, type Design, type GivenPart } from '@/trade/pipe/design';
 import type { DigRow, WorkedPipe } from '@/trade/pipe/pipe';
 import type { Verdict } from '@/trade/targets/verdict';
 import { describeDifference, describeRodAt } from '@/words/laser/dig';
@@ -49,7 +49,7 @@ export function digColumns(say: PipeWords, design: Design, setUp: UsableSetUp | 
   const { heights, unit, trench, spots } = design;
   type Columns = PipeColumn<DigRow>[];
   const withGround = (columns: Columns) => (spots.length > (trench ? 0 : 1) ? columns : []);
-  const nameOf = (part: Part) => (trench ? words.t(PART_NAMES[part]) : undefined);
+  const nameOf = (part: GivenPart) => (trench ? words.t(PART_NAMES[part]) : undefined);
 
   return {
     station: stationColumn(say),
@@ -60,7 +60,7 @@ export function digColumns(say: PipeWords, design: Design, setUp: UsableSetUp | 
       title: words.t(invertName(design)),
       cell: ({ invert }: DigRow) => figure(invert, say.elevation),
     },
-    depth: (part: Part) =>
+    depth: (part: GivenPart) =>
       withGround([
         {
           title: words.t(msg`Depth`),
@@ -68,7 +68,7 @@ export function digColumns(say: PipeWords, design: Design, setUp: UsableSetUp | 
           cell: (row) => figure(depthOf(design, row, part), say.depth),
         },
       ]),
-    rod(part: Part): Columns {
+    rod(part: GivenPart): Columns {
       if (!setUp) return [];
       const cell = ({ invert }: DigRow) => {
         const aim = { value: invert + heights[part], unit };
@@ -132,7 +132,7 @@ export function shotColumns(
   { heights, trench }: Design,
 ): PipeColumn<CheckedShot>[] {
   const { words } = say;
-  const levelOf = (invert: number | null, on: Part) =>
+  const levelOf = (invert: number | null, on: GivenPart) =>
     figure(invert, (value) => say.elevation(value + heights[on]));
   return [
     {

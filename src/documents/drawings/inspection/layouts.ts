@@ -1,7 +1,7 @@
 import type { MessageDescriptor } from '@lingui/core';
 import { msg } from '@lingui/core/macro';
 
-import type { Layout } from '@/records/types/checklist';
+import type { PlaceKind } from '@/records/types/checklist';
 
 /** Every sketch is laid out on a sheet of this size, with y running down. */
 export const SKETCH_SIZE = { width: 120, height: 60 };
@@ -19,7 +19,7 @@ export interface Part {
   isDetail?: boolean;
 }
 
-export interface Sketch {
+export interface PlaceSketch {
   /** The street, or in a side view the earth. */
   shaded: XY[][];
   /** Curbs, rails and painted lines. */
@@ -65,7 +65,7 @@ const SIDE_VIEW = msg`From the side`;
 
 const AT_THE_CURB = {
   shaded: [box(0, 42, 120, 60)],
-  captions: [[[18, 52], STREET]] satisfies Sketch['captions'],
+  captions: [[[18, 52], STREET]] satisfies PlaceSketch['captions'],
   parts: {
     gutter: detail(slab('top', 46, 42, 74, 60)),
     street: detail(slab('right', 78, 43, 118, 60)),
@@ -73,7 +73,7 @@ const AT_THE_CURB = {
   },
 };
 
-const CURB_RAMP: Sketch = {
+const CURB_RAMP: PlaceSketch = {
   ...AT_THE_CURB,
   edges: ['0 42, 14 42', '106 42, 120 42'].map(path),
   captions: [...AT_THE_CURB.captions, [[20, 9], msg`Sidewalk`]],
@@ -87,7 +87,7 @@ const CURB_RAMP: Sketch = {
   },
 };
 
-const PARALLEL_RAMP: Sketch = {
+const PARALLEL_RAMP: PlaceSketch = {
   ...AT_THE_CURB,
   edges: ['0 42, 46 42', '74 42, 120 42', '0 12, 120 12'].map(path),
   captions: [
@@ -111,7 +111,7 @@ const PARALLEL_RAMP: Sketch = {
   },
 };
 
-const RAMP: Sketch = {
+const RAMP: PlaceSketch = {
   shaded: [],
   edges: ['30 12, 90 12', '30 42, 90 42'].map(path),
   captions: [
@@ -127,7 +127,7 @@ const RAMP: Sketch = {
   },
 };
 
-const RAMP_SIDE: Sketch = {
+const RAMP_SIDE: PlaceSketch = {
   shaded: [path('0 54, 24 54, 88 32, 120 32, 120 60, 0 60')],
   edges: ['12 28, 24 28, 88 6, 100 6', '24 28, 24 54', '88 6, 88 32'].map(path),
   captions: [[[22, 8], SIDE_VIEW]],
@@ -137,21 +137,21 @@ const RAMP_SIDE: Sketch = {
   },
 };
 
-const WALK: Sketch = {
+const WALK: PlaceSketch = {
   ...AT_THE_CURB,
   edges: [path('0 42, 120 42')],
   hatching: ['0 4, 120 4', '0 34, 120 34', '14 4, 14 34', '106 4, 106 34'].map(path),
   parts: { walk: slab('right', 44, 4, 76, 34), street: detail(slab('right', 44, 43, 76, 60)) },
 };
 
-const lipSide = (top: number, parts: Sketch['parts']): Sketch => ({
+const lipSide = (top: number, parts: PlaceSketch['parts']): PlaceSketch => ({
   shaded: [path(`0 44, 60 44, ${top} 24, 120 24, 120 58, 0 58`)],
   edges: [],
   captions: [[[22, 8], SIDE_VIEW]],
   parts,
 });
 
-const PARKING: Sketch = {
+const PARKING: PlaceSketch = {
   shaded: [],
   edges: ['24 50, 24 2, 96 2, 96 50', '68 2, 68 50'].map(path),
   hatching: [14, 26, 38, 50].map((y) => path(`68 ${y}, 96 ${y - 12}`)),
@@ -163,7 +163,7 @@ const PARKING: Sketch = {
 };
 
 /** Each layout's plan, then any other views of it. */
-export const SKETCHES: Record<Layout, [Sketch, ...Sketch[]]> = {
+export const SKETCHES: Record<PlaceKind, [PlaceSketch, ...PlaceSketch[]]> = {
   curbRamp: [CURB_RAMP],
   parallelRamp: [PARALLEL_RAMP],
   ramp: [RAMP, RAMP_SIDE],

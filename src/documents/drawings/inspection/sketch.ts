@@ -4,27 +4,27 @@ import {
   circle,
   type Drawing,
   type DrawnPath,
+  type Pixel,
   polygon,
   polyline,
-  type Spot,
 } from '@/documents/drawings/drawing';
-import type { Layout, Step } from '@/records/types/checklist';
+import type { PlaceKind, Step } from '@/records/types/checklist';
 import { type Assessment, RESULTS } from '@/trade/inspection/assess';
 import { RESULT_COLORS } from '@/words/inspection/results';
 import type { Words } from '@/words/words';
 
-import { type Part, type Sketch, SKETCH_SIZE, SKETCHES, type XY } from './layouts';
+import { type Part, type PlaceSketch, SKETCH_SIZE, SKETCHES, type XY } from './layouts';
 
 const MARGIN = 3;
 
 /** A sketch fitted to a canvas, with nothing marked on it yet. */
-function pose(words: Words, sketch: Sketch, canvas: Canvas) {
+function pose(words: Words, sketch: PlaceSketch, canvas: Canvas) {
   const { width, height } = SKETCH_SIZE;
   const scale = Math.min(
     (canvas.width - 2 * MARGIN) / width,
     (canvas.height - 2 * MARGIN) / height,
   );
-  const at = ([x, y]: XY): Spot => ({
+  const at = ([x, y]: XY): Pixel => ({
     x: canvas.width / 2 + (x - width / 2) * scale,
     y: canvas.height / 2 + (y - height / 2) * scale,
   });
@@ -66,10 +66,10 @@ export type Instrument = keyof typeof INSTRUMENTS;
 /** For each of a step's readings, how far to the right it is, as a share of the part's width. */
 const SHIFTS = [0, -0.32, 0.32];
 
-function drawInstrument(instrument: Instrument, [from, to]: Spot[], shift: number, scale: number) {
+function drawInstrument(instrument: Instrument, [from, to]: Pixel[], shift: number, scale: number) {
   if (!from || !to) return [];
   const angle = Math.atan2(to.y - from.y, to.x - from.x);
-  const at = (ahead: number, right: number): Spot => ({
+  const at = (ahead: number, right: number): Pixel => ({
     x: (from.x + to.x) / 2 + scale * (ahead * Math.cos(angle) - (right + shift) * Math.sin(angle)),
     y: (from.y + to.y) / 2 + scale * (ahead * Math.sin(angle) + (right + shift) * Math.cos(angle)),
   });
@@ -88,7 +88,7 @@ function drawInstrument(instrument: Instrument, [from, to]: Spot[], shift: numbe
 }
 
 interface Taking {
-  layout: Layout;
+  layout: PlaceKind;
   step: Pick<Step, 'takes' | 'part' | 'lie'>;
   slot: number;
   instrument: Instrument;
@@ -120,7 +120,12 @@ export function stepSketch(
 }
 
 /** A place's plan, with each part in the color of its worst result. */
-export function resultSketch(words: Words, layout: Layout, { steps }: Assessment, canvas: Canvas) {
+export function resultSketch(
+  words: Words,
+  layout: PlaceKind,
+  { steps }: Assessment,
+  canvas: Canvas,
+) {
   const [plan] = SKETCHES[layout];
   const { drawing, washed } = pose(words, plan, canvas);
   for (const [name, part] of Object.entries(plan.parts)) {

@@ -2,9 +2,9 @@ import {
   circle,
   DOT_RADIUS,
   type DrawnPath,
+  type Pixel,
   polygon,
   polyline,
-  type Spot as Pixel,
   stroke,
 } from '@/documents/drawings/drawing';
 import { shorten } from '@/documents/drawings/lettering';
@@ -19,7 +19,7 @@ import {
 import { layOut, nodeOf } from '@/trade/surface/survey/grid';
 import { markNames } from '@/words/area/figures';
 
-import { ARM, PENS, readingAngle, type Scene, writeBeside } from './scene';
+import { ARM, PLAN_PENS, readingAngle, type Scene, writeBeside } from './scene';
 import type { PlanExtras } from './site';
 
 /** In font sizes. */
@@ -54,10 +54,10 @@ export function drawOpenNodes({ site: { area, ground }, projection }: Scene): Dr
   ] as const;
   return [
     {
-      ...PENS.gridOutline,
+      ...PLAN_PENS.gridOutline,
       d: polygon(corners.map(([column, row]) => toPixel(nodeOf(grid, column, row)))),
     },
-    { ...PENS.node, d: [...open, ...skipped].join('') },
+    { ...PLAN_PENS.node, d: [...open, ...skipped].join('') },
   ];
 }
 
@@ -93,7 +93,7 @@ export function drawPins({ site, projection, lettering, words }: Scene): DrawnPa
     const inscription = { text: shorten(name), color: 'ink', isBold: true } as const;
     PIN_GAPS.some((gap) => writeBeside(lettering, inscription, at, gap));
   }
-  return { ...PENS.pin, d: symbols.map(({ at, draw }) => draw(at)).join('') };
+  return { ...PLAN_PENS.pin, d: symbols.map(({ at, draw }) => draw(at)).join('') };
 }
 
 /** A numbered disc at each place. */
@@ -104,7 +104,7 @@ export function drawHandles({ projection, lettering }: Scene, places: readonly P
     lettering.reserve({ ...at, across: radius, down: radius });
     return circle(at, radius);
   });
-  return { ...PENS.handle, d: discs.join('') };
+  return { ...PLAN_PENS.handle, d: discs.join('') };
 }
 
 /** With more places than this, their ties would be a cobweb, and are left to a table. */
@@ -156,8 +156,8 @@ export function drawLines(
     }),
   );
   return [
-    { ...PENS.tie, d: ties.join('') },
-    { ...PENS.line, d: lines.map(trace('ink')).join('') },
-    { ...PENS.pipe, d: runs.join('') },
+    { ...PLAN_PENS.tie, d: ties.join('') },
+    { ...PLAN_PENS.line, d: lines.map(trace('ink')).join('') },
+    { ...PLAN_PENS.pipe, d: runs.join('') },
   ];
 }

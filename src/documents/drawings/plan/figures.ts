@@ -6,7 +6,7 @@ import { textWidth } from '@/lib/text-width';
 import { distanceToEdges, inwardOf, type Place, wallsOf } from '@/trade/surface/place';
 
 import { thinOut } from './generalize';
-import { ARM, cross, PENS, type Scene, type Side, writeBeside } from './scene';
+import { ARM, crossMark, type LabelSide, PLAN_PENS, type Scene, writeBeside } from './scene';
 import type { Earth } from './site';
 
 /** More places than this would hide the contours, so only those with a figure are drawn. */
@@ -41,7 +41,7 @@ function drawFigures<At extends Place>(
   const boundary = site.terrain?.surface.boundary ?? [];
   const walls = wallsOf(boundary);
   const isWallOnTop = walls.some((wall) => inwardOf(boundary, wall).y < -0.5);
-  const sides: Side[] = isWallOnTop
+  const sides: LabelSide[] = isWallOnTop
     ? ['below', 'above', 'right', 'left']
     : ['above', 'below', 'right', 'left'];
   const sidesAt = (place: At) =>
@@ -58,8 +58,8 @@ function drawFigures<At extends Place>(
   for (const pixel of crosses) lettering.reserve({ ...pixel, across: 0, down: 0 });
   const others = isDense ? [] : places.filter((place) => isSeen(place) && !written.has(place));
   return [
-    { ...PENS.speck, d: others.map((place) => circle(toPixel(place), 1.25)).join('') },
-    { ...PENS.point, d: crosses.map(cross).join('') },
+    { ...PLAN_PENS.speck, d: others.map((place) => circle(toPixel(place), 1.25)).join('') },
+    { ...PLAN_PENS.point, d: crosses.map(crossMark).join('') },
   ];
 }
 

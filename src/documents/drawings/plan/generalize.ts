@@ -1,4 +1,4 @@
-import type { Spot as Pixel } from '@/documents/drawings/drawing';
+import type { Pixel } from '@/documents/drawings/drawing';
 import { boundsOf, type Place } from '@/trade/surface/place';
 
 import type { Projection } from './projection';

@@ -6,15 +6,15 @@ import {
   type DrawnLabel,
   type DrawnPath,
   type Pen,
+  type Pixel,
   polygon,
   polyline,
-  type Spot as Pixel,
   stroke,
 } from '@/documents/drawings/drawing';
 import { textWidth } from '@/lib/text-width';
 import { roundStepFrom } from '@/trade/surface/contours';
 
-import { PENS, type Scene } from './scene';
+import { PLAN_PENS, type Scene } from './scene';
 import { hasContours, type PlanView } from './site';
 
 interface KeyItem {
@@ -34,7 +34,7 @@ function scaleBar({ projection: { scale }, lettering, words, site }: Scene): Key
     text: words.length({ value, unit: site.ground.unit }),
     width,
     draw: ({ x, y }) => ({
-      ...PENS.boundary,
+      ...PLAN_PENS.boundary,
       d:
         polyline([
           { x, y: y - 3 },
@@ -70,7 +70,7 @@ function itemsOf(scene: Scene, view: PlanView) {
       text: words.t(msg({ message: 'N', context: 'north' })),
       width: 6,
       draw: ({ x, y }) => ({
-        ...PENS.boundary,
+        ...PLAN_PENS.boundary,
         d: arrow({ x: x + 3, y: y + 6 }, { x: x + 3, y: y - 6 }),
       }),
     });
@@ -79,7 +79,7 @@ function itemsOf(scene: Scene, view: PlanView) {
     const unit = words.symbol(ground.unit === 'm' ? 'mm' : 'in');
     const [cut, fill] =
       view.shows === 'stakes' ? [msg`Cut`, msg`Fill`] : [msg`Cut, ${unit}`, msg`Fill, ${unit}`];
-    items.push(swatch(PENS.cut, words.t(cut)), swatch(PENS.fill, words.t(fill)));
+    items.push(swatch(PLAN_PENS.cut, words.t(cut)), swatch(PLAN_PENS.fill, words.t(fill)));
   } else if (hasContours(view) && terrain?.contours.length) {
     const { interval: value } = terrain;
     const interval =
@@ -87,7 +87,7 @@ function itemsOf(scene: Scene, view: PlanView) {
     items.push({
       text: words.t(msg`Contours every ${interval}`),
       width: 12,
-      draw: ({ x, y }) => ({ ...PENS.indexContour, d: stroke({ x, y }, { x: x + 12, y }) }),
+      draw: ({ x, y }) => ({ ...PLAN_PENS.indexContour, d: stroke({ x, y }, { x: x + 12, y }) }),
     });
   }
   return items;

@@ -15,7 +15,7 @@ import { drawCuts, drawSpotLevels, drawStakeNumbers } from './figures';
 import { layOutKey } from './key';
 import { extentOf, projectionOf, WHOLE, type Zoom } from './projection';
 import { drawContours, drawEarth, drawFlow, drawPuddles } from './relief';
-import { PENS, type Scene } from './scene';
+import { PLAN_PENS, type Scene } from './scene';
 import { hasContours, type PlanExtras, type PlanView, type Site } from './site';
 import { drawWalls } from './walls';
 
@@ -66,21 +66,21 @@ export function layOutPlan(site: Site, options: PlanOptions) {
     contours,
     regions.map((region) => ({ ...region, fill: undefined })),
     openNodes,
-    { ...PENS.boundary, d: outline },
+    { ...PLAN_PENS.boundary, d: outline },
     lines,
     lettering.backing(),
-    { ...PENS.land, d: outline },
+    { ...PLAN_PENS.land, d: outline },
     regions.map((region) => ({ ...region, stroke: undefined })),
     flow,
     walls,
     points,
     pins,
     draft && {
-      ...PENS.draft,
+      ...PLAN_PENS.draft,
       d: (draft.isClosed ? polygon : polyline)(draft.places.map(projection.toPixel)),
     },
     handles,
-    target && { ...PENS.target, d: circle(projection.toPixel(target), TARGET_RADIUS) },
+    target && { ...PLAN_PENS.target, d: circle(projection.toPixel(target), TARGET_RADIUS) },
   ].flatMap((layer): DrawnPath | DrawnPath[] => layer || []);
 
   const map: Drawing = { ...canvas, paths: paths.filter(({ d }) => d), labels: lettering.labels };

@@ -1,4 +1,4 @@
-import type { Canvas, Spot as Pixel } from '@/documents/drawings/drawing';
+import type { Canvas, Pixel } from '@/documents/drawings/drawing';
 import { type Bounds, boundsOf, diagonalOf, type Place } from '@/trade/surface/place';
 
 import type { Site } from './site';

@@ -1,10 +1,4 @@
-import {
-  arrow,
-  curve,
-  type DrawnPath,
-  polygon,
-  type Spot as Pixel,
-} from '@/documents/drawings/drawing';
+import { arrow, curve, type DrawnPath, type Pixel, polygon } from '@/documents/drawings/drawing';
 import type { Inscription } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import type { Terrain } from '@/trade/surface/area/terrain';
@@ -12,7 +6,7 @@ import { distanceBetween, edgesOf, encloses, partWay, type Place } from '@/trade
 import { flowArrowsOf } from '@/trade/surface/probe';
 
 import { generalize } from './generalize';
-import { PENS, readingAngle, type Scene } from './scene';
+import { PLAN_PENS, readingAngle, type Scene } from './scene';
 import type { Earth } from './site';
 
 const regionOf = (rings: Place[][], { projection }: Scene, draw = polygon) =>
@@ -69,7 +63,7 @@ export function drawContours(scene: Scene, { contours, interval }: Terrain): Dra
       for (const line of lines.slice(0, 2)) writeAlong(scene, { text, color: 'caution' }, line);
     }
     return {
-      ...(isIndex ? PENS.indexContour : PENS.contour),
+      ...(isIndex ? PLAN_PENS.indexContour : PLAN_PENS.contour),
       d: some.flatMap(({ lines }) => lines.map(curve)).join(''),
     };
   });
@@ -87,7 +81,7 @@ export function drawPuddles(scene: Scene, { puddles }: Terrain): DrawnPath {
     ]);
   }
   return {
-    ...PENS.water,
+    ...PLAN_PENS.water,
     d: regionOf(
       puddles.flatMap(({ outline }) => outline),
       scene,
@@ -133,10 +127,10 @@ export function drawFlow(
     const [across, down] = [Math.abs(reach * downhill.x), Math.abs(reach * downhill.y)];
     return lettering.isFree({ x, y, across, down }) ? arrow(end(-reach), end(reach)) : '';
   });
-  return { ...PENS.flow, d: shafts.join('') };
+  return { ...PLAN_PENS.flow, d: shafts.join('') };
 }
 
 export const drawEarth = (scene: Scene, { cutRegion, fillRegion }: Earth): DrawnPath[] => [
-  { ...PENS.cut, d: regionOf(cutRegion, scene) },
-  { ...PENS.fill, d: regionOf(fillRegion, scene) },
+  { ...PLAN_PENS.cut, d: regionOf(cutRegion, scene) },
+  { ...PLAN_PENS.fill, d: regionOf(fillRegion, scene) },
 ];

@@ -1,4 +1,4 @@
-import { type Pen, type Spot as Pixel, stroke } from '@/documents/drawings/drawing';
+import { type Pen, type Pixel, stroke } from '@/documents/drawings/drawing';
 import type { Inscription, Lettering } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import type { AreaFigures } from '@/words/area/figures';
@@ -16,7 +16,7 @@ export interface Scene {
   lettering: Lettering;
 }
 
-export const PENS = {
+export const PLAN_PENS = {
   land: { fill: 'well', fillOpacity: 0.3 },
   boundary: { stroke: 'ink', strokeWidth: 1.5 },
   wall: { fill: 'muted' },
@@ -43,7 +43,7 @@ export const PENS = {
 
 export const ARM = 2.5;
 
-export const cross = ({ x, y }: Pixel) =>
+export const crossMark = ({ x, y }: Pixel) =>
   stroke({ x: x - ARM, y }, { x: x + ARM, y }) + stroke({ x, y: y - ARM }, { x, y: y + ARM });
 
 /** In degrees: along a line, and never upside down. */
@@ -52,7 +52,7 @@ export function readingAngle(from: Pixel, to: Pixel) {
   return ((degrees + 450) % 180) - 90;
 }
 
-export type Side = 'above' | 'below' | 'right' | 'left';
+export type LabelSide = 'above' | 'below' | 'right' | 'left';
 
 /** Writes on the first free side of a symbol that reaches `gap` from its middle. */
 export function writeBeside(
@@ -60,7 +60,7 @@ export function writeBeside(
   inscription: Inscription,
   { x, y }: Pixel,
   gap: number,
-  sides: Side[] = ['above', 'below', 'right', 'left'],
+  sides: LabelSide[] = ['above', 'below', 'right', 'left'],
 ) {
   const across = textWidth(inscription.text, fontSize) / 2 + gap;
   const down = fontSize / 2 + gap;

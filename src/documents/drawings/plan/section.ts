@@ -3,7 +3,7 @@ import { msg } from '@lingui/core/macro';
 import { type Canvas, polyline } from '@/documents/drawings/drawing';
 import { createLettering } from '@/documents/drawings/lettering';
 import { axesFor, describeScale, drawAxes } from '@/documents/drawings/profile/axes';
-import { PENS } from '@/documents/drawings/profile/pens';
+import { PROFILE_PENS } from '@/documents/drawings/profile/pens';
 import { thin } from '@/documents/drawings/profile/trace';
 import type { GradeUnit } from '@/records/fields/target';
 import { joinDetails } from '@/records/fields/text';
@@ -50,7 +50,7 @@ export function layOutSection(words: Words, { points, unit, hasDatum }: Ground, 
   const [symbol, scale] = [words.symbol(unit), describeScale(words, axes.exaggeration)];
   return {
     ...canvas,
-    paths: [grid, { ...PENS.ground, d: polyline(corners, ({ isGap }) => !isGap) }],
+    paths: [grid, { ...PROFILE_PENS.ground, d: polyline(corners, ({ isGap }) => !isGap) }],
     labels: lettering.labels,
     caption: words.t(
       hasDatum ? msg`Levels in ${symbol}, ${scale}` : msg`Heights in ${symbol}, ${scale}`,

@@ -1,7 +1,7 @@
 import type { Area } from '@/records/types/area';
 import type { Pin, PlanLine, Wall } from '@/records/types/on-plan';
 import type { PipeRun } from '@/trade/surface/area/course';
-import type { Precision } from '@/trade/surface/area/ground';
+import type { Resolution } from '@/trade/surface/area/ground';
 import type { Terrain } from '@/trade/surface/area/terrain';
 import type { CutAndFill } from '@/trade/surface/design/earthwork';
 import type { Place, Spot } from '@/trade/surface/place';
@@ -9,7 +9,7 @@ import type { Place, Spot } from '@/trade/surface/place';
 /** What a plan is drawn from. A study is one. */
 export interface Site {
   area: Pick<Area, 'name' | 'method' | 'grid' | 'marks'>;
-  ground: Precision & { spots: readonly Spot[]; skipped: readonly Place[] };
+  ground: Resolution & { spots: readonly Spot[]; skipped: readonly Place[] };
   terrain: Terrain | null;
   walls?: readonly Wall[];
   pins?: readonly Pin[];

@@ -1,13 +1,13 @@
-import { type DrawnPath, polygon, type Spot as Pixel, stroke } from '@/documents/drawings/drawing';
+import { type DrawnPath, type Pixel, polygon, stroke } from '@/documents/drawings/drawing';
 import { shorten } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import type { Wall } from '@/records/types/on-plan';
 import {
   distanceBetween,
   type Edge,
+  edgeLength,
   edgesOf,
   inwardOf,
-  lengthOf,
   longestOf,
   partWay,
   type Place,
@@ -15,7 +15,7 @@ import {
 import { wallName } from '@/words/area/figures';
 
 import { extentOf } from './projection';
-import { PENS, readingAngle, type Scene } from './scene';
+import { PLAN_PENS, readingAngle, type Scene } from './scene';
 
 /** In font sizes. */
 const THICKNESS = 1.5;
@@ -35,7 +35,8 @@ function facesOf({ site }: Scene, wall: Wall): Face[] {
     if (site.terrain?.edgeWalls[index]?.id !== wall.id) return [];
     return { ...edge, ring, next: edge.to.isWall ? edges[(index + 1) % edges.length] : undefined };
   });
-  if (faces.reduce((sum, face) => sum + lengthOf(face), 0) >= MOSTLY * lengthOf(wall)) return faces;
+  if (faces.reduce((sum, face) => sum + edgeLength(face), 0) >= MOSTLY * edgeLength(wall))
+    return faces;
   const { minX, minY, maxX, maxY } = extentOf(site);
   const middle = { x: (minX + maxX) / 2, y: (minY + maxY) / 2 };
   return [{ ...wall, ring: [wall.from, wall.to, middle] }];
@@ -61,7 +62,7 @@ function letter(scene: Scene, wall: Wall, faces: Face[], thickness: number) {
   const middles = faces.map((face) => moved(scene, face, -thickness / 2));
   const longest = longestOf(middles);
   const text = shorten(wallName(words, wall));
-  if (longest && textWidth(text, lettering.fontSize) <= lengthOf(longest)) {
+  if (longest && textWidth(text, lettering.fontSize) <= edgeLength(longest)) {
     const { from, to } = longest;
     const angle = readingAngle(from, to);
     lettering.labels.push({ ...partWay(from, to, 0.5), text, color: 'card', isBold: true, angle });
@@ -93,12 +94,12 @@ export function drawWalls(scene: Scene): DrawnPath[] {
   const ring = terrain?.surface.boundary ?? [];
   const stretches = terrain?.wallFindings.flatMap((finding) => finding.stretches) ?? [];
   return [
-    { ...PENS.wall, d: bands.join('') },
+    { ...PLAN_PENS.wall, d: bands.join('') },
     ...(['flat', 'toward'] as const).map((way) => ({
-      ...PENS[way],
+      ...PLAN_PENS[way],
       d: stretches
         .filter(({ drains }) => drains === way)
-        .map((stretch) => moved(scene, { ...stretch, ring }, PENS[way].strokeWidth / 2))
+        .map((stretch) => moved(scene, { ...stretch, ring }, PLAN_PENS[way].strokeWidth / 2))
         .map(({ from, to }) => stroke(from, to))
         .join(''),
     })),

@@ -1,4 +1,4 @@
-import { DOT_RADIUS, type Spot, stroke } from '@/documents/drawings/drawing';
+import { DOT_RADIUS, type Pixel, stroke } from '@/documents/drawings/drawing';
 import { type Inscription, type Lettering, shorten } from '@/documents/drawings/lettering';
 import { textWidth } from '@/lib/text-width';
 import { type GroundPoint, pairsOf } from '@/trade/ground/points';
@@ -9,9 +9,9 @@ import { spanOf } from './trace';
 interface Scene {
   axes: Axes;
   lettering: Lettering;
-  ground: Spot[];
+  ground: Pixel[];
   /** The design and the earlier visit, which a label keeps off where it can. */
-  otherLines: Spot[][];
+  otherLines: Pixel[][];
 }
 
 /**
@@ -31,7 +31,7 @@ function writeBeside(
   const own = spanOf(ground, x - reach, x + reach);
   const [above, below] = [own.top - half - DOT_RADIUS, own.bottom + half + DOT_RADIUS];
 
-  const distance = (y: number, line: Spot[]) => Math.abs(y - spanOf(line, x, x).top);
+  const distance = (y: number, line: Pixel[]) => Math.abs(y - spanOf(line, x, x).top);
   const isOwn = (y: number) =>
     otherLines.every((line) => distance(y, line) > distance(y, ground) - 1);
   const sides = !isOwn(above) && isOwn(below) ? [below, above] : [above, below];

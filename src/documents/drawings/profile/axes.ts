@@ -9,7 +9,7 @@ import type { GroundPoint } from '@/trade/ground/points';
 import { elevationDecimals } from '@/trade/length';
 import type { Words } from '@/words/words';
 
-import { PENS } from './pens';
+import { PROFILE_PENS } from './pens';
 
 /** The chart is at least this share of the line's length high, so that level ground looks level. */
 const LEAST_RELIEF = 0.005;
@@ -66,7 +66,7 @@ export function drawAxes(
   });
 
   const d = heightTicks.map(({ y }) => stroke({ x: left, y }, { x: right, y })).join('');
-  return { ...PENS.grid, d };
+  return { ...PROFILE_PENS.grid, d };
 }
 
 export function describeScale(words: Words, exaggeration: number) {

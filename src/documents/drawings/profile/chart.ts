@@ -2,8 +2,8 @@ import { msg } from '@lingui/core/macro';
 
 import {
   type Canvas,
-  dot,
   DOT_RADIUS,
+  dotMark,
   type Drawing,
   polyline,
   stroke,
@@ -21,8 +21,8 @@ import type { Words } from '@/words/words';
 
 import { annotate } from './annotations';
 import { axesFor, describeScale, drawAxes } from './axes';
-import { PENS } from './pens';
-import { type Corner, thin } from './trace';
+import { PROFILE_PENS } from './pens';
+import { type Bend, thin } from './trace';
 
 interface ChartOptions extends Canvas {
   comparison?: Comparison | null;
@@ -38,14 +38,16 @@ interface Chart extends Drawing {
 }
 
 function legendOf({ t }: Words, { design, stretches }: Profile, isRepeat: boolean) {
-  const keys: LegendKey[] = [{ pen: PENS.ground, text: t(isRepeat ? msg`After` : msg`Measured`) }];
-  if (isRepeat) keys.unshift({ pen: PENS.before, text: t(msg`Before`) });
-  if (design) keys.push({ pen: PENS.design, text: t(msg`Design`) });
-  if (stretches.length > 0) keys.push({ pen: PENS.fault, text: t(msg`Off grade`) });
+  const keys: LegendKey[] = [
+    { pen: PROFILE_PENS.ground, text: t(isRepeat ? msg`After` : msg`Measured`) },
+  ];
+  if (isRepeat) keys.unshift({ pen: PROFILE_PENS.before, text: t(msg`Before`) });
+  if (design) keys.push({ pen: PROFILE_PENS.design, text: t(msg`Design`) });
+  if (stretches.length > 0) keys.push({ pen: PROFILE_PENS.fault, text: t(msg`Off grade`) });
   return keys;
 }
 
-const isMeasured = (corner: Corner) => !corner.isGap;
+const isMeasured = (corner: Bend) => !corner.isGap;
 
 /** Null when no reading has a distance. The canvas should be at least 14 font sizes high. */
 export function layOutChart(profile: Profile, options: ChartOptions): Chart | null {
@@ -82,19 +84,19 @@ export function layOutChart(profile: Profile, options: ChartOptions): Chart | nu
   const { leaders, isThinned } = annotate({ points, isFault, gradeOf, labelOf, gapName }, scene);
 
   const gapEdges = pairsOf(ground).flatMap(({ from, to }) => (to.isGap ? [from, to] : []));
-  const tick = ({ x, y }: Corner) => stroke({ x, y }, { x, y: axes.bottom });
+  const tick = ({ x, y }: Bend) => stroke({ x, y }, { x, y: axes.bottom });
   const hasRoomForDots = points.length * 3 * DOT_RADIUS <= axes.right - axes.left;
   const paths = [
     grid,
-    { ...PENS.gap, d: gapEdges.map(tick).join('') },
-    { ...PENS.leader, d: leaders.join('') },
-    { ...PENS.before, d: polyline(beforeLine, isMeasured) },
-    { ...PENS.design, d: polyline(designLine, isMeasured) },
+    { ...PROFILE_PENS.gap, d: gapEdges.map(tick).join('') },
+    { ...PROFILE_PENS.leader, d: leaders.join('') },
+    { ...PROFILE_PENS.before, d: polyline(beforeLine, isMeasured) },
+    { ...PROFILE_PENS.design, d: polyline(designLine, isMeasured) },
     lettering.backing(),
     ...legend.paths,
-    { ...PENS.ground, d: polyline(ground, isMeasured) },
-    { ...PENS.fault, d: polyline(ground, (corner) => corner.isFault) },
-    { ...PENS.dot, d: hasRoomForDots ? ground.map(dot).join('') : '' },
+    { ...PROFILE_PENS.ground, d: polyline(ground, isMeasured) },
+    { ...PROFILE_PENS.fault, d: polyline(ground, (corner) => corner.isFault) },
+    { ...PROFILE_PENS.dot, d: hasRoomForDots ? ground.map(dotMark).join('') : '' },
   ];
 
   const [symbol, scale] = [words.symbol(unit), describeScale(words, axes.exaggeration)];

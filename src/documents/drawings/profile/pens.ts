@@ -1,6 +1,6 @@
 import type { Pen } from '@/documents/drawings/drawing';
 
-export const PENS = {
+export const PROFILE_PENS = {
   grid: { stroke: 'line', strokeWidth: 1 },
   gap: { stroke: 'muted', strokeWidth: 1, dash: '2 3' },
   leader: { stroke: 'muted', strokeWidth: 0.75 },

@@ -1,8 +1,8 @@
-import type { Spot } from '@/documents/drawings/drawing';
+import type { Pixel } from '@/documents/drawings/drawing';
 import { pairsOf } from '@/trade/ground/points';
 
 /** A corner of a drawn line. The flags are those of the way to it from the corner before. */
-export interface Corner extends Spot {
+export interface Bend extends Pixel {
   isGap: boolean;
   isFault: boolean;
 }
@@ -11,8 +11,8 @@ export interface Corner extends Spot {
  * Keeps the first, highest, lowest and last corner of each pixel column, which draws the same line
  * however many readings there are. A dropped corner hands its flags on, so no fault or gap is lost.
  */
-export function thin(corners: Corner[]) {
-  const columns = new Map<number, Record<'first' | 'top' | 'bottom' | 'last', Corner>>();
+export function thin(corners: Bend[]) {
+  const columns = new Map<number, Record<'first' | 'top' | 'bottom' | 'last', Bend>>();
   for (const last of corners) {
     const key = Math.floor(last.x);
     const { first = last, top = last, bottom = last } = columns.get(key) ?? {};
@@ -25,7 +25,7 @@ export function thin(corners: Corner[]) {
   }
   const wanted = new Set([...columns.values()].flatMap((column) => Object.values(column)));
 
-  const kept: Corner[] = [];
+  const kept: Bend[] = [];
   let [isGap, isFault] = [false, false];
   for (const corner of corners) {
     isGap ||= corner.isGap;
@@ -38,7 +38,7 @@ export function thin(corners: Corner[]) {
 }
 
 /** The span of heights that a line passes through between `left` and `right`. */
-export function spanOf(line: Spot[], left: number, right: number) {
+export function spanOf(line: Pixel[], left: number, right: number) {
   const heights = pairsOf(line)
     .filter(({ from, to }) => to.x >= left && from.x <= right && to.x > from.x)
     .flatMap(({ from, to }) =>

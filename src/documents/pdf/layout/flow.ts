@@ -12,7 +12,7 @@ export interface Flow {
   frame?: { height: number; around: (pieces: Html[]) => Html };
 }
 
-export interface Section {
+export interface ReportSection {
   flows: Flow[];
   /** At the top of each page after its first. */
   laterHead?: Block;
@@ -49,7 +49,7 @@ export const heightOfFlows = (flows: Flow[]) =>
   );
 
 /** Shares the sections out among pages, and gives each page's content. No page is blank. */
-export function paginate(sections: Section[], pageHeight: number) {
+export function paginate(sections: ReportSection[], pageHeight: number) {
   const pages: Html[][] = [];
   let room = -Infinity;
 

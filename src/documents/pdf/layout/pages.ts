@@ -4,7 +4,7 @@ import { mapInSteps, type Progress } from '@/lib/progress';
 import { MOST_PRINTED_BYTES, type Paper } from '@/services/printer';
 import type { Words } from '@/words/words';
 
-import { paginate, type Section } from './flow';
+import { paginate, type ReportSection } from './flow';
 import { type Html, markup } from './html';
 import { BASE_STYLE, COLORS } from './style';
 import { TABLE_STYLE } from './table';
@@ -77,7 +77,7 @@ function bytesOf({ chunks }: Html) {
 /** The pages, in as few documents as a phone can print. Their numbers run on from one to the next. */
 export async function documentsOf(
   words: Words,
-  sections: Section[],
+  sections: ReportSection[],
   paper: Paper,
   { title, subtitle, author }: Margins,
   progress: Progress,

@@ -14,7 +14,7 @@ export interface Cell {
   detail?: string;
 }
 
-export interface Column<Row> {
+export interface PrintedColumn<Row> {
   title: string;
   /** Small print under the title, for what holds of every row. */
   detail?: string;
@@ -26,7 +26,7 @@ export interface Column<Row> {
 }
 
 interface Table<Row> {
-  columns: Column<Row>[];
+  columns: PrintedColumn<Row>[];
   rows: Row[];
   /** A line under the row, from the second column to the last. */
   remark?: (row: Row) => string;

@@ -9,7 +9,7 @@ import { mapInSteps, type Progress, stageOf, unwatched } from '@/lib/progress';
 import { movedBetween } from '@/trade/surface/area/grading';
 import type { Study } from '@/trade/surface/area/study';
 import { areaFigures } from '@/words/area/figures';
-import { designFindings, waterFindings } from '@/words/area/findings';
+import { gradingFindings, waterFindings } from '@/words/area/findings';
 import type { Words } from '@/words/words';
 
 import { areaSection, type ReportedArea } from './section';
@@ -51,7 +51,7 @@ function findingsOf({ words, gradeUnit }: Order, { study, since }: ReportedArea)
   const review = { words, gradeUnit, study };
   const statements = [
     ...waterFindings(review),
-    ...designFindings(review).filter(({ color }) => color),
+    ...gradingFindings(review).filter(({ color }) => color),
   ].map(({ title, verdict, color }) => ({
     text: verdict ? `${title}. ${verdict}.` : `${title}.`,
     color,

@@ -12,9 +12,9 @@ import { joinDetails } from '@/records/fields/text';
 import type { AreaFinding, Review } from '@/words/area/findings';
 import { describeArea, type WordedColumn } from '@/words/area/summaries';
 
-export type Page = Review & { width: number };
+export type AreaPage = Review & { width: number };
 /** Each is laid out in a step of its own. */
-export type Part = (page: Page, progress: Progress) => Flow | Promise<Flow>;
+export type AreaPart = (page: AreaPage, progress: Progress) => Flow | Promise<Flow>;
 
 /** In CSS pixels. */
 export const PLAN = { fontSize: 9.5, least: 150, most: 350, small: 280 };
@@ -22,7 +22,7 @@ const NOTES_WIDTH = 200;
 
 export const plan =
   (
-    { words }: Page,
+    { words }: AreaPage,
     site: Site,
     view: PlanView,
     { most = PLAN.most, ...extras }: PlanExtras & { most?: number } = {},
@@ -46,11 +46,11 @@ export const listed = (findings: AreaFinding[]) =>
 export const annotated = (title: string, notes: Fluid, drawing: Fluid) =>
   beside(NOTES_WIDTH, stack(fixed(12), text(title, 'figure'), notes), drawing);
 
-export const whole = ({ width }: Page, content: Fluid): Flow => ({ pieces: [content(width)] });
+export const whole = ({ width }: AreaPage, content: Fluid): Flow => ({ pieces: [content(width)] });
 export const note = (content: string) => stack(fixed(4), text(content, 'small', 'muted'));
 
 export async function tabled<Row>(
-  { width }: Page,
+  { width }: AreaPage,
   head: Fluid,
   worded: { columns: WordedColumn<Row>[]; rows: Row[] },
   progress: Progress,
@@ -66,7 +66,7 @@ export async function tabled<Row>(
   };
 }
 
-export function titleOf({ words, study }: Page) {
+export function areaTitleOf({ words, study }: AreaPage) {
   const facts = joinDetails(datesOf(words, study.points), describeArea(words, study));
   return stack(heading(study.area.name, 2), text(facts, 'minor', 'muted'));
 }

@@ -2,7 +2,7 @@ import { msg } from '@lingui/core/macro';
 
 import { describeSection, layOutSection } from '@/documents/drawings/plan/section';
 import { columns, fixed, type Fluid, stack, text } from '@/documents/pdf/layout/blocks';
-import type { Section } from '@/documents/pdf/layout/flow';
+import type { ReportSection } from '@/documents/pdf/layout/flow';
 import { continued, datesOf, drawn, headlines } from '@/documents/pdf/parts';
 import { photoGrid } from '@/documents/pdf/photos';
 import type { CaptionedPhoto, Order, Press } from '@/documents/work/work';
@@ -14,18 +14,18 @@ import type { Grading, Moved } from '@/trade/surface/area/grading';
 import type { Study } from '@/trade/surface/area/study';
 import { doubtBetween, doubtsOf } from '@/words/area/doubts';
 import { areaFigures } from '@/words/area/figures';
-import { designFindings, waterFindings } from '@/words/area/findings';
+import { gradingFindings, waterFindings } from '@/words/area/findings';
 import { earthTotals, inShort } from '@/words/area/summaries';
 
 import {
   annotated,
+  type AreaPage,
+  type AreaPart,
+  areaTitleOf,
   listed,
   note,
-  type Page,
-  type Part,
   plan,
   PLAN,
-  titleOf,
   uncluttered,
   whole,
 } from './page';
@@ -40,19 +40,19 @@ export interface ReportedArea {
 
 const PROFILE_HEIGHT = 130;
 
-const water: Part = (page) => {
+const water: AreaPart = (page) => {
   const { words, study } = page;
   const notes = listed([...waterFindings(page), ...doubtsOf(words, study)]);
   return whole(
     page,
     stack(
-      titleOf(page),
+      areaTitleOf(page),
       annotated(words.t(msg`Where the water goes`), notes, plan(page, study, { shows: 'water' })),
     ),
   );
 };
 
-const levels: Part = (page) => {
+const levels: AreaPart = (page) => {
   const { words, study } = page;
   const { ground, terrain } = study;
   if (!terrain) return { pieces: [] };
@@ -72,12 +72,12 @@ const levels: Part = (page) => {
 };
 
 const design =
-  (earth: Grading): Part =>
+  (earth: Grading): AreaPart =>
   (page) => {
     const { words, study } = page;
     const notes = listed([
       ...earthTotals(words, study.ground, earth).map(inShort),
-      ...designFindings(page),
+      ...gradingFindings(page),
     ]);
     const site = uncluttered(study);
     return whole(
@@ -90,8 +90,8 @@ const design =
     );
   };
 
-function visits({ before, moved }: NonNullable<ReportedArea['since']>): Part[] {
-  const visit = (page: Page, title: string, study: Study) =>
+function visits({ before, moved }: NonNullable<ReportedArea['since']>): AreaPart[] {
+  const visit = (page: AreaPage, title: string, study: Study) =>
     stack(
       fixed(12),
       text(joinDetails(title, datesOf(page.words, study.points)), 'figure'),
@@ -103,7 +103,7 @@ function visits({ before, moved }: NonNullable<ReportedArea['since']>): Part[] {
       whole(
         page,
         stack(
-          titleOf(page),
+          areaTitleOf(page),
           columns([
             visit(page, page.words.t(msg`Before`), before),
             visit(page, page.words.t(msg`After`), page.study),
@@ -127,7 +127,7 @@ function visits({ before, moved }: NonNullable<ReportedArea['since']>): Part[] {
 }
 
 const profile =
-  ({ name, places }: PlanLine): Part =>
+  ({ name, places }: PlanLine): AreaPart =>
   (page) => {
     const { words, gradeUnit, study } = page;
     const ground = groundUnder(study.terrain?.surface, study.ground, places);
@@ -151,9 +151,9 @@ export async function areaSection(
   press: Press,
   { study, since, photos }: ReportedArea,
   progress: Progress,
-): Promise<Section> {
+): Promise<ReportSection> {
   const { area, grading, planLines, runs } = study;
-  const parts: Part[] = area.patio
+  const parts: AreaPart[] = area.patio
     ? [patio(area.patio)]
     : [
         ...(since ? visits(since) : [water]),

@@ -11,8 +11,8 @@ import { areaFigures } from '@/words/area/figures';
 import { describeHowToFind } from '@/words/area/places';
 import {
   asBuiltTable,
-  describeCheck,
   describeCut,
+  describeStakeCheck,
   describeStakeRod,
   patioSheet,
   type WordedColumn,
@@ -21,12 +21,12 @@ import { rodElevation } from '@/words/laser/level-book';
 
 import {
   annotated,
+  type AreaPart,
+  areaTitleOf,
   note,
-  type Part,
   plan,
   PLAN,
   tabled,
-  titleOf,
   uncluttered,
   whole,
 } from './page';
@@ -34,7 +34,7 @@ import {
 // The parts of a report that a crew works from: a plan of numbered places over a table of them.
 
 export const stakes =
-  (earth: Grading): Part =>
+  (earth: Grading): AreaPart =>
   (page, progress) => {
     const { words, study } = page;
     const { ground, book } = study;
@@ -68,7 +68,7 @@ export const stakes =
     }
     if (rows.some(({ standing }) => standing)) {
       const tolerance = words.tape(toleranceOf(study));
-      printed.push({ title: words.t(msg`Checked`), cell: (row) => describeCheck(words, row) });
+      printed.push({ title: words.t(msg`Checked`), cell: (row) => describeStakeCheck(words, row) });
       notes.push(
         note(
           words.t(
@@ -87,7 +87,7 @@ export const stakes =
   };
 
 export const asBuilt =
-  (run: PipeRun): Part =>
+  (run: PipeRun): AreaPart =>
   (page, progress) => {
     const { words, study } = page;
     const { name, places } = run;
@@ -103,7 +103,7 @@ export const asBuilt =
   };
 
 export const patio =
-  (fields: PatioFields): Part =>
+  (fields: PatioFields): AreaPart =>
   (page, progress) => {
     const { words, study } = page;
     const set = patioSheet(words, fields, study.ground);
@@ -114,7 +114,7 @@ export const patio =
       { numbered: set.rows, most: PLAN.small },
     );
     const head = stack(
-      titleOf(page),
+      areaTitleOf(page),
       fixed(6),
       columns([stack(headlines(set.totals, 1), note(set.note)), drawing]),
     );

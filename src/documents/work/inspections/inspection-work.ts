@@ -2,7 +2,7 @@ import { msg, plural } from '@lingui/core/macro';
 
 import { allPlaces, type InspectedPlace } from '@/data/inspections/places';
 import { photosWithin } from '@/data/photos';
-import { type Column, table } from '@/documents/pdf/layout/table';
+import { type PrintedColumn, table } from '@/documents/pdf/layout/table';
 import { datesOf, titled } from '@/documents/pdf/parts';
 import type { CaptionedPhoto, Findings, KindOfWork } from '@/documents/work/work';
 import { mapInSteps, stageOf } from '@/lib/progress';
@@ -18,7 +18,7 @@ import type { Words } from '@/words/words';
 import { placePage, resultCell, startOf } from './place-page';
 import { placesWorksheet } from './place-rows';
 
-const summaryColumns = (words: Words): Column<InspectedPlace>[] => [
+const summaryColumns = (words: Words): PrintedColumn<InspectedPlace>[] => [
   {
     title: words.t(msg`Place`),
     cell: ({ inspection }) => ({ text: placeName(words, inspection) }),

@@ -4,8 +4,8 @@ import type { Inspected } from '@/data/inspections/inspections';
 import type { InspectedPlace } from '@/data/inspections/places';
 import { resultSketch } from '@/documents/drawings/inspection/sketch';
 import { beside, fixed, heading, stack, text } from '@/documents/pdf/layout/blocks';
-import { type Flow, heightOfFlows, prose, type Section } from '@/documents/pdf/layout/flow';
-import { type Cell, type Column, table } from '@/documents/pdf/layout/table';
+import { type Flow, heightOfFlows, prose, type ReportSection } from '@/documents/pdf/layout/flow';
+import { type Cell, type PrintedColumn, table } from '@/documents/pdf/layout/table';
 import {
   continued,
   datesOf,
@@ -89,7 +89,7 @@ function valueCell(words: Words, row: Row): Cell {
   return { text: isRead && values.length > 1 ? `${worst} (${readings})` : worst };
 }
 
-const columnsOf = (words: Words, checklist: Checklist): Column<Row>[] => [
+const columnsOf = (words: Words, checklist: Checklist): PrintedColumn<Row>[] => [
   {
     title: words.t(msg`Item`),
     cell: ({ step, item }) => ({
@@ -185,7 +185,7 @@ export async function placePage(
   place: InspectedPlace,
   photos: CaptionedPhoto[],
   progress: Progress,
-): Promise<Section> {
+): Promise<ReportSection> {
   const { words, width } = press;
   const { inspection, steps } = place;
   const { checklist, note } = inspection;

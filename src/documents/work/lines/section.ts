@@ -2,7 +2,7 @@ import { msg, plural } from '@lingui/core/macro';
 
 import { layOutChart } from '@/documents/drawings/profile/chart';
 import { beside, fixed, type Fluid, heading, stack, text } from '@/documents/pdf/layout/blocks';
-import { prose, type Section } from '@/documents/pdf/layout/flow';
+import { prose, type ReportSection } from '@/documents/pdf/layout/flow';
 import { continued, datesOf, drawn, headlines } from '@/documents/pdf/parts';
 import type { Order, Press } from '@/documents/work/work';
 import type { Progress } from '@/lib/progress';
@@ -102,7 +102,7 @@ export async function lineSection(
   press: Press,
   line: LoggedLine,
   progress: Progress,
-): Promise<Section> {
+): Promise<ReportSection> {
   const { words, width } = press;
   const head = stack(
     heading(line.title, 2),

@@ -1,6 +1,6 @@
 import { msg, plural } from '@lingui/core/macro';
 
-import { type Cell, type Column, table } from '@/documents/pdf/layout/table';
+import { type Cell, type PrintedColumn, table } from '@/documents/pdf/layout/table';
 import type { Order, Press } from '@/documents/work/work';
 import type { Progress } from '@/lib/progress';
 import type { Limits } from '@/records/fields/target';
@@ -29,12 +29,15 @@ type Row = LoggedReading | (Pick<LoggedReading, 'point'> & { reading?: never });
 const ofReading = (cell: (row: LoggedReading) => Cell | null) => (row: Row) =>
   row.reading ? cell(row) : null;
 
-export function describeLimit(words: Words, limits: Limits, aspect: Aspect) {
+export function limitCell(words: Words, limits: Limits, aspect: Aspect) {
   if (aspect === 'running') return limits.running ? describeTarget(words, limits.running) : '';
   return limits[aspect] ? describeRule(words, limits[aspect]) : '';
 }
 
-function placeColumns({ words, thumbnails }: Press, { readings }: LoggedLine): Column<Row>[] {
+function placeColumns(
+  { words, thumbnails }: Press,
+  { readings }: LoggedLine,
+): PrintedColumn<Row>[] {
   const days = new Set(readings.map((one) => words.date(one.takenAt, one.utcOffsetMinutes)));
 
   function photoNote({ number, photos }: LoggedReading) {
@@ -92,14 +95,18 @@ function basisOf(words: Words, { reading: { observation } }: LoggedReading): Cel
 }
 
 /** A limit that every row shares stands in the heading, and again wherever it is not met. */
-function verdictColumn(words: Words, { rows, profile }: LoggedLine, aspect: Aspect): Column<Row> {
+function verdictColumn(
+  words: Words,
+  { rows, profile }: LoggedLine,
+  aspect: Aspect,
+): PrintedColumn<Row> {
   const inForce = new Map<Limits, string>();
   for (const { limits } of rows) {
-    if (!inForce.has(limits)) inForce.set(limits, describeLimit(words, limits, aspect));
+    if (!inForce.has(limits)) inForce.set(limits, limitCell(words, limits, aspect));
   }
   const [only, ...others] = new Set(inForce.values());
   const shared = others.length === 0 ? only : undefined;
-  const isDesign = shared === describeLimit(words, profile.line.limits, aspect);
+  const isDesign = shared === limitCell(words, profile.line.limits, aspect);
   const isJudged = rows.some(({ checks }) => checks.some((check) => check.aspect === aspect));
 
   return {
@@ -121,7 +128,7 @@ function verdictColumn(words: Words, { rows, profile }: LoggedLine, aspect: Aspe
 function slopeColumns(
   { words, gradeUnit: unit, withCrossSlope }: Order,
   line: LoggedLine,
-): Column<Row>[] {
+): PrintedColumn<Row>[] {
   const figure = ({ reading, limits }: LoggedReading, aspect: Aspect): Cell => ({
     text: readingFigure(words, reading, { unit, limits, aspect }),
     color: 'ink',
@@ -161,7 +168,7 @@ function slopeColumns(
   ];
 }
 
-function heightColumns(words: Words, { whole, rows }: LoggedLine): Column<Row>[] {
+function heightColumns(words: Words, { whole, rows }: LoggedLine): PrintedColumn<Row>[] {
   const heights = heightsOf(words, whole);
   const noEarthwork = heights.cut(0);
   const hasEarthwork = rows.some(({ point }) => heights.cut(point?.cut ?? 0) !== noEarthwork);

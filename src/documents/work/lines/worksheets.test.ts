@@ -8,7 +8,7 @@ import { openTestProject } from '@test/open-project';
 import { openTestStore } from '@test/open-store';
 import { exportProject } from '@test/report/export-project';
 import { readWorkbook } from '@test/report/read-workbook';
-import { addSampleJob } from '@test/sample-job';
+import { addSlopeLog } from '@test/slope-log';
 import { design, ft, m } from '@test/surveyed-line';
 import { wordsFor } from '@test/words';
 
@@ -130,7 +130,7 @@ test('a German phone’s workbook has numbers as numbers, and text as typed', as
 
 test('the workbook has a sheet for each kind of table', async () => {
   const { store } = await openTestStore();
-  const { Readings, Lines, Findings } = await workbookOf({ store, ...(await addSampleJob(store)) });
+  const { Readings, Lines, Findings } = await workbookOf({ store, ...(await addSlopeLog(store)) });
 
   expect(Readings).toHaveLength(24);
   // 20 ft at 2.5% and 20 ft at 6.25%.

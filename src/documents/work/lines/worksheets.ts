@@ -2,7 +2,7 @@ import { msg } from '@lingui/core/macro';
 
 import {
   columnsIn,
-  type Moment,
+  type WallClock,
   type WorksheetColumn,
   worksheetInSteps,
 } from '@/documents/spreadsheet/worksheet';
@@ -26,11 +26,11 @@ import { describeVerdict } from '@/words/targets';
 import type { Words } from '@/words/words';
 
 import type { LoggedLine, LoggedReading } from './logged-lines';
-import { describeLimit } from './table';
+import { limitCell } from './table';
 
 type Row = LoggedReading & Pick<Profile, 'line' | 'unit'>;
 
-const momentOf = ({ takenAt, utcOffsetMinutes }: Dated, shows: Moment['shows']): Moment => ({
+const momentOf = ({ takenAt, utcOffsetMinutes }: Dated, shows: WallClock['shows']): WallClock => ({
   instant: takenAt,
   utcOffsetMinutes,
   shows,
@@ -75,10 +75,10 @@ function csvColumns(words: Words) {
     figure(msg`Change since earlier visit`, ({ change }) => change),
     column(msg`Unit`, (row) => (elevationOf(row) === undefined ? null : words.symbol(row.unit))),
     yesOrNo(msg`Past a gap`, ({ point }) => point?.isPastGap),
-    column(msg`Target`, ({ limits }) => describeLimit(words, limits, 'running')),
+    column(msg`Target`, ({ limits }) => limitCell(words, limits, 'running')),
     column(msg`Verdict`, (row) => verdictIn(words, row, 'running')),
     figure(msg`Cross slope (%)`, ({ reading }) => slopesOf(reading).cross),
-    column(msg`Cross slope limit`, ({ limits }) => describeLimit(words, limits, 'cross')),
+    column(msg`Cross slope limit`, ({ limits }) => limitCell(words, limits, 'cross')),
     column(msg`Cross slope verdict`, (row) => verdictIn(words, row, 'cross')),
     column(msg`Source`, (row) =>
       phoneOf(row) ? words.t(msg`Measured`) : describeSource(words, row.reading.observation),
@@ -109,7 +109,7 @@ function workbookColumns({ words, gradeUnit }: Order) {
       msg`Steepest slope (%)`,
       ({ reading, limits }) => limits.steepest && slopesOf(reading).steepest,
     ),
-    column(msg`Steepest slope limit`, ({ limits }) => describeLimit(words, limits, 'steepest')),
+    column(msg`Steepest slope limit`, ({ limits }) => limitCell(words, limits, 'steepest')),
     column(msg`Steepest slope verdict`, (row) => verdictIn(words, row, 'steepest')),
     figure(msg`Rod reading`, ({ reading: { observation }, unit }) =>
       observation.kind === 'rod' ? lengthIn(observation.rod, unit) : null,
@@ -130,7 +130,7 @@ function lineColumns(words: Words) {
     column(msg`Unit`, (line) => groundOf(line) && words.symbol(line.profile.unit)),
     figure(msg`Average grade (%)`, (line) => groundOf(line)?.averageGrade),
     yesOrNo(msg`Has gaps`, ({ profile }) => profile.gapCount > 0),
-    column(msg`Design`, ({ profile }) => describeLimit(words, profile.line.limits, 'running')),
+    column(msg`Design`, ({ profile }) => limitCell(words, profile.line.limits, 'running')),
     figure(
       msg({ message: 'Cut', context: 'volume of earth' }),
       ({ profile }) => profile.volumes?.cut,

@@ -2,7 +2,7 @@ import { msg } from '@lingui/core/macro';
 
 import { layOutLongSection } from '@/documents/drawings/long-section';
 import { fixed, heading, stack, text } from '@/documents/pdf/layout/blocks';
-import type { Section } from '@/documents/pdf/layout/flow';
+import type { ReportSection } from '@/documents/pdf/layout/flow';
 import { table } from '@/documents/pdf/layout/table';
 import { continued, drawn, headlines } from '@/documents/pdf/parts';
 import type { Press } from '@/documents/work/work';
@@ -88,7 +88,7 @@ export async function pipeSection(
   pipe: ReportedPipe,
   press: Press,
   progress: Progress,
-): Promise<Section> {
+): Promise<ReportSection> {
   const { say, worked, setUp } = pipe;
   const { design } = worked;
   const { words, width } = press;

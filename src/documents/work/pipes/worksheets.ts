@@ -10,7 +10,7 @@ import { mapInSteps, type Progress } from '@/lib/progress';
 import { lengthIn } from '@/trade/length';
 import { rodAt } from '@/trade/level-book/level-book';
 import { isInReach } from '@/trade/on-grade';
-import { depthOf, type Design, type Part } from '@/trade/pipe/design';
+import { depthOf, type Design, type GivenPart } from '@/trade/pipe/design';
 import { BULK } from '@/trade/pipe/materials';
 import { PART_NAMES } from '@/words/pipe/records';
 import {
@@ -73,7 +73,7 @@ export async function pipeWorksheets(words: Words, pipes: ReportedPipe[], progre
 
   const station = ({ design, item }: Row<{ along: number }>) => design.stationAt(item.along);
   const rodOn =
-    (part: Part) =>
+    (part: GivenPart) =>
     ({ setUp, item, design: { heights, unit } }: Row<{ invert: number }>) => {
       const aim = { value: item.invert + heights[part], unit };
       return setUp && isInReach(setUp.beam, aim) ? rodAt(setUp.beam, aim).value : null;

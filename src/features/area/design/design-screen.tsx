@@ -7,12 +7,12 @@ import { useForm, useWatch } from 'react-hook-form';
 import { GradeField } from '@/common/fields/grade-field';
 import { LengthField } from '@/common/fields/length-field';
 import { useNumberSchemas } from '@/common/fields/use-number-schemas';
-import { Findings, Totals, useEditArea, useReview } from '@/features/area/parts';
+import { FindingList, Totals, useEditArea, useReview } from '@/features/area/parts';
 import { Plan } from '@/features/area/plan';
 import { WithStudy } from '@/features/area/with-study';
 import { paced } from '@/lib/progress';
 import type { AreaDesign } from '@/records/types/area';
-import { gradingOf, groundAt } from '@/trade/surface/area/grading';
+import { gradingOf, terrainAt } from '@/trade/surface/area/grading';
 import { snap } from '@/trade/surface/area/sketch';
 import type { Study } from '@/trade/surface/area/study';
 import type { Terrain } from '@/trade/surface/area/terrain';
@@ -32,7 +32,7 @@ import { Inline } from '@/ui/stack';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { areaFigures } from '@/words/area/figures';
-import { designFindings } from '@/words/area/findings';
+import { gradingFindings } from '@/words/area/findings';
 import { earthTotals } from '@/words/area/summaries';
 import { describeSurfaceProblem } from '@/words/area/surface';
 
@@ -71,7 +71,7 @@ function DesignForm({ study, terrain }: { study: Study; terrain: Terrain }) {
     placeholderData: keepPreviousData,
     structuralSharing: false,
   });
-  const findings = designFindings({ ...review, study: { ...study, grading } });
+  const findings = gradingFindings({ ...review, study: { ...study, grading } });
   const warning = findings.find(({ color }) => color === 'danger');
   const totals = grading ? earthTotals(words, ground, grading) : [];
 
@@ -115,7 +115,7 @@ function DesignForm({ study, terrain }: { study: Study; terrain: Terrain }) {
   }
 
   const byFalls = values.kind === 'falls';
-  const level = areaFigures(words, ground).elevation(groundAt(terrain, values.through));
+  const level = areaFigures(words, ground).elevation(terrainAt(terrain, values.through));
 
   return (
     <Screen
@@ -188,7 +188,7 @@ function DesignForm({ study, terrain }: { study: Study; terrain: Terrain }) {
         />
       )}
       <Totals totals={totals} />
-      <Findings findings={findings} />
+      <FindingList findings={findings} />
       {area.design && (
         <Button label={t`Remove the design`} variant="danger" onPress={() => void save(null)} />
       )}

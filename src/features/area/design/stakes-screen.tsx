@@ -13,7 +13,7 @@ import { useGate } from '@/common/purchase/gate';
 import { useServices } from '@/common/services';
 import { addToArea } from '@/data/areas/areas';
 import { updateRecord } from '@/data/store/records';
-import { Findings, useEditArea, useReview } from '@/features/area/parts';
+import { FindingList, useEditArea, useReview } from '@/features/area/parts';
 import { Plan } from '@/features/area/plan';
 import { WithStudy } from '@/features/area/with-study';
 import { joinDetails } from '@/records/fields/text';
@@ -32,9 +32,9 @@ import { useTextControl } from '@/ui/controls/use-text-control';
 import { Text } from '@/ui/text';
 import { useWords } from '@/ui/words';
 import { areaFigures } from '@/words/area/figures';
-import { designFindings } from '@/words/area/findings';
+import { gradingFindings } from '@/words/area/findings';
 import { describeHowToFind } from '@/words/area/places';
-import { describeCheck, describeCut, describeStakeRod } from '@/words/area/summaries';
+import { describeCut, describeStakeCheck, describeStakeRod } from '@/words/area/summaries';
 import { rodElevation } from '@/words/laser/level-book';
 
 function SpacingSheet({
@@ -110,8 +110,8 @@ function StakeSheet({ study, grading }: { study: Study; grading: Grading }) {
       isMain: !!laser,
       cell: (row) =>
         laser
-          ? [describeStakeRod(words, laser, row), describeCheck(words, row)]
-          : describeCheck(words, row),
+          ? [describeStakeRod(words, laser, row), describeStakeCheck(words, row)]
+          : describeStakeCheck(words, row),
     });
   }
 
@@ -129,7 +129,7 @@ function StakeSheet({ study, grading }: { study: Study; grading: Grading }) {
         hasDatum && <Button label={t`Dig with laser`} variant="primary" onPress={() => dig()} />
       }
     >
-      <Findings findings={designFindings(review).filter(({ color }) => color === 'danger')} />
+      <FindingList findings={gradingFindings(review).filter(({ color }) => color === 'danger')} />
       <Plan site={study} view={{ shows: 'stakes', earth: grading }} />
       {hasDatum && !laser && (
         <Text variant="caption" tone="muted">

@@ -2,7 +2,7 @@ import { msg } from '@lingui/core/macro';
 
 import { sensorFiguresOf } from '@/sensor/calibration/rest';
 import { isUsable, type Sample } from '@/sensor/sample';
-import { lengthOf, meanOf } from '@/sensor/vector';
+import { magnitudeOf, meanOf } from '@/sensor/vector';
 import type { Motion } from '@/services/motion';
 
 import { failed, passed, type ServiceCheck, skipped } from './check';
@@ -44,7 +44,7 @@ export const sensorRate: ServiceCheck = {
     if (samples.length < 2) return NO_SAMPLES;
 
     const downs = [rawDown(samples), fusedDown(samples)];
-    if (downs.some((down) => Math.abs(lengthOf(down) - 1) > 0.15)) {
+    if (downs.some((down) => Math.abs(magnitudeOf(down) - 1) > 0.15)) {
       return failed(msg`Gravity does not read 1 g.`);
     }
     if (downs.some(({ z }) => z > 0)) return failed(msg`The phone reads as lying on its screen.`);

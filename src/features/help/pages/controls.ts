@@ -161,7 +161,7 @@ export const CONTROLS = {
 type ControlNames = Record<keyof typeof CONTROLS, string>;
 
 /** One task. Its sentences take the names of controls as placeholders, and never spell them out. */
-export interface Page {
+export interface HelpPage {
   title: MessageDescriptor;
   steps: (names: ControlNames) => MessageDescriptor[];
   notes: (names: ControlNames) => MessageDescriptor[];

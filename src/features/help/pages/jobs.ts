@@ -1,6 +1,6 @@
 import { msg } from '@lingui/core/macro';
 
-import type { Page } from './controls';
+import type { HelpPage } from './controls';
 
 export const JOB_PAGES = {
   start: {
@@ -175,4 +175,4 @@ export const JOB_PAGES = {
       msg`An agency may set limits of its own: ${editChecklists} makes a copy with those.`,
     ],
   },
-} satisfies Record<string, Page>;
+} satisfies Record<string, HelpPage>;

@@ -1,6 +1,6 @@
 import { msg } from '@lingui/core/macro';
 
-import type { Page } from './controls';
+import type { HelpPage } from './controls';
 
 export const MEASURING_PAGES = {
   calibrate: {
@@ -135,4 +135,4 @@ export const MEASURING_PAGES = {
       msg`${useInGuidance} makes the grade the target.`,
     ],
   },
-} satisfies Record<string, Page>;
+} satisfies Record<string, HelpPage>;

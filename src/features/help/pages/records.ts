@@ -1,6 +1,6 @@
 import { msg } from '@lingui/core/macro';
 
-import type { Page } from './controls';
+import type { HelpPage } from './controls';
 
 export const RECORD_PAGES = {
   correct: {
@@ -92,4 +92,4 @@ export const RECORD_PAGES = {
       msg`Your records, spreadsheets, backups, ${guidance} and the ${calculator} stay open either way.`,
     ],
   },
-} satisfies Record<string, Page>;
+} satisfies Record<string, HelpPage>;

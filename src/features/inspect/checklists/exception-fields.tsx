@@ -5,7 +5,7 @@ import { GradeField } from '@/common/fields/grade-field';
 import { SizeField, useSizes } from '@/common/fields/size-field';
 import { useRunUnit } from '@/common/fields/use-formats';
 import type { Checklist, Step } from '@/records/types/checklist';
-import { figuresOf, withFigures } from '@/trade/inspection/editing';
+import { exceptionFigures, withFigures } from '@/trade/inspection/editing';
 import { parseGrade } from '@/trade/typing/parse-grade';
 import { RowCard } from '@/ui/content/card';
 import { Section } from '@/ui/content/section';
@@ -13,7 +13,9 @@ import { Toggle } from '@/ui/controls/toggle';
 import { useWords } from '@/ui/words';
 import { limitWords } from '@/words/inspection/limits';
 
-type Edit = Partial<Record<keyof ReturnType<typeof figuresOf>, string>> & { isDropped?: boolean };
+type Edit = Partial<Record<keyof ReturnType<typeof exceptionFigures>, string>> & {
+  isDropped?: boolean;
+};
 
 /** A switch for each of a step's exceptions, and a field for each of its figures. */
 export function useExceptionFields(checklist: Checklist, step: Step) {
@@ -46,7 +48,7 @@ export function useExceptionFields(checklist: Checklist, step: Step) {
   const fields = exceptions.map(({ original, changed, edit }, index) => {
     const change = (more: Edit) =>
       setEdits((before) => ({ ...before, [index]: { ...before[index], ...more } }));
-    const { grade, size, threshold } = figuresOf(original);
+    const { grade, size, threshold } = exceptionFigures(original);
     const name = original.when ? describe.nameOf(original.when.stepId) : '';
     return (
       <Fragment key={index}>

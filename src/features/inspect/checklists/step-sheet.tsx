@@ -5,7 +5,7 @@ import { StyleSheet } from 'react-native';
 import { useRunUnit } from '@/common/fields/use-formats';
 import { SKETCHES } from '@/documents/drawings/inspection/layouts';
 import { nameSchema } from '@/records/fields/text';
-import type { Checklist, Layout, Step } from '@/records/types/checklist';
+import type { Checklist, PlaceKind, Step } from '@/records/types/checklist';
 import { withBound } from '@/trade/inspection/editing';
 import { Sheet } from '@/ui/containers/sheet';
 import { RowCard } from '@/ui/content/card';
@@ -25,11 +25,11 @@ import { useExceptionFields } from './exception-fields';
 import { useLimitFields } from './limit-fields';
 
 /** Those that a step of the user's own can be drawn on. Each has the id of the step for its slope. */
-export const partsOf = (layout: Layout) =>
+export const partsOf = (layout: PlaceKind) =>
   Object.keys(SKETCHES[layout][0].parts).filter((part) => part !== 'joints' && part !== 'warning');
 
 interface PartProps {
-  layout: Layout;
+  layout: PlaceKind;
   step: Step;
   onChange: (step: Step) => void;
 }

@@ -22,7 +22,7 @@ import { itemFigure, limitApplied } from '@/words/inspection/results';
 import { measureName, stepName } from '@/words/inspection/steps';
 
 import { slopesFrom } from '../preferences';
-import { standingOf } from './standing';
+import { describeStanding } from './standing';
 import { IsRoomy, LastAnswer, StepActions, StepHead, type StepProps } from './step-parts';
 
 /** Each of the step's limits, with its verdict on what has been typed so far. */
@@ -35,7 +35,7 @@ function Limits({ stepping, value }: StepProps & { value?: AnswerValue }) {
   return step.criteria.map((criterion, index) => {
     const { measure, bound } = criterion;
     const item = items?.[index];
-    const standing = item?.found && isLimited(item) && standingOf(words, item);
+    const standing = item?.found && isLimited(item) && describeStanding(words, item);
     const limit = standing
       ? describe.limit(limitApplied(item), item.against)
       : describe.limit({ bound });

@@ -37,7 +37,7 @@ import { measureName } from '@/words/inspection/steps';
 import type { Words } from '@/words/words';
 
 import { slopesFrom } from '../preferences';
-import { decidingItem, standingOf } from './standing';
+import { decidingItem, describeStanding } from './standing';
 import { LastAnswer, StepActions, StepHead, type StepProps } from './step-parts';
 import type { Stepping } from './use-stepping';
 
@@ -61,7 +61,9 @@ export function useStepSaver(feed: Feed, stepping: Stepping, usesPhone: boolean)
     describe(slope) {
       const taken = previewOf(stepping, slope);
       const item = taken && decidingItem(taken);
-      return item ? joinDetails(describeStep(words, taken), standingOf(words, item).text) : '';
+      return item
+        ? joinDetails(describeStep(words, taken), describeStanding(words, item).text)
+        : '';
     },
     save: ({ capture }, undone) => stepping.give({ kind: 'phone', ...capture }, undone),
   });
@@ -108,7 +110,7 @@ function LiveVerdict({ stepping, saver, room }: Props & { room: Room }) {
     if (!slope || !main || !deciding) {
       return { digits: '', unit: '', headline: '', detail: '', limit: '', color: colors.muted };
     }
-    const { text: headline, tone } = standingOf(words, deciding);
+    const { text: headline, tone } = describeStanding(words, deciding);
     const name = measureName(words, taken.step, deciding.criterion.measure);
     return {
       digits: itemFigure(words, main).replace(/\s*%/, ''),

@@ -15,7 +15,7 @@ export function decidingItem({ items }: AssessedStep) {
 }
 
 /** The verdict on a value that has not been saved yet, and whose exceptions are still to be asked. */
-export function standingOf(words: Words, item: Item): { text: string; tone: TextColor } {
+export function describeStanding(words: Words, item: Item): { text: string; tone: TextColor } {
   if (!isLimited(item)) return { text: words.t(msg`No limit`), tone: 'muted' };
   if (item.outcome === 'waiting' && item.plainly === 'outside') {
     return { text: words.t(msg`Outside, unless excepted`), tone: 'danger' };

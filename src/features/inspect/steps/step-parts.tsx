@@ -15,7 +15,7 @@ import type { Instrument } from '@/documents/drawings/inspection/sketch';
 import { joinDetails } from '@/records/fields/text';
 import { answerIdOf } from '@/records/types/inspection';
 import { Sheet } from '@/ui/containers/sheet';
-import { Progress } from '@/ui/content/progress';
+import { ProgressBar } from '@/ui/content/progress';
 import { Button } from '@/ui/controls/button';
 import { IconButton } from '@/ui/controls/icon-button';
 import { Inline, Stack } from '@/ui/stack';
@@ -70,7 +70,7 @@ export function StepHead({ stepping, instrument = 'phone', drawing }: HeadProps)
     <>
       <Inline>
         <Stack gap="xs" style={styles.fill}>
-          <Progress label={t`Step ${number} of ${total}`} fraction={(number - 1) / total} />
+          <ProgressBar label={t`Step ${number} of ${total}`} fraction={(number - 1) / total} />
           <Text
             role="heading"
             aria-live="polite"

@@ -19,7 +19,7 @@ import { pipeWords } from '@/words/pipe/design';
 import { describeSpan, PART_NAMES } from '@/words/pipe/records';
 
 import { EDITED, type Editing, Figure } from './figure';
-import { extentOf } from './pipe-form';
+import { surveyedSpan } from './pipe-form';
 
 function useSay(design?: Design) {
   const words = useWords();
@@ -27,12 +27,12 @@ function useSay(design?: Design) {
   return design && pipeWords(words, design, unit);
 }
 
-export function Flow({ form, unit, ground }: Editing) {
+export function FlowField({ form, unit, ground }: Editing) {
   const { t } = useLingui();
   const words = useWords();
   const isReversed = useWatch({ control: form.control, name: 'isReversed' });
   const options = [false, true].flatMap((value) => {
-    const extent = extentOf(ground, unit, value);
+    const extent = surveyedSpan(ground, unit, value);
     if (!extent) return [];
     const span = describeSpan(words, { value: extent.from, unit }, { value: extent.to, unit });
     return { value, label: t`Flows ${span}` };
@@ -50,7 +50,7 @@ export function Flow({ form, unit, ground }: Editing) {
 }
 
 /** Left blank, it is worked out, and says to what. */
-export function End({ which, ...editing }: Editing & { which: 'start' | 'end' }) {
+export function EndFields({ which, ...editing }: Editing & { which: 'start' | 'end' }) {
   const { t } = useLingui();
   const { form, ground, design } = editing;
   const say = useSay(design);

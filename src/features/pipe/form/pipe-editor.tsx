@@ -6,7 +6,7 @@ import { useForm, useWatch } from 'react-hook-form';
 import { useGradeFormat } from '@/common/fields/use-formats';
 import { DesignCard } from '@/features/pipe/design-card';
 import { checkDesign } from '@/trade/pipe/checks';
-import { designOf, type Obstacle } from '@/trade/pipe/design';
+import { designOf, type PipeObstacle } from '@/trade/pipe/design';
 import type { Ground } from '@/trade/pipe/ground';
 import { materialsOf } from '@/trade/pipe/materials';
 import { suggest } from '@/trade/pipe/suggest';
@@ -24,7 +24,7 @@ import { spellingOf } from '@/words/words';
 
 import { Names, Options, TrenchFields } from './detail-fields';
 import { EDITED, type Editing } from './figure';
-import { End, Flow, Legs } from './layout-fields';
+import { EndFields, FlowField, Legs } from './layout-fields';
 import { type Edited, type PipeText, usePipeText } from './pipe-form';
 
 interface Props {
@@ -122,10 +122,10 @@ export function PipeEditor({ title, pipe, ground, onSave, below }: Props) {
       }
     >
       <Stack gap="s">
-        <Flow {...editing} />
-        <End {...editing} which="start" />
+        <FlowField {...editing} />
+        <EndFields {...editing} which="start" />
         <Legs {...editing} />
-        <End {...editing} which="end" />
+        <EndFields {...editing} which="end" />
       </Stack>
       {obstacle && <Hindrance {...editing} obstacle={obstacle} />}
       {design && (
@@ -148,7 +148,7 @@ export function PipeEditor({ title, pipe, ground, onSave, below }: Props) {
   );
 }
 
-function Hindrance({ form, unit, obstacle }: Editing & { obstacle: Obstacle }) {
+function Hindrance({ form, unit, obstacle }: Editing & { obstacle: PipeObstacle }) {
   const { t } = useLingui();
   const words = useWords();
   if (obstacle.kind === 'tooFewGiven') return null;

@@ -6,7 +6,7 @@ import type { Length, LengthUnit } from '@/records/fields/length';
 import { nameSchema, optionalNameSchema } from '@/records/fields/text';
 import type { Fall, Layout, PipeFields } from '@/records/types/pipe';
 import { lengthIn } from '@/trade/length';
-import { courseOf, type Ground, type Planned, settle } from '@/trade/pipe/ground';
+import { courseOf, type Ground, type Planned, snapDistance } from '@/trade/pipe/ground';
 import { USUAL_TRENCH } from '@/trade/pipe/usual';
 import { stakeOut } from '@/trade/stake-out';
 import { fail, type Problem } from '@/trade/typing/parsed';
@@ -16,7 +16,7 @@ import { useWords } from '@/ui/words';
 export type Edited = Planned & Pick<PipeFields, 'name' | 'spacing'>;
 
 /** The stations at which the survey starts and ends, going with the flow. */
-export function extentOf(ground: Ground | null, unit: LengthUnit, isReversed: boolean) {
+export function surveyedSpan(ground: Ground | null, unit: LengthUnit, isReversed: boolean) {
   const [first, last] = [ground?.points[0], ground?.points.at(-1)];
   if (!ground || !first || !last) return null;
   const at = ({ station }: typeof first) => lengthIn({ value: station, unit: ground.unit }, unit);
@@ -70,13 +70,14 @@ export function usePipeText(unit: LengthUnit, ground: Ground | null) {
 
   const schema = fields.transform((given, context): Edited => {
     const { name, isReversed, from, start, end, leastFall, spacing } = given;
-    const extent = extentOf(ground, unit, isReversed);
+    const extent = surveyedSpan(ground, unit, isReversed);
     const station = given.station ?? { value: extent?.from ?? 0, unit };
     let rest = extent ? (extent.to - lengthIn(station, unit)) * (isReversed ? -1 : 1) : 0;
     const legs: Layout['legs'] = [];
     for (const [index, leg] of given.legs.entries()) {
       const isLast = index === given.legs.length - 1;
-      const length = leg.length ?? (isLast && settle(rest) > 0 ? { value: rest, unit } : null);
+      const length =
+        leg.length ?? (isLast && snapDistance(rest) > 0 ? { value: rest, unit } : null);
       if (!length) return fail(context, 'noNumber', 'legs', String(index), 'length');
       legs.push({ ...leg, length, drop: isLast ? null : leg.drop });
       rest -= lengthIn(length, unit);
@@ -103,19 +104,19 @@ export function usePipeText(unit: LengthUnit, ground: Ground | null) {
   function write({ name, layout, trench, leastFall, spacing }: Edited): z.input<typeof fields> {
     const { isReversed, start, end, legs } = layout;
     const { stationAt, length } = courseOf(layout, unit);
-    const extent = extentOf(ground, unit, isReversed);
+    const extent = surveyedSpan(ground, unit, isReversed);
     const unless = (isUsual: boolean, stored: Length) => (isUsual ? '' : lengthText(stored));
     const chamberText = (stored: Layout['from']) => ({
       ...stored,
       ground: lengthText(stored.ground),
     });
-    const reachesEnd = !!extent && stationAt(length) === settle(extent.to);
+    const reachesEnd = !!extent && stationAt(length) === snapDistance(extent.to);
     const { bore, wall, bedding, width, leastCover } = trench ?? USUAL_TRENCH[unit];
 
     return {
       name,
       isReversed,
-      station: unless(stationAt(0) === settle(extent?.from ?? 0), layout.station),
+      station: unless(stationAt(0) === snapDistance(extent?.from ?? 0), layout.station),
       from: chamberText(layout.from),
       start: invertText(start),
       end: end?.kind === 'daylight' ? { kind: end.kind, at: '' } : invertText(end),

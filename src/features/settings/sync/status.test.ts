@@ -3,7 +3,7 @@ import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 import { saveReading, sharedJob } from '@test/sync/work';
 import { english } from '@test/words';
 
-import { headlineOf, progressOf, troubleOf, uploadQuestionOf } from './status';
+import { describeActivity, headlineOf, troubleOf, uploadQuestionOf } from './status';
 
 jest.useFakeTimers();
 
@@ -33,10 +33,12 @@ test('consent asked for erased data is not taken as consent for another account'
 });
 
 test('a long first sync shows how far it has got', () => {
-  expect(say(progressOf({ received: 1200, photosToDownload: 0 }))).toMatch(
+  expect(say(describeActivity({ received: 1200, photosToDownload: 0 }))).toMatch(
     '1,200 records received',
   );
-  expect(say(progressOf({ received: 1200, photosToDownload: 1 }))).toMatch('1 photo to download');
+  expect(say(describeActivity({ received: 1200, photosToDownload: 1 }))).toMatch(
+    '1 photo to download',
+  );
 });
 
 async function headlineOn(phone) {

@@ -2,11 +2,11 @@ import { msg, plural } from '@lingui/core/macro';
 
 import { isOffline } from '@/data/sync/failures';
 import type { Activity } from '@/data/sync/pass';
-import type { Link, SyncMode } from '@/data/sync/state';
+import type { AccountLink, SyncMode } from '@/data/sync/state';
 
 interface SyncStatus extends Activity {
   mode: SyncMode;
-  link: Link | null;
+  link: AccountLink | null;
   lastSyncAt: number | null;
   /** Changes in the queue. */
   unsent: number;
@@ -32,7 +32,7 @@ export function headlineOf(status: SyncStatus) {
   return lastSyncAt === null ? msg`Nothing waiting to be sent` : msg`All changes sent`;
 }
 
-export function progressOf({ received, photosToDownload }: Activity) {
+export function describeActivity({ received, photosToDownload }: Activity) {
   if (photosToDownload > 0) {
     return msg`${plural(photosToDownload, { one: 'Syncing: # photo to download', other: 'Syncing: # photos to download' })}`;
   }

@@ -25,7 +25,7 @@ import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { describeError } from '@/words/errors';
 
-import { headlineOf, lockoutOf, progressOf, troubleOf, uploadQuestionOf } from './status';
+import { describeActivity, headlineOf, lockoutOf, troubleOf, uploadQuestionOf } from './status';
 
 function SyncControls({ engine }: { engine: SyncEngine }) {
   const { t } = useLingui();
@@ -67,7 +67,7 @@ function SyncControls({ engine }: { engine: SyncEngine }) {
         />
         <Row
           title={unsent === undefined ? t`Changes` : t(headlineOf(status))}
-          detail={isOn && activity.running ? t(progressOf(activity)) : atRest}
+          detail={isOn && activity.running ? t(describeActivity(activity)) : atRest}
           trailing={
             isOn && <IconButton icon={RefreshCw} label={t`Sync now`} onPress={engine.syncNow} />
           }

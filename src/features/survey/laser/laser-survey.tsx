@@ -23,8 +23,8 @@ import { describeRod } from '@/words/laser/level-book';
 import { describeLabel } from '@/words/readings';
 
 import { findWalk, planShot, type Walk } from './next-shot';
-import { GrowingProfile, Outcome } from './outcome';
-import { HERE_NAMES, KnownLevelSheet, PointSheet } from './point-sheets';
+import { GrowingProfile, ShotOutcome } from './outcome';
+import { HERE_NAMES, KnownLevelSheet, NextPointSheet } from './point-sheets';
 import { type Shots, useShots } from './use-shots';
 
 /** Survey with a laser and a rod. It needs no motion sensor. */
@@ -107,10 +107,10 @@ function Shooting({ laser, walk, shots, above }: Props) {
           />
         )}
       >
-        <Outcome {...{ laser, walk, plan }} />
+        <ShotOutcome {...{ laser, walk, plan }} />
       </RodPad>
       {sheet === 'point' && (
-        <PointSheet plan={plan} onChange={shots.setWish} onClose={() => setSheet(null)} />
+        <NextPointSheet plan={plan} onChange={shots.setWish} onClose={() => setSheet(null)} />
       )}
       {sheet === 'knownLevel' && (
         <KnownLevelSheet

@@ -13,7 +13,7 @@ import { isToday, todayOn } from '@/trade/work-day';
 const USUAL_SPACING: Record<LengthUnit, number> = { ft: 10, m: 5 };
 
 /** A destination's line, as far as it has got. */
-export async function walkOf(
+export async function lineSoFar(
   store: Store,
   destination: Destination,
   readingsOf = (lineId: string) => lineReadings(store, lineId),
@@ -37,12 +37,12 @@ export async function walkOf(
   };
 }
 
-export type Walk = Awaited<ReturnType<typeof walkOf>>;
+export type Walk = Awaited<ReturnType<typeof lineSoFar>>;
 
 export async function findWalk(store: Store) {
   const readingsOf = memoize((lineId: string) => lineReadings(store, lineId));
   const destination = await destinationBy(store, (lineId) => readingsOf(lineId).then(placesAmong));
-  return destination && walkOf(store, destination, readingsOf);
+  return destination && lineSoFar(store, destination, readingsOf);
 }
 
 /** Further along the line, at the station that it has reached, or off it with no distance. */
@@ -85,4 +85,4 @@ export function planShot(walk: Walk, wish: Wish, rodLengthUnit: LengthUnit) {
   } as const;
 }
 
-export type Plan = ReturnType<typeof planShot>;
+export type ShotPlan = ReturnType<typeof planShot>;

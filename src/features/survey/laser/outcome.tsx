@@ -23,12 +23,12 @@ import { describeChange, onRod, rodElevation } from '@/words/laser/level-book';
 import { elevationFigure, readingFigure } from '@/words/readings';
 import { describeVerdict } from '@/words/targets';
 
-import type { Plan, Walk } from './next-shot';
+import type { ShotPlan, Walk } from './next-shot';
 
 interface Props {
   laser: Laser;
   walk: Walk;
-  plan: Plan;
+  plan: ShotPlan;
 }
 
 /** The line's points, if they are on the laser's datum. */
@@ -38,7 +38,7 @@ function levelledGround({ ground, destination }: Walk) {
 }
 
 /** The point that the digits typed so far would make, in the line's unit. */
-const typedPoint = ({ shot, setUp }: Laser, { station }: Plan) =>
+const typedPoint = ({ shot, setUp }: Laser, { station }: ShotPlan) =>
   shot &&
   station && {
     station: station.value,
@@ -48,7 +48,7 @@ const typedPoint = ({ shot, setUp }: Laser, { station }: Plan) =>
   };
 
 /** The level that is being typed, and how it lies; between shots, the last one saved. */
-export function Outcome({ laser, walk, plan }: Props) {
+export function ShotOutcome({ laser, walk, plan }: Props) {
   const { t } = useLingui();
   const words = useWords();
   const { unit } = useGradeFormat();

@@ -18,21 +18,21 @@ import { Segmented } from '@/ui/controls/segmented';
 import { useWords } from '@/ui/words';
 import { KNOWN_LEVEL } from '@/words/readings';
 
-import type { Footing, Plan, Wish } from './next-shot';
+import type { Footing, ShotPlan, Wish } from './next-shot';
 
-export const HERE_NAMES: Record<Plan['here'], MessageDescriptor> = {
+export const HERE_NAMES: Record<ShotPlan['here'], MessageDescriptor> = {
   start: msg({ message: 'Start', context: 'of a line' }),
   tie: msg`Same point`,
   step: msg`Vertical step`,
 };
 
 interface Props {
-  plan: Plan;
+  plan: ShotPlan;
   onClose: () => void;
 }
 
 /** Where the point about to be shot is, and what it is called. */
-export function PointSheet({
+export function NextPointSheet({
   plan,
   onChange,
   onClose,

@@ -18,7 +18,7 @@ import type { HeightObservation } from '@/records/fields/observation';
 import type { Reading } from '@/records/types/reading';
 import { useWords } from '@/ui/words';
 
-import { findWalk, planShot, type Walk, walkOf, type Wish } from './next-shot';
+import { findWalk, lineSoFar, planShot, type Walk, type Wish } from './next-shot';
 
 /** What would put a reading back where it was. */
 function wishFor({ distanceFromPrev: distance, labelType, labelText }: Reading): Wish {
@@ -85,7 +85,7 @@ export function useShots() {
         (to) =>
           to !== null &&
           write(failure, async (tx) =>
-            add(tx, await walkOf({ ...store, db: tx.db }, to), observation, unit),
+            add(tx, await lineSoFar({ ...store, db: tx.db }, to), observation, unit),
           ),
       )
       .finally(() => (asking.current = null));

@@ -1,4 +1,4 @@
-import type { Layout, Step } from '@/records/types/checklist';
+import type { PlaceKind, Step } from '@/records/types/checklist';
 
 import {
   ACROSS,
@@ -18,7 +18,7 @@ import {
   yesTo,
 } from './notation';
 
-export function ada(): Record<Layout, Step[]> {
+export function ada(): Record<PlaceKind, Step[]> {
   const { limit, or } = citing('ada');
   const run = [limit('running', oneIn(12), '405.2'), limit('cross', oneIn(48), '405.3')];
   const width = length('width', 'run', [limit('length', size(36), '405.5')], ACROSS);

@@ -1,5 +1,5 @@
 /* eslint-disable lingui/no-unlocalized-strings -- Section numbers. */
-import type { Bound, Layout, Step } from '@/records/types/checklist';
+import type { Bound, PlaceKind, Step } from '@/records/types/checklist';
 
 import {
   ACROSS,
@@ -24,7 +24,7 @@ import {
 const STREET_GRADE: Bound = { kind: 'noSteeperThan', stepId: 'street', aspect: 'running' };
 
 /** Its ratio or its percentage may stand alone, so each limit is the looser: 1 in 12, and 2.1%. */
-export function prowag(): Record<Exclude<Layout, 'parking'>, Step[]> {
+export function prowag(): Record<Exclude<PlaceKind, 'parking'>, Step[]> {
   const { limit, or } = citing('prowag');
   const flat = grade(2.1);
   const unlessLong = (stepId: string, section: string) =>

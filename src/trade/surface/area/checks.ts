@@ -6,8 +6,8 @@ import { isLimit } from '@/trade/targets/target';
 import { judge, worstOf } from '@/trade/targets/verdict';
 
 import { gradeMarginOver } from '../accuracy';
-import { keyOf, steepestOf } from '../place';
-import type { Precision } from './ground';
+import { placeKeyOf, steepestOf } from '../place';
+import type { Resolution } from './ground';
 import type { Study } from './study';
 import type { Terrain } from './terrain';
 
@@ -25,7 +25,7 @@ export const verdictOnFalls = (
     : null;
 
 /** The fall of the plane that fits best, with its ± over the ground that it falls across. */
-export function overallFallOf({ trend, surface }: Terrain, { accuracy }: Precision) {
+export function overallFallOf({ trend, surface }: Terrain, { accuracy }: Resolution) {
   const percent = steepestOf(trend);
   const along = surface.boundary.map(
     ({ x, y }) => (x * trend.xPercent + y * trend.yPercent) / percent,
@@ -43,9 +43,11 @@ export type StakeRow = ReturnType<typeof stakeSheetOf>[number];
 export function stakeSheetOf(study: Study) {
   const { grading, ground, book, stakeShots } = study;
   const oldestFirst = [...stakeShots].sort((a, b) => a.takenAt - b.takenAt);
-  const shots = new Map(oldestFirst.map(({ place, observation }) => [keyOf(place), observation]));
+  const shots = new Map(
+    oldestFirst.map(({ place, observation }) => [placeKeyOf(place), observation]),
+  );
   return (grading?.stakes ?? []).map((stake, index) => {
-    const shot = shots.get(keyOf(stake));
+    const shot = shots.get(placeKeyOf(stake));
     const recorded = shot ? trusted(reduce(book, shot)) : null;
     // To what a rod can show, so that the reading asked for is exactly on grade.
     const elevation = {

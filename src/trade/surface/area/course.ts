@@ -7,7 +7,7 @@ import { plusMinusOver } from '../accuracy';
 import { distanceBetween, edgesOf, ON_LINE, partWay, type Place } from '../place';
 import { groundAlong } from '../probe';
 import type { Surface } from '../surface';
-import type { Precision } from './ground';
+import type { Resolution } from './ground';
 
 export interface LineGround extends Ground {
   /** Between its ends. Its points have a ± only if a phone measured them, as a line's have. */
@@ -17,7 +17,7 @@ export interface LineGround extends Ground {
 /** The ground under a drawn line, as a profile or a pipe takes it. It has gaps where the line leaves the area. */
 export function groundUnder(
   surface: Surface | undefined,
-  precision: Precision,
+  precision: Resolution,
   line: readonly Place[],
 ): LineGround {
   const { unit, rodUnit, source, accuracy } = precision;

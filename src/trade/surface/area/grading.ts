@@ -12,7 +12,7 @@ import { edgesOf, inwardOf, type Place } from '../place';
 import { probe } from '../probe';
 import type { Surface } from '../surface';
 import { inWalkingOrder } from '../survey/grid';
-import type { Precision } from './ground';
+import type { Resolution } from './ground';
 import type { Terrain } from './terrain';
 
 /** How the design meets one wall. */
@@ -32,7 +32,7 @@ export interface Grading extends CutAndFill {
 }
 
 /** Outside the boundary, as the ground tends. */
-export const groundAt = ({ surface, trend }: Terrain, place: Place) =>
+export const terrainAt = ({ surface, trend }: Terrain, place: Place) =>
   probe(surface, place)?.elevation ?? elevationOn(trend, place);
 
 function planeOf(design: AreaDesign, terrain: Terrain) {
@@ -40,7 +40,7 @@ function planeOf(design: AreaDesign, terrain: Terrain) {
   const { through } = design;
   const fallOf = ({ grade, toward }: typeof design.first) => ({ percent: grade.percent, toward });
   return planeByFalls(
-    { ...through, elevation: through.elevation ?? groundAt(terrain, through) },
+    { ...through, elevation: through.elevation ?? terrainAt(terrain, through) },
     fallOf(design.first),
     design.second ? fallOf(design.second) : undefined,
   );
@@ -88,7 +88,7 @@ const STAKES_PER_STEP = 250;
 export async function gradingOf(
   area: Pick<Area, 'design' | 'stakeSpacing' | 'grid'>,
   terrain: Terrain,
-  { accuracy }: Precision,
+  { accuracy }: Resolution,
   progress = unwatched,
 ): Promise<Grading | null> {
   const { surface } = terrain;
@@ -117,7 +117,7 @@ export const patioOf = (patio: PatioFields) =>
 interface Visit {
   area: Pick<Area, 'stakeSpacing' | 'grid'>;
   terrain: Terrain | null;
-  ground: Precision;
+  ground: Resolution;
 }
 
 export type Moved = NonNullable<Awaited<ReturnType<typeof movedBetween>>>;

@@ -8,8 +8,8 @@ import { type Lack, type LevelBook, reduce } from '@/trade/level-book/level-book
 import { marginOf, PHONE_ALLOWANCE } from '@/trade/targets/verdict';
 
 import { type Accuracy, plusMinusOver, usualAccuracy } from '../accuracy';
-import { distanceBetween, keyOf, type Place, type Spot } from '../place';
-import { lengthUnitOf } from '../survey/file-terms';
+import { distanceBetween, type Place, placeKeyOf, type Spot } from '../place';
+import { lengthUnitOfFile } from '../survey/file-terms';
 import { type Grid, nodeOf } from '../survey/grid';
 import { heightsFromSlopes, type NodeSlopes } from '../survey/phone-grid';
 import { fromTwoMarks, offBaseline } from '../survey/taped';
@@ -29,7 +29,7 @@ export interface AreaSpot extends PlacedPoint, Spot {
 export type PointLack = Lack | 'unplaced' | 'untied';
 
 /** How an area's elevations were found, and so how finely they may be shown. */
-export interface Precision {
+export interface Resolution {
   unit: LengthUnit;
   /** The roughest among its points. A phone's heights count from its first node. */
   source: 'rod' | 'file' | 'phone';
@@ -37,7 +37,7 @@ export interface Precision {
   accuracy: Accuracy;
 }
 
-export interface AreaGround extends Precision {
+export interface AreaGround extends Resolution {
   /** In the order of the points, less those that were taken again. */
   spots: AreaSpot[];
   skipped: PlacedPoint[];
@@ -77,7 +77,7 @@ async function placeAll(area: Layout, points: readonly Point[], progress: Progre
   await inBatches(points.length, POINTS_PER_STEP, progress, (from, to) => {
     for (const point of points.slice(from, to)) {
       const place = placeOf(area, point.place);
-      const key = place ? keyOf(place) : point.id;
+      const key = place ? placeKeyOf(place) : point.id;
       const latest = latestAt.get(key) ?? { rank: -1 };
       latest.rank = Math.max(latest.rank, rankOf(point));
       latestAt.set(key, latest);
@@ -121,7 +121,7 @@ export async function groundOfArea(
   book: LevelBook,
   progress = unwatched,
 ): Promise<AreaGround> {
-  const unit = lengthUnitOf(area.unit);
+  const unit = lengthUnitOfFile(area.unit);
   const usual = { rod: usualAccuracy('rod', unit), elevation: usualAccuracy('file', unit) };
   const ground: AreaGround = {
     unit,

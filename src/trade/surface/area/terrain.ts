@@ -7,8 +7,8 @@ import { bestFitPlane, type Plane } from '../design/plane';
 import {
   distanceToEdges,
   type Edge,
+  edgeLength,
   edgesOf,
-  lengthOf,
   partWay,
   shareAlong,
   type Spot,
@@ -18,7 +18,7 @@ import { type Puddle, puddlesOf } from '../puddles';
 import { buildSurface, type Surface, type SurfaceProblem } from '../surface';
 import { type Suspect, suspectsAmong } from '../survey/suspects';
 import { type WallFinding, wallFindingsOf } from '../walls';
-import type { Precision } from './ground';
+import type { Resolution } from './ground';
 
 /** The shape of an area's ground, and what water does on it. */
 export interface Terrain {
@@ -41,13 +41,13 @@ const OFF_WALL = 0.02;
 
 /** Whether the shorter of two edges lies along the longer. */
 function liesAlong(one: Edge, other: Edge) {
-  const [short, long] = lengthOf(one) < lengthOf(other) ? [one, other] : [other, one];
+  const [short, long] = edgeLength(one) < edgeLength(other) ? [one, other] : [other, one];
   const along = (share: number) =>
     shareAlong(long.from, long.to, partWay(short.from, short.to, share));
   const isNear = [short.from, short.to].every(
-    (end) => distanceToEdges([long], end) <= OFF_WALL * lengthOf(long),
+    (end) => distanceToEdges([long], end) <= OFF_WALL * edgeLength(long),
   );
-  const isParallel = Math.abs(along(1) - along(0)) * lengthOf(long) > 0.9 * lengthOf(short);
+  const isParallel = Math.abs(along(1) - along(0)) * edgeLength(long) > 0.9 * edgeLength(short);
   return isNear && isParallel && along(0.5) > 0 && along(0.5) < 1;
 }
 
@@ -55,7 +55,7 @@ const QUARTER_INCH = 1 / 48;
 const FIVE_MILLIMETERS = 0.005;
 
 /** No finer than the survey can tell. A phone's heights in feet are read in inches. */
-function intervalOf(surface: Surface, { source, unit, accuracy }: Precision) {
+function intervalOf(surface: Surface, { source, unit, accuracy }: Resolution) {
   if (source !== 'phone') return contourInterval(surface, accuracy.plusMinus);
   if (unit === 'm') return contourInterval(surface, FIVE_MILLIMETERS);
   const quarters = contourInterval(surface) / QUARTER_INCH;
@@ -67,7 +67,7 @@ export type Shaped =
 
 export async function terrainOf(
   { grid, boundary, walls }: Pick<Area, 'grid' | 'boundary'> & { walls: Wall[] },
-  ground: Precision & { spots: readonly Spot[] },
+  ground: Resolution & { spots: readonly Spot[] },
   progress = unwatched,
 ): Promise<Shaped> {
   const { spots, accuracy, unit } = ground;

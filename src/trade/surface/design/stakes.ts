@@ -1,4 +1,4 @@
-import { keyOf, type Place } from '../place';
+import { type Place, placeKeyOf } from '../place';
 import { probe } from '../probe';
 import type { Surface } from '../surface';
 import { nodeCountOf, nodesOf } from '../survey/grid';
@@ -23,7 +23,9 @@ export function stakePlacesOf({ bounds, boundary }: Surface, spacing: number): P
   if (nodeCountOf(grid) > MAX_AREA_STAKES) return null;
   const nodes = nodesOf(grid).map(({ x, y }) => ({ x: bounds.minX + x, y: bounds.minY + y }));
   return [
-    ...new Map([...nodes, ...boundary].map(({ x, y }) => [keyOf({ x, y }), { x, y }])).values(),
+    ...new Map(
+      [...nodes, ...boundary].map(({ x, y }) => [placeKeyOf({ x, y }), { x, y }]),
+    ).values(),
   ];
 }
 

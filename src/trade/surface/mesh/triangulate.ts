@@ -7,9 +7,9 @@ import {
   boundsOf,
   distanceBetween,
   edgesOf,
-  keyOf,
   ON_LINE,
   type Place,
+  placeKeyOf,
   SAME_PLACE,
   type Spot,
   turnOf,
@@ -102,7 +102,7 @@ function sortForInsertion(places: readonly Place[]) {
       for (let index = firstInCell[row * side + column]!; index >= 0; index = nextInCell[index]!) {
         if (column > left && column < right) round.push(index);
         else {
-          const key = keyOf(places[index]!);
+          const key = placeKeyOf(places[index]!);
           if (!rim.has(key)) rim.set(key, index);
         }
       }

@@ -7,7 +7,7 @@ export const MAX_POINT_FILE_MEGABYTES = 20;
 /** The two feet differ by 2 in a million: nothing across a site, but feet in a state's grid. */
 export type FileUnit = (typeof FILE_UNITS)[number];
 
-export const lengthUnitOf = (unit: FileUnit): LengthUnit => (unit === 'm' ? 'm' : 'ft');
+export const lengthUnitOfFile = (unit: FileUnit): LengthUnit => (unit === 'm' ? 'm' : 'ft');
 
 // eslint-disable-next-line lingui/no-unlocalized-strings -- The trade’s own codes.
 export const POINT_ORDERS = ['PNEZD', 'PENZD'] as const;

@@ -1,6 +1,6 @@
 import type { Point } from '@/records/types/point';
 
-import { keyOf, type Place } from '../place';
+import { type Place, placeKeyOf } from '../place';
 import { type Grid, type GridNode, nextNodeOf, nodeCountOf, nodeOf, nodesOf } from './grid';
 
 /** One node, or the rest of its row too. */
@@ -16,13 +16,13 @@ export function walkOf(grid: Grid, points: readonly Pick<Point, 'place' | 'obser
   for (const { place, observation } of points) {
     if (place.kind !== 'node') continue;
     const node = nodeOf(grid, place.column, place.row);
-    if (!isBetween(node)) visited.set(keyOf(node), node);
-    if (observation.kind !== 'skipped') measured.add(keyOf(node));
+    if (!isBetween(node)) visited.set(placeKeyOf(node), node);
+    if (observation.kind !== 'skipped') measured.add(placeKeyOf(node));
   }
   const done = [...visited.values()];
   const next = nextNodeOf(grid, done, done.at(-1));
-  const isMeasured = (place: Place) => measured.has(keyOf(place));
-  const isOpen = (node: GridNode) => !isBetween(node) && !visited.has(keyOf(node));
+  const isMeasured = (place: Place) => measured.has(placeKeyOf(place));
+  const isOpen = (node: GridNode) => !isBetween(node) && !visited.has(placeKeyOf(node));
 
   /**
    * The screen can be behind these points. If the node that it showed has just been measured, the

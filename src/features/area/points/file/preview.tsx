@@ -7,7 +7,7 @@ import type { Answers, PointFile } from '@/documents/point-file/read';
 import { FILE_UNITS } from '@/records/fields/place';
 import { joinDetails, TEXT_LIMITS } from '@/records/fields/text';
 import { rangeOf } from '@/trade/surface/place';
-import { lengthUnitOf, POINT_ORDERS } from '@/trade/surface/survey/file-terms';
+import { lengthUnitOfFile, POINT_ORDERS } from '@/trade/surface/survey/file-terms';
 import { RowCard } from '@/ui/content/card';
 import { Notice } from '@/ui/content/notice';
 import { Row } from '@/ui/content/row';
@@ -229,8 +229,8 @@ export function FileDetails({ file: { suspects, skipped, columns, unit } }: { fi
           items={suspects}
           describe={(suspect) => ({
             line: suspect.point.line,
-            fault: words.length({ value: suspect.point.elevation, unit: lengthUnitOf(unit) }),
-            detail: describeSuspect(words, suspect, lengthUnitOf(unit)),
+            fault: words.length({ value: suspect.point.elevation, unit: lengthUnitOfFile(unit) }),
+            detail: describeSuspect(words, suspect, lengthUnitOfFile(unit)),
           })}
         />
       )}

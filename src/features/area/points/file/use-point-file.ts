@@ -21,7 +21,7 @@ import { type Progress, stageOf } from '@/lib/progress';
 import { isSame } from '@/lib/same';
 import type { AppFile, Files } from '@/services/files';
 import { previewOf, type Study } from '@/trade/surface/area/study';
-import { lengthUnitOf, type PointFileRefusal } from '@/trade/surface/survey/file-terms';
+import { lengthUnitOfFile, type PointFileRefusal } from '@/trade/surface/survey/file-terms';
 
 /** A new area, a second visit to one, or more points for one. */
 export type Goal =
@@ -54,7 +54,7 @@ async function prospectOf(goal: Goal, { coordinates, points }: PointFile, progre
   const site = await previewOf(
     name,
     spots,
-    lengthUnitOf(coordinates.unit),
+    lengthUnitOfFile(coordinates.unit),
     stageOf(progress, 0.1, 1),
   );
   return { coordinates, site, news, refusal };
@@ -117,7 +117,7 @@ export function usePointFile(goal: Goal) {
   async function keep({ news, coordinates }: Prospect, name: string, progress: Progress) {
     if (isImported.current) return;
     isImported.current = true;
-    const [unit, utcOffsetMinutes] = [lengthUnitOf(coordinates.unit), clock.utcOffsetMinutes()];
+    const [unit, utcOffsetMinutes] = [lengthUnitOfFile(coordinates.unit), clock.utcOffsetMinutes()];
     const points = news.points.map((point) => ({
       name: point.name,
       description: point.description,

@@ -1,12 +1,12 @@
 import { carry, degreesTurned, headingOf } from '@/sensor/calibration/heading';
 import { follows, isLate, isUsable, type Sample, type Vector } from '@/sensor/sample';
-import { lengthOf, squareTo } from '@/sensor/vector';
+import { magnitudeOf, squareTo } from '@/sensor/vector';
 import { turnSince } from '@/trade/surface/survey/turns';
 
 /** rad/s. Any slower turn is the gyroscope's own drift, which would add up over a long rest. */
 const LEAST_TURNING = 0.01;
 
-const isStill = ({ rotation }: Sample) => !rotation || lengthOf(rotation) < LEAST_TURNING;
+const isStill = ({ rotation }: Sample) => !rotation || magnitudeOf(rotation) < LEAST_TURNING;
 const downOf = ({ gravity, acceleration }: Sample) => gravity ?? acceleration;
 
 /** In degrees clockwise, for a phone on its back. */

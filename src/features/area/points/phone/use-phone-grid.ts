@@ -13,7 +13,7 @@ import { offsetOn } from '@/sensor/calibration/calibration';
 import type { Capture } from '@/sensor/capture';
 import type { Slope } from '@/sensor/slope';
 import type { Study } from '@/trade/surface/area/study';
-import { keyOf } from '@/trade/surface/place';
+import { placeKeyOf } from '@/trade/surface/place';
 import { type Grid, type GridNode, nearestNode, shapeOf } from '@/trade/surface/survey/grid';
 import { compareAtWitness, witnessAmong } from '@/trade/surface/survey/turns';
 import { isAtTrueLevel } from '@/trade/targets/verdict';
@@ -24,7 +24,7 @@ import { describeSlopes } from '@/words/area/figures';
 import { takeBack } from '../taking';
 import { useGridWalk } from '../use-taking';
 import { createHeadingWatch } from './heading-watch';
-import { type Hitch, HITCHES, SPOKEN, type Stage } from './wording';
+import { type Hitch, HITCHES, SPOKEN, type WalkStage } from './wording';
 
 /** With no gyroscope, a row is checked after this many nodes: by then the user has turned round. */
 const NODES_BEFORE_CHECK = 2;
@@ -67,11 +67,11 @@ export function usePhoneGrid(study: Study, grid: Grid) {
   const witness =
     node &&
     witnessAmong(
-      trusted.filter((other) => keyOf(other) !== keyOf(node)),
+      trusted.filter((other) => placeKeyOf(other) !== placeKeyOf(node)),
       node,
     );
 
-  function stageNow(): Stage {
+  function stageNow(): WalkStage {
     if (!node) return 'done';
     const { kind: calibrationKind, unchecked } = offsetOn(inForce(), 'back');
     if (!isAtTrueLevel({ calibrationKind, unchecked })) return 'calibrate';
@@ -128,7 +128,7 @@ export function usePhoneGrid(study: Study, grid: Grid) {
   }
 
   const saver = useSaver(feed, {
-    place: `${stage} ${node ? keyOf(node) : ''}`,
+    place: `${stage} ${node ? placeKeyOf(node) : ''}`,
     verdictOf: () => '',
     isReady: (slope) => stageNow() === 'walk' && !hitchOf(slope),
     describe: (slope) => describeSlopes(words, slope, format.unit),
@@ -136,7 +136,7 @@ export function usePhoneGrid(study: Study, grid: Grid) {
   });
   const awaiting = useSaveState(saver, (state) => state.handsFree?.awaiting);
 
-  const react = useEffectEvent((cause: Stage | Hitch) => {
+  const react = useEffectEvent((cause: WalkStage | Hitch) => {
     // A tap on Resume could rock the phone, and the checked node would pass for the next one.
     if (hasPassed.current && stage === 'walk') saver.setHandsFree(true);
     if (stage !== 'check') hasPassed.current = false;

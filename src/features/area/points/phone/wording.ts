@@ -5,7 +5,7 @@ import { msg } from '@lingui/core/macro';
  * When the way that the phone points is not known, it is found by a `check` on a measured node or,
  * if they are all too flat to tell, the user must `vouch` for it.
  */
-export type Stage = 'calibrate' | 'check' | 'vouch' | 'walk' | 'retake' | 'done';
+export type WalkStage = 'calibrate' | 'check' | 'vouch' | 'walk' | 'retake' | 'done';
 
 export type Hitch = 'unsteady' | 'offBack' | 'turned' | 'rowTurned' | 'elsewhere';
 
@@ -41,7 +41,7 @@ export const DISAGREES: Prompt = {
 
 const CHECK = msg`Check which way the phone points`;
 
-export const STAGES: Record<Stage, Prompt> = {
+export const STAGES: Record<WalkStage, Prompt> = {
   calibrate: {
     title: msg`Find true level first`,
     message: msg`An error in the phone would tilt the whole surface. Calibrate it on its back, with the half turn. That lasts the day.`,
@@ -62,7 +62,7 @@ export const STAGES: Record<Stage, Prompt> = {
   done: { title: msg`The grid is done`, message: msg`Tap a node on the plan to take it again.` },
 };
 
-export const SPOKEN: Partial<Record<Stage | Hitch, MessageDescriptor>> = {
+export const SPOKEN: Partial<Record<WalkStage | Hitch, MessageDescriptor>> = {
   calibrate: STAGES.calibrate.title,
   check: CHECK,
   vouch: CHECK,

@@ -32,7 +32,7 @@ const backYard = {
 };
 
 /** Two visits to a house lot: a yard surveyed and a drain laid; then the yard again, and paving. */
-export const SAMPLE_LINES: SampleLine[] = [
+export const SLOPE_LINES: SampleLine[] = [
   {
     line: backYard,
     visit: 0,

@@ -12,10 +12,10 @@ import type { StampedRecord } from '@/records/stamped';
 import type { Line } from '@/records/types/line';
 
 import { measured } from './observations';
-import { SAMPLE_LINES } from './sample-lines';
+import { SLOPE_LINES } from './slope-lines';
 
 const MINUTE_MS = 60_000;
-const READINGS_A_ROUND = SAMPLE_LINES.flatMap(({ points }) => points).length;
+const READINGS_A_ROUND = SLOPE_LINES.flatMap(({ points }) => points).length;
 
 /** A steady reading at true level, with nothing optional filled in. */
 export const PLAIN_READING = {
@@ -33,7 +33,7 @@ export const PLAIN_READING = {
  * Adds a project of five lines over two visits, the last of which has just ended. Asked for more
  * readings, it does the same round again, with a visit every three days.
  */
-export const addSampleJob = (
+export const addSlopeLog = (
   store: Store,
   { name = 'Maple Court, Lot 7', readings = READINGS_A_ROUND } = {},
 ) =>
@@ -52,7 +52,7 @@ export const addSampleJob = (
     const lines: Line[] = [];
     const records: StampedRecord[] = [];
     for (let round = 0; records.length < readings; round++) {
-      for (const [order, sample] of SAMPLE_LINES.entries()) {
+      for (const [order, sample] of SLOPE_LINES.entries()) {
         const points = sample.points.slice(0, readings - records.length);
         if (points.length === 0) break;
         const lineName = round > 0 ? `${sample.line.name} ${round + 1}` : sample.line.name;
