@@ -9,12 +9,12 @@ import { dxfOf } from '@/documents/dxf/dxf';
 import { landXmlOf } from '@/documents/landxml/landxml';
 import { MAX_POINT_FILE_BYTES, readPointFile } from '@/documents/point-file/read';
 import { exported } from '@/documents/point-file/write';
+import { FILE_UNITS } from '@/records/fields/place';
 import { contourInterval, contoursOf } from '@/trade/surface/contours';
 import { balancedPlane, cutAndFillOf } from '@/trade/surface/design/earthwork';
 import { levelPlane } from '@/trade/surface/design/plane';
 import { rangeOf } from '@/trade/surface/place';
 import { buildSurface } from '@/trade/surface/surface';
-import { FILE_UNITS } from '@/records/fields/place';
 import { lengthUnitOfFile, POINT_ORDERS } from '@/trade/surface/survey/file-terms';
 import { describeSurfaceProblem, describeSuspect } from '@/words/area/surface';
 import {

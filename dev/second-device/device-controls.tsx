@@ -5,9 +5,9 @@ import { createProject, listProjects } from '@/data/projects/projects';
 import { syncState } from '@/data/sync/state';
 import { FIRST_ACCOUNT } from '@test/stand-ins/cloud';
 
-import { Choice } from '../controls/choice';
 import type { SecondDevice } from './open-second-device';
 import { ProjectControls } from './project-controls';
+import { Choice } from '../controls/choice';
 
 export function DeviceControls({ store, engine }: SecondDevice) {
   const projects = useLiveQuery(listProjects).data?.items;

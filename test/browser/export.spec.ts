@@ -1,5 +1,5 @@
-import { readWorkbook } from '../report/read-workbook';
 import { expect, tap, test, type } from './fixtures';
+import { readWorkbook } from '../report/read-workbook';
 import { downloadShared, exportReport, openExport, pickFile, readReport } from './steps/export';
 import { loadSlopeLog, openProject, SLOPE_LOG } from './steps/projects';
 import { saveReading } from './steps/readings';

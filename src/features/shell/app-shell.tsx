@@ -24,8 +24,8 @@ import { openStore, type Store } from '@/data/store/store';
 import { Failure, kindOf } from '@/lib/errors';
 import { DialogProvider } from '@/ui/containers/dialog';
 import { OverlayHost, OverlayProvider } from '@/ui/containers/overlay';
-import { useTheme } from '@/ui/theme';
 import { ToastProvider } from '@/ui/containers/toast';
+import { useTheme } from '@/ui/theme';
 import { useFontsReady } from '@/ui/use-fonts-ready';
 
 import { useHousekeeping } from './use-housekeeping';

@@ -1,7 +1,7 @@
 import { pick, tap } from '../fixtures';
+import type { Leg } from './leg';
 import { setUpLaser } from '../steps/laser';
 import { loadSampleAreas, tapYard } from '../steps/plan';
-import type { Leg } from './leg';
 
 export const areaPlan: Leg = async ({ app, world, stopAt }) => {
   await loadSampleAreas(app, world);

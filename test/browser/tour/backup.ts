@@ -1,10 +1,10 @@
 import { readFileSync } from 'node:fs';
 
 import { openTab, tap, type } from '../fixtures';
+import type { Leg } from './leg';
 import { pickFile } from '../steps/export';
 import { createProject, openProject, readingRows } from '../steps/projects';
 import { expectInCloud, syncNow } from '../steps/sync';
-import type { Leg } from './leg';
 
 const whole = readFileSync('test/released/everything.zip');
 

@@ -1,7 +1,7 @@
 import { pick, tap, type } from '../fixtures';
+import { type Leg, LONG_NAME } from './leg';
 import { answer, atStep, openNewInspection } from '../steps/inspect';
 import { createProject, openProject } from '../steps/projects';
-import { type Leg, LONG_NAME } from './leg';
 
 export const inspection: Leg = async ({ app, world, stopAt }) => {
   await createProject(app, 'Main St');

@@ -1,6 +1,6 @@
 import { openTab, pick, tap, type } from '../fixtures';
-import { keyIn, openLaser, setUpLaser, shoot } from '../steps/laser';
 import type { Leg } from './leg';
+import { keyIn, openLaser, setUpLaser, shoot } from '../steps/laser';
 
 export const laser: Leg = async ({ app, stopAt }) => {
   await openLaser(app);

@@ -1,9 +1,9 @@
 import { openTab, pick, sense, tap, tilt, type } from '../fixtures';
+import type { Leg } from './leg';
 import { openCalibration, turnEndForEnd } from '../steps/calibration';
 import { flip, liveGrade, openTarget, setLimits } from '../steps/live';
 import { finishSheet, saveSheet } from '../steps/readings';
 import { enterTarget } from '../steps/target';
-import type { Leg } from './leg';
 
 export const modes: Leg = async ({ app, world, stopAt }) => {
   await tilt(world, -3.2);

@@ -1,8 +1,8 @@
 import { tap } from '../fixtures';
+import type { Leg } from './leg';
 import { openExport } from '../steps/export';
 import { addSitePhotos, sidewaysPhoto } from '../steps/photos';
 import { loadSlopeLog, openProject, SLOPE_LOG } from '../steps/projects';
-import type { Leg } from './leg';
 
 export const sitePhotos: Leg = async ({ app, world, stopAt }) => {
   await loadSlopeLog(app, world);

@@ -1,4 +1,5 @@
 import { expect, pick, tap, type } from '../fixtures';
+import type { Leg } from './leg';
 import { setTrueLevel } from '../steps/calibration';
 import { setUpLaser, shoot } from '../steps/laser';
 import {
@@ -11,7 +12,6 @@ import {
   tally,
   tape,
 } from '../steps/points';
-import type { Leg } from './leg';
 
 export const laserGrid: Leg = async ({ app, stopAt }) => {
   await startArea(app, 'Laser grid');

@@ -1,4 +1,5 @@
 import { launch, openTab, pick, swipeLeft, tap, type } from '../fixtures';
+import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 import { passDays } from '../steps/clock';
 import { openExport } from '../steps/export';
 import { nextPointAt } from '../steps/live';
@@ -13,7 +14,6 @@ import {
   SLOPE_LOG,
 } from '../steps/projects';
 import { destinationCard, saveReading } from '../steps/readings';
-import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 
 export const firstProject: Leg = async ({ app, stopAt }) => {
   await stopAt('No projects yet');

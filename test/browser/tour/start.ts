@@ -1,8 +1,8 @@
 import { openTab, sense, tap, tilt, type } from '../fixtures';
+import type { Leg } from './leg';
 import { setTrueLevel } from '../steps/calibration';
 import { carryTo } from '../steps/live';
 import { pickJob } from '../steps/projects';
-import type { Leg } from './leg';
 
 export const houseCheck: Leg = async ({ app, world, stopAt }) => {
   await pickJob(app, 'Check drainage by a house');

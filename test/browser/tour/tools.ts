@@ -1,8 +1,8 @@
 import { openTab, pick, tap, type } from '../fixtures';
+import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 import { addPreset, openLibrary } from '../steps/library';
 import { flip } from '../steps/live';
 import { createProject } from '../steps/projects';
-import { type Leg, LONG_NAME, LONG_WORD } from './leg';
 
 export const calculator: Leg = async ({ app, stopAt }) => {
   await createProject(app, 'Lot 12');

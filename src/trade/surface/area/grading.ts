@@ -3,6 +3,8 @@ import type { Area, AreaDesign, PatioFields } from '@/records/types/area';
 import type { Wall } from '@/records/types/on-plan';
 
 import { roundStepFrom } from '../contours';
+import type { Resolution } from './ground';
+import type { Terrain } from './terrain';
 import { changeBetween } from '../design/change';
 import { balancedPlane, type CutAndFill, cutAndFillOf } from '../design/earthwork';
 import { setOutPatio } from '../design/patio';
@@ -12,8 +14,6 @@ import { edgesOf, inwardOf, type Place } from '../place';
 import { probe } from '../probe';
 import type { Surface } from '../surface';
 import { inWalkingOrder } from '../survey/grid';
-import type { Resolution } from './ground';
-import type { Terrain } from './terrain';
 
 /** How the design meets one wall. */
 export interface WallDesign {

@@ -1,8 +1,8 @@
 import { type Place, placeKeyOf } from '../place';
 import { probe } from '../probe';
 import type { Surface } from '../surface';
-import { nodeCountOf, nodesOf } from '../survey/grid';
 import { elevationOn, type Plane } from './plane';
+import { nodeCountOf, nodesOf } from '../survey/grid';
 
 export const MAX_AREA_STAKES = 1000;
 

@@ -27,8 +27,8 @@ import {
   SKIP_REASONS,
 } from '@/words/area/surface-file';
 
-import { Plan } from '../../plan';
 import type { Prospect } from './use-point-file';
+import { Plan } from '../../plan';
 
 interface QuestionProps<Value extends string> {
   title: string;
