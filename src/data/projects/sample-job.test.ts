@@ -40,11 +40,14 @@ test.each([
 
     await edit(phone, 'project', 'sample', { name: 'Lot 7' });
     const pages = await reportPages({ store, project: await getProject(store, 'sample') });
-    if (process.env.SHOW) console.log(pages[0]);
     expect(pages[0]).toContain('A sample, with made-up measurements');
     for (const page of pages) expect(page).toContain('Sample report');
     for (const words of [length, 'As built', 'Cut']) expect(pages.join(' ')).toContain(words);
     expect(pages[0]).not.toMatch(other);
+    const shots = [...pages.join(' ').matchAll(/North drain · (\d+) /g)].map(([, at]) =>
+      Number(at),
+    );
+    expect(shots).toEqual([0, 1, 2, 3, 4, 5, 6, 7, 8].map((n) => n * (unit === 'm' ? 3 : 10)));
   },
 );
 

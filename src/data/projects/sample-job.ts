@@ -40,7 +40,8 @@ function startSite(tx: Tx, words: Words, unit: LengthUnit, utcOffsetMinutes: num
   function add<Type extends RecordType>(
     type: Type,
     fields: Parameters<typeof newRecord<Type>>[2],
-    id = `${projectId}-${type}-${records.length}`,
+    // They share one time, so their ids give their order.
+    id = `${projectId}-${type}-${String(records.length).padStart(3, '0')}`,
   ) {
     records.push(newRecord(tx, type, fields, id));
     return id;
