@@ -30,7 +30,7 @@ test('Suggest says why no run reaches the outlet, and loses nothing typed', asyn
 
 test('a size that Levels only hides does not hold up Save', async () => {
   await openMeasuring('/pipe/drain', yard());
-  await press('Edit pipe');
+  await press('Edit');
   await type('Pipe size', '');
   await press('Options');
   await press(/^Levels only/, 'switch');
