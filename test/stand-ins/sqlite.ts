@@ -8,9 +8,13 @@ const WRITE = /^\s*(insert|replace|update|delete|create|alter|drop|commit|pragma
 export function createSqliteStandIn(path = ':memory:') {
   const database = new DatabaseSync(path);
   let writesUntilFailure = Infinity;
+  let stall: Promise<void> | undefined;
+  let nextStall: Promise<void> | undefined;
 
   const connection: SqlConnection = {
     async run(sql, parameters) {
+      if (stall) await stall;
+      if (sql === 'commit') stall = nextStall;
       if (WRITE.test(sql) && --writesUntilFailure === 0) {
         throw new Error('database or disk is full');
       }
@@ -39,6 +43,12 @@ export function createSqliteStandIn(path = ':memory:') {
     /** Makes the nth write from now fail, once. A commit counts as a write. */
     failAtWrite(nth: number) {
       writesUntilFailure = nth;
+    },
+    /** After the next commit nothing is answered, until the function that this gives is called. */
+    stallAfterCommit() {
+      const { promise, resolve } = Promise.withResolvers<void>();
+      nextStall = promise;
+      return resolve;
     },
   };
 }

@@ -15,7 +15,7 @@ import { idSchema, instantSchema } from '@/records/record';
 import { SAMPLE_PROJECT_ID } from '@/records/types/project';
 import type { Words } from '@/words/words';
 
-/** The project that was last made, unasked, to hold a job. */
+/** The project that was made, unasked, to hold a job, until the user is back at the list. */
 const jobProject = localValue(
   'jobProject',
   z.object({ id: idSchema, updatedAt: instantSchema }).nullable(),
@@ -23,7 +23,7 @@ const jobProject = localValue(
 );
 
 /** Its id, for as long as the user has neither edited it nor kept anything in it. */
-async function findUnusedProject(reader: Reader) {
+export async function findUnusedProject(reader: Reader) {
   const made = await readLocal(reader, jobProject);
   if (!made) return null;
   const untouched = await reader.db
@@ -54,14 +54,15 @@ export async function projectForJob(store: Store, tx: Tx, words: Words) {
   return id;
 }
 
-/** What a look at a job, or at the sample, leaves behind. */
-export const findLeftovers = async (store: Store) => ({
-  unusedId: await findUnusedProject(store),
-  savesToSample: store.local.get(lastChoice)?.projectId === SAMPLE_PROJECT_ID,
-});
+/** Takes away what a look at a job, or at the sample, has left behind. */
+export async function clearLeftovers({ local, write }: Store) {
+  const savesToSample = () => local.get(lastChoice)?.projectId === SAMPLE_PROJECT_ID;
+  if (!local.get(jobProject) && !savesToSample()) return;
 
-export async function clearLeftovers(store: Store, tx: Tx) {
-  const { unusedId, savesToSample } = await findLeftovers({ ...store, db: tx.db });
-  if (unusedId) await discardRecord(tx, 'project', unusedId);
-  if (savesToSample) await store.local.setIn(tx, lastChoice, null);
+  await write(async (tx) => {
+    const unusedId = await findUnusedProject(tx);
+    if (unusedId) await discardRecord(tx, 'project', unusedId);
+    await local.setIn(tx, jobProject, null);
+    if (savesToSample()) await local.setIn(tx, lastChoice, null);
+  });
 }

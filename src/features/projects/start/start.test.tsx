@@ -36,6 +36,19 @@ test('each job opens from a fresh install, and leaves nothing if it is given up'
   expect((await listRecentlyDeleted(store)).items).toEqual([]);
 });
 
+test('a job that is given up goes, even if the user leaves the list before the database answers', async () => {
+  const { store, sqlite, pass } = await openMeasuring('/');
+  const resume = sqlite.stallAfterCommit();
+  await press(/^Plan and dig a drain/);
+  await press('Back');
+  await openTab('Survey');
+  await screen.findByText('Save reading');
+
+  resume();
+  await pass(1);
+  expect(await names(store)).toEqual([]);
+});
+
 test('a double tap makes one project, which stays once it has a reading', async () => {
   const { store } = await openMeasuring('/');
   const job = await screen.findByRole('button', { name: /^Log slopes/ });

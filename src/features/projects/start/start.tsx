@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import { useIsFocused } from 'expo-router';
-import { useEffect, useRef } from 'react';
+import { useEffect } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useLiveQuery } from '@/common/data/queries';
@@ -17,7 +17,7 @@ import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 
-import { clearLeftovers, findLeftovers, projectForJob } from './job-project';
+import { clearLeftovers, findUnusedProject, projectForJob } from './job-project';
 import { JobList, type OpenJob } from './jobs';
 
 /**
@@ -31,21 +31,16 @@ export function useFirstJob() {
   const write = useWrite();
   const gate = useGate();
   const { run } = useOneAtATime();
-  const { unusedId, savesToSample } = useLiveQuery(findLeftovers).data ?? {};
+  const unusedId = useLiveQuery(findUnusedProject).data;
   const isFocused = useIsFocused();
-  const isLeaving = useRef(false);
 
+  // It does not wait for the query, whose answer may come after the user has moved on.
   useEffect(() => {
-    if (!isFocused) isLeaving.current = false;
-    else if (!isLeaving.current && (unusedId || savesToSample)) {
-      store
-        .write((tx) => clearLeftovers(store, tx))
-        .catch((error: unknown) => log.failure('clearing what a job left', error));
-    }
-  }, [isFocused, savesToSample, store, unusedId]);
+    if (!isFocused) return;
+    clearLeftovers(store).catch((error: unknown) => log.failure('clearing what a job left', error));
+  }, [isFocused, store]);
 
   async function start(open: OpenJob) {
-    isLeaving.current = true;
     let projectId = '';
     const isMade = await write(t`Could not start the job`, async (tx) => {
       projectId = await projectForJob(store, tx, words);
