@@ -22,7 +22,7 @@ const claimDatabase = () =>
  * The app's real database, on a disk that the workbench can fill. Opening it again stands for a
  * restart: whoever opened it before is cut off, and their unfinished transaction is undone.
  */
-export function createWorkbenchSqlite(disk: Controls<{ diskFull: boolean }>): Sqlite {
+export function createWorkbenchSqlite(disk: Controls<{ diskFull: boolean }>) {
   let claim: Promise<Sqlite> | undefined;
   const claimed = () =>
     (claim ??= claimDatabase().then(
@@ -37,6 +37,7 @@ export function createWorkbenchSqlite(disk: Controls<{ diskFull: boolean }>): Sq
 
   let opened: SqlConnection | undefined;
   let latest: SqlConnection | undefined;
+  let lastStatement: Promise<unknown> | undefined;
 
   return {
     openScratch: async () => (await claimed()).openScratch(),
@@ -48,12 +49,20 @@ export function createWorkbenchSqlite(disk: Controls<{ diskFull: boolean }>): Sq
           if (connection !== latest) return new Promise(() => undefined);
           return disk.get().diskFull && WRITE.test(sql)
             ? Promise.reject(new Error('database or disk is full'))
-            : real.run(sql, parameters);
+            : (lastStatement = real.run(sql, parameters));
         },
       };
       latest = connection;
       if (isRestart) await real.run('rollback', []).catch(() => undefined);
       return connection;
+    },
+    /** Resolves once a statement has ended and led to no other. */
+    async idle() {
+      for (let awaited; awaited !== lastStatement;) {
+        awaited = lastStatement;
+        await awaited?.catch(() => undefined);
+        await new Promise((resume) => setTimeout(resume));
+      }
     },
   };
 }

@@ -4,11 +4,14 @@ import type { createMotionStandIn } from '@test/stand-ins/motion';
 
 export { expect };
 
-/** A global of the page, set below. */
+/** Globals of the page, set below. */
 declare const motion: ReturnType<typeof createMotionStandIn>;
+declare const sqlite: { idle: () => Promise<void> } | undefined;
 
 /** Opens the workbench at a route, and waits for the app to show. */
 export async function launch(page: Page, route = '/') {
+  // A setting shows before it is saved, and a test can restart sooner than any person.
+  await page.evaluate(async () => typeof sqlite === 'object' && sqlite.idle());
   await page.goto(route);
   await page.getByTestId('phone').getByRole('button').first().waitFor({ timeout: 90_000 });
 }
@@ -82,9 +85,8 @@ export const test = base.extend<{ app: Locator; world: Locator }>({
   async context({ context }, provide) {
     await context.addInitScript(() =>
       addEventListener('world', (event) => {
-        Object.assign(window, {
-          motion: (event as CustomEvent<{ motion: unknown }>).detail.motion,
-        });
+        const world = (event as CustomEvent<Record<string, unknown>>).detail;
+        Object.assign(window, { motion: world.motion, sqlite: world.sqlite });
         motion.clock.controls.set({ pace: 'fast' });
       }),
     );

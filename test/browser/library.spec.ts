@@ -10,6 +10,7 @@ test('a custom preset becomes a chip in Guidance, and its name cannot be used ag
   app,
 }) => {
   await addPreset(app, 'Back patio', '3');
+  await expect(app.getByRole('button', { name: 'Back patio 3%' })).toBeVisible();
   await addPreset(app, '  back   PATIO', '4');
   await expect(app.getByRole('alert')).toHaveText('A preset with this name already exists');
   await tap(app, 'Close');
