@@ -54,21 +54,71 @@ test.each([
   expect(worstError(captures, 2)).toBeLessThan(0.28);
 });
 
-test('a machine that slews while its fused gravity is 15% out has not tilted', () => {
-  const rig = createRig({ noise: 0.01, vibration: 0.03 }, { highVibration: true });
+test.each([
+  ['rattles', 0.01, 0],
+  ['is smooth, but takes 4% of the slew for pitch', 0.0004, 0.04],
+])('a slew is no tilt, with fused gravity 15%% out and a gyroscope that %s', (_, noise, leak) => {
+  const rig = createRig({ noise, vibration: 0.03 }, { highVibration: true });
   const slewing = (sample) => {
     const yaw = 0.1 * Math.min(2, Math.max(0, sample.time - 8));
     const error = { x: 0.15 * Math.cos(yaw), y: -0.15 * Math.sin(yaw), z: 0 };
+    const rate = yaw > 0 && yaw < 0.2 ? 0.1 : 0;
     return {
       ...sample,
       gravity: add(sample.gravity, error),
-      rotation: add(sample.rotation, { x: 0, y: 0, z: yaw > 0 && yaw < 0.2 ? 0.1 : 0 }),
+      rotation: add(sample.rotation, { x: leak, y: 0, z: 1 }, rate),
     };
   };
   rig.run(8, slewing);
   const captures = capturesOver(6, rig, slewing);
   expect(captures.length).toBeGreaterThan(0.8 * 60);
   expect(missing(0, captures)).toEqual([]);
+});
+
+test('fused gravity that starts 3% out leaves no trace after four seconds', () => {
+  const rig = createRig({ gradePercent: 2, vibration: 0.03 }, { highVibration: true });
+  const wrong = fusedWrongBy(() => 0.03);
+  rig.run(4, wrong);
+  expect(worstError(rig.run(10, wrong), 2)).toBeLessThan(0.1);
+});
+
+test.each([
+  ['puts right an error of 1% in 2 s', (time) => 0.005 * Math.min(2, Math.max(0, 27 - time))],
+  ['starts to run off', (time) => 0.004 * Math.max(0, time - 25)],
+])('beside an engine, fused gravity that %s does not take the grade along', (_, error) => {
+  const rig = createRig({ gradePercent: 2, vibration: 0.03 }, { highVibration: true });
+  rig.run(24, fusedWrongBy(error));
+  const captures = capturesOver(20, rig, fusedWrongBy(error));
+  expect(captures.length).toBeGreaterThan(0.8 * 200);
+  expect(missing(2, captures)).toEqual([]);
+});
+
+describe('on a machine that sways', () => {
+  /** Each gives an acceleration in g, by the time. */
+  const shaken =
+    (along, up = () => 0) =>
+    (sample) => ({
+      ...sample,
+      acceleration: add(sample.acceleration, { x: 0, y: along(sample.time), z: -up(sample.time) }),
+    });
+  const forASecond = (from, push) => (time) => (time > from && time < from + 1 ? push(time) : 0);
+  const hum = wave(0.03, 1.5);
+  const rising = forASecond(25, () => 0.03);
+
+  test.each([
+    // Sampling makes a 6 s swing of it, which alone reads as a grade of ±2%.
+    ['a slanting hum of 50.16 Hz', shaken(wave(0.02, 50.16), wave(0.02, 50.16))],
+    ['a jolt of 0.1 g', shaken(forASecond(25, wave(0.1, 1)))],
+    ['driving off at 0.3 m/s', shaken(forASecond(25, () => 0.03))],
+    ['rising at 0.3 m/s under a slanting hum', shaken(hum, (time) => hum(time) + rising(time))],
+  ])('%s is not taken for a tilt', (_, alter) => {
+    const rig = createRig({ gradePercent: 2, vibration: 0.03 }, { highVibration: true });
+    rig.run(24, alter);
+    const captures = capturesOver(12, rig, alter);
+    expect(captures.length).toBeGreaterThan(0.8 * 120);
+    expect(missing(2, captures)).toEqual([]);
+    expect(worstError(captures, 2)).toBeLessThan(0.15);
+  });
 });
 
 test('under any hum of 0.03 g that aliases to over 1 Hz, captures cover the truth', async () => {

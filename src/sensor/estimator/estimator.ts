@@ -1,7 +1,8 @@
 import { type Sample, USUAL_INTERVAL, type Vector } from '@/sensor/sample';
-import { add, distance, dot, magnitudeOf, squareTo } from '@/sensor/vector';
+import { add, distance, dot, magnitudeOf } from '@/sensor/vector';
 
 import { createDisturbanceMeter, type Disturbance } from './disturbance';
+import { createFalseTurnMeter } from './false-turn';
 import { createNoiseMeter } from './smoothing';
 import { createTiltFilter } from './tilt-filter';
 import { TUNING } from './tuning';
@@ -26,6 +27,7 @@ export function createEstimator(first: Sample) {
   const measureShake = createNoiseMeter(TUNING.noiseSeconds);
   const measureDisturbance = createDisturbanceMeter();
   const followTurn = createTurnFollower();
+  const measureFalseTurn = createFalseTurnMeter();
   let filter = createTiltFilter(first.gravity ?? first.acceleration);
   let [age, engine] = [0, 1];
 
@@ -41,25 +43,22 @@ export function createEstimator(first: Sample) {
     const lost = dot(roughlyDown, filter.down()) < 0.5;
     if (lost || jumped(before, now)) filter = createTiltFilter(roughlyDown);
 
-    const sideways = squareTo(acceleration, filter.down());
-    const disturbance = measureDisturbance(now, sideways, elapsed);
-    const { lasted, push, sway, slowSway, turnRate } = disturbance;
-    // Only late on, when fused gravity has got over the handling, does it replace the gyroscope.
-    engine = lasted ** 4;
+    const disturbance = measureDisturbance(now, filter.down(), elapsed);
+    const { sideways, lasted, push, sway, slowSway, turnRate } = disturbance;
+    engine = disturbance.engine;
     filter.doubt(disturbance.provenError);
-    if (gravity && turn.fusedSeconds > turn.gyroSeconds) {
+    filter.doubt(measureFalseTurn(turn, disturbance, elapsed));
+    if (gravity && engine > 0.5) {
       filter.doubtFused(distance(gravity, filter.down()) ** 2 - disturbance.margin ** 2);
     }
 
-    // A machine shakes in bursts, and the lulls between them say the most.
-    const burst = 1 + engine * ((shake / disturbance.usualShake) ** 2 - 1);
     const density =
       ((1 - lasted) * shake) ** 2 * elapsed +
-      burst * push ** 2 * TUNING.pushSeconds +
-      lasted * burst * slowSway ** 2 * 2 * TUNING.swaySeconds;
+      push ** 2 * TUNING.pushSeconds +
+      lasted * slowSway ** 2 * 2 * TUNING.swaySeconds;
     filter.accelerate(sideways, density, elapsed);
     // Faster sampling sees the same rocking again, and must not count it as news.
-    filter.stayPut((lasted * burst * (sway * TUNING.rockSeconds) ** 2 * USUAL_INTERVAL) / elapsed);
+    filter.stayPut((lasted * (sway * TUNING.swaySeconds) ** 2 * USUAL_INTERVAL) / elapsed);
 
     const fromNoise = TUNING.coverage * Math.sqrt(filter.variance());
     // At first there have been too few swings to cancel each other.

@@ -1,8 +1,8 @@
 import type { Vector } from '@/sensor/sample';
 import { distance } from '@/sensor/vector';
 
-/** Until a sensor's noise has been measured, it is taken to be high. */
-const UNMEASURED = 0.1;
+/** Until a sensor's noise or error has been measured, it is taken to be high. */
+export const UNMEASURED = 0.1;
 /** Finer than any phone resolves. It keeps noiseless input from dividing by zero. */
 const LEAST_NOISE = 0.0001;
 

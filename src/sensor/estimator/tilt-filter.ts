@@ -1,6 +1,7 @@
 import type { Vector } from '@/sensor/sample';
 import { add, cross, scale, unit, ZERO } from '@/sensor/vector';
 
+import { UNMEASURED } from './smoothing';
 import { TUNING } from './tuning';
 
 /** How the down vector moved between two samples. */
@@ -25,13 +26,18 @@ export function createTiltFilter(start: Vector) {
   let fusedError = TUNING.startError ** 2;
   // The covariance of velocity, down, bias and wander. Every direction shares it.
   let [vv, vd, vb, vw, db, dw, bw] = [0, 0, 0, 0, 0, 0, 0];
-  let [dd, bb, ww] = [fusedError, TUNING.startBias ** 2, fusedError / TUNING.wanderSeconds ** 2];
+  let [dd, bb, ww] = [
+    UNMEASURED ** 2,
+    TUNING.startBias ** 2,
+    fusedError / TUNING.wanderSeconds ** 2,
+  ];
 
   return {
     down: () => down,
     /** In rad/s about each axis, as is `wander`. */
     bias: () => bias,
     wander: () => wander,
+    wanderVariance: () => ww,
     /** Of the down vector, in rad². */
     variance: () => dd,
 

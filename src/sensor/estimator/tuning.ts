@@ -3,8 +3,8 @@
  * the sideways acceleration, in g, that such a tilt gives.
  */
 export const TUNING = {
-  /** rad. How wrong fused gravity usually is. Larger trusts early acceleration sooner. */
-  startError: 0.0062,
+  /** rad. How wrong fused gravity usually is. Larger allows for more wander. */
+  startError: 0.012,
   /** rad. The smallest error, unfelt by the gyroscope, for which the past is thrown away. */
   jump: 0.005,
 
@@ -27,22 +27,22 @@ export const TUNING = {
   lookAhead: 0.024,
 
   /** rad/√s. The random drift of a followed turn. Smaller averages for longer on a machine. */
-  drift: 0.00023,
+  drift: 0.00028,
   /** √s. The error of a turn by hand, for its rate. Larger forgets handling sooner. */
   turnError: 0.0062,
+  /** √s. The tilt that a slewing machine leaks into the gyroscope, for its rate. */
+  slewError: 0.04,
   /** rad/s. The gyroscope's bias, before any has been learned. */
   startBias: 0.0007,
   /** s. How long fused gravity may have taken to go as wrong as it is. Shorter trusts it less. */
-  wanderSeconds: 41,
+  wanderSeconds: 72,
   /** rad/s/√s. How fast bias and wander change. Larger relearns them sooner, and is noisier. */
   biasDrift: 0.00001,
 
   /** s. How long an unexpected acceleration is taken to last. Larger rejects more of a push. */
-  pushSeconds: 0.0028,
+  pushSeconds: 0.0021,
   /** s. Acceleration that outlasts this is sway. It cuts off at 1 Hz, the slowest hum allowed for. */
   swaySeconds: 0.16,
-  /** s. A rocking machine's speed, for its sway. Larger rejects more rocking, and settles later. */
-  rockSeconds: 0.22,
   /** s. How long an engine's shaking is remembered: two cycles of that hum, lest it become a lean. */
   memorySeconds: 2,
   /** g. No grade is trusted under more sway. A carried phone shows about twice this. */
@@ -55,7 +55,7 @@ export const TUNING = {
   noGyroSeconds: 0.4,
 
   /** Standard deviations in the ±. Larger covers the truth more often. */
-  coverage: 1.4,
+  coverage: 1.6,
   /** The share of sway that is added to the ±, since a slow sway passes for tilt. */
-  swayShare: 0.11,
+  swayShare: 0.073,
 };

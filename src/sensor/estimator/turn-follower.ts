@@ -1,19 +1,22 @@
 import { type Sample, USUAL_INTERVAL, type Vector } from '@/sensor/sample';
-import { add, blend, cross, magnitudeOf, scale, subtract, ZERO } from '@/sensor/vector';
+import { add, blend, cross, dot, magnitudeOf, scale, subtract, ZERO } from '@/sensor/vector';
 
 import { createNoiseMeter, shareOf, softlyBelow } from './smoothing';
 import type { TiltFilter, Turn } from './tilt-filter';
 import { TUNING } from './tuning';
 
-interface FollowedTurn extends Turn {
+export interface FollowedTurn extends Turn {
   /** How much further the down vector will have moved by the time the screen shows it. */
   ahead: Vector;
+  /** How far the step goes beyond what the gyroscope felt. */
+  pastGyroscope: Vector;
 }
 
 /** With no gyroscope nothing foretells a turn: it shows only in the acceleration. */
 const unseenTurn = (elapsed: number, shake: number): FollowedTurn => ({
   step: ZERO,
   ahead: ZERO,
+  pastGyroscope: ZERO,
   variance: ((shake * elapsed) / TUNING.noGyroSeconds) ** 2,
   gyroSeconds: 0,
   fusedSeconds: 0,
@@ -22,11 +25,12 @@ const unseenTurn = (elapsed: number, shake: number): FollowedTurn => ({
 /**
  * Follows the gyroscope on a quiet surface, where fused gravity goes on correcting itself for
  * seconds after handling. Beside an engine it follows fused gravity, which the system works out at a
- * rate high enough not to alias the shaking.
+ * rate high enough not to alias the shaking, but only as far as that is likely to drift less.
  */
 export function createTurnFollower() {
   const measureNoise = createNoiseMeter(TUNING.noiseSeconds);
-  let [recentRate, recentSwing] = [ZERO, ZERO];
+  const measureUsualNoise = createNoiseMeter(TUNING.memorySeconds);
+  let [recentRate, recentSwing, slew] = [ZERO, ZERO, 0];
 
   return (
     before: Sample,
@@ -40,8 +44,16 @@ export function createTurnFollower() {
       return unseenTurn(elapsed, shake);
     }
 
+    // How fast each may be going wrong, in rad²/s, before the acceleration would show it.
+    const gyroSlewing = (TUNING.slewError * slew) ** 2;
+    const fusedSlewing = dot(recentSwing, recentSwing) * TUNING.swaySeconds;
+    const rattle = measureUsualNoise(now.rotation, elapsed) ** 2 * elapsed;
+    const gyroDrift = gyroSlewing + rattle + TUNING.startBias ** 2 * TUNING.longestShove;
+    const fusedDrift = fusedSlewing + filter.wanderVariance() * TUNING.longestShove;
+    const fusedCredit = gyroDrift / (gyroDrift + fusedDrift);
     // One reading of the gyroscope says little about a long interval.
-    const gyroShare = elapsed > TUNING.turnSeconds ? 0 : 1 - engine;
+    const gyroShare = elapsed > TUNING.turnSeconds ? 0 : 1 - engine * fusedCredit;
+
     const down = filter.down();
     const gyroRate = cross(down, subtract(now.rotation, filter.bias()));
     const fusedStep = subtract(now.gravity, before.gravity);
@@ -52,6 +64,7 @@ export function createTurnFollower() {
     const recentShare = shareOf(elapsed, TUNING.turnSeconds);
     recentRate = blend(recentRate, rate, recentShare);
     recentSwing = blend(recentSwing, swing, recentShare);
+    slew += (dot(now.rotation, down) - slew) * recentShare;
 
     // A turn no larger than the gyroscope's noise is left for the accelerometer to find.
     const speed = magnitudeOf(recentRate);
@@ -64,13 +77,15 @@ export function createTurnFollower() {
     const varianceRate =
       TUNING.drift ** 2 +
       (1 - engine) * (TUNING.turnError * magnitudeOf(now.rotation)) ** 2 +
-      ((1 - gyroShare) * magnitudeOf(recentSwing)) ** 2 * TUNING.swaySeconds +
+      (1 - gyroShare) ** 2 * fusedSlewing +
+      engine * gyroShare ** 2 * gyroSlewing +
       (TUNING.creepError * rest * speed) ** 2 +
       (gyroShare * (1 - rest) * noise) ** 2 * elapsed;
     const followed = (1 - rest) * elapsed;
     return {
       step: scale(rate, followed),
       ahead: scale(rate, gyroShare * calm * (1 - rest) * TUNING.lookAhead),
+      pastGyroscope: scale(subtract(rate, gyroRate), followed),
       variance: varianceRate * elapsed,
       gyroSeconds: gyroShare * followed,
       fusedSeconds: (1 - gyroShare) * followed,
