@@ -11,6 +11,16 @@ export const press = async (name: string | RegExp, role = 'button') =>
 export const type = async (label, text) =>
   fireEvent.changeText(await screen.findByLabelText(label), text);
 
+/** In Survey. */
+export async function setLimit(name, limit) {
+  await press('Options');
+  await press(name);
+  await type('Grade', limit);
+  await press('Done');
+  await screen.findByText('Survey options');
+  await press('Done');
+}
+
 /** For `prepare`: a true level on the phone's back. */
 export const trueLevel =
   ({ pitch = 0, madeAt = Date.now(), phoneId = 'first-phone' } = {}) =>

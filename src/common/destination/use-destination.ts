@@ -22,6 +22,7 @@ import {
   isNewVisit,
   lastChoice,
 } from './destination';
+import { keepJobProject } from './job-project';
 
 const destinationFor: (store: Store, readingId?: string) => Promise<Destination | null> =
   findDestination;
@@ -58,10 +59,12 @@ export function useChooseDestination() {
     return !wish.newLine && last?.projectId === wish.projectId ? last : wish;
   }
 
-  return (wish: Wish) =>
-    write(t`Could not change where readings go`, async (tx) =>
+  return (wish: Wish) => {
+    if (wish.newLine?.name) keepJobProject({ local });
+    return write(t`Could not change where readings go`, async (tx) =>
       local.setIn(tx, lastChoice, await choiceOf(tx, wish)),
     );
+  };
 }
 
 /** Opens Survey with its readings bound for a project or one of its lines. */

@@ -1,9 +1,10 @@
 import { useLingui } from '@lingui/react/macro';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 
 import { useStore } from '@/common/data/store-provider';
 import { useWrite } from '@/common/data/use-write';
 import { type Destination, findDestination } from '@/common/destination/destination';
+import { keepJobProject } from '@/common/destination/job-project';
 import { RepeatNextButton } from '@/common/destination/repeat-next-button';
 import { saveReading } from '@/common/destination/save-reading';
 import { useConfirmLine, useDestination } from '@/common/destination/use-destination';
@@ -142,6 +143,11 @@ export function useLineSaver(
       return false;
     },
   });
+
+  const isBegun = saver.isHeld || form !== null;
+  useEffect(() => {
+    if (isBegun) keepJobProject(store);
+  }, [isBegun, store]);
 
   return {
     ...saver,

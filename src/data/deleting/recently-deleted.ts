@@ -6,7 +6,7 @@ import { getRecord } from '@/data/store/records';
 import { fromRow } from '@/data/store/rows';
 import type { Store } from '@/data/store/store';
 import type { Reader } from '@/data/store/tables';
-import { DAY_MS, KEEP_DELETED_DAYS, KEEP_DELETED_MS } from '@/records/record';
+import { DAY_MS, deletionSchema, KEEP_DELETED_DAYS, KEEP_DELETED_MS } from '@/records/record';
 import {
   type Counts,
   isHolder,
@@ -35,6 +35,11 @@ export async function projectNameOf(reader: Reader, key: RecordKey) {
   return (owner && (await getRecord(reader, 'project', owner.id)))?.name ?? null;
 }
 
+const DISCARDED = sql`(fields ->> 'discarded' is 1)`;
+/** What one device discards as unused, another may have been filling in. */
+const EDITED = sql`(select max(value) > min(value) from json_each(stamps)
+  where key not in (${sql.join(Object.keys(deletionSchema.shape))}))`;
+
 /** Latest first. */
 export async function listRecentlyDeleted(
   store: Store,
@@ -49,7 +54,7 @@ export async function listRecentlyDeleted(
   const chosen = forEachType(
     (type) => sql`select ${type} as type, deletion.*, fields, updatedAt
       from deletion cross join ${sql.table(type)} using (id)
-      where fields ->> 'discarded' is not 1 and (${sql.lit(isHolder(type))} or not (purged or unreadable))`,
+      where ${isHolder(type) ? sql`not ${DISCARDED} or ${EDITED}` : sql`not (${DISCARDED} or purged or unreadable)`}`,
   );
   const { rows } = await sql<Row>`
     with deletion as (

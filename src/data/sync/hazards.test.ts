@@ -1,5 +1,6 @@
-import { restoreRecord } from '@/data/deleting/deletion';
+import { discardRecord, restoreRecord } from '@/data/deleting/deletion';
 import { purge } from '@/data/deleting/purge';
+import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
 import { createProject } from '@/data/projects/projects';
 import { getRecord } from '@/data/store/records';
 import { DAY_MS } from '@/records/record';
@@ -21,6 +22,25 @@ test('an edit made during its own upload is sent too', async () => {
   await pad.sync();
 
   expect(await noteOn(pad, reading)).toBe('second');
+});
+
+test('a project discarded as unused can be restored if another device had edited it', async () => {
+  const { phone, pad } = await sharedJob();
+  const { id } = await phone.store.write((tx) => createProject(tx, { name: 'Job' }));
+  await syncAll(phone, pad);
+  await edit(pad, 'project', id, { name: 'Lot 14' });
+  await phone.store.write((tx) => discardRecord(tx, 'project', id));
+  expect((await listRecentlyDeleted(phone.store)).items).toEqual([]);
+
+  await syncAll(phone, pad);
+  const { items } = await listRecentlyDeleted(pad.store);
+  expect(items).toMatchObject([{ id, record: { name: 'Lot 14' } }]);
+  await pad.store.write((tx) => restoreRecord(tx, id));
+  await syncAll(phone, pad);
+  expect(await getRecord(phone.store, 'project', id)).toMatchObject({
+    name: 'Lot 14',
+    deleted: false,
+  });
 });
 
 test('a new reading gets through in a batch with a conflicting project', async () => {

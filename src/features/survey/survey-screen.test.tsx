@@ -1,21 +1,12 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 
 import { DAY_MS } from '@/records/record';
-import { openMeasuring, press, trueLevel, type } from '@test/measuring';
+import { openMeasuring, press, setLimit, trueLevel, type } from '@test/measuring';
 
 jest.setTimeout(120_000);
 
 const grade = () => screen.getByTestId('live-grade');
 const headline = () => screen.getByTestId('live-headline');
-
-async function setLimit(name, limit) {
-  await press('Options');
-  await press(name);
-  await type('Grade', limit);
-  await press('Done');
-  await screen.findByText('Survey options');
-  await press('Done');
-}
 
 async function saveFirst() {
   await press('Save reading');

@@ -3,7 +3,7 @@ import { act, screen, waitFor } from '@testing-library/react-native';
 import { listRecentlyDeleted } from '@/data/deleting/recently-deleted';
 import { createProject, listProjects } from '@/data/projects/projects';
 import { DAY_MS } from '@/records/record';
-import { openMeasuring, press, type } from '@test/measuring';
+import { openMeasuring, press, setLimit, type } from '@test/measuring';
 
 jest.setTimeout(120_000);
 
@@ -66,6 +66,51 @@ test('a double tap makes one project, which stays once it has a reading', async 
   expect(await screen.findByText(/1 reading/)).toBeOnTheScreen();
   expect(screen.queryByText('What are you doing today?')).toBeNull();
   expect(await names(store)).toHaveLength(1);
+});
+
+test.each([
+  ['a grade is held', () => press('Hold'), 'Release'],
+  [
+    'a line is named',
+    async () => {
+      await press(/^Job, /);
+      await press('New line');
+      await type('Line name', 'North drain');
+      await press('Start line');
+    },
+    /North drain/,
+  ],
+  [
+    'a reading is begun',
+    async () => {
+      await press('Save reading');
+      await press('Close');
+    },
+    /^Job, /,
+  ],
+])('a job stays through a look at Projects once %s', async (_, begin, kept) => {
+  const { store, pass } = await openMeasuring('/');
+  await press(/^Log slopes/);
+  await screen.findByText('Save reading');
+  await pass(3);
+  await begin();
+  await pass(1);
+  await openTab('Projects');
+  await pass(1);
+  await openTab('Survey');
+  expect(await screen.findByText(kept)).toBeOnTheScreen();
+  expect(await names(store)).toHaveLength(1);
+});
+
+test('a limit outlasts a job that is given up', async () => {
+  const { store, pass } = await openMeasuring('/');
+  await press(/^Log slopes/);
+  await setLimit(/^Running slope limit/, '5');
+  await openTab('Projects');
+  await pass(1);
+  expect(await names(store)).toEqual([]);
+  await press(/^Log slopes/);
+  expect(await screen.findByText(/At most 5%/)).toBeOnTheScreen();
 });
 
 test('Add starts a job in the project that is open', async () => {

@@ -8,6 +8,7 @@ import { useStore } from '@/common/data/store-provider';
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { useOpenSampleJob } from '@/common/data/use-sample-job';
 import { useWrite } from '@/common/data/use-write';
+import { clearLeftovers, findUnusedProject, projectForJob } from '@/common/destination/job-project';
 import { useGate } from '@/common/purchase/gate';
 import { TrialNotice } from '@/common/purchase/trial-notice';
 import { log } from '@/lib/log';
@@ -17,7 +18,6 @@ import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 
-import { clearLeftovers, findUnusedProject, projectForJob } from './job-project';
 import { JobList, type OpenJob } from './jobs';
 
 /**

@@ -1,7 +1,6 @@
 import { msg } from '@lingui/core/macro';
 import { z } from 'zod';
 
-import { lastChoice, startProjectIn } from '@/common/destination/destination';
 import { discardRecord } from '@/data/deleting/deletion';
 import { readLocal } from '@/data/store/local-values';
 import { contentsOf } from '@/data/store/ownership';
@@ -9,11 +8,14 @@ import { loadStamped } from '@/data/store/stamped-records';
 import type { Store } from '@/data/store/store';
 import type { Reader } from '@/data/store/tables';
 import type { Tx } from '@/data/store/transaction';
+import { log } from '@/lib/log';
 import { withoutMarks } from '@/records/fields/text';
 import { localValue } from '@/records/local/local-value';
 import { idSchema, instantSchema } from '@/records/record';
 import { SAMPLE_PROJECT_ID } from '@/records/types/project';
 import type { Words } from '@/words/words';
+
+import { lastChoice, startProjectIn, surveyLimits } from './destination';
 
 /** The project that was made, unasked, to hold a job, until the user is back at the list. */
 const jobProject = localValue(
@@ -54,6 +56,12 @@ export async function projectForJob(store: Store, tx: Tx, words: Words) {
   return id;
 }
 
+/** For work that is begun but is no record yet, such as a held grade: its project must stay. */
+export function keepJobProject({ local }: Pick<Store, 'local'>) {
+  if (!local.get(jobProject)) return;
+  local.set(jobProject, null).catch((error: unknown) => log.failure('keeping a job', error));
+}
+
 /** Takes away what a look at a job, or at the sample, has left behind. */
 export async function clearLeftovers({ local, write }: Store) {
   const savesToSample = () => local.get(lastChoice)?.projectId === SAMPLE_PROJECT_ID;
@@ -62,6 +70,9 @@ export async function clearLeftovers({ local, write }: Store) {
   await write(async (tx) => {
     const unusedId = await findUnusedProject(tx);
     if (unusedId) await discardRecord(tx, 'project', unusedId);
+    const set = local.get(surveyLimits);
+    if (set?.projectId === unusedId)
+      await local.setIn(tx, surveyLimits, { ...set, projectId: null });
     await local.setIn(tx, jobProject, null);
     if (savesToSample()) await local.setIn(tx, lastChoice, null);
   });
