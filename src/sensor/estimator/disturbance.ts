@@ -1,8 +1,9 @@
 import type { Sample, Vector } from '@/sensor/sample';
-import { add, blend, distance, dot, magnitudeOf, ZERO } from '@/sensor/vector';
+import { add, blend, distance, dot, magnitudeOf, scale, subtract, ZERO } from '@/sensor/vector';
 
 import { createHeaveMeter } from './heave';
 import { createNoiseMeter, shareOf, softlyBelow } from './smoothing';
+import type { TiltFilter } from './tilt-filter';
 import { TUNING } from './tuning';
 
 /** What pushes the phone sideways besides gravity, in g. A wrong estimate looks the same at first. */
@@ -29,6 +30,25 @@ export interface Disturbance {
   provenError: number;
 }
 
+/** Three means of the sideways acceleration: over a sway, the same again, and over a shove. */
+function createLeanMeter() {
+  let [lean, slowLean, lastingLean] = [ZERO, ZERO, ZERO];
+  // The first two start from nothing, and fill with samples.
+  let [filled, slowFilled] = [0, 0];
+
+  /** `corrected` was the estimate's own error. Left in the means, it would pass for sway. */
+  return (sideways: Vector, corrected: Vector, evenShare: number, elapsed: number) => {
+    const share = shareOf(elapsed, TUNING.swaySeconds);
+    const lastingShare = Math.max(evenShare, shareOf(elapsed, TUNING.longestShove));
+    lean = blend(add(lean, corrected, -filled), sideways, share);
+    slowLean = blend(add(slowLean, corrected, -slowFilled), lean, share);
+    lastingLean = blend(subtract(lastingLean, corrected), sideways, lastingShare);
+    filled += (1 - filled) * share;
+    slowFilled += (filled - slowFilled) * share;
+    return { lean, slowLean, lastingLean };
+  };
+}
+
 /**
  * After handling the means are short, so that a set-down is noticed at once. Beside an engine they
  * span whole cycles: a weight that rose and fell with a hum would turn it into a lean.
@@ -36,13 +56,15 @@ export interface Disturbance {
 export function createDisturbanceMeter() {
   const measureRecentShake = createNoiseMeter(TUNING.swaySeconds);
   const measureHeave = createHeaveMeter();
-  let [turning, smoothed, lean, slowLean, lastingLean] = [ZERO, ZERO, ZERO, ZERO, ZERO];
+  const measureLeans = createLeanMeter();
+  let [turning, smoothed] = [ZERO, ZERO];
   let [age, push, stir] = [0, 0, 0];
   // Until they have been measured, the worst is assumed: the shaking may be older than the samples.
-  let [lasted, sway, scatter] = [1, TUNING.startError, TUNING.mostSway];
+  let [lasted, engine, sway, scatter] = [1, 1, TUNING.startError, TUNING.mostSway];
   let slowSway = sway;
 
-  return ({ acceleration, rotation }: Sample, down: Vector, elapsed: number): Disturbance => {
+  return ({ acceleration, rotation }: Sample, filter: TiltFilter, elapsed: number): Disturbance => {
+    const down = filter.down();
     const vertical = dot(acceleration, down);
     const sideways = add(acceleration, down, -vertical);
     age += elapsed;
@@ -52,7 +74,8 @@ export function createDisturbanceMeter() {
     const lastingShare = shareOf(elapsed, TUNING.longestShove);
     const share = shareOf(elapsed, TUNING.noiseSeconds + lasted ** 2 * TUNING.memorySeconds);
 
-    lean = blend(lean, sideways, leanShare);
+    const corrected = scale(filter.correction(), engine);
+    const { lean, slowLean, lastingLean } = measureLeans(sideways, corrected, evenShare, elapsed);
     sway += (magnitudeOf(lean) - sway) * share;
     push += (magnitudeOf(sideways) - push) * Math.max(evenShare, share);
 
@@ -66,16 +89,15 @@ export function createDisturbanceMeter() {
     const ended = Math.max(quiet, handled) ** 2;
     lasted = Math.min(1, lasted + ((1 - ended) * elapsed) / TUNING.engineSeconds);
     lasted *= 1 - ended * turnShare;
-    const engine = lasted ** 4;
+    engine = lasted ** 4;
 
-    slowLean = blend(slowLean, lean, leanShare);
     const heave = measureHeave(vertical, slowLean, engine, elapsed);
     const unexplained = magnitudeOf(add(slowLean, heave.slant, -heave.slow));
     slowSway += (unexplained - slowSway) * share;
     // A jolt cannot wait for the mean. No hum peaks at twice its mean, so none is taken for one.
+    // With no gyroscope, a jolt cannot be told from a real move.
     const jolt = rotation ? engine * (unexplained - slowSway) : 0;
 
-    lastingLean = blend(lastingLean, sideways, Math.max(evenShare, lastingShare));
     scatter += (distance(lean, lastingLean) - scatter) * lastingShare;
     // With no gyroscope a lean is the only sign of a move, so it counts once noise cannot explain it.
     const margin =

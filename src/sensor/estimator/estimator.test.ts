@@ -173,6 +173,34 @@ test('beside an engine, a slow creep is not taken for fused gravity wandering of
   expectWithin(after(30).gradePercent, 2, 0.08);
 });
 
+test.each([
+  ['starts', () => {}],
+  [
+    'starts, and the phone is set down again',
+    ({ phone, run }) => (phone.pickUpAndSetDown(), run(1.2)),
+  ],
+])('a surface is followed when it is eased up just after a compactor %s', (_, then) => {
+  const rig = createRig({ gradePercent: 7.6 });
+  rig.run(8);
+  rig.phone.set({ vibration: 0.1 });
+  then(rig);
+  rig.run(0.3);
+  rig.phone.set({ gradePercent: 8.6 }, 3);
+  expectWithin(rig.after(3.7).shownPercent, 8.6, 0.1);
+  const captures = capturesOver(5, rig);
+  expect(captures.length).toBeGreaterThan(0.8 * 50);
+  expect(worstError(captures, 8.6)).toBeLessThan(0.1);
+});
+
+test('a slow quarter turn beside a compactor turns a grade into a cross slope', () => {
+  const { phone, run, after } = createRig({ gradePercent: -2, vibration: 0.1 });
+  run(15);
+  phone.set({ headingDegrees: 90 }, 8);
+  const { gradePercent, crossSlopePercent } = after(8.5);
+  expectWithin(gradePercent, 0, 0.1);
+  expectWithin(crossSlopePercent, 2, 0.1);
+});
+
 test('a slow creep is followed, and never taken for gyroscope bias', () => {
   const { phone, run, after } = createRig();
   run(3);

@@ -43,7 +43,7 @@ export function createEstimator(first: Sample) {
     const lost = dot(roughlyDown, filter.down()) < 0.5;
     if (lost || jumped(before, now)) filter = createTiltFilter(roughlyDown);
 
-    const disturbance = measureDisturbance(now, filter.down(), elapsed);
+    const disturbance = measureDisturbance(now, filter, elapsed);
     const { sideways, lasted, push, sway, slowSway, turnRate } = disturbance;
     engine = disturbance.engine;
     filter.doubt(disturbance.provenError);

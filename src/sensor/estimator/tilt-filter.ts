@@ -21,7 +21,7 @@ export interface Turn {
  * sums to no velocity, while a wrong down vector leaks gravity into a velocity that keeps growing.
  */
 export function createTiltFilter(start: Vector) {
-  let [velocity, down, bias, wander] = [ZERO, unit(start), ZERO, ZERO];
+  let [velocity, down, bias, wander, correction] = [ZERO, unit(start), ZERO, ZERO, ZERO];
   // The most that fused gravity is known to have been out, in rad².
   let fusedError = TUNING.startError ** 2;
   // The covariance of velocity, down, bias and wander. Every direction shares it.
@@ -34,6 +34,8 @@ export function createTiltFilter(start: Vector) {
 
   return {
     down: () => down,
+    /** How far the last sample's acceleration moved it. */
+    correction: () => correction,
     /** In rad/s about each axis, as is `wander`. */
     bias: () => bias,
     wander: () => wander,
@@ -79,7 +81,8 @@ export function createTiltFilter(start: Vector) {
       const axis = cross(down, velocity);
       bias = add(bias, axis, -vb / total);
       wander = add(wander, axis, -vw / total);
-      down = unit(add(down, velocity, -vd / total));
+      correction = scale(velocity, -vd / total);
+      down = unit(add(down, correction));
       velocity = scale(velocity, kept);
       dd -= (vd * vd) / total;
       db -= (vd * vb) / total;

@@ -30,7 +30,7 @@ const unseenTurn = (elapsed: number, shake: number): FollowedTurn => ({
 export function createTurnFollower() {
   const measureNoise = createNoiseMeter(TUNING.noiseSeconds);
   const measureUsualNoise = createNoiseMeter(TUNING.memorySeconds);
-  let [recentRate, recentSwing, slew] = [ZERO, ZERO, 0];
+  let [recentRate, recentSwing, gap, slowGap, slew] = [ZERO, ZERO, ZERO, ZERO, 0];
 
   return (
     before: Sample,
@@ -66,12 +66,19 @@ export function createTurnFollower() {
     recentSwing = blend(recentSwing, swing, recentShare);
     slew += (dot(now.rotation, down) - slew) * recentShare;
 
-    // A turn no larger than the gyroscope's noise is left for the accelerometer to find.
+    // In a quick turn the two differ by their timing alone.
+    const slow = softlyBelow(magnitudeOf(now.rotation), TUNING.handlingRate);
+    const swayShare = shareOf(elapsed, TUNING.swaySeconds);
+    gap = blend(gap, scale(subtract(gyroRate, fusedRate), slow), swayShare);
+    slowGap = blend(slowGap, gap, swayShare);
+
+    // A turn no larger than the gyroscope's noise is left for the accelerometer to find, if it can.
+    const shaken = (1 - softlyBelow(shake, TUNING.surprise * TUNING.calmShake)) ** 2;
     const speed = magnitudeOf(recentRate);
     const noise = measureNoise(now.rotation, elapsed);
     // Fewer samples leave more of that noise in the recent rate.
     const unfelt = Math.min(noise, TUNING.restRate) * Math.sqrt(elapsed / USUAL_INTERVAL);
-    const rest = (1 - engine) * softlyBelow(speed, unfelt);
+    const rest = (1 - engine) * (1 - shaken) * softlyBelow(speed, unfelt);
     const calm = softlyBelow(shake, TUNING.calmShake);
 
     const varianceRate =
@@ -79,6 +86,8 @@ export function createTurnFollower() {
       (1 - engine) * (TUNING.turnError * magnitudeOf(now.rotation)) ** 2 +
       (1 - gyroShare) ** 2 * fusedSlewing +
       engine * gyroShare ** 2 * gyroSlewing +
+      // When shaking has just begun, it is not yet known which of them is wrong.
+      (1 - engine) ** 4 * shaken * dot(slowGap, slowGap) * TUNING.longestShove +
       (TUNING.creepError * rest * speed) ** 2 +
       (gyroShare * (1 - rest) * noise) ** 2 * elapsed;
     const followed = (1 - rest) * elapsed;
