@@ -90,6 +90,12 @@ export const test = base.extend<{ app: Locator; world: Locator }>({
         motion.clock.controls.set({ pace: 'fast' });
       }),
     );
+    // Chromium tells a query's listeners nothing of a change that was read from it before the next frame.
+    await context.addInitScript(() => {
+      const real = matchMedia.bind(window);
+      window.matchMedia = (query) =>
+        Object.defineProperty(real(query), 'matches', { get: () => real(query).matches });
+    });
     await provide(context);
   },
 

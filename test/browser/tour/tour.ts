@@ -58,7 +58,7 @@ export const setPhone = (world: Locator, choices: Record<string, string>) =>
     await new Promise(requestAnimationFrame);
   }, choices);
 
-/** Chromium tells no listener of a change that was read before its next frame, so this waits for it. */
+/** The app hears of it in the next frame, so this waits for that. */
 export async function setColorScheme(page: Page, colorScheme: 'light' | 'dark') {
   await page.emulateMedia({ colorScheme });
   await page.evaluate(() => new Promise(requestAnimationFrame));
