@@ -50,12 +50,16 @@ test('a sheet slides in, except with Reduce Motion', async ({ app, page }) => {
       ).observe(screen, { attributeFilter: ['style'], subtree: true });
       return seen;
     });
+    // While time runs by itself, a slow browser could skip every frame.
+    await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 60_000);
     await tap(app, 'Add preset');
+    await app.getByRole('dialog').waitFor();
+    await page.clock.runFor(1000);
+    await page.clock.resume();
     await expect(app.getByRole('dialog')).toHaveCSS('opacity', '1');
     return (await opacities.jsonValue()).filter((opacity) => opacity > 0 && opacity < 1);
   }
 
-  // With the page's own clock, a slow browser could skip every frame.
   await page.clock.install();
   expect(await framesOnTheWay('no-preference')).not.toEqual([]);
   expect(await framesOnTheWay('reduce')).toEqual([]);
