@@ -17,7 +17,7 @@ import { english } from '@test/words';
 
 import { assess, firstOpen } from './assess';
 import { builtInChecklists } from './checklists';
-import { ownStep, withBound, withFigures, withoutLooseEnds } from './editing';
+import { plainStep, withBound, withFigures, withoutLooseEnds } from './editing';
 
 /** Within every checklist, whichever of them it asks for. */
 const GOOD = {
@@ -327,7 +327,7 @@ describe('a copied checklist', () => {
   });
 
   test('can require a photo', () => {
-    const edited = [...steps, ownStep('sign', 'photos', 'run')];
+    const edited = [...steps, plainStep('sign', 'photos', 'run')];
     const done = (photoCount) => [
       ...answersOf(GOOD),
       { stepId: 'sign', slot: 0, value: { kind: 'done' }, photoCount },

@@ -56,8 +56,8 @@ export function withoutLooseEnds(steps: readonly Step[]): Step[] {
   return tied.filter(({ id, need }) => need !== 'forException' || served.includes(id));
 }
 
-/** A step of the user's own, with no limit yet. */
-export const ownStep = (id: string, takes: Step['takes'], part: string): Step => ({
+/** A required step, with no limit yet. */
+export const plainStep = (id: string, takes: Step['takes'], part: string): Step => ({
   id,
   name: '',
   takes,

@@ -15,7 +15,7 @@ import { getChecklist } from '@/data/inspections/checklists';
 import { createRecord, updateRecord } from '@/data/store/records';
 import { nameSchema } from '@/records/fields/text';
 import type { Checklist, Step } from '@/records/types/checklist';
-import { ownStep, withoutLooseEnds } from '@/trade/inspection/editing';
+import { plainStep, withoutLooseEnds } from '@/trade/inspection/editing';
 import { useDialog } from '@/ui/containers/dialog';
 import { goBack } from '@/ui/containers/go-back';
 import { Screen } from '@/ui/containers/screen';
@@ -74,7 +74,7 @@ function ChecklistEditor({ original }: { original: Checklist }) {
       ],
     });
     const stepId = `own${device.newId().replace(/\W/g, '').slice(-16)}`;
-    if (takes) setEditing(ownStep(stepId, takes, partsOf(layout)[0] ?? ''));
+    if (takes) setEditing(plainStep(stepId, takes, partsOf(layout)[0] ?? ''));
   }
 
   function changeSteps(changed: Step[]) {

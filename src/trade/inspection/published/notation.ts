@@ -9,6 +9,7 @@ import type {
   Standard,
   Step,
 } from '@/records/types/checklist';
+import { plainStep } from '@/trade/inspection/editing';
 
 export const STANDARD_NAMES: Record<Standard, string> = { ada: 'ADA 2010', prowag: 'PROWAG' };
 
@@ -30,13 +31,7 @@ const taking =
   (takes: Step['takes']) =>
   (id: string, part: string, criteria: Criterion[], ...rest: Partial<Step>[]) =>
     rest.reduce<Step>((step, more) => ({ ...step, ...more }), {
-      id,
-      name: '',
-      takes,
-      need: 'required',
-      when: null,
-      part,
-      lie: 'along',
+      ...plainStep(id, takes, part),
       criteria,
     });
 export const [slope, length, reply] = [taking('slope'), taking('length'), taking('reply')];
