@@ -18,7 +18,8 @@ import { useWords } from '@/ui/words';
 import { describeClosure } from '@/words/laser/level-book';
 
 import { BenchmarkPicker } from './benchmark-picker';
-import { centered, Instruction, KeypadForm, useKeyed } from './keypad-form';
+import { useKeyed } from './keypad-field';
+import { centered, Instruction, KeypadForm } from './keypad-form';
 
 interface Props {
   present: UsableSetUp;

@@ -1,68 +1,22 @@
-import { type ReactNode, type Ref, useRef, useState } from 'react';
+import { type ReactNode, useRef, useState } from 'react';
 import {
   ScrollView,
   type ScrollViewInstance,
   StyleSheet,
-  TextInput,
   type TextInputInstance,
   View,
 } from 'react-native';
 
-import { lengthUnitOf, type RodUnit } from '@/records/fields/rod';
-import { TEXT_LIMITS } from '@/records/fields/text';
-import type { DecimalSeparator, Parsed } from '@/trade/typing/parsed';
 import { ToastPlace } from '@/ui/containers/toast';
 import { Button } from '@/ui/controls/button';
 import { Inline, Stack } from '@/ui/stack';
 import { Confined, Text } from '@/ui/text';
-import { useTheme } from '@/ui/theme';
-import { column, fonts, radius, space, touch } from '@/ui/tokens';
+import { column, space } from '@/ui/tokens';
 import { useWords } from '@/ui/words';
 import { describeProblem } from '@/words/problems';
 
 import { Keypad, type KeypadProps } from './keypad';
-
-/** A figure being typed. The `suggestion` stands until the first key, which replaces it. */
-export function useKeyed<Value>(
-  parse: (text: string, unit: RodUnit, separator: DecimalSeparator) => Parsed<Value>,
-  unit: RodUnit,
-  suggestion = '',
-) {
-  const separator = useWords().locale.decimalSeparator;
-  const [typed, setTyped] = useState<string | null>(null);
-  const [isRefused, setRefused] = useState(false);
-  const [suggested, setSuggested] = useState<string>();
-  const text = typed ?? suggested ?? suggestion;
-
-  function edit(change: (text: string) => string) {
-    setTyped((before) => change(before ?? '').slice(0, TEXT_LIMITS.number + 1));
-    setRefused(false);
-  }
-
-  return {
-    unit,
-    text,
-    parsed: parse(text, unit, separator),
-    isSuggested: typed === null,
-    isRefused,
-    edit,
-    suggest(next: string) {
-      setSuggested(next);
-      setTyped(null);
-      setRefused(false);
-    },
-    refuse: () => setRefused(true),
-  };
-}
-
-export interface KeypadField extends ReturnType<typeof useKeyed<unknown>> {
-  label: string;
-  /** Shown in place of the label. */
-  caption?: string;
-  hint?: string;
-  /** What a bare number is in, if it is no length. */
-  suffix?: string;
-}
+import { type KeypadField, KeypadInput } from './keypad-field';
 
 interface Props extends Omit<KeypadProps, 'onEdit'> {
   fields: KeypadField[];
@@ -142,7 +96,7 @@ export function KeypadForm(props: Props) {
         >
           <Inline style={styles.fields}>
             {fields.map((field) => (
-              <Field
+              <KeypadInput
                 key={field.label}
                 ref={(input) => void inputs.current.set(field.label, input)}
                 field={field}
@@ -156,7 +110,7 @@ export function KeypadForm(props: Props) {
           {fields.some(({ hint }) => hint) && (
             <Inline style={styles.hints}>
               {fields.map(({ label, hint }) => (
-                <Text key={label} variant="caption" tone="muted" style={[styles.field, centered]}>
+                <Text key={label} variant="caption" tone="muted" style={[styles.hint, centered]}>
                   {hint}
                 </Text>
               ))}
@@ -200,67 +154,6 @@ export function KeypadForm(props: Props) {
   );
 }
 
-interface FieldProps {
-  ref: Ref<TextInputInstance>;
-  field: KeypadField;
-  isActive: boolean;
-  isLarge?: boolean;
-  onFocus: () => void;
-  onSubmit: () => void;
-}
-
-/** What the last number of the text is in. Null if it says so itself. */
-function trailingUnit({ text, unit }: KeypadField) {
-  if (/[a-z"”″]/i.test(text)) return null;
-  if (/['’′]/.test(text) && lengthUnitOf(unit) === 'ft') return 'in';
-  if (unit !== 'ftIn') return unit;
-  return /\d[ -]\d/.test(text) ? 'in' : 'ft';
-}
-
-function Field({ ref, field, isActive, isLarge, onFocus, onSubmit }: FieldProps) {
-  const words = useWords();
-  const colors = useTheme();
-  const { label, caption = label, text, parsed } = field;
-  const border = field.isRefused && parsed.error ? 'danger' : isActive ? 'accent' : 'line';
-  const unit = trailingUnit(field);
-  // A fraction after feet and inches is twice as long as a decimal, and has the same room.
-  const fontSize = (isLarge ? 52 : 24) * Math.max(0.6, Math.min(1, 7 / text.length));
-
-  return (
-    <Stack gap="xs" style={styles.field}>
-      <Text variant="label" tone="muted" style={centered}>
-        {caption}
-      </Text>
-      <Inline
-        gap="xs"
-        style={[styles.box, { backgroundColor: colors.card, borderColor: colors[border] }]}
-      >
-        <TextInput
-          ref={ref}
-          aria-label={label}
-          inputMode="none"
-          autoFocus={isActive}
-          autoComplete="off"
-          autoCorrect={false}
-          allowFontScaling={false}
-          submitBehavior="submit"
-          // eslint-disable-next-line @typescript-eslint/no-deprecated -- The web has no `submitBehavior`.
-          blurOnSubmit={false}
-          selection={field.isSuggested && text ? { start: 0, end: text.length } : undefined}
-          value={text}
-          onChangeText={(typed) => field.edit(() => typed)}
-          onFocus={onFocus}
-          onSubmitEditing={onSubmit}
-          style={[styles.input, isLarge && styles.large, { color: colors.ink, fontSize }]}
-        />
-        <Text variant={isLarge ? 'heading' : 'strong'} tone="muted">
-          {field.suffix ?? (unit && words.symbol(unit))}
-        </Text>
-      </Inline>
-    </Stack>
-  );
-}
-
 /** What to do with the rod, over the fields that take the result. */
 export function Instruction({ title, children }: { title: string; children: string }) {
   return (
@@ -288,17 +181,5 @@ const styles = StyleSheet.create({
   actions: { ...column, paddingHorizontal: space.s, paddingTop: space.xs, marginBottom: -space.xs },
   fields: { alignItems: 'flex-end' },
   hints: { alignItems: 'flex-start' },
-  field: { flex: 1 },
-  box: { borderWidth: 2, borderRadius: radius.control, paddingHorizontal: space.s },
-  input: {
-    flex: 1,
-    minWidth: 0,
-    height: touch.glove,
-    padding: 0,
-    fontFamily: fonts.heavy,
-    textAlign: 'center',
-    outlineStyle: 'solid',
-    outlineWidth: 0,
-  },
-  large: { height: 72, paddingLeft: space.xl },
+  hint: { flex: 1 },
 });

@@ -32,7 +32,8 @@ import { useWords } from '@/ui/words';
 import { ROD_UNIT_NAMES, rodElevation } from '@/words/laser/level-book';
 
 import { BenchmarkPicker } from './benchmark-picker';
-import { centered, Instruction, KeypadForm, useKeyed } from './keypad-form';
+import { useKeyed } from './keypad-field';
+import { centered, Instruction, KeypadForm } from './keypad-form';
 import { useRodUnit } from './present-set-up';
 
 /** What crews call a fixed mark whose true elevation nobody knows. */

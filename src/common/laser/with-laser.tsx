@@ -12,7 +12,7 @@ import { parseRod } from '@/trade/typing/parse-length';
 import { Loading } from '@/ui/content/progress';
 
 import { CloseForm } from './close-form';
-import { useKeyed } from './keypad-form';
+import { useKeyed } from './keypad-field';
 import { standingToday, useLaserQuery } from './present-set-up';
 import { MoveForm, SetUpForm } from './set-up-forms';
 

@@ -3,7 +3,8 @@ import { useLingui } from '@lingui/react/macro';
 import { type ReactNode, useState } from 'react';
 
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
-import { centered, KeypadForm, useKeyed } from '@/common/laser/keypad-form';
+import { useKeyed } from '@/common/laser/keypad-field';
+import { centered, KeypadForm } from '@/common/laser/keypad-form';
 import { PadButton, RodPad } from '@/common/laser/rod-pad';
 import { type Laser, WithLaser } from '@/common/laser/with-laser';
 import { useGate } from '@/common/purchase/gate';

@@ -4,7 +4,8 @@ import { type ReactNode, use } from 'react';
 
 import { useLocalValue } from '@/common/data/use-local-value';
 import { useRunUnit } from '@/common/fields/use-formats';
-import { centered, type KeypadField, KeypadForm, useKeyed } from '@/common/laser/keypad-form';
+import { type KeypadField, useKeyed } from '@/common/laser/keypad-field';
+import { centered, KeypadForm } from '@/common/laser/keypad-form';
 import { StackedButton } from '@/common/saving/mode-screen';
 import type { Measure } from '@/records/types/checklist';
 import type { AnswerValue } from '@/records/types/inspection';

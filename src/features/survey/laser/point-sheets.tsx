@@ -6,7 +6,7 @@ import { useFormState } from 'react-hook-form';
 
 import { useOneAtATime } from '@/common/data/use-one-at-a-time';
 import { LengthField } from '@/common/fields/length-field';
-import { useKeyed } from '@/common/laser/keypad-form';
+import { useKeyed } from '@/common/laser/keypad-field';
 import { LabelFields } from '@/common/readings/detail-fields';
 import { DistanceField } from '@/common/readings/distance-field';
 import { useReadingForm } from '@/common/readings/use-reading-form';
