@@ -28,11 +28,14 @@ describe('eased onto a boundary', () => {
     return changesIn(run(10).map((live) => live.shownPercent > 2.05));
   }
 
-  test('a quiet phone stays on one side', () => {
-    expect(SEEDS.filter((seed) => crossings(0.0004, seed) > 0)).toEqual([]);
+  test.each([
+    ['a quiet phone stays on one side', 0.0004, 0],
+    ['an old phone does not cross and come back', 0.002, 1],
+  ])('%s, in twenty tries', (_, noise, most) => {
+    expect(Math.max(...SEEDS.map((seed) => crossings(noise, seed)))).toBeLessThanOrEqual(most);
   });
 
-  test('an old phone crosses and comes back no more than one time in ten', () => {
+  test('in a hundred tries, an old phone does so ten times at most', () => {
     const counts = Array.from({ length: 100 }, (_, index) => crossings(0.002, index + 1));
     expect(counts.filter((count) => count > 1).length).toBeLessThanOrEqual(10);
   });
